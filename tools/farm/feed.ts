@@ -35,10 +35,12 @@ export function feedPens(
         const plannedKg = (targetKg * item.percent) / 100;
         return { ...item, plannedKg, actualKg: about(plannedKg) };
       });
-      const batchId = book.add('feedBatch', day, { dietId, targetKg, lines }).id;
+      const batch = { dietId, targetKg, lines };
+      const batchId = book.addFallibly('feedBatch', day, batch, { lines: lines.slice(1) }).id;
       for (const penId of fed) {
         const leftoverKg = round(book.between(0, penKg / 30), 0);
-        book.add('penFeeding', day, { penId, batchId, deliveredKg: about(penKg), leftoverKg });
+        const feeding = { penId, batchId, deliveredKg: about(penKg), leftoverKg };
+        book.addFallibly('penFeeding', day, feeding, { deliveredKg: penKg * 10 });
       }
     }
   }

@@ -91,12 +91,8 @@ function raiseAnimal(book: RecordBook, intake: Intake, tag: number, penIndex: nu
   let day = entryDay;
   for (let turn = 0; turn < WEIGHINGS; turn++) {
     day = entryDay + turn * daysApart;
-    const weighing = { animalId, kg: kgOn(day) };
-    const slip =
-      book.random() < 0.01
-        ? book.add('weighing', day, { ...weighing, kg: weighing.kg + 90, deleted: true })
-        : null;
-    book.add('weighing', day, { ...weighing, replacesId: slip?.id });
+    const kg = kgOn(day);
+    book.addFallibly('weighing', day, { animalId, kg }, { kg: kg + 90 });
 
     const vaccine = VACCINES.get(turn);
     if (vaccine) book.add('vaccination', day, { animalId, ...vaccine, batchNo: `B${day % 997}` });

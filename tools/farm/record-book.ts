@@ -1,5 +1,5 @@
 import { dayFromNumber, ENTITIES, SCHEMAS } from '@tallybook/core';
-import type { Entity, Entry, Farm, NewFields, Records } from '@tallybook/core';
+import type { Entity, Entry, EventEntity, Farm, NewFields, Records } from '@tallybook/core';
 import { seededIds, seededRandom } from '@tallybook/core/testing';
 
 const DAY_MS = 86_400_000;
@@ -45,6 +45,18 @@ export class RecordBook {
     });
     this.written.push({ entity, record });
     return record as Records[E];
+  }
+
+  /** One event in 100 is first entered with `slip` in it, and then corrected. */
+  addFallibly<E extends EventEntity>(
+    entity: E,
+    day: number,
+    fields: Omit<NewFields<E>, 'date'>,
+    slip: Partial<NewFields<E>>,
+  ): Records[E] {
+    const wrong =
+      this.random() < 0.01 ? this.add(entity, day, { ...fields, ...slip, deleted: true }) : null;
+    return this.add(entity, day, { ...fields, replacesId: wrong?.id });
   }
 
   /** In the order of the days on which they were recorded, as a server would have them. */
