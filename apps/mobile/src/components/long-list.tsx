@@ -4,6 +4,9 @@ import { View, type LayoutChangeEvent, type ViewProps } from 'react-native';
 
 export type LongListRef<Item> = FlashListRef<Item>;
 
+/** In points. Rows drawn ahead delay a list's first frame, and each search letter redraws them. */
+const DRAW_AHEAD = 120;
+
 /** A row's size is reported late, and FlashList throws if the list has lost that row meanwhile. */
 function Cell({ onLayout, ...props }: ViewProps): ReactNode {
   const report = (event: LayoutChangeEvent): void => {
@@ -20,5 +23,5 @@ function Cell({ onLayout, ...props }: ViewProps): ReactNode {
 export function LongList<Item>(
   props: FlashListProps<Item> & { ref?: Ref<LongListRef<Item>> },
 ): ReactNode {
-  return <FlashList CellRendererComponent={Cell} {...props} />;
+  return <FlashList CellRendererComponent={Cell} drawDistance={DRAW_AHEAD} {...props} />;
 }

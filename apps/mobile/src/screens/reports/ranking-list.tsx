@@ -36,6 +36,12 @@ const UNRANKED: Record<RankBy, string> = {
   efficiency: 'Efficiency needs two weighings with feed recorded between.',
 };
 
+/** A row, since under a header the list would draw a screenful of rows that are out of sight. */
+const FIGURES = 'figures';
+type Row = typeof FIGURES | Ranked;
+
+const keyOf = (row: Row): string => (row === FIGURES ? row : row.performance.animal.id);
+
 interface Props {
   readonly animals: readonly Performance[];
   /** What scrolls above the ranking. */
@@ -46,8 +52,8 @@ export function RankingList({ animals, children }: Props): ReactNode {
   const [by, setBy] = useState<RankBy>('adg');
   const [bottomOnly, setBottomOnly] = useState(false);
   const ranking = useMemo(() => rank(animals, by), [animals, by]);
-  const shown = useMemo(
-    () => ranking.filter(({ isBottom }) => isBottom || !bottomOnly),
+  const rows = useMemo(
+    (): Row[] => [FIGURES, ...ranking.filter(({ isBottom }) => isBottom || !bottomOnly)],
     [ranking, bottomOnly],
   );
   const unranked = animals.length - ranking.length;
@@ -56,37 +62,37 @@ export function RankingList({ animals, children }: Props): ReactNode {
     unranked > 0 && `${counted(unranked, 'animal is', 'animals are')} not ranked. ${UNRANKED[by]}`,
     bottomOnly && ranking.length < 2 && 'The bottom 10% is flagged from two ranked animals on.',
   ].filter(Boolean);
+  const figures = (
+    <Column style={styles.header}>
+      {children}
+      <Section title="Ranking">
+        <Cluster>
+          <Segments
+            label="Rank by"
+            hideLabel
+            choices={RANKINGS}
+            value={by}
+            onChange={setBy}
+            style={styles.segments}
+          />
+          <ToggleChip
+            role="checkbox"
+            label="Bottom only"
+            selected={bottomOnly}
+            onPress={() => setBottomOnly(!bottomOnly)}
+          />
+        </Cluster>
+      </Section>
+      {notes.length > 0 && <AppText variant="meta">{notes.join(' ')}</AppText>}
+    </Column>
+  );
   return (
     <LongList
-      data={shown}
-      extraData={by}
-      keyExtractor={({ performance }) => performance.animal.id}
+      data={rows}
+      keyExtractor={keyOf}
+      getItemType={(row) => typeof row}
       maintainVisibleContentPosition={{ disabled: true }}
-      renderItem={({ item }) => <RankedItem ranked={item} by={by} />}
-      ListHeaderComponent={
-        <Column style={styles.header}>
-          {children}
-          <Section title="Ranking">
-            <Cluster>
-              <Segments
-                label="Rank by"
-                hideLabel
-                choices={RANKINGS}
-                value={by}
-                onChange={setBy}
-                style={styles.segments}
-              />
-              <ToggleChip
-                role="checkbox"
-                label="Bottom only"
-                selected={bottomOnly}
-                onPress={() => setBottomOnly(!bottomOnly)}
-              />
-            </Cluster>
-          </Section>
-          {notes.length > 0 && <AppText variant="meta">{notes.join(' ')}</AppText>}
-        </Column>
-      }
+      renderItem={({ item }) => (item === FIGURES ? figures : <RankedItem ranked={item} by={by} />)}
     />
   );
 }

@@ -30,8 +30,6 @@ type Item = HerdAnimal | PenGroup;
 const isGroup = (item: Item): item is PenGroup => 'animals' in item;
 const keyOf = (item: Item): string => (isGroup(item) ? item.penId : item.id);
 const typeOf = (item: Item): string => (isGroup(item) ? 'pen' : 'animal');
-/** In points. Each search letter redraws every row that is drawn ahead, too. */
-const DRAW_AHEAD = 120;
 const KEEP_NO_POSITION = { disabled: true };
 
 /** Pens and animals are rows of one recycling list, so a pen of any size costs one screenful. */
@@ -95,7 +93,6 @@ export function AnimalList({ listed, largeText, header, empty }: Props): ReactNo
       getItemType={typeOf}
       ListHeaderComponent={header}
       ListEmptyComponent={empty}
-      drawDistance={DRAW_AHEAD}
       keyboardShouldPersistTaps="handled"
       maintainVisibleContentPosition={KEEP_NO_POSITION}
     />
