@@ -1,6 +1,7 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import type { Animal } from '../records/schemas';
+import { rememberedWeakly } from '../values/collections';
 import { compareText, tagKey } from '../values/tag';
 import { splitScan } from './scan';
 
@@ -32,7 +33,10 @@ interface Keys {
   readonly former: readonly string[];
 }
 
-const knownKeys = new WeakMap<Animal, Keys>();
+const keysOf = rememberedWeakly((record: Animal): Keys => {
+  const tag = tagKey(record.tag);
+  return { tag, loose: looseKey(tag), former: record.formerTags.map((worn) => tagKey(worn.tag)) };
+});
 
 /** Finds an animal by its tag, a former tag, its EID, or a few characters of its tag or EID. */
 export function findAnimal(herd: Herd, typed: string): Finding {
@@ -87,16 +91,6 @@ function inexactMatch(record: Animal, key: string, loose: string): Match | null 
   if (keys.tag.startsWith(key)) return 'start';
   const endsEid = key.length >= MIN_EID_DIGITS && record.eid?.endsWith(key);
   return endsEid || keys.tag.includes(key) ? 'part' : null;
-}
-
-function keysOf(record: Animal): Keys {
-  let keys = knownKeys.get(record);
-  if (!keys) {
-    const tag = tagKey(record.tag);
-    const former = record.formerTags.map((worn) => tagKey(worn.tag));
-    knownKeys.set(record, (keys = { tag, loose: looseKey(tag), former }));
-  }
-  return keys;
 }
 
 /** Without leading zeros or punctuation: `42` looks like `0042`, and `b7` like `B-07`. */

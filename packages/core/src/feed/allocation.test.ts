@@ -60,6 +60,17 @@ describe('dry matter allocation', () => {
     expect(daily(farm, id)).toEqual({ '01': 10, '02': 13, '03': -1 });
   });
 
+  it('gives nothing to an animal that left on the day the feed records begin', () => {
+    const farm = new TestFarm();
+    const [gone, staying] = ['02', '03'].map((day) => {
+      const animalId = farm.addAnimal(day, { '2026-01-01': 300 });
+      farm.add('exit', { animalId, date: `2026-01-${day}`, status: 'sold' });
+      return animalId;
+    }) as [string, string];
+    new TestFeed(farm).once('2026-01-02', 10);
+    expect([daily(farm, gone), daily(farm, staying)]).toEqual([{}, { '02': 10 }]);
+  });
+
   it('does not read the feedings again after a weighing', () => {
     const farm = new TestFarm();
     const animalId = farm.addAnimal('1', { '2026-01-01': 300 });

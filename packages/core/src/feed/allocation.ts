@@ -1,10 +1,10 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
-import { pushTo } from '../values/collections';
+import { pushTo, rememberedWeakly } from '../values/collections';
 import { dayFromNumber, type Day } from '../values/day';
-import { feedLogOf, noFeed, type Feed, type FeedLog } from './feed-log';
+import { feedLogOf, type Feed, type FeedLog } from './feed-log';
 import { PenShares } from './pen-shares';
-import { ALL_DAYS, staysOf, staysWithin, type Days, type Stay } from './stays';
+import { ALL_DAYS, exitDayOf, NO_END, staysOf, type Days, type Stay } from './stays';
 
 export interface DailyDryMatter {
   readonly date: Day;
@@ -14,35 +14,62 @@ export interface DailyDryMatter {
   readonly dmKg: number;
 }
 
+/** An animal's part of what its pens were fed over some days. */
+export interface Share extends Feed {
+  fedDays: number;
+  /** Those of its stays in which a day had no feeding. */
+  readonly gaps: Stay[];
+}
+
 /** The farm's feed, allocated to the animals that were in each pen each day. */
 export class Allocation {
   private readonly pens = new Map<string, PenShares>();
+  private readonly recordsBegin: number;
   private staysByPen?: Map<string, Stay[]>;
 
   constructor(
     private readonly log: FeedLog,
     private readonly animals: readonly HerdAnimal[],
-  ) {}
+  ) {
+    this.recordsBegin = Math.min(
+      NO_END,
+      ...[...log.values()].map(([first]) => first?.day ?? NO_END),
+    );
+  }
+
+  /** An animal's stays, or none if it left before the feed records begin, as past herds often did. */
+  staysOf(animal: HerdAnimal): readonly Stay[] {
+    return exitDayOf(animal) > this.recordsBegin ? staysOf(animal) : [];
+  }
 
   pen(penId: string): PenShares {
     let shares = this.pens.get(penId);
     if (!shares) {
-      const fedDays = this.log.get(penId);
-      const stays = fedDays && (this.staysByPen ??= byPen(this.animals.map(staysOf))).get(penId);
-      this.pens.set(penId, (shares = new PenShares(fedDays ?? [], stays ?? [])));
+      this.staysByPen ??= byPen(this.animals.flatMap((animal) => this.staysOf(animal)));
+      shares = new PenShares(this.log.get(penId) ?? [], this.staysByPen.get(penId) ?? []);
+      this.pens.set(penId, shares);
     }
     return shares;
   }
 
-  /** An animal's share over some of its stays, from every pen. */
-  share(stays: readonly Stay[]): Feed {
-    const total = noFeed();
-    for (const stay of stays) this.pen(stay.penId).addShare(total, stay);
-    return total;
+  /** The share of an animal with these stays, from every pen. */
+  share(stays: readonly Stay[], days: Days = ALL_DAYS): Share {
+    const share: Share = { dmKg: 0, cost: 0, unpriced: null, fedDays: 0, gaps: [] };
+    for (let index = 0; index < stays.length; index++) {
+      const stay = stays[index] as Stay;
+      const first = stay.first > days.first ? stay.first : days.first;
+      const end = stay.end < days.end ? stay.end : days.end;
+      if (first >= end) continue;
+      const fedDays = this.pen(stay.penId).addShare(share, first, end);
+      share.fedDays += fedDays;
+      if (fedDays < end - first) share.gaps.push({ penId: stay.penId, first, end });
+    }
+    return share;
   }
 
   firstFedDay(stays: readonly Stay[]): number | null {
-    for (const stay of stays) {
+    for (let index = 0; index < stays.length; index++) {
+      const stay = stays[index] as Stay;
       const day = this.pen(stay.penId).firstFedDay(stay);
       if (day !== null) return day;
     }
@@ -50,8 +77,8 @@ export class Allocation {
   }
 
   /** Oldest first. */
-  daily(animal: HerdAnimal, days: Days = ALL_DAYS): DailyDryMatter[] {
-    return staysWithin(animal, days).flatMap((stay) =>
+  daily(animal: HerdAnimal): DailyDryMatter[] {
+    return this.staysOf(animal).flatMap((stay) =>
       this.pen(stay.penId)
         .dailyShares(stay)
         .map(({ day, head, dmKg }) => ({
@@ -66,8 +93,7 @@ export class Allocation {
   /** How many calendar days of these bounded stays were spent in a pen that had no feeding. */
   countUnfedDays(stays: readonly Stay[]): number {
     const unfed = new Set<number>();
-    const withGaps = stays.filter((stay) => !this.pen(stay.penId).wasFedDaily(stay));
-    for (const [penId, inPen] of byPen([withGaps])) {
+    for (const [penId, inPen] of byPen(stays)) {
       let seenUpTo = -Infinity;
       for (const { first, end } of inPen.sort((a, b) => a.first - b.first)) {
         if (end <= seenUpTo) continue;
@@ -80,19 +106,13 @@ export class Allocation {
   }
 }
 
-function byPen(lists: readonly (readonly Stay[])[]): Map<string, Stay[]> {
+function byPen(stays: readonly Stay[]): Map<string, Stay[]> {
   const grouped = new Map<string, Stay[]>();
-  for (const stays of lists) for (const stay of stays) pushTo(grouped, stay.penId, stay);
+  for (const stay of stays) pushTo(grouped, stay.penId, stay);
   return grouped;
 }
 
-const knownAllocations = new WeakMap<Herd, Allocation>();
-
 /** Nothing is worked out until a figure asks, so feed records cost the chute nothing. */
-export function allocationOf(herd: Herd): Allocation {
-  let allocation = knownAllocations.get(herd);
-  if (!allocation) {
-    knownAllocations.set(herd, (allocation = new Allocation(feedLogOf(herd), herd.animals)));
-  }
-  return allocation;
-}
+export const allocationOf = rememberedWeakly(
+  (herd: Herd): Allocation => new Allocation(feedLogOf(herd), herd.animals),
+);

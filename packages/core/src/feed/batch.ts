@@ -1,5 +1,5 @@
 import type { Herd } from '../herd/herd';
-import { compareCorrections, originals } from '../herd/standing';
+import { compareCorrections, originals, partByCorrection, standing } from '../herd/standing';
 import type { Diet, FeedBatch } from '../records/schemas';
 import { round } from '../values/number';
 
@@ -37,7 +37,9 @@ export function deviationOf(line: Pick<BatchLine, 'plannedKg' | 'actualKg'>): De
 }
 
 export function mixOf(lines: readonly BatchLine[]): Mix {
-  let [loadedKg, dm, cost] = [0, 0, 0];
+  let loadedKg = 0;
+  let dm = 0;
+  let cost = 0;
   let unpriced: string | null = null;
   for (const line of lines) {
     loadedKg += line.actualKg;
@@ -48,24 +50,25 @@ export function mixOf(lines: readonly BatchLine[]): Mix {
   return { loadedKg, dmPercent: dm / loadedKg, costPerKg: cost / loadedKg, unpriced };
 }
 
-const knownVersions = new WeakMap<readonly FeedBatch[], ReadonlyMap<string, FeedBatch>>();
-
 /**
  * The batch that each batch id now stands for: a feeding follows the correction that stands. One
  * removed while another phone was feeding from it keeps its last version, as that feed was eaten.
  */
 export function currentBatches(herd: Herd): ReadonlyMap<string, FeedBatch> {
-  const standing = herd.events('feedBatch');
-  let versions = knownVersions.get(standing);
-  if (!versions) {
-    const all = herd.records.all('feedBatch');
-    const firstOf = originals(all);
-    const latest = new Map<FeedBatch | undefined, FeedBatch>();
-    for (const batch of [...[...all].sort(compareCorrections), ...standing]) {
-      latest.set(firstOf.get(batch.id), batch);
-    }
-    versions = new Map(all.map((batch) => [batch.id, latest.get(firstOf.get(batch.id)) ?? batch]));
-    knownVersions.set(standing, versions);
+  return herd.remember(currentBatches, ['feedBatch'], () =>
+    traceVersions(herd.records.all('feedBatch')),
+  );
+}
+
+function traceVersions(all: readonly FeedBatch[]): Map<string, FeedBatch> {
+  const { untouched, traced } = partByCorrection(all);
+  const firstOf = originals(traced);
+  const latest = new Map<FeedBatch | undefined, FeedBatch>();
+  for (const batch of [...traced.sort(compareCorrections), ...standing(traced)]) {
+    latest.set(firstOf.get(batch.id), batch);
   }
+  const versions = new Map<string, FeedBatch>();
+  for (const batch of untouched) versions.set(batch.id, batch);
+  for (const batch of traced) versions.set(batch.id, latest.get(firstOf.get(batch.id)) ?? batch);
   return versions;
 }

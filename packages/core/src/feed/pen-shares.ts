@@ -12,13 +12,13 @@ export interface DailyShare {
  * animal's share, so that a stay of any length costs one subtraction.
  */
 export class PenShares {
-  readonly fedDmKg: number = 0;
+  readonly fedDmKg: number;
   /** What was fed on days when the pen was empty. */
-  readonly unallocatedDmKg: number = 0;
+  readonly unallocatedDmKg: number;
   /** The first fed day, and for each day from then on how many fed days lie before it. */
   private readonly firstDay: number;
   private readonly fedBefore: Int32Array;
-  private readonly head: Int32Array;
+  private readonly heads: Int32Array;
   private readonly dmBefore: Float64Array;
   private readonly costBefore: Float64Array;
   /** For each fed day, the index of the last one before it that lacks a price, or -1. */
@@ -28,51 +28,55 @@ export class PenShares {
     private readonly fedDays: readonly FedDay[],
     stays: readonly Days[],
   ) {
-    const size = fedDays.length + 1;
     this.firstDay = fedDays[0]?.day ?? 0;
     this.fedBefore = countFedBefore(fedDays, this.firstDay);
-    this.head = new Int32Array(size);
-    this.dmBefore = new Float64Array(size);
-    this.costBefore = new Float64Array(size);
-    this.unpricedBefore = new Int32Array(size).fill(-1);
+    const size = fedDays.length + 1;
+    const heads = (this.heads = new Int32Array(size));
+    const dmBefore = (this.dmBefore = new Float64Array(size));
+    const costBefore = (this.costBefore = new Float64Array(size));
+    const unpricedBefore = (this.unpricedBefore = new Int32Array(size).fill(-1));
 
-    const arrivals = new Int32Array(size);
-    for (const stay of stays) {
-      (arrivals[this.indexFrom(stay.first)] as number)++;
-      (arrivals[this.indexFrom(stay.end)] as number)--;
+    // Each day's change in head comes first, and is summed into the head count below.
+    for (let index = 0; index < stays.length; index++) {
+      const stay = stays[index] as Days;
+      (heads[this.indexFrom(stay.first)] as number)++;
+      (heads[this.indexFrom(stay.end)] as number)--;
     }
-    let [head, dmKg, cost, unpriced] = [0, 0, 0, -1];
+    let [head, dmKg, cost, unpriced, fedDmKg, unallocatedDmKg] = [0, 0, 0, -1, 0, 0];
     for (let index = 0; index < fedDays.length; index++) {
       const fed = fedDays[index] as FedDay;
-      head += arrivals[index] as number;
-      this.fedDmKg += fed.dmKg;
-      if (head === 0) this.unallocatedDmKg += fed.dmKg;
+      heads[index] = head += heads[index] as number;
+      fedDmKg += fed.dmKg;
+      if (head === 0) unallocatedDmKg += fed.dmKg;
       else {
         dmKg += fed.dmKg / head;
         cost += fed.cost / head;
       }
       if (fed.unpriced !== null) unpriced = index;
-      this.head[index] = head;
-      this.dmBefore[index + 1] = dmKg;
-      this.costBefore[index + 1] = cost;
-      this.unpricedBefore[index + 1] = unpriced;
+      dmBefore[index + 1] = dmKg;
+      costBefore[index + 1] = cost;
+      unpricedBefore[index + 1] = unpriced;
     }
+    this.fedDmKg = fedDmKg;
+    this.unallocatedDmKg = unallocatedDmKg;
   }
 
-  /** Adds the share of one animal that was in the pen for all these days. */
-  addShare(total: Feed, days: Days): void {
-    const from = this.indexFrom(days.first);
-    const to = this.indexFrom(days.end);
+  /** Adds the share of one animal that was in the pen on these days, and gives how many were fed. */
+  addShare(total: Feed, first: number, end: number): number {
+    const { dmBefore, costBefore } = this;
+    const from = this.indexFrom(first);
+    const to = this.indexFrom(end);
     const unpriced = this.unpricedBefore[to] as number;
-    total.dmKg += (this.dmBefore[to] as number) - (this.dmBefore[from] as number);
-    total.cost += (this.costBefore[to] as number) - (this.costBefore[from] as number);
+    total.dmKg += (dmBefore[to] as number) - (dmBefore[from] as number);
+    total.cost += (costBefore[to] as number) - (costBefore[from] as number);
     if (unpriced >= from) total.unpriced ??= (this.fedDays[unpriced] as FedDay).unpriced;
+    return to - from;
   }
 
   dailyShares(days: Days): DailyShare[] {
     const from = this.indexFrom(days.first);
     return this.fedDays.slice(from, this.indexFrom(days.end)).map(({ day, dmKg }, offset) => {
-      const head = this.head[from + offset] as number;
+      const head = this.heads[from + offset] as number;
       return { day, head, dmKg: dmKg / head };
     });
   }
@@ -80,10 +84,6 @@ export class PenShares {
   firstFedDay({ first, end }: Days): number | null {
     const fed = this.fedDays[this.indexFrom(first)];
     return fed && fed.day < end ? fed.day : null;
-  }
-
-  wasFedDaily({ first, end }: Days): boolean {
-    return this.indexFrom(end) - this.indexFrom(first) === end - first;
   }
 
   /** Those of a bounded run of days that have no feeding. */

@@ -1,5 +1,6 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
+import { rememberedWeakly } from '../values/collections';
 import { dayNumber, type Day } from '../values/day';
 
 /** The days from `first` up to but not including `end`, as day numbers. */
@@ -8,49 +9,39 @@ export interface Days {
   readonly end: number;
 }
 
-export const ALL_DAYS: Days = { first: -Infinity, end: Infinity };
+/** Later than any day. Infinity would turn the day arithmetic of a whole herd into floats. */
+export const NO_END = 10_000_000;
+
+export const ALL_DAYS: Days = { first: -NO_END, end: NO_END };
 
 export interface Stay extends Days {
   readonly penId: string;
 }
 
-const knownStays = new WeakMap<HerdAnimal, readonly Stay[]>();
-
 /** Where an animal ended each day, in order. The entry day counts; the exit day does not. */
-export function staysOf(animal: HerdAnimal): readonly Stay[] {
-  let stays = knownStays.get(animal);
-  if (!stays) knownStays.set(animal, (stays = traceStays(animal)));
-  return stays;
-}
+export const staysOf = rememberedWeakly<HerdAnimal, readonly Stay[]>(traceStays);
 
 function traceStays(animal: HerdAnimal): Stay[] {
-  const { entry, exit } = animal;
+  const { entry } = animal;
   if (!entry) return [];
+  const moves = animal.events('movement');
   const stays: Stay[] = [];
   let penId = animal.record.entryPenId;
   let first = dayNumber(entry.date);
-  const leave = (end: number): void => {
-    if (end <= first) return;
-    stays.push({ penId, first, end });
-    first = end;
-  };
-  for (const move of animal.events('movement')) {
-    leave(dayNumber(move.date));
-    penId = move.toPenId;
+  for (let index = 0; index <= moves.length; index++) {
+    const move = index < moves.length ? moves[index] : undefined;
+    const end = move ? dayNumber(move.date) : exitDayOf(animal);
+    if (end > first) {
+      stays.push({ penId, first, end });
+      first = end;
+    }
+    if (move) penId = move.toPenId;
   }
-  leave(exit ? dayNumber(exit.date) : Infinity);
   return stays;
 }
 
-/** The parts of an animal's stays that fall within these days. */
-export function staysWithin(animal: HerdAnimal, days: Days): Stay[] {
-  const stays: Stay[] = [];
-  for (const stay of staysOf(animal)) {
-    const first = Math.max(stay.first, days.first);
-    const end = Math.min(stay.end, days.end);
-    if (first < end) stays.push({ penId: stay.penId, first, end });
-  }
-  return stays;
+export function exitDayOf({ exit }: HerdAnimal): number {
+  return exit ? dayNumber(exit.date) : NO_END;
 }
 
 /** How many animals share what a pen is fed on a day. */

@@ -89,11 +89,10 @@ function receive(entries: readonly Entry[], looks: readonly boolean[] = [], core
   const ofAnimal = (entity: Entity, id: string) =>
     all(entity).filter((record) => animalIdOf(record) === id);
   const source = {
-    complete: true,
+    ...loaded.NO_RECORDS,
     get: (entity, id) => arrived.get(entity, id),
     all,
     ofAnimal,
-    outermost: ofAnimal,
   } as RecordSource;
   let herd = new core.Herd(source);
   entries.forEach((entry, index) => {

@@ -1,4 +1,5 @@
 import { ANIMAL_EVENTS } from '../records/entities';
+import { rememberedWeakly } from '../values/collections';
 import { formatDay } from '../values/day';
 import { counted } from '../values/number';
 import type { Herd } from './herd';
@@ -21,7 +22,7 @@ export const FLAG_TITLES: Readonly<Record<Flag['kind'], string>> = {
 };
 
 const NO_FLAGS: readonly Flag[] = [];
-const knownExitFlags = new WeakMap<HerdAnimal, readonly Flag[]>();
+const exitFlagsOf = rememberedWeakly(exitFlags);
 
 export function flagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
   if (animal.record.deleted) return NO_FLAGS;
@@ -29,9 +30,7 @@ export function flagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
     const first = herd.duplicateOf(animal);
     return first ? [{ kind: 'duplicateTag', animal, first }] : NO_FLAGS;
   }
-  let flags = knownExitFlags.get(animal);
-  if (!flags) knownExitFlags.set(animal, (flags = exitFlags(animal)));
-  return flags;
+  return exitFlagsOf(animal);
 }
 
 function exitFlags(animal: HerdAnimal): readonly Flag[] {

@@ -91,9 +91,9 @@ export class HerdAnimal {
   /** Begins and ends as `weights` does, but may lack those in between. */
   private get outerWeights(): readonly Weight[] {
     if (this.knownOuterWeights) return this.knownOuterWeights;
-    const ends = standing(this.source.outermost('weighing', this.id));
-    const last = ends[ends.length - 1];
-    const suffice = this.merged.length === 0 && !(last && this.isAfterExit('weighing', last));
+    const { exit } = this;
+    const ends = this.merged.length === 0 && this.source.outerWeighings(this.id);
+    const suffice = ends && !(exit && ends[1].date > exit.date);
     return (this.knownOuterWeights = suffice ? this.withExitWeight(ends) : this.weights);
   }
 

@@ -22,7 +22,7 @@ interface Worked {
   readonly animals: Map<string, HerdAnimal>;
   /** For a merged-away record, the one of `animals` that took on its events. */
   readonly takenOnBy: Map<string, string>;
-  readonly lists: Map<Entity, readonly unknown[]>;
+  readonly answers: Map<unknown, { readonly from: readonly Entity[]; readonly value: unknown }>;
 }
 
 const NONE: readonly Animal[] = [];
@@ -40,15 +40,16 @@ export class Herd {
     private readonly worked: Worked = {
       animals: new Map(),
       takenOnBy: new Map(),
-      lists: new Map(),
+      answers: new Map(),
     },
   ) {}
 
   /** The herd once these records have changed in its source. */
   after(changed: Iterable<Entry>): Herd {
-    const { animals, takenOnBy, lists } = this.worked;
+    const { animals, takenOnBy, answers } = this.worked;
+    const entities = new Set<Entity>();
     for (const { entity, record } of changed) {
-      lists.delete(entity);
+      entities.add(entity);
       const animalId = entity === 'animal' ? record.id : animalIdOf(record);
       if (animalId === undefined) continue;
       const survivorId = takenOnBy.get(animalId);
@@ -61,6 +62,9 @@ export class Herd {
       animals.delete(animalId);
       this.worked.roster = undefined;
       if ((record as Animal).mergedIntoId !== null) animals.clear();
+    }
+    for (const [question, { from }] of answers) {
+      if (from.some((entity) => entities.has(entity))) answers.delete(question);
     }
     return new Herd(this.records, this.worked);
   }
@@ -98,8 +102,9 @@ export class Herd {
 
   /** Pens, cycles, ingredients or diets that are not deleted, by name. */
   list<E extends NamedEntity>(entity: E): readonly Records[E][] {
-    return this.remembered(entity, (records) =>
-      records
+    return this.remember(entity, [entity], () =>
+      this.records
+        .all(entity)
         .filter((record) => !record.deleted)
         .map((record) => ({ record, key: naturalKey(this.nameOf(entity, record.id)) + record.id }))
         .sort((a, b) => compareText(a.key, b.key))
@@ -109,7 +114,7 @@ export class Herd {
 
   /** The whole farm's events of a kind that stand, in order. Prefer an animal's own `events`. */
   events<E extends EventEntity>(entity: E): readonly Records[E][] {
-    return this.remembered(entity, standing);
+    return this.remember(entity, [entity], () => standing(this.records.all(entity)));
   }
 
   /** The pens that can take animals. */
@@ -121,6 +126,14 @@ export class Herd {
   nameOf(entity: NamedEntity, id: string): string {
     const name = this.records.get(entity, id)?.name ?? `Unknown ${entity}`;
     return entity === 'pen' ? penLabel(name) : name;
+  }
+
+  /** Works the answer to a question out once, and again only after what it is `from` changes. */
+  remember<Value>(question: unknown, from: readonly Entity[], work: () => Value): Value {
+    const { answers } = this.worked;
+    let answer = answers.get(question);
+    if (!answer) answers.set(question, (answer = { from, value: work() }));
+    return answer.value as Value;
   }
 
   private get roster(): Roster {
@@ -135,14 +148,5 @@ export class Herd {
       for (const { id } of animal.merged) this.worked.takenOnBy.set(id, record.id);
     }
     return animal;
-  }
-
-  private remembered<E extends Entity>(
-    entity: E,
-    work: (records: readonly Records[E][]) => readonly Records[E][],
-  ): readonly Records[E][] {
-    const { lists } = this.worked;
-    if (!lists.has(entity)) lists.set(entity, work(this.records.all(entity)));
-    return lists.get(entity) as readonly Records[E][];
   }
 }

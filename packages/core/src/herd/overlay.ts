@@ -1,10 +1,11 @@
 import { effectOf } from '../protocol/apply';
 import type { EffectContext } from '../protocol/effect';
 import { isRefusal, type Operation } from '../protocol/operation';
-import { animalIdOf, type AnimalEventEntity, type Entity, type Entry } from '../records/entities';
-import type { Records, SyncedRecord } from '../records/schemas';
+import { animalIdOf } from '../records/entities';
+import type { AnimalEventEntity, Entity, Entry, EventEntity } from '../records/entities';
+import type { Records, SyncedRecord, Weighing } from '../records/schemas';
 import type { Day } from '../values/day';
-import type { RecordSource } from './record-source';
+import type { OuterWeights, RecordSource, Sifted } from './record-source';
 import { isUntouched } from './standing';
 
 type ById = Map<string, SyncedRecord>;
@@ -15,7 +16,8 @@ export const NO_RECORDS: RecordSource = {
   all: () => [],
   ofAnimal: () => [],
   animalIdsOn: () => [],
-  outermost: () => [],
+  outerWeighings: () => undefined,
+  sift: () => ({ untouched: [], column: () => [], others: [] }),
 };
 
 /** Confirmed records, with operations that the server has yet to confirm laid over them. */
@@ -89,13 +91,23 @@ export class Overlay implements RecordSource {
     return ids.concat(this.confirmed.animalIdsOn(entity, day));
   }
 
-  outermost<E extends AnimalEventEntity>(entity: E, animalId: string): readonly Records[E][] {
-    const laid = this.byAnimal[entity]?.get(animalId);
-    // A removal or a correction can uncover any of the events in between.
-    if (laid && !([...laid.values()] as Records[E][]).every(isUntouched)) {
-      return this.ofAnimal(entity, animalId);
+  outerWeighings(animalId: string): OuterWeights | undefined {
+    const confirmed = this.confirmed.outerWeighings(animalId);
+    const laid = this.byAnimal.weighing?.get(animalId);
+    if (!confirmed || !laid) return confirmed;
+    let last = confirmed[1];
+    for (const weighing of laid.values() as Iterable<Weighing>) {
+      // Anything but a later weighing can uncover, or outrank, one of those in between.
+      if (!isUntouched(weighing) || weighing.date <= last.date) return undefined;
+      last = weighing;
     }
-    return combine(this.confirmed.outermost(entity, animalId), laid);
+    return [confirmed[0], last];
+  }
+
+  sift<E extends EventEntity>(entity: E, wantedIds: readonly string[] = []): Sifted<Records[E]> {
+    const laid = this.byEntity[entity];
+    const sifted = this.confirmed.sift(entity, [...wantedIds, ...(laid?.keys() ?? [])]);
+    return { ...sifted, others: combine(sifted.others, laid) };
   }
 
   private put({ entity, record }: Entry): void {

@@ -1,6 +1,18 @@
-import type { AnimalEventEntity, Entity } from '../records/entities';
+import type { AnimalEventEntity, Entity, EventEntity } from '../records/entities';
 import type { Records } from '../records/schemas';
 import type { Day } from '../values/day';
+import type { Weight } from './growth';
+
+export type OuterWeights = readonly [first: Weight, last: Weight];
+
+/** Every event of a kind, parted so that a sum over them need not make an object for each. */
+export interface Sifted<Event> {
+  /** Where, in the columns, those are that have no part in a removal or a correction. */
+  readonly untouched: readonly number[];
+  column<Field extends Exclude<keyof Event & string, 'id'>>(field: Field): readonly Event[Field][];
+  /** The rest, whole, for `standing` to settle. */
+  readonly others: readonly Event[];
+}
 
 /** A farm's records as this device knows them, deleted ones included, in no stated order. */
 export interface RecordSource {
@@ -12,8 +24,10 @@ export interface RecordSource {
   /** The ids that a day's events of a kind name, removed ones included. An id can repeat. */
   animalIdsOn(entity: AnimalEventEntity, day: Day): readonly string[];
   /**
-   * Enough of `ofAnimal` to give the first and last that stand. A store can leave out those in
-   * between, which spares it most of the work of showing a herd's ADG.
+   * The first and last of an animal's weighings that stand, where a source can tell them without
+   * reading those in between. That spares it most of the work of showing a herd's ADG.
    */
-  outermost<E extends AnimalEventEntity>(entity: E, animalId: string): readonly Records[E][];
+  outerWeighings(animalId: string): OuterWeights | undefined;
+  /** Those with the `wantedIds` are among the `others`. */
+  sift<E extends EventEntity>(entity: E, wantedIds?: readonly string[]): Sifted<Records[E]>;
 }

@@ -7,12 +7,11 @@ export class Roster {
   /** Neither deleted nor merged away. */
   readonly animals: Animal[] = [];
   readonly mergedInto = new Map<string, Animal[]>();
-  private readonly byId = new Map<string, Animal>();
+  private ids?: Map<string, Animal>;
   private tags?: Map<string, Animal[]>;
   private eids?: Map<string, Animal[]>;
 
-  constructor(records: readonly Animal[]) {
-    for (const record of records) this.byId.set(record.id, record);
+  constructor(private readonly records: readonly Animal[]) {
     for (const record of records) {
       if (record.mergedIntoId !== null) {
         const survivor = this.survivor(record.id);
@@ -23,10 +22,11 @@ export class Roster {
 
   /** The record that an id now stands for, which may be a deleted one. */
   survivor(id: string): Animal | undefined {
-    let record = this.byId.get(id);
+    const byId = (this.ids ??= new Map(this.records.map((record) => [record.id, record])));
+    let record = byId.get(id);
     // An unsent merge can form a loop with another phone's until the server refuses it.
-    for (let steps = this.byId.size; record?.mergedIntoId; steps--) {
-      record = steps > 0 ? this.byId.get(record.mergedIntoId) : undefined;
+    for (let steps = byId.size; record?.mergedIntoId; steps--) {
+      record = steps > 0 ? byId.get(record.mergedIntoId) : undefined;
     }
     return record;
   }

@@ -48,25 +48,41 @@ export function standing<Event extends EventRecord>(events: readonly Event[]): r
   return events;
 }
 
-function resolve<Event extends EventRecord>(events: readonly Event[]): Event[] {
-  const replaced = new Set<string>();
-  for (const { replacesId } of events) if (replacesId !== null) replaced.add(replacesId);
-  // Few events are ever corrected, and only those need their chains traced.
-  const single: Event[] = [];
-  const chained: Event[] = [];
-  for (const event of events) {
-    (event.replacesId !== null || replaced.has(event.id) ? chained : single).push(event);
+/** Few events are ever corrected or removed, and only those need their chains traced. */
+export function partByCorrection<Event extends EventRecord>(
+  events: readonly Event[],
+): { untouched: Event[]; traced: Event[] } {
+  const untouched: Event[] = [];
+  const traced: Event[] = [];
+  for (let index = 0; index < events.length; index++) {
+    const event = events[index] as Event;
+    (isUntouched(event) ? untouched : traced).push(event);
   }
-  const firstOf = originals(chained);
+  // What is replaced is marked as removed too, unless a pull has brought only half of that yet.
+  const unmarked = replacedIds(traced);
+  for (const { id } of traced) unmarked.delete(id);
+  if (unmarked.size === 0) return { untouched, traced };
+  return {
+    untouched: untouched.filter(({ id }) => !unmarked.has(id)),
+    traced: traced.concat(untouched.filter(({ id }) => unmarked.has(id))),
+  };
+}
+
+function replacedIds(events: readonly EventRecord[]): Set<string> {
+  return new Set(events.flatMap(({ replacesId }) => replacesId ?? []));
+}
+
+function resolve<Event extends EventRecord>(events: readonly Event[]): Event[] {
+  const { untouched, traced } = partByCorrection(events);
+  const replaced = replacedIds(traced);
+  const firstOf = originals(traced);
   const latest = new Map<Event | undefined, Event>();
-  for (const event of chained) {
+  for (const event of traced) {
     if (replaced.has(event.id)) continue;
     const family = firstOf.get(event.id);
     const rival = latest.get(family);
     if (!rival || compareCorrections(event, rival) > 0) latest.set(family, event);
   }
-  return single
-    .concat([...latest.values()])
-    .filter((event) => !event.deleted)
-    .sort(compareEvents);
+  for (const event of latest.values()) if (!event.deleted) untouched.push(event);
+  return untouched.sort(compareEvents);
 }

@@ -1,10 +1,10 @@
 import { allocationOf, type DailyDryMatter } from '../feed/allocation';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
-import { dayFromNumber, type Day } from '../values/day';
+import type { Day } from '../values/day';
 import { round } from '../values/number';
 import { sum } from '../values/totals';
-import { gainOnFeed, type GainOnFeed } from './gain-on-feed';
+import { firstWeightOnFeed, gainOnFeed, type GainOnFeed } from './gain-on-feed';
 import { wholeLife } from './spell';
 
 /** A number, or the reason that it can't be given. */
@@ -28,8 +28,8 @@ export interface FeedFigures {
 }
 
 /** `wasFed` tells "no feed at all" from "feed, but no gain measured over it". */
-export function efficiencyOf({ stays, gainKg, dmKg }: GainOnFeed, wasFed: boolean): Figure {
-  if (stays.length === 0) return wasFed ? NOT_WEIGHED_ON_FEED : NO_FEED;
+export function efficiencyOf({ fedDays, gainKg, dmKg }: GainOnFeed, wasFed: boolean): Figure {
+  if (fedDays === 0) return wasFed ? NOT_WEIGHED_ON_FEED : NO_FEED;
   if (round(gainKg, 6) <= 0) return NO_GAIN;
   return round(dmKg, 6) > 0 ? gainKg / dmKg : MORE_LEFT_THAN_FED;
 }
@@ -39,7 +39,7 @@ export function costUnlessUnpriced(herd: Herd, cost: number, unpriced: string | 
 }
 
 export function feedFigures(herd: Herd, measured: GainOnFeed, wasFed: boolean): FeedFigures {
-  const { gainKg, dmKg, cost, unpriced, stays } = measured;
+  const { gainKg, dmKg, cost, unpriced, gaps } = measured;
   const efficiency = efficiencyOf(measured, wasFed);
   const perKgGained = (amount: Figure): Figure => {
     if (typeof efficiency === 'string') return efficiency;
@@ -51,7 +51,7 @@ export function feedFigures(herd: Herd, measured: GainOnFeed, wasFed: boolean): 
     costPerKgGained: perKgGained(costUnlessUnpriced(herd, cost, unpriced)),
     gainKg,
     dmKg,
-    unfedDays: allocationOf(herd).countUnfedDays(stays),
+    unfedDays: allocationOf(herd).countUnfedDays(gaps),
   };
 }
 
@@ -69,11 +69,12 @@ export function animalFeed(herd: Herd, animal: HerdAnimal): AnimalFeedFigures | 
   const allocation = allocationOf(herd);
   const daily = allocation.daily(animal);
   const measured = gainOnFeed(allocation, animal, wholeLife(animal), 'latest-weight');
-  const [first] = measured.stays;
+  const from =
+    measured.fedDays > 0 &&
+    firstWeightOnFeed(animal, allocation.firstFedDay(allocation.staysOf(animal)));
   return {
     ...feedFigures(herd, measured, daily.length > 0),
-    covers:
-      first && animal.latest ? { from: dayFromNumber(first.first), to: animal.latest.date } : null,
+    covers: from && animal.latest ? { from: from.date, to: animal.latest.date } : null,
     daily,
     allocatedDmKg: sum(daily, (day) => day.dmKg),
   };

@@ -1,6 +1,6 @@
-import type { Allocation } from '../feed/allocation';
-import { addFeed, type Feed } from '../feed/feed-log';
-import { staysOf, staysWithin, type Stay } from '../feed/stays';
+import type { Allocation, Share } from '../feed/allocation';
+import { addFeed } from '../feed/feed-log';
+import { NO_END } from '../feed/stays';
 import type { Weight } from '../herd/growth';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { dayNumber } from '../values/day';
@@ -10,20 +10,19 @@ import type { Spell } from './spell';
 const FEED_RECORD_GRACE_DAYS = 3;
 
 /** Gain and feed over the same days, for one animal or many. */
-export interface GainOnFeed extends Feed {
+export interface GainOnFeed extends Share {
   gainKg: number;
-  /** Where those days were spent. Empty if there are none. */
-  readonly stays: Stay[];
 }
 
 export function noGainOnFeed(): GainOnFeed {
-  return { dmKg: 0, cost: 0, unpriced: null, gainKg: 0, stays: [] };
+  return { dmKg: 0, cost: 0, unpriced: null, fedDays: 0, gaps: [], gainKg: 0 };
 }
 
-export function addGainOnFeed(total: GainOnFeed, more: GainOnFeed): void {
-  addFeed(total, more);
-  total.gainKg += more.gainKg;
-  total.stays.push(...more.stays);
+export function addGainOnFeed(total: GainOnFeed, share: Share, gainKg: number): void {
+  addFeed(total, share);
+  total.fedDays += share.fedDays;
+  total.gainKg += gainKg;
+  if (share.gaps.length > 0) total.gaps.push(...share.gaps);
 }
 
 /**
@@ -37,30 +36,27 @@ export function gainOnFeed(
   until: 'latest-weight' | 'death',
 ): GainOnFeed {
   const total = noGainOnFeed();
-  const start = firstWeightOnFeed(allocation, animal);
+  const stays = allocation.staysOf(animal);
+  const start = firstWeightOnFeed(animal, allocation.firstFedDay(stays));
   if (!start) return total;
   for (const { growth, first, isLast } of spells) {
     if (growth.to.date < start.date) continue;
     const from = growth.from.date < start.date ? start : growth.from;
     const toDeath = until === 'death' && isLast && animal.status === 'dead';
     if (!toDeath && growth.to.date === from.date) continue;
-    const stays = staysWithin(animal, {
+    const share = allocation.share(stays, {
       first: from.date === start.date ? dayNumber(start.date) : first,
-      end: toDeath ? Infinity : dayNumber(growth.to.date) + 1,
+      end: toDeath ? NO_END : dayNumber(growth.to.date) + 1,
     });
     // Gain with no feeding at all behind it would only flatter the others.
-    if (allocation.firstFedDay(stays) === null) continue;
-    addFeed(total, allocation.share(stays));
-    total.gainKg += growth.to.kg - from.kg;
-    total.stays.push(...stays);
+    if (share.fedDays > 0) addGainOnFeed(total, share, growth.to.kg - from.kg);
   }
   return total;
 }
 
 /** The entry weight, or the first weighing once feed records have begun if they began late. */
-function firstWeightOnFeed(allocation: Allocation, animal: HerdAnimal): Weight | null {
+export function firstWeightOnFeed(animal: HerdAnimal, firstFed: number | null): Weight | null {
   const { entry } = animal;
-  const firstFed = allocation.firstFedDay(staysOf(animal));
   if (!entry || firstFed === null) return null;
   if (firstFed - dayNumber(entry.date) <= FEED_RECORD_GRACE_DAYS) return entry;
   return animal.weights.find(({ date }) => dayNumber(date) >= firstFed) ?? null;

@@ -1,5 +1,5 @@
 import { allocationOf } from '../feed/allocation';
-import { ALL_DAYS, staysWithin } from '../feed/stays';
+import { ALL_DAYS } from '../feed/stays';
 import { MIN_ADG_DAYS } from '../herd/growth';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
@@ -48,8 +48,8 @@ export function reportOn(herd: Herd, scope: ReportScope): Report | null {
     const own = gainOnFeed(allocation, animal, spells, 'latest-weight');
     const outcome = spells.at(-1)?.isLast ? animal.status : 'moved';
     const borne = outcome === 'dead' ? gainOnFeed(allocation, animal, spells, 'death') : own;
-    addGainOnFeed(total, borne);
-    if (borne.stays.length > 0) feedCount++;
+    addGainOnFeed(total, borne, borne.gainKg);
+    if (borne.fedDays > 0) feedCount++;
     outcomes[outcome]++;
 
     const gainKg = sum(spells, ({ growth }) => growth.gainKg);
@@ -99,9 +99,9 @@ function fedToPens(herd: Herd, scope: ReportScope): Fed {
 
 function fedToAnimals(herd: Herd, animals: readonly ReportedAnimal[]): Fed {
   const allocation = allocationOf(herd);
-  const stays = animals.flatMap(({ animal, spells }) =>
-    spells.flatMap((spell) => staysWithin(animal, spell)),
+  const shares = animals.flatMap(({ animal, spells }) =>
+    spells.map((spell) => allocation.share(allocation.staysOf(animal), spell)),
   );
-  const wasFed = allocation.firstFedDay(stays) !== null;
-  return { fedDmKg: wasFed ? allocation.share(stays).dmKg : NO_FEED, unallocatedDmKg: 0 };
+  const wasFed = shares.some(({ fedDays }) => fedDays > 0);
+  return { fedDmKg: wasFed ? sum(shares, ({ dmKg }) => dmKg) : NO_FEED, unallocatedDmKg: 0 };
 }

@@ -1,4 +1,4 @@
-import type { Days } from '../feed/stays';
+import { NO_END, type Days } from '../feed/stays';
 import { growthBetween, type Growth, type Weight } from '../herd/growth';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { dayNumber } from '../values/day';
@@ -12,9 +12,7 @@ export interface Spell extends Days {
 
 export function wholeLife(animal: HerdAnimal): Spell[] {
   const { growth } = animal;
-  return growth
-    ? [{ growth, first: dayNumber(growth.from.date), end: Infinity, isLast: true }]
-    : [];
+  return growth ? [{ growth, first: dayNumber(growth.from.date), end: NO_END, isLast: true }] : [];
 }
 
 /**
@@ -43,7 +41,7 @@ export function spellsInCycle(animal: HerdAnimal, cycleId: string): Spell[] {
   }
   if (current === cycleId) {
     const growth = growthBetween(from, latest);
-    spells.push({ growth, first: dayAfter(from), end: Infinity, isLast: true });
+    spells.push({ growth, first: dayAfter(from), end: NO_END, isLast: true });
   }
   return spells;
 }

@@ -9,8 +9,21 @@ export function pushTo<Key, Value>(map: Map<Key, Value[]>, key: Key, value: Valu
 export function remembered<Key, Value>(work: (key: Key) => Value): (key: Key) => Value {
   const known = new Map<Key, Value>();
   return (key) => {
-    if (!known.has(key)) known.set(key, work(key));
-    return known.get(key) as Value;
+    let value = known.get(key);
+    if (value === undefined && !known.has(key)) known.set(key, (value = work(key)));
+    return value as Value;
+  };
+}
+
+/** The same for objects that never change. An answer is forgotten with its object. */
+export function rememberedWeakly<Key extends object, Value extends object>(
+  work: (key: Key) => Value,
+): (key: Key) => Value {
+  const known = new WeakMap<Key, Value>();
+  return (key) => {
+    let value = known.get(key);
+    if (!value) known.set(key, (value = work(key)));
+    return value;
   };
 }
 

@@ -9,7 +9,8 @@ const dayNumbers = new Map<Day, number>();
 /** Days since 1970, the same in every time zone. Remembered, as figures ask for every event. */
 export function dayNumber(day: Day): number {
   let number = dayNumbers.get(day);
-  if (number === undefined) dayNumbers.set(day, (number = Date.parse(day) / DAY_MS));
+  // It is whole already, but rounding makes it an integer to the engine, which indexes faster.
+  if (number === undefined) dayNumbers.set(day, (number = Math.round(Date.parse(day) / DAY_MS)));
   return number;
 }
 

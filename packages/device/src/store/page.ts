@@ -107,21 +107,27 @@ export function decodeRow(page: StoredPage, row: number, { values }: Symbols): S
   return record as SyncedRecord;
 }
 
-/** One field of every row, for a field that is neither the id nor a number. */
-export function decodeColumn(page: StoredPage, field: string, { values }: Symbols): unknown[] {
-  const positions = page.symbolic.find(([name]) => name === field)?.[1];
-  if (positions) return positions.map((position) => values[position]);
-  const column = new Array<unknown>(page.ids.length / ID_LENGTH).fill(page.shared[field]);
-  for (const row in page.rare) {
-    const position = page.rare[row]?.[field];
-    if (position !== undefined) column[Number(row)] = values[position];
+/** Copies one field of every row, other than the id, into `column` from `start` on. */
+export function decodeColumn(
+  page: StoredPage,
+  field: string,
+  { values }: Symbols,
+  column: unknown[],
+  start: number,
+): void {
+  const size = page.ids.length / ID_LENGTH;
+  const isField = ([name]: Column | Offsets): boolean => name === field;
+  const [, offsets, base = 0] = page.numeric.find(isField) ?? [];
+  const [, positions] = page.symbolic.find(isField) ?? [];
+  if (offsets) {
+    for (let row = 0; row < size; row++) column[start + row] = (offsets[row] as number) + base;
+  } else if (positions) {
+    for (let row = 0; row < size; row++) column[start + row] = values[positions[row] as number];
+  } else {
+    column.fill(page.shared[field], start, start + size);
+    for (const row in page.rare) {
+      const position = page.rare[row]?.[field];
+      if (position !== undefined) column[start + Number(row)] = values[position];
+    }
   }
-  return column;
-}
-
-/** The values that such a field takes, in no order. Quick where nearly all rows have the same. */
-export function valuesOfField(page: StoredPage, field: string, symbols: Symbols): unknown[] {
-  if (page.symbolic.some(([name]) => name === field)) return decodeColumn(page, field, symbols);
-  const positions = Object.values(page.rare).flatMap((fields) => fields[field] ?? []);
-  return [page.shared[field], ...positions.map((position) => symbols.values[position])];
 }

@@ -3,9 +3,12 @@ import type {
   AnimalEventEntity,
   Day,
   Entity,
+  EventEntity,
+  OuterWeights,
   PulledRecords,
   Records,
   RecordSource,
+  Sifted,
 } from '@tallybook/core';
 
 import { holdingsOf, loadHoldings, type Holdings } from './load';
@@ -17,7 +20,9 @@ import {
   type Checkpoint,
   type Collections,
 } from './manifest';
+import { outerWeighings } from './outer-weighings';
 import type { Shelf } from './shelf';
+import { sift } from './sift';
 import type { TableUpdate } from './table';
 
 /**
@@ -67,8 +72,12 @@ export class RecordStore implements RecordSource {
     return this.holdings.tables[entity].animalIdsOn(day);
   }
 
-  outermost<E extends AnimalEventEntity>(entity: E, animalId: string): readonly Records[E][] {
-    return this.holdings.tables[entity].outermost(animalId) as readonly Records[E][];
+  outerWeighings(animalId: string): OuterWeights | undefined {
+    return outerWeighings(this.holdings.tables.weighing, animalId);
+  }
+
+  sift<E extends EventEntity>(entity: E, wantedIds: readonly string[] = []): Sifted<Records[E]> {
+    return sift(this.holdings.tables[entity], wantedIds);
   }
 
   /** `onCommit` runs in the same turn as the change, so nothing derived is ever seen stale. */

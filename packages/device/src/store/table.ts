@@ -1,14 +1,7 @@
-import {
-  animalIdOf,
-  isUntouched,
-  sum,
-  type Day,
-  type EventRecord,
-  type SyncedRecord,
-} from '@tallybook/core';
+import { animalIdOf, sum, type Day, type SyncedRecord } from '@tallybook/core';
 
-import { EventIndex } from './event-index';
-import { decodeColumn, decodeRow, encodePage, idAt, ROWS_PER_PAGE, valuesOfField } from './page';
+import { EventIndex, type Ends } from './event-index';
+import { decodeColumn, decodeRow, encodePage, idAt, ROWS_PER_PAGE } from './page';
 import type { StoredPage } from './page';
 import type { Symbols } from './symbols';
 
@@ -36,6 +29,7 @@ export class Table {
   private byId?: Map<string, number>;
   private byAnimal?: EventIndex;
   private decoded?: SyncedRecord[];
+  private readonly columns = new Map<string, unknown[]>();
 
   /** A page is missing where it was damaged; such a table is read, but only ever replaced. */
   constructor(
@@ -56,22 +50,19 @@ export class Table {
     return this.animalIndex().animalIdsOn(day);
   }
 
-  outermost(animalId: string): readonly SyncedRecord[] {
-    const index = this.animalIndex();
-    const ends = index.endsOf(animalId);
-    if (ends) {
-      const first = this.at(ends[0]) as EventRecord;
-      const last = this.at(ends[1]) as EventRecord;
-      const isPlain = isUntouched(first) && isUntouched(last);
-      if (isPlain && !index.isReplaced(first.id) && !index.isReplaced(last.id))
-        return [first, last];
-    }
-    return this.ofAnimal(animalId);
+  endsOf(animalId: string): Ends | undefined {
+    return this.animalIndex().endsOf(animalId);
+  }
+
+  /** One field of every row, by position, with a gap where a page is missing. It stays current. */
+  column(field: string): readonly unknown[] {
+    let column = this.columns.get(field);
+    if (!column) this.columns.set(field, (column = this.readColumn(field)));
+    return column;
   }
 
   all(): readonly SyncedRecord[] {
-    const rows = (this.decoded ??= this.pages.flatMap((_page, index) => this.rowsOf(index)));
-    return rows;
+    return (this.decoded ??= this.pages.flatMap((_page, index) => this.rowsOf(index)));
   }
 
   prepare(records: readonly SyncedRecord[]): TableUpdate {
@@ -105,32 +96,36 @@ export class Table {
         this.decoded &&= this.decoded.slice();
         for (const { position, record } of placed.values()) {
           if (this.decoded) this.decoded[position] = record;
-          if (position < size) continue;
-          this.byId?.set(record.id, position);
-          this.byAnimal?.add(record, position);
+          if (position >= size) this.byId?.set(record.id, position);
         }
+        for (const [field, column] of this.columns) {
+          for (const { position, record } of placed.values()) {
+            column[position] = record[field as keyof SyncedRecord];
+          }
+        }
+        this.byAnimal?.catchUp();
       },
     };
   }
 
   /** Looking among one animal's events spares a large table its index of ids. */
-  private positionOf(id: string, animalId?: string): number | undefined {
+  positionOf(id: string, animalId?: string): number | undefined {
     if (animalId === undefined || this.byId) return this.idIndex().get(id);
     return this.animalIndex()
       .positionsOf(animalId)
-      ?.find((position) => this.hasId(position, id));
+      ?.find((position) => this.idAt(position) === id);
   }
 
-  private readonly at = (position: number): SyncedRecord => {
+  readonly at = (position: number): SyncedRecord => {
     const row = position % ROWS_PER_PAGE;
     const page = this.pages[(position - row) / ROWS_PER_PAGE] as Page;
     return decodeRow(page.stored, row, this.symbols);
   };
 
-  private hasId(position: number, id: string): boolean {
+  readonly idAt = (position: number): string => {
     const row = position % ROWS_PER_PAGE;
-    return idAt((this.pages[(position - row) / ROWS_PER_PAGE] as Page).stored, row) === id;
-  }
+    return idAt((this.pages[(position - row) / ROWS_PER_PAGE] as Page).stored, row);
+  };
 
   private rowsOf(index: number): SyncedRecord[] {
     const page = this.pages[index];
@@ -151,20 +146,14 @@ export class Table {
   }
 
   private animalIndex(): EventIndex {
-    return (this.byAnimal ??= new EventIndex(
-      (field) => this.column(field),
-      () =>
-        this.pages.flatMap((page) =>
-          page ? valuesOfField(page.stored, 'replacesId', this.symbols) : [],
-        ),
-    ));
+    return (this.byAnimal ??= new EventIndex((field) => this.column(field), this.idAt));
   }
 
-  /** By position, with a gap where a page is missing. */
-  private column(field: string): unknown[] {
-    const columns = this.pages.map((page) =>
-      page ? decodeColumn(page.stored, field, this.symbols) : new Array(ROWS_PER_PAGE),
-    );
-    return ([] as unknown[]).concat(...columns);
+  private readColumn(field: string): unknown[] {
+    const column = new Array<unknown>(sum(this.pages, (page) => page?.size ?? ROWS_PER_PAGE));
+    this.pages.forEach((page, index) => {
+      if (page) decodeColumn(page.stored, field, this.symbols, column, index * ROWS_PER_PAGE);
+    });
+    return column;
   }
 }
