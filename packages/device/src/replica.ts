@@ -1,7 +1,8 @@
-import { correctedBy, Herd, Overlay } from '@tallybook/core';
-import type { Entity, Entry, Operation, PulledRecords } from '@tallybook/core';
+import { Herd, Overlay } from '@tallybook/core';
+import type { Entity, Entry, PulledRecords } from '@tallybook/core';
 
 import { changeId, isPending, type Change } from './outbox/change';
+import { Layers } from './outbox/layers';
 import type { Outbox, Progress, Revisions } from './outbox/outbox';
 import type { Checkpoint } from './store/manifest';
 import type { RecordStore } from './store/record-store';
@@ -11,6 +12,7 @@ export class Replica {
   herd: Herd;
   onChange: () => void = () => undefined;
   private readonly overlay: Overlay;
+  private readonly layers: Layers;
 
   constructor(
     readonly store: RecordStore,
@@ -18,14 +20,15 @@ export class Replica {
     readonly userId: string,
   ) {
     this.overlay = new Overlay(store);
-    this.lay(outbox.changes());
+    this.layers = new Layers(this.overlay, userId);
+    this.layers.add(outbox.changes());
     this.herd = new Herd(this.overlay);
   }
 
   /** Shows changes once they are durable, and not before. */
   async save(changes: readonly Change[], onProgress?: Progress): Promise<void> {
     await this.outbox.add(changes, { onProgress });
-    this.show(this.lay(changes));
+    this.show(this.layers.add(changes));
   }
 
   /**
@@ -43,10 +46,12 @@ export class Replica {
       list.map((record): Entry => ({ entity: entity as Entity, record })),
     );
     await this.store.put(records, checkpoint, () => {
-      const staying = this.outbox.changes().filter((change) => !leaving.has(changeId(change)));
-      if (wasComplete === this.store.complete)
-        this.show(pulled.concat(this.relay(pulled, confirmed, staying)));
-      else this.showAfresh(staying);
+      if (wasComplete === this.store.complete) {
+        const pulledIds = pulled.map(({ record }) => record.id);
+        this.show(pulled.concat(this.layers.update([...leaving.keys()], pulledIds)));
+      } else {
+        this.showAfresh(this.outbox.changes().filter((change) => !leaving.has(changeId(change))));
+      }
     });
     await this.outbox.revise(leaving);
     this.onChange();
@@ -64,46 +69,15 @@ export class Replica {
 
   /** Rewrites or discards changes. One that is no longer pending is rolled back. */
   async revise(revisions: Revisions): Promise<void> {
-    const withdrawn = this.outbox.changes().filter((change) => {
-      const revision = revisions.get(changeId(change));
-      return revision !== undefined && isPending(change) && !(revision && isPending(revision));
-    });
     try {
       await this.outbox.revise(revisions);
     } finally {
-      this.show(withdrawn.length > 0 ? this.layAgain(this.outbox.changes()) : []);
+      const withdrawn = [...revisions.keys()].filter((id) => {
+        const change = this.outbox.find(id);
+        return !change || !isPending(change);
+      });
+      this.show(this.layers.update(withdrawn));
     }
-  }
-
-  /** Lifts what was confirmed, unless a change that stays was built on the same records. */
-  private relay(
-    pulled: readonly Entry[],
-    confirmed: readonly Change[],
-    staying: readonly Change[],
-  ): Entry[] {
-    const lifted = confirmed.flatMap(({ ops }) => ops);
-    const touched = new Set([
-      ...pulled.map(({ record }) => record.id),
-      ...lifted.map(({ recordId }) => recordId),
-    ]);
-    // A correction also rewrites, and depends on, earlier events of its line.
-    const isCorrection = (operation: Operation): boolean => correctedBy(operation) !== null;
-    const isBuiltOn = (operation: Operation): boolean =>
-      touched.has(operation.recordId) || operation.op === 'delete' || isCorrection(operation);
-    if (touched.size === 0) return [];
-    return lifted.some(isCorrection) || staying.some(({ ops }) => ops.some(isBuiltOn))
-      ? this.layAgain(staying)
-      : lifted.flatMap(({ entity, recordId }) => this.overlay.lift(entity, recordId) ?? []);
-  }
-
-  private layAgain(changes: readonly Change[]): Entry[] {
-    return this.overlay.clear().concat(this.lay(changes));
-  }
-
-  private lay(changes: readonly Change[]): Entry[] {
-    return changes.flatMap((change) =>
-      isPending(change) ? this.overlay.lay(change.ops, this.userId) : [],
-    );
   }
 
   private show(changed: readonly Entry[]): void {
@@ -112,7 +86,7 @@ export class Replica {
   }
 
   private showAfresh(changes: readonly Change[]): void {
-    this.layAgain(changes);
+    this.layers.replaceAll(changes);
     this.herd = new Herd(this.overlay);
     this.onChange();
   }

@@ -10,6 +10,9 @@ import { isUntouched } from './standing';
 
 type ById = Map<string, SyncedRecord>;
 
+/** A phone leaves it to the server to clamp a time from the future. */
+const NEVER = Date.UTC(9999, 0);
+
 export const NO_RECORDS: RecordSource = {
   complete: true,
   get: () => undefined,
@@ -31,16 +34,21 @@ export class Overlay implements RecordSource {
     return this.confirmed.complete;
   }
 
-  /** Lays a group over, all or none as the server would, and returns what it changed. */
-  lay(group: readonly Operation[], userId: string): Entry[] {
+  /**
+   * Lays a group over, all or none as the server would, and returns what it changed. `readIds`
+   * gains the id of every record that it looked for.
+   */
+  lay(group: readonly Operation[], userId: string, readIds: string[] = []): Entry[] {
     const staged: Entry[] = [];
     const context: EffectContext = {
-      lookup: (entity, id, animalId) =>
-        staged.find((entry) => entry.record.id === id && entry.entity === entity)?.record ??
-        this.get(entity, id, animalId),
+      lookup: (entity, id, animalId) => {
+        readIds.push(id);
+        const entry = staged.find((one) => one.record.id === id && one.entity === entity);
+        return entry?.record ?? this.get(entity, id, animalId);
+      },
       userId,
       group,
-      now: Date.UTC(9999, 0),
+      now: NEVER,
       tagClaim: null,
     };
     for (const operation of group) {

@@ -10,6 +10,13 @@ export type Progress = (done: number, total: number) => void;
 /** For each change's id, what it becomes; null takes it out. */
 export type Revisions = ReadonlyMap<string, Change | null>;
 
+interface Place {
+  readonly entry: OutboxEntry;
+  readonly part: Part;
+  /** None for a damaged part. */
+  readonly change?: Change;
+}
+
 /** The changes that this phone has saved and the server has not confirmed. Storage comes first. */
 export class Outbox {
   /** Changes still to be sent. */
@@ -19,6 +26,7 @@ export class Outbox {
   // Two queues, so that a save never waits for the bookkeeping of a sync.
   private readonly saves = new SerialQueue();
   private readonly rewrites = new SerialQueue();
+  private knownPlaces?: Map<string, Place>;
 
   private constructor(
     private readonly shelf: Shelf,
@@ -26,7 +34,7 @@ export class Outbox {
     private lowest: number,
     private highest: number,
   ) {
-    this.recount();
+    for (const entry of entries) for (const part of entry.parts) this.count(entry, part, 1);
   }
 
   static async open(shelf: Shelf, contents: ReadonlyMap<string, string | null>): Promise<Outbox> {
@@ -45,6 +53,10 @@ export class Outbox {
   /** In the order saved. */
   changes(): Change[] {
     return this.parts().flatMap((part) => part.changes);
+  }
+
+  find(id: string): Change | undefined {
+    return this.places.get(id)?.change;
   }
 
   damagedParts(): Part[] {
@@ -76,8 +88,9 @@ export class Outbox {
         await this.removeEntries([{ sequence, parts }]).catch(() => undefined);
         throw error;
       }
-      this.entries[options.ahead ? 'unshift' : 'push']({ sequence, parts });
-      this.pendingCount += changes.length;
+      const entry = { sequence, parts };
+      this.entries[options.ahead ? 'unshift' : 'push'](entry);
+      for (const part of parts) this.count(entry, part, 1);
     });
   }
 
@@ -90,29 +103,32 @@ export class Outbox {
           const revision = revisions.get(changeId(change));
           return revision === undefined ? change : (revision ?? []);
         });
-      const isAffected = (part: Part): boolean =>
-        revisions.has(part.key) || part.changes.some((change) => revisions.has(changeId(change)));
       const isEmptied = (part: Part): boolean =>
         (part.damagedText === undefined || revisions.has(part.key)) && revised(part).length === 0;
 
-      const affected = this.entries.filter((entry) => entry.parts.some(isAffected));
-      const emptied = new Set(affected.filter((entry) => entry.parts.every(isEmptied)));
-      try {
-        await this.removeEntries([...emptied]);
-        this.entries = this.entries.filter((entry) => !emptied.has(entry));
-        for (const entry of affected) {
-          await inWaves(emptied.has(entry) ? [] : entry.parts.filter(isAffected), async (part) => {
-            const changes = revised(part);
-            const texts = changes.map((change) => JSON.stringify(change));
-            await this.shelf.write(part.key, encodePart(entry.parts.length, texts));
-            part.changes = changes;
-            part.damagedText = undefined;
-          });
-        }
-      } finally {
-        this.recount();
+      const places = [...revisions.keys()].flatMap((id) => this.places.get(id) ?? []);
+      const affected = new Set(places.map(({ entry }) => entry));
+      const affectedParts = new Set(places.map(({ part }) => part));
+      const emptied = new Set([...affected].filter((entry) => entry.parts.every(isEmptied)));
+
+      await this.removeEntries([...emptied]);
+      this.entries = this.entries.filter((entry) => !emptied.has(entry));
+      for (const entry of emptied) for (const part of entry.parts) this.count(entry, part, -1);
+      for (const entry of affected) {
+        if (emptied.has(entry)) continue;
+        const parts = entry.parts.filter((part) => affectedParts.has(part));
+        await inWaves(parts, (part) => this.rewrite(entry, part, revised(part)));
       }
     });
+  }
+
+  private async rewrite(entry: OutboxEntry, part: Part, changes: readonly Change[]): Promise<void> {
+    const texts = changes.map((change) => JSON.stringify(change));
+    await this.shelf.write(part.key, encodePart(entry.parts.length, texts));
+    this.count(entry, part, -1);
+    part.changes = changes;
+    part.damagedText = undefined;
+    this.count(entry, part, 1);
   }
 
   /** Markers go first: parts without one are nothing, but a marker without its parts is damage. */
@@ -125,9 +141,29 @@ export class Outbox {
     return this.entries.flatMap((entry) => entry.parts);
   }
 
-  private recount(): void {
-    const changes = this.changes();
-    this.pendingCount = changes.filter(isPending).length;
-    this.problemCount = changes.length - this.pendingCount + this.damagedParts().length;
+  /** Adds a part to the counts and the places, or takes it out of them. */
+  private count(entry: OutboxEntry, part: Part, sign: 1 | -1): void {
+    for (const change of part.changes) {
+      if (isPending(change)) this.pendingCount += sign;
+      else this.problemCount += sign;
+    }
+    if (part.damagedText !== undefined) this.problemCount += sign;
+    if (!this.knownPlaces) return;
+    for (const [id, place] of placesIn(entry, part)) {
+      if (sign > 0) this.knownPlaces.set(id, place);
+      else this.knownPlaces.delete(id);
+    }
   }
+
+  /** By the id of a change, or the key of a damaged part. Not built until a sync needs it. */
+  private get places(): Map<string, Place> {
+    return (this.knownPlaces ??= new Map(
+      this.entries.flatMap((entry) => entry.parts.flatMap((part) => placesIn(entry, part))),
+    ));
+  }
+}
+
+function placesIn(entry: OutboxEntry, part: Part): [id: string, place: Place][] {
+  if (part.damagedText !== undefined) return [[part.key, { entry, part }]];
+  return part.changes.map((change) => [changeId(change), { entry, part, change }]);
 }

@@ -49,8 +49,9 @@ export class Pusher {
       if (count > 0 && size > this.link.pushSize) break;
     }
     // The user may have discarded one since the list was made.
-    const present = new Set(this.replica.outbox.changes());
-    const batch = (this.sending = changes.slice(0, count).filter((change) => present.has(change)));
+    const isPresent = (change: Change): boolean =>
+      this.replica.outbox.find(changeId(change)) === change;
+    const batch = (this.sending = changes.slice(0, count).filter(isPresent));
     const { cursor } = this.replica.store.checkpoint;
     const { results, epoch, latest } = await this.link.push(batch.flatMap(({ ops }) => ops));
     this.sending = [];
