@@ -143,9 +143,10 @@ export class Herd {
   private view(record: Animal): HerdAnimal {
     let animal = this.worked.animals.get(record.id);
     if (!animal) {
-      animal = new HerdAnimal(record, this.roster.mergedInto.get(record.id) ?? NONE, this.records);
+      const merged = this.roster.mergedInto.get(record.id);
+      animal = new HerdAnimal(record, merged ?? NONE, this.records);
       this.worked.animals.set(record.id, animal);
-      for (const { id } of animal.merged) this.worked.takenOnBy.set(id, record.id);
+      merged?.forEach(({ id }) => this.worked.takenOnBy.set(id, record.id));
     }
     return animal;
   }

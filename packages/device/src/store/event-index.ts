@@ -1,72 +1,45 @@
-import type { Day } from '@tallybook/core';
+import { rememberedWeakly, type Day } from '@tallybook/core';
 
-/** One field of each of a table's rows, by position. The table keeps it up to date. */
-type ReadColumn = (field: string) => readonly unknown[];
+import type { Page } from './page';
+import { ROWS_PER_PAGE } from './stored-page';
 
-/** The positions of an animal's earliest and latest event. */
+/** The position and day of an animal's earliest and latest event. */
 export interface Ends {
   readonly first: number;
+  readonly firstDay: Day;
   readonly last: number;
+  readonly lastDay: Day;
 }
 
 /** What the index knows of one animal. */
 interface Track {
   newest: number;
   first: number;
+  firstDay: Day;
   last: number;
+  lastDay: Day;
   /** Another event shares that day, so the day alone does not say which is outermost. */
   isFirstTied: boolean;
   isLastTied: boolean;
-  /** Its corrections, and the events that they replace. */
-  correctedIds: string[] | null;
 }
 
-/** Where each animal's events are in a table. It indexes only fields that never change. */
+/** Where each animal's events are in a table. An event's animal and day never change. */
 export class EventIndex {
-  private readonly tracks = new Map<string, Track>();
+  private readonly tracks = new Map<unknown, Track>();
+  /** The same tracks by their code in a column, which is quicker to look up than an id. */
+  private readonly tracksByCode = rememberedWeakly(
+    (values: readonly unknown[]) => new Array<Track>(values.length),
+  );
   // A chain from each animal's newest row back: unlike a list for each, it allocates nothing.
-  private readonly earlier: (number | undefined)[];
-  private readonly animalIds: readonly string[];
-  private readonly days: readonly Day[];
-  private readonly replacesIds: readonly (string | null)[];
-  private size = 0;
+  private readonly earlier: (number | undefined)[] = [];
 
-  constructor(
-    column: ReadColumn,
-    private readonly idAt: (position: number) => string,
-  ) {
-    this.animalIds = column('animalId') as string[];
-    this.days = column('date') as Day[];
-    this.replacesIds = column('replacesId') as (string | null)[];
-    this.earlier = new Array(this.days.length);
-    this.catchUp();
-  }
-
-  /** Takes in the rows that the table has gained. */
-  catchUp(): void {
-    const { tracks, earlier, animalIds, days, replacesIds } = this;
-    for (let at = this.size; at < days.length; at++) {
-      const day = days[at] as Day;
-      let track = tracks.get(animalIds[at] as string);
-      if (!track) tracks.set(animalIds[at] as string, (track = trackFrom(at)));
-      else {
-        earlier[at] = track.newest;
-        track.newest = at;
-        if (day > (days[track.last] as Day)) {
-          track.last = at;
-          track.isLastTied = false;
-        } else if (day < (days[track.first] as Day)) {
-          track.first = at;
-          track.isFirstTied = false;
-        } else {
-          track.isFirstTied ||= day === days[track.first];
-          track.isLastTied ||= day === days[track.last];
-        }
-      }
-      const replacesId = replacesIds[at];
-      if (replacesId) (track.correctedIds ??= []).push(replacesId, this.idAt(at));
+  /** Takes in the rows that it has not seen. A page is missing where it was damaged. */
+  catchUp(pages: readonly (Page | undefined)[]): void {
+    const seen = Math.floor(this.earlier.length / ROWS_PER_PAGE);
+    for (let index = seen; index < pages.length; index++) {
+      const page = pages[index];
+      if (page) this.add(page, index * ROWS_PER_PAGE);
     }
-    this.size = days.length;
   }
 
   /** In the order stored. */
@@ -78,33 +51,54 @@ export class EventIndex {
     return positions.reverse();
   }
 
-  /** Undefined where either shares its day with another event, or has part in a correction. */
+  /** Undefined where either shares its day with another event. */
   endsOf(animalId: string): Ends | undefined {
     const track = this.tracks.get(animalId);
-    if (!track || track.isFirstTied || track.isLastTied) return undefined;
-    const { first, last, correctedIds } = track;
-    const isCorrected =
-      correctedIds?.includes(this.idAt(first)) || correctedIds?.includes(this.idAt(last));
-    return isCorrected ? undefined : track;
+    return track?.isFirstTied || track?.isLastTied ? undefined : track;
   }
 
-  animalIdsOn(day: Day): string[] {
-    const { days } = this;
-    const ids: string[] = [];
-    for (let at = days.indexOf(day); at >= 0; at = days.indexOf(day, at + 1)) {
-      ids.push(this.animalIds[at] as string);
+  private add(page: Page, start: number): void {
+    const { earlier, tracks } = this;
+    const { size } = page;
+    const { codes: animalCodes, values: animalIds } = page.column('animalId');
+    const { codes: dayCodes, values: days } = page.column('date');
+    const byCode = this.tracksByCode(animalIds);
+    const from = Math.max(start, earlier.length);
+    earlier.length = start + size;
+    for (let at = from, row = from - start; row < size; at++, row++) {
+      const code = animalCodes[row] as number;
+      const day = days[dayCodes[row] as number] as Day;
+      const track = byCode[code] ?? tracks.get(animalIds[code]);
+      if (!track) {
+        tracks.set(animalIds[code], (byCode[code] = trackFrom(at, day)));
+        continue;
+      }
+      earlier[at] = track.newest;
+      track.newest = at;
+      if (day > track.lastDay) {
+        track.last = at;
+        track.lastDay = day;
+        track.isLastTied = false;
+      } else if (day < track.firstDay) {
+        track.first = at;
+        track.firstDay = day;
+        track.isFirstTied = false;
+      } else {
+        track.isFirstTied ||= day === track.firstDay;
+        track.isLastTied ||= day === track.lastDay;
+      }
     }
-    return ids;
   }
 }
 
-function trackFrom(at: number): Track {
+function trackFrom(at: number, day: Day): Track {
   return {
     newest: at,
     first: at,
+    firstDay: day,
     last: at,
+    lastDay: day,
     isFirstTied: false,
     isLastTied: false,
-    correctedIds: null,
   };
 }

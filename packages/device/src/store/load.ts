@@ -8,10 +8,11 @@ import {
   type Checkpoint,
   type Collections,
 } from './manifest';
-import { isPageOf, symbolsIn } from './page';
+import { Page } from './page';
 import { parseStored } from './shelf';
+import { isPageOf, symbolsIn } from './stored-page';
 import { Symbols } from './symbols';
-import { Table, type Page } from './table';
+import { Table } from './table';
 
 export interface Holdings {
   readonly symbols: Symbols;
@@ -49,12 +50,13 @@ export function loadHoldings(contents: ReadonlyMap<string, string | null>): {
   const lostSymbols = damaged;
   const isLost = (position: number): boolean => values[position] === undefined;
 
-  const holdings = holdingsOf(new Symbols(values), collections, (entity) =>
+  const symbols = new Symbols(values);
+  const holdings = holdingsOf(symbols, collections, (entity) =>
     (collections[entity] ?? []).map((listing) => {
       const page = parseStored(contents.get(pageKey(entity, listing)));
       if (isPageOf(listing.size, page)) {
         const readable = !lostSymbols || !symbolsIn(page).some(isLost);
-        if (readable) return { stored: page, size: listing.size };
+        if (readable) return new Page(page, listing.size, symbols);
       }
       damaged = true;
       return undefined;

@@ -1,133 +1,47 @@
 import type { SyncedRecord } from '@tallybook/core';
 
+import { codeColumn, decodeRow, idAt, type CodedColumn, type StoredPage } from './stored-page';
 import type { Symbols } from './symbols';
 
-/** A row costs an id and a few numbers, so this bounds a page's size too. */
-export const ROWS_PER_PAGE = 512;
+/** A stored page, to be read by row or by column. It never changes: a rewrite makes a new one. */
+export class Page {
+  private readonly columns: Record<string, CodedColumn> = {};
 
-/** The server takes only UUIDs. */
-const ID_LENGTH = 36;
-/** A field that differs in no more than this share of the rows gets no column. */
-const RARE_SHARE = 1 / 16;
+  constructor(
+    readonly stored: StoredPage,
+    readonly size: number,
+    private readonly symbols: Symbols,
+  ) {}
 
-type Row = Record<string, unknown>;
-type Column = readonly [field: string, values: readonly number[]];
-type Offsets = readonly [field: string, offsets: readonly number[], base: number];
-
-/** Records as stored: by column, so that opening the store makes no object for any of them. */
-export interface StoredPage {
-  /** Every field, with its value where all or nearly all rows have the same. */
-  readonly shared: Row;
-  /** End to end, as one text is far quicker to read than many. */
-  readonly ids: string;
-  readonly numeric: readonly Offsets[];
-  /** Positions among the symbols. */
-  readonly symbolic: readonly Column[];
-  /** For each of the few rows that depart from `shared`, the symbols of the fields that do. */
-  readonly rare: Readonly<Record<number, Readonly<Record<string, number>>>>;
-}
-
-export function encodePage(records: readonly SyncedRecord[], symbols: Symbols): StoredPage {
-  const rows = records as unknown as readonly Row[];
-  const shared: Row = {};
-  const numeric: Offsets[] = [];
-  const symbolic: Column[] = [];
-  const rare: Record<number, Record<string, number>> = {};
-  for (const field of Object.keys(Object.assign({}, rows[0], rows.at(-1)))) {
-    shared[field] = null;
-    if (field === 'id') continue;
-    const values = rows.map((row) => row[field] ?? null);
-    const differing = rowsUnlikeFirst(values, Math.floor(rows.length * RARE_SHARE));
-    if (differing) {
-      shared[field] = values[0];
-      for (const row of differing) (rare[row] ??= {})[field] = symbols.positionOf(values[row]);
-    } else if (values.every((value) => typeof value === 'number')) {
-      // Instants shrink to half their digits. Fractions would not come back exactly.
-      const base = values.every(Number.isSafeInteger) ? Math.min(...values) : 0;
-      numeric.push([field, values.map((value) => value - base), base]);
-    } else symbolic.push([field, values.map((value) => symbols.positionOf(value))]);
+  idAt(row: number): string {
+    return idAt(this.stored, row);
   }
-  const ids = records.map(({ id }) => id).join('');
-  if (ids.length !== records.length * ID_LENGTH) throw new Error("A record's id is not a UUID");
-  return { shared, ids, numeric, symbolic, rare };
-}
 
-/** Undefined if there are more than `most`. */
-function rowsUnlikeFirst(values: readonly unknown[], most: number): number[] | undefined {
-  const [first] = values;
-  const firstText = typeof first === 'object' && first !== null && JSON.stringify(first);
-  const rows: number[] = [];
-  for (let row = 1; row < values.length; row++) {
-    const value = values[row];
-    if (value === first || (firstText && JSON.stringify(value) === firstText)) continue;
-    if (rows.push(row) > most) return undefined;
+  recordAt(row: number): SyncedRecord {
+    return decodeRow(this.stored, row, this.symbols);
   }
-  return rows;
-}
 
-export function isPageOf(size: number, value: unknown): value is StoredPage {
-  const { shared, ids, numeric, symbolic, rare } = (value ?? {}) as Partial<StoredPage>;
-  const areWhole = (columns: unknown): boolean =>
-    Array.isArray(columns) && columns.every((column) => column?.[1]?.length === size);
-  return (
-    shared?.id === null &&
-    ids?.length === size * ID_LENGTH &&
-    rare instanceof Object &&
-    areWhole(numeric) &&
-    areWhole(symbolic)
-  );
-}
-
-/** The position of every symbol that a page uses. */
-export function symbolsIn({ symbolic, rare }: StoredPage): number[] {
-  return symbolic
-    .flatMap(([, positions]) => positions)
-    .concat(Object.values(rare).flatMap((fields) => Object.values(fields)));
-}
-
-export function idAt({ ids }: StoredPage, row: number): string {
-  return ids.slice(row * ID_LENGTH, (row + 1) * ID_LENGTH);
-}
-
-export function decodeRow(page: StoredPage, row: number, { values }: Symbols): SyncedRecord {
-  const { numeric, symbolic } = page;
-  const record = { ...page.shared };
-  record.id = idAt(page, row);
-  // Counted loops: this runs for every event, and iterators are slow without a JIT.
-  for (let index = 0; index < numeric.length; index++) {
-    const column = numeric[index] as Offsets;
-    record[column[0]] = (column[1][row] as number) + column[2];
+  records(): SyncedRecord[] {
+    const records: SyncedRecord[] = [];
+    for (let row = 0; row < this.size; row++)
+      records.push(decodeRow(this.stored, row, this.symbols));
+    return records;
   }
-  for (let index = 0; index < symbolic.length; index++) {
-    const column = symbolic[index] as Column;
-    record[column[0]] = values[column[1][row] as number];
-  }
-  const rare = page.rare[row];
-  if (rare) for (const field in rare) record[field] = values[rare[field] as number];
-  return record as SyncedRecord;
-}
 
-/** Copies one field of every row, other than the id, into `column` from `start` on. */
-export function decodeColumn(
-  page: StoredPage,
-  field: string,
-  { values }: Symbols,
-  column: unknown[],
-  start: number,
-): void {
-  const size = page.ids.length / ID_LENGTH;
-  const isField = ([name]: Column | Offsets): boolean => name === field;
-  const [, offsets, base = 0] = page.numeric.find(isField) ?? [];
-  const [, positions] = page.symbolic.find(isField) ?? [];
-  if (offsets) {
-    for (let row = 0; row < size; row++) column[start + row] = (offsets[row] as number) + base;
-  } else if (positions) {
-    for (let row = 0; row < size; row++) column[start + row] = values[positions[row] as number];
-  } else {
-    column.fill(page.shared[field], start, start + size);
-    for (const row in page.rare) {
-      const position = page.rare[row]?.[field];
-      if (position !== undefined) column[start + Number(row)] = values[position];
-    }
+  column(field: string): CodedColumn {
+    return (this.columns[field] ??= codeColumn(this.stored, field, this.symbols));
+  }
+
+  valueAt(field: string, row: number): unknown {
+    const { codes, values } = this.column(field);
+    return values[codes[row] as number];
+  }
+
+  /** The rows in which a field that is mostly null or false is neither. */
+  rowsWith(field: string): number[] {
+    const { shared, symbolic, rare } = this.stored;
+    const isRare = !shared[field] && !symbolic.some(([name]) => name === field);
+    const rows = isRare ? Object.keys(rare).map(Number) : [...new Array(this.size).keys()];
+    return rows.filter((row) => this.valueAt(field, row));
   }
 }

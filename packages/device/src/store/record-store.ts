@@ -20,9 +20,8 @@ import {
   type Checkpoint,
   type Collections,
 } from './manifest';
-import { outerWeighings } from './outer-weighings';
 import type { Shelf } from './shelf';
-import { sift } from './sift';
+import { outerWeighings, sift } from './shortcuts';
 import type { TableUpdate } from './table';
 
 /**

@@ -6,9 +6,9 @@ import { expect, test } from 'vitest';
 
 import { MemoryStorage } from '../testing';
 import type { Checkpoint } from './manifest';
-import { ROWS_PER_PAGE } from './page';
 import { RecordStore } from './record-store';
 import { Shelf } from './shelf';
+import { ROWS_PER_PAGE } from './stored-page';
 
 const rarely = <Value>(usual: Value, other: fc.Arbitrary<Value>) =>
   fc.oneof({ arbitrary: fc.constant(usual), weight: 6 }, { arbitrary: other, weight: 1 });
@@ -62,7 +62,10 @@ function figuresOf(source: RecordSource) {
   const weights = herd.animals.map(({ entry, latest }) =>
     [entry, latest].map((weight) => weight && [weight.id, weight.date, weight.kg]),
   );
-  return { report, weights, feed: herd.animals.map((animal) => animalFeed(herd, animal)) };
+  const weighed = ['01', '05'].map(
+    (day) => new Set(source.animalIdsOn('weighing', `2026-03-${day}`)),
+  );
+  return { report, weights, weighed, feed: herd.animals.map((animal) => animalFeed(herd, animal)) };
 }
 
 function withoutShortcuts(source: RecordSource): RecordSource {
@@ -71,6 +74,8 @@ function withoutShortcuts(source: RecordSource): RecordSource {
     get: (entity, id) => source.get(entity, id),
     all: (entity) => source.all(entity),
     ofAnimal: (entity, id) => source.ofAnimal(entity, id),
+    animalIdsOn: (entity, day) =>
+      source.all(entity).flatMap(({ date, animalId }) => (date === day ? animalId : [])),
     sift: (entity) => ({ ...NO_RECORDS.sift(entity), others: source.all(entity) }),
   };
 }

@@ -1,14 +1,11 @@
-import { animalIdOf, sum, type Day, type SyncedRecord } from '@tallybook/core';
+import { animalIdOf, remembered, sum } from '@tallybook/core';
+import type { Day, EventRecord, SyncedRecord } from '@tallybook/core';
 
+import { Entangled } from './entangled';
 import { EventIndex, type Ends } from './event-index';
-import { decodeColumn, decodeRow, encodePage, idAt, ROWS_PER_PAGE } from './page';
-import type { StoredPage } from './page';
+import { Page } from './page';
+import { encodePage, ROWS_PER_PAGE } from './stored-page';
 import type { Symbols } from './symbols';
-
-export interface Page {
-  readonly stored: StoredPage;
-  readonly size: number;
-}
 
 /** Storing more than this share of a table at once repays an index of all its ids. */
 const WORTH_AN_INDEX = 1 / 8;
@@ -29,7 +26,7 @@ export class Table {
   private byId?: Map<string, number>;
   private byAnimal?: EventIndex;
   private decoded?: SyncedRecord[];
-  private readonly columns = new Map<string, unknown[]>();
+  private knownEntangled?: Entangled;
 
   /** A page is missing where it was damaged; such a table is read, but only ever replaced. */
   constructor(
@@ -47,22 +44,60 @@ export class Table {
   }
 
   animalIdsOn(day: Day): string[] {
-    return this.animalIndex().animalIdsOn(day);
+    const codeIn = remembered((values: readonly unknown[]) => values.indexOf(day));
+    const ids: string[] = [];
+    for (const page of this.pages) {
+      if (!page) continue;
+      const { codes, values } = page.column('date');
+      const code = codeIn(values);
+      for (let row = codes.indexOf(code); row >= 0; row = codes.indexOf(code, row + 1)) {
+        ids.push(page.valueAt('animalId', row) as string);
+      }
+    }
+    return ids;
   }
 
   endsOf(animalId: string): Ends | undefined {
     return this.animalIndex().endsOf(animalId);
   }
 
-  /** One field of every row, by position, with a gap where a page is missing. It stays current. */
-  column(field: string): readonly unknown[] {
-    let column = this.columns.get(field);
-    if (!column) this.columns.set(field, (column = this.readColumn(field)));
+  get entangled(): ReadonlySet<number> {
+    return (this.knownEntangled ??= new Entangled(this)).positions;
+  }
+
+  /** Where a field that is mostly null or false is neither. */
+  positionsWith(field: string): number[] {
+    return this.pages.flatMap(
+      (page, index) => page?.rowsWith(field).map((row) => index * ROWS_PER_PAGE + row) ?? [],
+    );
+  }
+
+  /** One field of every row, by position, with a gap where a page is missing. */
+  column(field: string): unknown[] {
+    const column = new Array<unknown>(sum(this.pages, (page) => page?.size ?? ROWS_PER_PAGE));
+    this.pages.forEach((page, index) => {
+      if (!page) return;
+      const { codes, values } = page.column(field);
+      const start = index * ROWS_PER_PAGE;
+      for (let row = 0; row < codes.length; row++)
+        column[start + row] = values[codes[row] as number];
+    });
     return column;
   }
 
+  /** Of every row that can be read, but for these. */
+  positionsExcept(leftOut: ReadonlySet<number>): number[] {
+    const positions: number[] = [];
+    this.pages.forEach((page, index) => {
+      const start = index * ROWS_PER_PAGE;
+      const end = start + (page?.size ?? 0);
+      for (let at = start; at < end; at++) if (!leftOut.has(at)) positions.push(at);
+    });
+    return positions;
+  }
+
   all(): readonly SyncedRecord[] {
-    return (this.decoded ??= this.pages.flatMap((_page, index) => this.rowsOf(index)));
+    return (this.decoded ??= this.pages.flatMap((page) => page?.records() ?? []));
   }
 
   prepare(records: readonly SyncedRecord[]): TableUpdate {
@@ -77,7 +112,7 @@ export class Table {
       placed.set(record.id, { position, record });
       const index = Math.floor(position / ROWS_PER_PAGE);
       let rows = touched.get(index);
-      if (!rows) touched.set(index, (rows = this.rowsOf(index)));
+      if (!rows) touched.set(index, (rows = this.pages[index]?.records() ?? []));
       rows[position % ROWS_PER_PAGE] = record;
     }
 
@@ -86,7 +121,7 @@ export class Table {
     return {
       *pages() {
         for (const [index, rows] of touched) {
-          const page = { stored: encodePage(rows, symbols), size: rows.length };
+          const page = new Page(encodePage(rows, symbols), rows.length, symbols);
           encoded.set(index, page);
           yield [index, page];
         }
@@ -98,12 +133,9 @@ export class Table {
           if (this.decoded) this.decoded[position] = record;
           if (position >= size) this.byId?.set(record.id, position);
         }
-        for (const [field, column] of this.columns) {
-          for (const { position, record } of placed.values()) {
-            column[position] = record[field as keyof SyncedRecord];
-          }
-        }
-        this.byAnimal?.catchUp();
+        this.byAnimal?.catchUp(this.pages);
+        if (this.knownEntangled?.isOutdatedBy(records as EventRecord[]))
+          this.knownEntangled = undefined;
       },
     };
   }
@@ -116,23 +148,15 @@ export class Table {
       ?.find((position) => this.idAt(position) === id);
   }
 
-  readonly at = (position: number): SyncedRecord => {
-    const row = position % ROWS_PER_PAGE;
-    const page = this.pages[(position - row) / ROWS_PER_PAGE] as Page;
-    return decodeRow(page.stored, row, this.symbols);
-  };
+  readonly at = (position: number): SyncedRecord =>
+    (this.pages[Math.floor(position / ROWS_PER_PAGE)] as Page).recordAt(position % ROWS_PER_PAGE);
 
-  readonly idAt = (position: number): string => {
-    const row = position % ROWS_PER_PAGE;
-    return idAt((this.pages[(position - row) / ROWS_PER_PAGE] as Page).stored, row);
-  };
+  readonly idAt = (position: number): string =>
+    (this.pages[Math.floor(position / ROWS_PER_PAGE)] as Page).idAt(position % ROWS_PER_PAGE);
 
-  private rowsOf(index: number): SyncedRecord[] {
-    const page = this.pages[index];
-    const rows: SyncedRecord[] = [];
-    for (let row = 0; page && row < page.size; row++)
-      rows.push(decodeRow(page.stored, row, this.symbols));
-    return rows;
+  valueAt(field: string, position: number): unknown {
+    const page = this.pages[Math.floor(position / ROWS_PER_PAGE)] as Page;
+    return page.valueAt(field, position % ROWS_PER_PAGE);
   }
 
   private idIndex(): Map<string, number> {
@@ -140,20 +164,13 @@ export class Table {
     const index = new Map<string, number>();
     this.pages.forEach((page, number) => {
       for (let row = 0; page && row < page.size; row++)
-        index.set(idAt(page.stored, row), number * ROWS_PER_PAGE + row);
+        index.set(page.idAt(row), number * ROWS_PER_PAGE + row);
     });
     return (this.byId = index);
   }
 
   private animalIndex(): EventIndex {
-    return (this.byAnimal ??= new EventIndex((field) => this.column(field), this.idAt));
-  }
-
-  private readColumn(field: string): unknown[] {
-    const column = new Array<unknown>(sum(this.pages, (page) => page?.size ?? ROWS_PER_PAGE));
-    this.pages.forEach((page, index) => {
-      if (page) decodeColumn(page.stored, field, this.symbols, column, index * ROWS_PER_PAGE);
-    });
-    return column;
+    if (!this.byAnimal) (this.byAnimal = new EventIndex()).catchUp(this.pages);
+    return this.byAnimal;
   }
 }
