@@ -135,7 +135,9 @@ test('a password reset ends a session; recording goes on, and syncs after signin
   await signIn(oldPhone, { ...account, password: 'another password' });
   await expect(banner(oldPhone)).toHaveText('Synced');
 
-  const authors = (await farm.herd()).animals.map(({ entry }) => entry?.byUserId);
+  const authors = (await farm.herd()).animals.map(
+    (animal) => animal.events('weighing')[0]?.byUserId,
+  );
   const joe = farm.office.device.state
     .getState()
     .members.find((one) => one.email === account.email);
