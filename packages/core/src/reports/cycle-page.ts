@@ -1,17 +1,17 @@
 import { html, htmlTable, printablePage, type Markup } from '../print/printable-page';
 import type { Cycle } from '../records/schemas';
 import { formatDay, type Day } from '../values/day';
-import { formatAdg, formatKg, NO_FIGURE } from '../values/number';
+import { formatKg } from '../values/number';
 import type { CycleSummary } from './cycle-summary';
-import { NO_GAIN } from './feed-figures';
-import { rank, type Ranked } from './ranking';
+import { rank, type RankBy } from './ranking';
 import {
   cycleReadings,
   deathsNote,
   EFFICIENCY_UNIT,
-  formatEfficiency,
+  rankedReading,
   UNSYNCED_NOTE,
 } from './readings';
+import type { Report } from './report';
 
 export interface CyclePageContext {
   readonly farmName: string;
@@ -32,7 +32,8 @@ export function cyclePage(summary: CycleSummary, context: CyclePageContext): str
   const figures = cycleReadings(summary).map(({ label, value, unit, note, caution }) => [
     label,
     html`<strong>${value}</strong> ${unit ?? null}`,
-    html`<span class="note">${note ?? null}</span> <span class="alert">${caution ?? null}</span>`,
+    html`<div class="note">${note ?? null}</div>
+      <div class="alert">${caution ?? null}</div>`,
   ]);
   return printablePage({
     title: `Cycle summary: ${cycle.name}`,
@@ -41,8 +42,13 @@ export function cyclePage(summary: CycleSummary, context: CyclePageContext): str
       context.hasUnsynced ? html`<p class="alert">${UNSYNCED_NOTE}</p>` : null,
       htmlTable(['Figure', 'Value', 'Basis'], figures),
       html`<p>${deathsNote(report)}</p>`,
-      bottomTable('Bottom 10% by ADG', rank(report.animals, 'adg')),
-      bottomTable('Bottom 10% by feed efficiency', rank(report.animals, 'efficiency')),
+      bottomTable('Bottom 10% by ADG', report, 'adg', 'ADG'),
+      bottomTable(
+        'Bottom 10% by feed efficiency',
+        report,
+        'efficiency',
+        `Efficiency, ${EFFICIENCY_UNIT}`,
+      ),
       html`<p class="note">
         DM is dry matter. An animal's feed is an equal share of its pen's, so its efficiency is an
         estimate. Made with Tallybook on ${formatDay(context.today)}.
@@ -51,20 +57,15 @@ export function cyclePage(summary: CycleSummary, context: CyclePageContext): str
   });
 }
 
-function bottomTable(title: string, ranking: readonly Ranked[]): Markup | null {
+function bottomTable(title: string, report: Report, by: RankBy, figure: string): Markup | null {
+  const ranking = rank(report.animals, by);
   const rows = ranking
     .filter(({ isBottom }) => isBottom)
-    .map(({ rank: place, performance: { animal, gainKg, adg, efficiency } }) => [
-      `${place} of ${ranking.length}`,
-      animal.tag,
-      formatKg(gainKg),
-      formatAdg(adg),
-      typeof efficiency === 'number' || efficiency === NO_GAIN
-        ? formatEfficiency(efficiency)
-        : NO_FIGURE,
-    ]);
+    .map(({ rank: place, performance }) => {
+      const { value, basis } = rankedReading(performance, by);
+      return [`${place} of ${ranking.length}`, performance.animal.tag, value, basis];
+    });
   if (rows.length === 0) return null;
-  const headings = ['Rank', 'Tag', 'Gain', 'ADG', `Efficiency, ${EFFICIENCY_UNIT}`];
   return html`<h2>${title}</h2>
-    ${htmlTable(headings, rows)}`;
+    ${htmlTable(['Rank', 'Tag', figure, 'Basis'], rows)}`;
 }

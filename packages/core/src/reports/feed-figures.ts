@@ -11,6 +11,7 @@ import { wholeLife } from './spell';
 export type Figure = number | string;
 
 export const NO_GAIN = 'No gain';
+export const NO_ANIMALS = 'No animals';
 export const NO_FEED = 'No feed recorded';
 export const NOT_WEIGHED_ON_FEED = 'Needs two weighings with feed recorded between';
 const MORE_LEFT_THAN_FED = 'Leftovers cancel out the feed';
@@ -27,9 +28,9 @@ export interface FeedFigures {
   readonly unfedDays: number;
 }
 
-/** `wasFed` tells "no feed at all" from "feed, but no gain measured over it". */
-export function efficiencyOf({ fedDays, gainKg, dmKg }: GainOnFeed, wasFed: boolean): Figure {
-  if (fedDays === 0) return wasFed ? NOT_WEIGHED_ON_FEED : NO_FEED;
+/** `unmeasured` is the reason to give if no gain was measured over any feed. */
+export function efficiencyOf({ fedDays, gainKg, dmKg }: GainOnFeed, unmeasured: string): Figure {
+  if (fedDays === 0) return unmeasured;
   if (round(gainKg, 6) <= 0) return NO_GAIN;
   return round(dmKg, 6) > 0 ? gainKg / dmKg : MORE_LEFT_THAN_FED;
 }
@@ -38,9 +39,9 @@ export function costUnlessUnpriced(herd: Herd, cost: number, unpriced: string | 
   return unpriced === null ? cost : `No price for ${herd.nameOf('ingredient', unpriced)}`;
 }
 
-export function feedFigures(herd: Herd, measured: GainOnFeed, wasFed: boolean): FeedFigures {
+export function feedFigures(herd: Herd, measured: GainOnFeed, unmeasured: string): FeedFigures {
   const { gainKg, dmKg, cost, unpriced, gaps } = measured;
-  const efficiency = efficiencyOf(measured, wasFed);
+  const efficiency = efficiencyOf(measured, unmeasured);
   const perKgGained = (amount: Figure): Figure => {
     if (typeof efficiency === 'string') return efficiency;
     return typeof amount === 'string' ? amount : amount / gainKg;
@@ -73,7 +74,7 @@ export function animalFeed(herd: Herd, animal: HerdAnimal): AnimalFeedFigures | 
     measured.fedDays > 0 &&
     firstWeightOnFeed(animal, allocation.firstFedDay(allocation.staysOf(animal)));
   return {
-    ...feedFigures(herd, measured, daily.length > 0),
+    ...feedFigures(herd, measured, daily.length > 0 ? NOT_WEIGHED_ON_FEED : NO_FEED),
     covers: from && animal.latest ? { from: from.date, to: animal.latest.date } : null,
     daily,
     allocatedDmKg: sum(daily, (day) => day.dmKg),

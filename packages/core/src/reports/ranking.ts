@@ -6,9 +6,11 @@ import { NO_GAIN, type Figure } from './feed-figures';
 export interface Performance {
   readonly animal: HerdAnimal;
   readonly adg: number | null;
-  readonly efficiency: Figure;
   readonly gainKg: number;
   readonly days: number;
+  readonly efficiency: Figure;
+  /** What the efficiency comes from: only the gain that feed records cover. */
+  readonly onFeed: { readonly gainKg: number; readonly dmKg: number };
 }
 
 export type RankBy = 'adg' | 'efficiency';
@@ -43,9 +45,9 @@ export function rank(performances: readonly Performance[], by: RankBy): Ranked[]
   }));
 }
 
-function scoreOf({ adg, efficiency, gainKg }: Performance, by: RankBy): number | null {
+function scoreOf({ adg, efficiency, onFeed }: Performance, by: RankBy): number | null {
   if (by === 'adg') return adg;
   // "No gain" ranks below every efficiency, and the greatest loss last.
-  if (efficiency === NO_GAIN) return Math.min(gainKg, 0);
+  if (efficiency === NO_GAIN) return Math.min(onFeed.gainKg, 0);
   return typeof efficiency === 'number' ? efficiency : null;
 }

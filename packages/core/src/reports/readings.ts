@@ -3,15 +3,17 @@ import type { Herd } from '../herd/herd';
 import type { FeedBatch } from '../records/schemas';
 import { formatDay } from '../values/day';
 import { formatFeedKg, formatPercent, formatTotalKg } from '../values/feed-amounts';
-import { counted, fixed, formatKg, NO_FIGURE } from '../values/number';
+import { counted, fixed, formatAdg, formatGain, formatKg, NO_FIGURE } from '../values/number';
 import { TARGET_REACHED, type CycleSummary } from './cycle-summary';
 import {
   costUnlessUnpriced,
+  NO_ANIMALS,
   NO_GAIN,
   type AnimalFeedFigures,
   type FeedFigures,
   type Figure,
 } from './feed-figures';
+import type { Performance, RankBy } from './ranking';
 import type { Report } from './report';
 
 /** A figure in words, the same on a screen and on paper. */
@@ -39,8 +41,22 @@ function reading(
   return speaksForItself ? { label, value: figure } : { label, value: NO_FIGURE, note: figure };
 }
 
-export function formatEfficiency(efficiency: Figure): string {
+function formatEfficiency(efficiency: Figure): string {
   return typeof efficiency === 'number' ? fixed(efficiency, 3) : efficiency;
+}
+
+/** A ranked animal's figure, and what it was worked out from. */
+export function rankedReading(
+  performance: Performance,
+  by: RankBy,
+): { value: string; basis: string } {
+  const { adg, gainKg, days, efficiency, onFeed } = performance;
+  return by === 'adg'
+    ? { value: formatAdg(adg), basis: `${formatGain(gainKg)} in ${counted(days, 'day')}` }
+    : {
+        value: formatEfficiency(efficiency),
+        basis: `${formatGain(onFeed.gainKg)} on ${formatTotalKg(onFeed.dmKg)} DM`,
+      };
 }
 
 function conversion(label: string, feed: FeedFigures, note?: string): Reading {
@@ -110,10 +126,11 @@ function headCount({ animals, outcomes }: Report): Reading {
 export function reportReadings(report: Report): Reading[] {
   const { feed, feedCount, adgCount, unallocatedDmKg } = report;
   const gain = `${formatTotalKg(feed.gainKg)} gained by ${counted(feedCount, 'animal')}`;
+  const noAdg = report.animals.length === 0 ? NO_ANIMALS : 'Needs weighings at least 7 days apart';
   return [
     headCount(report),
-    reading('Average ADG', report.averageAdg ?? 'Needs weighings at least 7 days apart', (adg) => ({
-      value: `${fixed(adg, 2)} kg/day`,
+    reading('Average ADG', report.averageAdg ?? noAdg, (adg) => ({
+      value: formatAdg(adg),
       note: `Over ${counted(adgCount, 'animal')}`,
     })),
     reading('Dry matter fed', report.fedDmKg, (kg) => ({
@@ -134,7 +151,7 @@ export function cycleReadings(summary: CycleSummary): Reading[] {
   const start = cycle.status === 'closed' ? 'an average entry weight' : 'an average weight';
   return [
     ...reportReadings(report),
-    reading('Days on feed', daysOnFeed ?? 'No animals yet', (days) => ({
+    reading('Days on feed', daysOnFeed ?? NO_ANIMALS, (days) => ({
       value: counted(Math.round(days), 'day'),
       note: 'Average per animal',
     })),

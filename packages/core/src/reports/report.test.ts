@@ -7,7 +7,7 @@ import { cyclePage } from './cycle-page';
 import { summariseCycle } from './cycle-summary';
 import { animalFeed, NO_FEED, NO_GAIN, NOT_WEIGHED_ON_FEED } from './feed-figures';
 import { bottomCount, rank } from './ranking';
-import { cycleReadings, deathsNote, reportReadings } from './readings';
+import { cycleReadings, deathsNote, rankedReading, reportReadings } from './readings';
 import { reportOn } from './report';
 
 const jan = (day: number) => `2026-01-${String(day).padStart(2, '0')}`;
@@ -180,6 +180,18 @@ describe('rankings', () => {
     expect([0, 1, 2, 10, 11, 20, 30, 31].map(bottomCount)).toEqual([0, 0, 1, 1, 2, 2, 3, 4]);
   });
 
+  it('give the gain that each figure comes from, where feed records began late', () => {
+    const farm = new TestFarm();
+    farm.addAnimal('1', { [jan(1)]: 260, [jan(11)]: 294, [jan(21)]: 312 });
+    new TestFeed(farm).daily(jan(11), jan(21), 10);
+    const [performance] = whole(farm).animals;
+    expect(rankedReading(performance!, 'adg').basis).toBe('+52 kg in 20 days');
+    expect(rankedReading(performance!, 'efficiency')).toEqual({
+      value: '0.164',
+      basis: '+18 kg on 110 kg DM',
+    });
+  });
+
   it('put "No gain" last, and leave out animals with no figure', () => {
     const farm = new TestFarm();
     for (const [tag, kg] of Object.entries({ loss: 290, 10: 310, flat: 300, 9: 310, best: 330 })) {
@@ -259,4 +271,15 @@ describe('a cycle', () => {
       expect(page).toContain(text);
     }
   });
+});
+
+it('says that a fed pen has no animals, not that they need weighing', () => {
+  const farm = new TestFarm();
+  new TestFeed(farm).once(jan(1), 10);
+  const readings = reportReadings(reportOn(farm.herd, { kind: 'pen', id: farm.penId })!);
+  expect(readings.filter(({ note }) => note === 'No animals').map(({ label }) => label)).toEqual([
+    'Average ADG',
+    'Feed cost of gain',
+    'Average feed conversion',
+  ]);
 });

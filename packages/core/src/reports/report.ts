@@ -4,7 +4,14 @@ import { MIN_ADG_DAYS } from '../herd/growth';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { mean, sum } from '../values/totals';
-import { efficiencyOf, feedFigures, NO_FEED, type FeedFigures, type Figure } from './feed-figures';
+import {
+  efficiencyOf,
+  feedFigures,
+  NO_ANIMALS,
+  NO_FEED,
+  NOT_WEIGHED_ON_FEED,
+} from './feed-figures';
+import type { FeedFigures, Figure } from './feed-figures';
 import { addGainOnFeed, gainOnFeed, noGainOnFeed } from './gain-on-feed';
 import type { Performance } from './ranking';
 import { spellsInCycle, wholeLife, type Spell } from './spell';
@@ -62,18 +69,20 @@ export function reportOn(herd: Herd, scope: ReportScope): Report | null {
       gainKg,
       days,
       adg,
-      efficiency: efficiencyOf(own, true),
+      efficiency: efficiencyOf(own, NOT_WEIGHED_ON_FEED),
+      onFeed: own,
     });
   }
 
   const adgs = animals.filter(({ adg }) => adg !== null);
   const fed = scope.kind === 'cycle' ? fedToAnimals(herd, animals) : fedToPens(herd, scope);
+  const unmeasured = fed.fedDmKg === NO_FEED ? NO_FEED : NOT_WEIGHED_ON_FEED;
   return {
     animals,
     outcomes,
     averageAdg: mean(adgs, ({ adg }) => adg ?? 0),
     adgCount: adgs.length,
-    feed: feedFigures(herd, total, fed.fedDmKg !== NO_FEED),
+    feed: feedFigures(herd, total, animals.length === 0 ? NO_ANIMALS : unmeasured),
     feedCount,
     ...fed,
   };

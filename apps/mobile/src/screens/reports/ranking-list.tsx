@@ -2,10 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import {
   counted,
   EFFICIENCY_UNIT,
-  formatAdg,
-  formatEfficiency,
-  formatGain,
   rank,
+  rankedReading,
   type Performance,
   type RankBy,
   type Ranked,
@@ -65,25 +63,29 @@ export function RankingList({ animals, children }: Props): ReactNode {
   const figures = (
     <Column style={styles.header}>
       {children}
-      <Section title="Ranking">
-        <Cluster>
-          <Segments
-            label="Rank by"
-            hideLabel
-            choices={RANKINGS}
-            value={by}
-            onChange={setBy}
-            style={styles.segments}
-          />
-          <ToggleChip
-            role="checkbox"
-            label="Bottom only"
-            selected={bottomOnly}
-            onPress={() => setBottomOnly(!bottomOnly)}
-          />
-        </Cluster>
-      </Section>
-      {notes.length > 0 && <AppText variant="meta">{notes.join(' ')}</AppText>}
+      {animals.length > 0 && (
+        <Section title="Ranking">
+          <Cluster>
+            <Segments
+              label="Rank by"
+              hideLabel
+              choices={RANKINGS}
+              value={by}
+              onChange={setBy}
+              style={styles.segments}
+            />
+            <ToggleChip
+              role="checkbox"
+              label="Bottom only"
+              selected={bottomOnly}
+              onPress={() => setBottomOnly(!bottomOnly)}
+            />
+          </Cluster>
+        </Section>
+      )}
+      {animals.length > 0 && notes.length > 0 && (
+        <AppText variant="meta">{notes.join(' ')}</AppText>
+      )}
     </Column>
   );
   return (
@@ -99,8 +101,8 @@ export function RankingList({ animals, children }: Props): ReactNode {
 
 function RankedItem({ ranked, by }: { readonly ranked: Ranked; readonly by: RankBy }): ReactNode {
   const { navigate } = useNavigation();
-  const { animal, adg, efficiency, gainKg, days } = ranked.performance;
-  const growth = `${formatGain(gainKg)} in ${counted(days, 'day')}`;
+  const { animal } = ranked.performance;
+  const { value, basis } = rankedReading(ranked.performance, by);
   return (
     <ListItem
       testID={`rank-${ranked.rank}`}
@@ -110,11 +112,11 @@ function RankedItem({ ranked, by }: { readonly ranked: Ranked; readonly by: Rank
         </AppText>
       }
       title={animal.tag}
-      meta={animal.status === 'active' ? growth : `${growth} · ${animal.status}`}
+      meta={animal.status === 'active' ? basis : `${basis} · ${animal.status}`}
       trailing={
         <Column gap="xs" style={styles.figure}>
           <AppText variant="strong" tone={ranked.isBottom ? 'danger' : 'text'}>
-            {by === 'adg' ? formatAdg(adg) : formatEfficiency(efficiency)}
+            {value}
           </AppText>
           {ranked.isBottom && <StatusBadge danger label="Bottom 10%" />}
         </Column>

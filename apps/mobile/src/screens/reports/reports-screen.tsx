@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { NO_FEED, reportOn, reportReadings } from '@tallybook/core';
+import { NO_FEED, reportOn, reportReadings, type Report, type ReportScope } from '@tallybook/core';
 import { useMemo, useState, type ReactNode } from 'react';
 
 import { EmptyState, Page, PillButton } from '@/components';
@@ -10,43 +10,48 @@ import { ReadingTiles } from './reading-tiles';
 import { HistoryMissing, UnsyncedNote } from './report-notes';
 import { scopeOf, ScopePicker, WHOLE_FARM } from './scope-picker';
 
+const NO_ANIMALS: Report['animals'] = [];
+
 export function ReportsScreen(): ReactNode {
-  const { navigate } = useNavigation();
   const herd = useLiveHerd();
   const [chosen, setChosen] = useState(WHOLE_FARM);
-  const report = useMemo(() => reportOn(herd, scopeOf(herd, chosen)), [herd, chosen]);
-  const picker = <ScopePicker herd={herd} value={chosen} onChange={setChosen} />;
-
-  if (!report || (report.animals.length === 0 && report.fedDmKg === NO_FEED)) {
-    const message =
-      chosen === WHOLE_FARM
-        ? 'Add animals and weigh them. Their gain and feed conversion will show here.'
-        : 'It has no animals. Add or assign them on the Herd tab.';
-    return (
-      <Page title="Reports">
-        {picker}
-        {report ? (
-          <EmptyState icon="chart-line" title="No data yet" message={message} />
-        ) : (
-          <HistoryMissing />
-        )}
-      </Page>
-    );
-  }
+  const scope = useMemo(() => scopeOf(herd, chosen), [herd, chosen]);
+  const report = useMemo(() => reportOn(herd, scope), [herd, scope]);
+  // One list for every state, so that the picker keeps the focus and the ranking its settings.
   return (
     <Page title="Reports" scroll={false}>
-      <RankingList animals={report.animals}>
-        <UnsyncedNote />
-        {picker}
-        <ReadingTiles readings={reportReadings(report)} />
-        {scopeOf(herd, chosen).kind === 'cycle' && (
-          <PillButton
-            kind="outlined"
-            label="Cycle summary"
-            onPress={() => navigate('Cycle', { cycleId: chosen })}
-          />
-        )}
+      <RankingList animals={report?.animals ?? NO_ANIMALS}>
+        {report && !isEmpty(report) && <UnsyncedNote />}
+        <ScopePicker herd={herd} value={chosen} onChange={setChosen} />
+        {report ? <Figures report={report} scope={scope} /> : <HistoryMissing />}
       </RankingList>
     </Page>
+  );
+}
+
+function isEmpty({ animals, fedDmKg }: Report): boolean {
+  return animals.length === 0 && fedDmKg === NO_FEED;
+}
+
+function Figures({ report, scope }: { report: Report; scope: ReportScope }): ReactNode {
+  const { navigate } = useNavigation();
+  if (isEmpty(report)) {
+    const message =
+      scope.kind === 'farm'
+        ? 'Add animals and weigh them. Their gain and feed conversion will show here.'
+        : 'It has no animals. Add or assign them on the Herd tab.';
+    return <EmptyState icon="chart-line" title="No data yet" message={message} />;
+  }
+  return (
+    <>
+      <ReadingTiles readings={reportReadings(report)} />
+      {scope.kind === 'cycle' && (
+        <PillButton
+          kind="outlined"
+          label="Cycle summary"
+          onPress={() => navigate('Cycle', { cycleId: scope.id })}
+        />
+      )}
+    </>
   );
 }

@@ -1,6 +1,6 @@
 import { assignToCycle, create, Herd } from '@tallybook/core';
 import { TestCrew } from '@tallybook/device/testing';
-import { fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 
@@ -36,6 +36,7 @@ async function openReports() {
   if (planned.ok) await device.save(planned);
   await openApp(manager);
   await tap(/Reports/, 'tab');
+  return manager;
 }
 
 it('ranks the animals, and says why a figure is missing', async () => {
@@ -47,6 +48,18 @@ it('ranks the animals, and says why a figure is missing', async () => {
   expect(screen.getByTestId('rank-2')).toHaveTextContent(/A-1.*Bottom 10%/);
   await tap('Efficiency', 'radio');
   expect(screen.getByText(/2 animals are not ranked/)).toBeVisible();
+});
+
+it('keeps the choice of ranking through a report with no animals', async () => {
+  const manager = await openReports();
+  await act(() => manager.save((context) => [[create(context, 'pen', { name: 'Empty' })]]));
+  await tap('Efficiency', 'radio');
+  await tap(/^Cycle or pen/);
+  await tap(/Empty/, 'radio');
+  expect(await screen.findByText('No data yet')).toBeVisible();
+  await tap(/^Cycle or pen/);
+  await tap(/Whole farm/, 'radio');
+  expect(await screen.findByRole('radio', { name: 'Efficiency' })).toBeChecked();
 });
 
 it('shares a cycle as a PDF, and lists the animals that keep it open', async () => {
@@ -82,11 +95,13 @@ it('says how to fill a cycle that has no animals', async () => {
 it('reads no feed records for a save at the chute, even after a report', async () => {
   await openReports();
   await tap(/Record/, 'tab');
-  const reads = jest.spyOn(Herd.prototype, 'events');
+  const reads = jest.spyOn(Herd.prototype, 'remember');
   await fill('Tag', 'A-1');
   fireEvent(screen.getByLabelText('Tag'), 'submitEditing');
   await fill('Weight', '400');
   await tap('Save');
   expect(await screen.findByTestId('last-saved')).toHaveTextContent(/400 kg/);
-  expect(reads.mock.calls.flat().filter((entity) => /feed/i.test(entity))).toEqual([]);
+  expect(
+    reads.mock.calls.flatMap(([, from]) => from).filter((entity) => /feed/i.test(entity)),
+  ).toEqual([]);
 });
