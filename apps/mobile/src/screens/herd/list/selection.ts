@@ -1,5 +1,5 @@
 import { useEffect } from 'react';
-import { BackHandler } from 'react-native';
+import { BackHandler, Platform } from 'react-native';
 import { useIsFocused } from '@react-navigation/native';
 import { create } from 'zustand';
 
@@ -30,7 +30,7 @@ export const useSelectionStore = create<Selection>((set) => ({
 export function useSelection(): Selection {
   const selection = useSelectionStore();
   const { stop } = selection;
-  const catchesBack = useIsFocused() && selection.ids !== null;
+  const catchesBack = useIsFocused() && selection.ids !== null && Platform.OS === 'android';
   useEffect(() => stop, [stop]);
   useEffect(() => {
     if (!catchesBack) return undefined;
