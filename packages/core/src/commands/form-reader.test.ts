@@ -57,6 +57,16 @@ describe('FormReader', () => {
     });
   });
 
+  it('names the cause for a negative number and for a day that does not exist', () => {
+    const reader = new FormReader(new TestFarm().context);
+    reader.number('kg', 'Weight', '-3');
+    reader.day('date', '2026-02-30');
+    expect(reader.problems.map(({ message }) => message)).toEqual([
+      "Weight can't be negative",
+      'There is no such day as 2026-02-30',
+    ]);
+  });
+
   it('asks once about a clock that has reset, naming both days', () => {
     const farm = new TestFarm();
     farm.wrongClockDay = '2016-01-01';

@@ -50,6 +50,8 @@ export class FormReader {
   /** Any calendar day. */
   day(field: string, typed: string): Day {
     const day = readTypedDay(typed);
+    const isYearFirst = /^(19[7-9]|2[01]\d)\d([-/.]\d\d?){2}$/.test(typed.trim());
+    if (day === null && isYearFirst) this.fail(field, `There is no such day as ${typed.trim()}`);
     if (day === null) this.fail(field, `Write the date year first, like ${this.context.today}`);
     return day ?? this.context.today;
   }
@@ -91,7 +93,8 @@ export function readTypedNumber(typed: string, label: string): number | string {
     const asDecimal = text.endsWith('0') ? decimal : `${text}0`;
     return `${text} can be read two ways. Type ${whole} or ${asDecimal}`;
   }
-  if (!/^(\d+[.,]?\d*|[.,]\d+)$/.test(text)) return `${label} must be a number`;
+  if (!/^[-−]?(\d+[.,]?\d*|[.,]\d+)$/.test(text)) return `${label} must be a number`;
+  if (/^[-−]/.test(text)) return `${label} can't be negative`;
   return Number(text.replace(',', '.'));
 }
 

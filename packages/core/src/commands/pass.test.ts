@@ -52,7 +52,7 @@ describe('a weighing', () => {
     ['19.9', 'Weight must be 20–1500 kg'],
     ['1500.1', 'Weight must be 20–1500 kg'],
     ['', 'Weight is required'],
-    ['-362', 'Weight must be a number'],
+    ['-362', "Weight can't be negative"],
     ['1.050', '1.050 can be read two ways. Type 1050 or 1.05'],
     ['999 000001088420', 'That is an EID, not a weight'],
     ['000000000000362', 'That is an EID, not a weight'],

@@ -11,6 +11,11 @@ export function formatTotalKg(kg: number): string {
   return `${fixed(kg, 0).replace(/\B(?=(\d{3})+$)/g, ',')} kg`;
 }
 
+/** "0.30", "0.065": as it was entered, with at least two decimals. */
+export function formatPrice(price: number): string {
+  return price === round(price, 2) ? fixed(price, 2) : String(price);
+}
+
 /** "66.8%". */
 export function formatPercent(percent: number): string {
   return `${round(percent, 2)}%`;

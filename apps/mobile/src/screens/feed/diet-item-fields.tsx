@@ -1,4 +1,4 @@
-import type { DietItemForm, Ingredient } from '@tallybook/core';
+import { readTypedNumber, type DietItemForm, type Ingredient } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
@@ -20,6 +20,8 @@ interface Props {
 export function DietItemFields(props: Props): ReactNode {
   const { item, index, ingredients, problems, onChange, onRemove } = props;
   const row = index + 1;
+  // Save stays disabled while a share can't be read, so it can't be left to say why.
+  const share = /[^\s.,]/.test(item.percent) && readTypedNumber(item.percent, 'Share');
   return (
     <Cluster style={styles.row}>
       <SelectField
@@ -40,7 +42,7 @@ export function DietItemFields(props: Props): ReactNode {
         unit="%"
         inputMode="decimal"
         value={item.percent}
-        error={problems[`items.${index}.percent`]}
+        error={typeof share === 'string' ? share : problems[`items.${index}.percent`]}
         onChangeText={(percent) => onChange({ ...item, percent })}
         trailing={<GlyphButton icon="close" label={`Remove row ${row}`} onPress={onRemove} />}
         style={styles.share}

@@ -22,6 +22,8 @@ it('goes from no ingredients to a fed pen', async () => {
   await fill('Name', 'All hay');
   await tap('Ingredient 1: Choose');
   await tap(/Hay/, 'radio');
+  await fill('Share 1', '9o');
+  expect(screen.getByText('Share must be a number')).toBeVisible();
   await fill('Share 1', '95');
   expect(screen.getByText('Total must be 100%')).toBeVisible();
   expect(screen.getByRole('button', { name: 'Save' })).toBeDisabled();

@@ -1,4 +1,4 @@
-import { formatPercent, type Ingredient } from '@tallybook/core';
+import { formatPercent, formatPrice, type Ingredient } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
@@ -9,7 +9,7 @@ import { useLiveHerd, useManagerOnly } from '@/state';
 import { NextFeedStep } from './next-feed-step';
 
 export function describeIngredient({ dmPercent, costPerKg }: Ingredient): string {
-  const cost = costPerKg === null ? 'no price' : `${costPerKg} per kg`;
+  const cost = costPerKg === null ? 'no price' : `${formatPrice(costPerKg)} per kg`;
   return `${formatPercent(dmPercent)} dry matter · ${cost}`;
 }
 

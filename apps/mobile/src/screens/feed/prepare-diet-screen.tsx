@@ -29,6 +29,11 @@ import { describeDiet } from './diets-screen';
 import { NextFeedStep } from './next-feed-step';
 import { soleId } from './sole-id';
 
+const KEEPS_ITS_VALUES =
+  "An ingredient's dry matter or price has been edited since. This batch keeps those of its day, unless they were wrong.";
+const TAKES_CURRENT_VALUES =
+  "On Save, this batch takes each ingredient's current dry matter and price.";
+
 function typedBatch(herd: Herd, today: Day, batch?: FeedBatch): BatchForm {
   const loaded = batch?.lines.map((line) => [line.ingredientId, asTyped(line.actualKg)]);
   return {
@@ -108,10 +113,11 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
       {!!command.problems.lines && <Notice danger message={command.problems.lines} />}
       <DateField label="Date" today={today} {...form.text('date')} />
       {before && ingredientsHaveChanged(herd, before) && (
-        <Notice message="An ingredient's dry matter or price has been edited since. This batch keeps those of its day, unless they were wrong.">
+        <Notice message={values.refreshIngredients ? TAKES_CURRENT_VALUES : KEEPS_ITS_VALUES}>
           <ToggleChip
             role="checkbox"
             label="Use the current values"
+            icon={values.refreshIngredients ? 'check' : undefined}
             selected={values.refreshIngredients}
             onPress={() => form.set('refreshIngredients', !values.refreshIngredients)}
           />
