@@ -1,6 +1,6 @@
-import { useEffect } from 'react';
+import { useCallback, useEffect } from 'react';
 import { BackHandler, Platform } from 'react-native';
-import { useIsFocused } from '@react-navigation/native';
+import { useFocusEffect } from '@react-navigation/native';
 import { create } from 'zustand';
 
 interface Selection {
@@ -30,15 +30,18 @@ export const useSelectionStore = create<Selection>((set) => ({
 export function useSelection(): Selection {
   const selection = useSelectionStore();
   const { stop } = selection;
-  const catchesBack = useIsFocused() && selection.ids !== null && Platform.OS === 'android';
+  const catchesBack = selection.ids !== null && Platform.OS === 'android';
   useEffect(() => stop, [stop]);
-  useEffect(() => {
-    if (!catchesBack) return undefined;
-    const listener = BackHandler.addEventListener('hardwareBackPress', () => {
-      stop();
-      return true;
-    });
-    return () => listener.remove();
-  }, [catchesBack, stop]);
+  // Not `useIsFocused`, which would redraw the whole list on every change of tab.
+  useFocusEffect(
+    useCallback(() => {
+      if (!catchesBack) return undefined;
+      const listener = BackHandler.addEventListener('hardwareBackPress', () => {
+        stop();
+        return true;
+      });
+      return () => listener.remove();
+    }, [catchesBack, stop]),
+  );
   return selection;
 }
