@@ -45,7 +45,7 @@ export class Allocation {
   pen(penId: string): PenShares {
     let shares = this.pens.get(penId);
     if (!shares) {
-      this.staysByPen ??= byPen(this.animals.flatMap((animal) => this.staysOf(animal)));
+      this.staysByPen ??= byPen(this.animals.map((animal) => this.staysOf(animal)));
       shares = new PenShares(this.log.get(penId) ?? [], this.staysByPen.get(penId) ?? []);
       this.pens.set(penId, shares);
     }
@@ -93,7 +93,7 @@ export class Allocation {
   /** How many calendar days of these bounded stays were spent in a pen that had no feeding. */
   countUnfedDays(stays: readonly Stay[]): number {
     const unfed = new Set<number>();
-    for (const [penId, inPen] of byPen(stays)) {
+    for (const [penId, inPen] of byPen([stays])) {
       let seenUpTo = -Infinity;
       for (const { first, end } of inPen.sort((a, b) => a.first - b.first)) {
         if (end <= seenUpTo) continue;
@@ -106,9 +106,10 @@ export class Allocation {
   }
 }
 
-function byPen(stays: readonly Stay[]): Map<string, Stay[]> {
+function byPen(lists: readonly (readonly Stay[])[]): Map<string, Stay[]> {
   const grouped = new Map<string, Stay[]>();
-  for (const stay of stays) pushTo(grouped, stay.penId, stay);
+  const add = (stay: Stay): void => pushTo(grouped, stay.penId, stay);
+  lists.forEach((stays) => stays.forEach(add));
   return grouped;
 }
 

@@ -1,6 +1,6 @@
 import type { HerdAnimal } from '../herd/herd-animal';
 import { compareTags } from '../herd/herd-list';
-import { round } from '../values/number';
+import { pushTo } from '../values/collections';
 import { NO_GAIN, type Figure } from './feed-figures';
 
 export interface Performance {
@@ -22,6 +22,9 @@ export interface Ranked {
   readonly isBottom: boolean;
 }
 
+/** Scores that agree to a millionth are equal, whatever their floats say. */
+const SCORE_STEPS = 1e6;
+
 /** The bottom 10%, rounded up, from two ranked animals on. */
 export function bottomCount(ranked: number): number {
   return ranked < 2 ? 0 : Math.ceil(ranked / 10);
@@ -29,16 +32,20 @@ export function bottomCount(ranked: number): number {
 
 /** Best first, leaving out the animals that have no such figure. Equals go by tag. */
 export function rank(performances: readonly Performance[], by: RankBy): Ranked[] {
-  const scored: { performance: Performance; score: number }[] = [];
+  const byScore = new Map<number, Performance[]>();
   for (const performance of performances) {
     const score = scoreOf(performance, by);
-    if (score !== null) scored.push({ performance, score: round(score, 6) });
+    if (score !== null) pushTo(byScore, Math.round(score * SCORE_STEPS), performance);
   }
-  scored.sort(
-    (a, b) => b.score - a.score || compareTags(a.performance.animal, b.performance.animal),
-  );
-  const firstOfBottom = scored.length - bottomCount(scored.length);
-  return scored.map(({ performance }, index) => ({
+  // A typed array sorts natively, which leaves only equals to be compared in script.
+  const ordered: Performance[] = [];
+  for (const score of Float64Array.from(byScore.keys()).sort().reverse()) {
+    const equals = byScore.get(score) as Performance[];
+    if (equals.length > 1) equals.sort((a, b) => compareTags(a.animal, b.animal));
+    for (const performance of equals) ordered.push(performance);
+  }
+  const firstOfBottom = ordered.length - bottomCount(ordered.length);
+  return ordered.map((performance, index) => ({
     performance,
     rank: index + 1,
     isBottom: index >= firstOfBottom,
