@@ -5,7 +5,7 @@ import type { ViewProps } from 'react-native';
 export const RECYCLED_ROW = { dataSet: { recycledRow: true } } as ViewProps;
 
 /** Moving a row in the page lays it out again, so it waits for a pause in scrolling or typing. */
-const PAUSE_MS = 300;
+const PAUSE_MS = 1000;
 
 let pending: ReturnType<typeof setTimeout> | undefined;
 
