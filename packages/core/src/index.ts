@@ -36,7 +36,7 @@ export * from './commands/plan';
 export * from './commands/tags';
 export * from './commands/undo';
 export * from './commands/weight-guard';
-export { correctedBy, isRemoved } from './protocol/apply-event';
+export { isRemoved } from './protocol/apply-event';
 export { includesVersion } from './protocol/revisions';
 export * from './commands/assign-to-cycle';
 export * from './commands/cycles';

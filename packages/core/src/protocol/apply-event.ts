@@ -14,7 +14,7 @@ export function isRemoved(event: EventRecord): boolean {
 }
 
 /** The event that an operation corrects, if it is a correction. */
-export function correctedBy(operation: Operation): string | null {
+function correctedBy(operation: Operation): string | null {
   return (operation.op === 'upsert' && (operation.payload as EventRecord).replacesId) || null;
 }
 
