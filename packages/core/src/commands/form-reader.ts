@@ -50,10 +50,12 @@ export class FormReader {
   /** Any calendar day. */
   day(field: string, typed: string): Day {
     const day = readTypedDay(typed);
+    if (day !== null) return day;
+    const { today } = this.context;
     const isYearFirst = /^(19[7-9]|2[01]\d)\d([-/.]\d\d?){2}$/.test(typed.trim());
-    if (day === null && isYearFirst) this.fail(field, `There is no such day as ${typed.trim()}`);
-    if (day === null) this.fail(field, `Write the date year first, like ${this.context.today}`);
-    return day ?? this.context.today;
+    const advice = `Write the date year first, like ${today}`;
+    this.fail(field, isYearFirst ? `There is no such day as ${typed.trim()}` : advice);
+    return today;
   }
 
   /** The day of something that has happened: not in the future, nor before the animal's entry. */

@@ -10,7 +10,7 @@ import { ReadingTiles } from './reading-tiles';
 import { HistoryMissing, UnsyncedNote } from './report-notes';
 import { scopeOf, ScopePicker, WHOLE_FARM } from './scope-picker';
 
-const NO_ANIMALS: Report['animals'] = [];
+const NOTHING_TO_RANK: Report['animals'] = [];
 
 export function ReportsScreen(): ReactNode {
   const herd = useLiveHerd();
@@ -20,7 +20,7 @@ export function ReportsScreen(): ReactNode {
   // One list for every state, so that the picker keeps the focus and the ranking its settings.
   return (
     <Page title="Reports" scroll={false}>
-      <RankingList animals={report?.animals ?? NO_ANIMALS}>
+      <RankingList animals={report?.animals ?? NOTHING_TO_RANK}>
         {report && !isEmpty(report) && <UnsyncedNote />}
         <ScopePicker herd={herd} value={chosen} onChange={setChosen} />
         {report ? <Figures report={report} scope={scope} /> : <HistoryMissing />}
