@@ -1,5 +1,5 @@
 import { dayFromNumber, dayNumber, localDay, round } from '@tallybook/core';
-import type { Day, Entry, Farm } from '@tallybook/core';
+import type { Day, EntityRecord, Farm } from '@tallybook/core';
 
 import { feedPens } from './feed';
 import { RecordBook } from './record-book';
@@ -42,7 +42,7 @@ interface Intake {
 }
 
 /** A made-up farm that a seed repeats exactly. Each record follows those that it refers to. */
-export function generateFarm(farm: Farm, options: FarmOptions): Entry[] {
+export function generateFarm(farm: Farm, options: FarmOptions): EntityRecord[] {
   const { head, seed, pens = Math.ceil(head / 100), pastYears = 0, feed = false } = options;
   const book = new RecordBook(farm, seed);
   const lastDay = dayNumber(options.today ?? localDay(Date.now())) - QUIET_DAYS;

@@ -1,5 +1,5 @@
 import { dayFromNumber, ENTITIES, SCHEMAS } from '@tallybook/core';
-import type { Entity, Entry, EventEntity, Farm, NewFields, Records } from '@tallybook/core';
+import type { Entity, EntityRecord, EventEntity, Farm, NewFields, Records } from '@tallybook/core';
 import { seededIds, seededRandom } from '@tallybook/core/testing';
 
 const DAY_MS = 86_400_000;
@@ -9,7 +9,7 @@ const WORK_STARTS_MS = 6 * 3_600_000;
 export class RecordBook {
   readonly random: () => number;
   readonly newId: () => string;
-  private readonly written: Entry[] = [];
+  private readonly written: EntityRecord[] = [];
   private readonly clocks = new Map<number, number>();
 
   constructor(
@@ -60,7 +60,7 @@ export class RecordBook {
   }
 
   /** In the order of the days on which they were recorded, as a server would have them. */
-  entries(): Entry[] {
+  entries(): EntityRecord[] {
     return this.written.toSorted((a, b) => a.record.updatedAt - b.record.updatedAt);
   }
 }

@@ -1,10 +1,13 @@
 import { randomUUID } from 'node:crypto';
 
-import { LIMITS, STATUS, type Entry } from '@tallybook/core';
+import { LIMITS, STATUS, type EntityRecord } from '@tallybook/core';
 import type { CrewMember } from '@tallybook/server/testing';
 
 /** Pushes generated records to a server over its API. Throws if it refuses any. */
-export async function uploadFarm(manager: CrewMember, entries: readonly Entry[]): Promise<void> {
+export async function uploadFarm(
+  manager: CrewMember,
+  entries: readonly EntityRecord[],
+): Promise<void> {
   for (let start = 0; start < entries.length; start += LIMITS.opsPerPush) {
     const ops = entries.slice(start, start + LIMITS.opsPerPush).map(({ entity, record }) => ({
       id: randomUUID(),

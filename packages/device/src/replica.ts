@@ -1,5 +1,5 @@
 import { Herd, Overlay } from '@tallybook/core';
-import type { Entity, Entry, PulledRecords } from '@tallybook/core';
+import type { Entity, EntityRecord, PulledRecords } from '@tallybook/core';
 
 import { changeId, isPending, type Change } from './outbox/change';
 import { Layers } from './outbox/layers';
@@ -43,7 +43,7 @@ export class Replica {
     const wasComplete = this.store.complete;
     const leaving = new Map(confirmed.map((change) => [changeId(change), null]));
     const pulled = Object.entries(records).flatMap(([entity, list]) =>
-      list.map((record): Entry => ({ entity: entity as Entity, record })),
+      list.map((record): EntityRecord => ({ entity: entity as Entity, record })),
     );
     await this.store.put(records, checkpoint, () => {
       if (wasComplete === this.store.complete) {
@@ -80,7 +80,7 @@ export class Replica {
     }
   }
 
-  private show(changed: readonly Entry[]): void {
+  private show(changed: readonly EntityRecord[]): void {
     if (changed.length > 0) this.herd = this.herd.after(changed);
     this.onChange();
   }

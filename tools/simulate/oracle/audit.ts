@@ -1,4 +1,10 @@
-import type { Actor, EditableRecord, Entry, EventRecord, SyncedRecord } from '@tallybook/core';
+import type {
+  Actor,
+  EditableRecord,
+  EntityRecord,
+  EventRecord,
+  SyncedRecord,
+} from '@tallybook/core';
 import type { ListedChange } from '@tallybook/device';
 
 import { short } from '../world/world';
@@ -17,7 +23,7 @@ export interface Listing {
 /** Holds the server's records against what users saved, once every phone has synced. */
 export function audit(
   journal: Journal,
-  entries: readonly Entry[],
+  entries: readonly EntityRecord[],
   listings: readonly Listing[],
   firstPenId: string,
 ): void {

@@ -1,5 +1,5 @@
 import { pushTo } from '@tallybook/core';
-import type { Draft, Entry, EventRecord, SyncedRecord } from '@tallybook/core';
+import type { Draft, EntityRecord, EventRecord, SyncedRecord } from '@tallybook/core';
 
 import { isEvent } from './content';
 import type { Journal, SavedChange } from './journal';
@@ -21,7 +21,7 @@ export class Evidence {
 
   constructor(
     readonly journal: Journal,
-    entries: readonly Entry[],
+    entries: readonly EntityRecord[],
   ) {
     const records = entries.map(({ record }) => record);
     const events = records.filter(isEvent) as EventRecord[];

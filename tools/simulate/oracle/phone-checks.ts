@@ -1,5 +1,5 @@
 import { inspect, isDeepStrictEqual } from 'node:util';
-import { ENTITY_NAMES, type Entry, type Herd, type SyncedRecord } from '@tallybook/core';
+import { ENTITY_NAMES, type EntityRecord, type Herd, type SyncedRecord } from '@tallybook/core';
 import { Api, Device, noAnswer } from '@tallybook/device';
 import { MemoryStorage, TestPlatform } from '@tallybook/device/testing';
 
@@ -96,7 +96,7 @@ export async function checkAgainstStorage(
 
 export function checkAgainstServer(
   phones: readonly Phone[],
-  entries: readonly Entry[],
+  entries: readonly EntityRecord[],
   today: string,
 ): void {
   const records = byId(entries.map(({ record }) => record));

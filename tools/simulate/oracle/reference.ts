@@ -1,5 +1,5 @@
 // The herd's rules once more, as plainly as they can be put, and with none of the product's code.
-import type { Animal, Entity, Entry, EventRecord, Records } from '@tallybook/core';
+import type { Animal, Entity, EntityRecord, EventRecord, Records } from '@tallybook/core';
 
 import { DAY } from '../world/time';
 
@@ -46,7 +46,10 @@ export function eventsThatCount<Event extends EventRecord>(events: readonly Even
 }
 
 /** By id, for each animal that is neither deleted nor merged away. */
-export function referenceFigures(entries: readonly Entry[], today: string): Map<string, Figures> {
+export function referenceFigures(
+  entries: readonly EntityRecord[],
+  today: string,
+): Map<string, Figures> {
   const all = <E extends Entity>(entity: E): Records[E][] =>
     entries.filter((entry) => entry.entity === entity).map(({ record }) => record as Records[E]);
   const animals = all('animal');

@@ -1,5 +1,5 @@
 import * as core from '@tallybook/core';
-import type { Entry, Member, OperationResult, SyncedRecord } from '@tallybook/core';
+import type { EntityRecord, Member, OperationResult, SyncedRecord } from '@tallybook/core';
 import type { HttpRequest } from '@tallybook/device';
 import * as logic from '@tallybook/server';
 import type { MemoryServer } from '@tallybook/server/testing';
@@ -63,7 +63,7 @@ export class Host {
   }
 
   /** Straight from the table, past all of the server's logic. */
-  async records(): Promise<Entry[]> {
+  async records(): Promise<EntityRecord[]> {
     const rows = await this.server.db
       .selectFrom('records')
       .select(['entity', 'json'])

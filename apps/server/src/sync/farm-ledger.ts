@@ -1,5 +1,11 @@
 import { STATUS } from '@tallybook/core';
-import type { Entry, Ledger, OperationResult, Reference, SyncedRecord } from '@tallybook/core';
+import type {
+  EntityRecord,
+  Ledger,
+  OperationResult,
+  Reference,
+  SyncedRecord,
+} from '@tallybook/core';
 
 import { batches } from '../database/batches';
 import type { Database } from '../database/tables';
@@ -12,8 +18,8 @@ export class FarmLedger implements Ledger {
     public stamp: number,
   ) {}
 
-  async load(references: readonly Reference[]): Promise<Entry[]> {
-    const entries: Entry[] = [];
+  async load(references: readonly Reference[]): Promise<EntityRecord[]> {
+    const entries: EntityRecord[] = [];
     for (const batch of batches(references)) {
       const wanted = new Set(batch.map(({ entity, id }) => entity + id));
       const ids = batch.map(({ id }) => id);
@@ -51,7 +57,7 @@ export class FarmLedger implements Ledger {
   }
 
   /** Stores records under the farm's next stamps. */
-  async write(entries: readonly Entry[]): Promise<void> {
+  async write(entries: readonly EntityRecord[]): Promise<void> {
     if (entries.length === 0) return;
     const rows = entries.map(({ entity, record }) => ({
       farm_id: this.farmId,

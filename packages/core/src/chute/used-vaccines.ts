@@ -1,6 +1,6 @@
 import { vaccineForm, vaccineKey, type VaccineForm } from '../commands/vaccine-form';
 import type { Herd } from '../herd/herd';
-import { compareEvents } from '../herd/standing';
+import { compareEvents } from '../records/current-events';
 import type { Vaccination } from '../records/schemas';
 import type { Day } from '../values/day';
 

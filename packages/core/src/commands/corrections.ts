@@ -1,5 +1,5 @@
 import type { HerdAnimal } from '../herd/herd-animal';
-import { standing } from '../herd/standing';
+import { currentEvents } from '../records/current-events';
 import { ANIMAL_EVENTS, ENTITIES, type AnimalEventEntity } from '../records/entities';
 import type { Exit, Records, Weighing } from '../records/schemas';
 import { formatDay, type Day } from '../values/day';
@@ -106,7 +106,7 @@ export function correctExit(
     const kg = form.kg === undefined ? exit.kg : reader.optionalNumber('kg', 'Weight', form.kg);
     const isMoved = date !== exit.date;
     if (kg !== null && (isMoved || kg !== exit.kg)) {
-      const unusual = unusualWeight(standing(animal.history('weighing')), date, kg);
+      const unusual = unusualWeight(currentEvents(animal.history('weighing')), date, kg);
       if (unusual) reader.confirm(CONFIRM_UNUSUAL_WEIGHT, unusual);
     }
     if (isMoved) confirmLaterRecords(reader, [animal], date);
@@ -134,7 +134,7 @@ export function removeEvent(
         );
       } else reader.fail(WHOLE_FORM, 'An animal needs an entry weight. Correct this one instead');
     }
-    if (form.entity === 'exit' && standing(animal.history('exit')).length === 1) {
+    if (form.entity === 'exit' && currentEvents(animal.history('exit')).length === 1) {
       confirmReturn(reader, context.herd, animal);
     }
     if (!animal.exit && event.id === animal.events('movement').at(-1)?.id) {
@@ -163,7 +163,7 @@ function amend<E extends AnimalEventEntity>(
 ): Plan {
   const reader = new FormReader(context);
   const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
-  const event = animal && standing(animal.history(entity)).find(({ id }) => id === eventId);
+  const event = animal && currentEvents(animal.history(entity)).find(({ id }) => id === eventId);
   if (animal && event) return reader.plan([draft(reader, animal, event)]);
   reader.fail(WHOLE_FORM, CHANGED_SINCE);
   return reader.plan([]);

@@ -1,5 +1,5 @@
 import type { HerdAnimal } from '../herd/herd-animal';
-import { standing } from '../herd/standing';
+import { currentEvents } from '../records/current-events';
 import { withdrawalOn, type Withdrawal } from '../herd/withdrawal';
 import { ASK_A_MANAGER } from '../protocol/permissions';
 import type { Exit } from '../records/schemas';
@@ -64,7 +64,7 @@ export function undoExit(context: CommandContext, form: { animalId: string }): P
   const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
   if (!animal?.exit) return reader.plan([]);
   confirmReturn(reader, context.herd, animal);
-  return reader.plan([standing(animal.history('exit')).map((exit) => remove('exit', exit))]);
+  return reader.plan([currentEvents(animal.history('exit')).map((exit) => remove('exit', exit))]);
 }
 
 /** A manager has seen that a sale fell within a withdrawal, which settles its flag. */
@@ -79,7 +79,7 @@ export function acknowledgeSale(context: CommandContext, form: { animalId: strin
 
 /** Also reads vaccinations after a recorded exit, as the exit may be moving past them. */
 function withdrawalAtSale(animal: HerdAnimal, date: Day): Withdrawal | null {
-  return withdrawalOn(standing(animal.history('vaccination')), date);
+  return withdrawalOn(currentEvents(animal.history('vaccination')), date);
 }
 
 export function withdrawalUntil(animal: HerdAnimal, date: Day): Day | null {

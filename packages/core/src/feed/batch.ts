@@ -1,5 +1,10 @@
 import type { Herd } from '../herd/herd';
-import { compareCorrections, originals, partByCorrection, standing } from '../herd/standing';
+import {
+  compareCorrections,
+  originals,
+  partByCorrection,
+  currentEvents,
+} from '../records/current-events';
 import type { Diet, FeedBatch } from '../records/schemas';
 import { round } from '../values/number';
 
@@ -64,7 +69,7 @@ function traceVersions(all: readonly FeedBatch[]): Map<string, FeedBatch> {
   const { untouched, traced } = partByCorrection(all);
   const firstOf = originals(traced);
   const latest = new Map<FeedBatch | undefined, FeedBatch>();
-  for (const batch of [...traced.sort(compareCorrections), ...standing(traced)]) {
+  for (const batch of [...traced.sort(compareCorrections), ...currentEvents(traced)]) {
     latest.set(firstOf.get(batch.id), batch);
   }
   const versions = new Map<string, FeedBatch>();

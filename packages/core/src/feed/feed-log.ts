@@ -1,6 +1,6 @@
 import type { Herd } from '../herd/herd';
-import type { Sifted } from '../herd/record-source';
-import { standing } from '../herd/standing';
+import type { Sifted } from '../records/record-source';
+import { currentEvents } from '../records/current-events';
 import type { FeedBatch, PenFeeding } from '../records/schemas';
 import { remembered } from '../values/collections';
 import { dayNumber, type Day } from '../values/day';
@@ -73,7 +73,7 @@ function logFeedings(
     const kg = (delivered[at] as number) - (leftovers[at] as number);
     add(dates[at] as Day, penIds[at] as string, batchIds[at] as string, kg);
   });
-  for (const { date, penId, batchId, deliveredKg, leftoverKg } of standing(others)) {
+  for (const { date, penId, batchId, deliveredKg, leftoverKg } of currentEvents(others)) {
     add(date, penId, batchId, deliveredKg - leftoverKg);
   }
   return log;

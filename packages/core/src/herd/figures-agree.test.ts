@@ -4,12 +4,12 @@ import { afterEach, describe, expect, it, vi } from 'vitest';
 import { correct, remove, replacement } from '../commands/drafts';
 import { plan } from '../commands/plan';
 import * as loaded from '../index';
-import { ENTITY_NAMES, animalIdOf, type Entry } from '../records/entities';
+import { ENTITY_NAMES, animalIdOf, type EntityRecord } from '../records/entities';
 import { RecordMap } from '../records/record-map';
 import { TestFarm } from '../testing';
 import { addDays } from '../values/day';
 import type { Herd } from './herd';
-import type { RecordSource } from './record-source';
+import type { RecordSource } from '../records/record-source';
 
 const KINDS = ['weigh', 'vaccinate', 'move', 'exit', 'correct', 'rival', 'remove'] as const;
 
@@ -26,7 +26,7 @@ const steps = fc.array(
 type Steps = typeof steps extends fc.Arbitrary<infer Value> ? Value : never;
 
 /** Every record of a farm where phones did these things apart. The third animal is merged away. */
-function recordsAfter(history: Steps): Entry[] {
+function recordsAfter(history: Steps): EntityRecord[] {
   const farm = new TestFarm();
   const pens = [farm.penId, farm.add('pen', { name: 'Pen 2' }), farm.add('pen', { name: 'Pen 3' })];
   const entry = { '2026-03-01': 300 };
@@ -82,7 +82,7 @@ function figuresOf(herd: Herd, { describeEvent, explainFlag, flagsOf, timelineOf
 }
 
 /** The figures once the records have arrived one by one, being read after those that `looks` picks. */
-function receive(entries: readonly Entry[], looks: readonly boolean[] = [], core = loaded) {
+function receive(entries: readonly EntityRecord[], looks: readonly boolean[] = [], core = loaded) {
   const arrived = new RecordMap();
   const all = (wanted: string) =>
     arrived.entries().flatMap(({ entity, record }) => (entity === wanted ? record : []));

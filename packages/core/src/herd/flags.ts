@@ -4,7 +4,7 @@ import { formatDay } from '../values/day';
 import { counted } from '../values/number';
 import type { Herd } from './herd';
 import type { HerdAnimal } from './herd-animal';
-import { standing } from './standing';
+import { currentEvents } from '../records/current-events';
 import type { AnimalEvent } from './timeline';
 import type { Withdrawal } from './withdrawal';
 
@@ -53,7 +53,7 @@ function unconfirmedWithdrawal(animal: HerdAnimal): Withdrawal | null {
 /** Those dated after the exit, and any second exit. */
 function eventsAfterExit(animal: HerdAnimal): AnimalEvent[] {
   return ANIMAL_EVENTS.flatMap((entity) =>
-    standing(animal.history(entity))
+    currentEvents(animal.history(entity))
       .map((event) => ({ entity, event }) as AnimalEvent)
       .filter((happened) => animal.isAfterExit(happened.entity, happened.event)),
   );

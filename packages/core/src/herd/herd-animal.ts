@@ -3,8 +3,8 @@ import type { Animal, EventRecord, Exit, Records } from '../records/schemas';
 import type { Day } from '../values/day';
 import { naturalKey } from '../values/tag';
 import { growthBetween, type Growth, type Weight } from './growth';
-import type { RecordSource } from './record-source';
-import { compareEvents, standing } from './standing';
+import type { RecordSource } from '../records/record-source';
+import { compareEvents, currentEvents } from '../records/current-events';
 import { withdrawalOn, type Withdrawal } from './withdrawal';
 
 export type AnimalStatus = 'active' | Exit['status'];
@@ -61,7 +61,7 @@ export class HerdAnimal {
     const known = this.counting[entity] as readonly Records[E][] | undefined;
     if (known) return known;
     const { exit } = this;
-    const all = standing(this.history(entity));
+    const all = currentEvents(this.history(entity));
     const events = exit ? all.filter((event) => event.date <= exit.date) : all;
     (this.counting[entity] as readonly Records[E][]) = events;
     return events;
@@ -69,7 +69,8 @@ export class HerdAnimal {
 
   /** Where two phones each recorded an exit, the earlier. */
   get exit(): Exit | null {
-    if (this.knownExit === undefined) this.knownExit = standing(this.history('exit'))[0] ?? null;
+    if (this.knownExit === undefined)
+      this.knownExit = currentEvents(this.history('exit'))[0] ?? null;
     return this.knownExit;
   }
 

@@ -3,16 +3,16 @@ import {
   type AnimalEventEntity,
   type EditableEntity,
   type Entity,
-  type Entry,
+  type EntityRecord,
   type EventEntity,
 } from '../records/entities';
 import type { Animal, Pen, Records } from '../records/schemas';
 import { penLabel } from '../values/pen-label';
 import { compareText, naturalKey } from '../values/tag';
 import { HerdAnimal } from './herd-animal';
-import type { RecordSource } from './record-source';
+import type { RecordSource } from '../records/record-source';
 import { Roster } from './roster';
-import { standing } from './standing';
+import { currentEvents } from '../records/current-events';
 
 type NamedEntity = Exclude<EditableEntity, 'animal'>;
 
@@ -45,7 +45,7 @@ export class Herd {
   ) {}
 
   /** The herd once these records have changed in its source. */
-  after(changed: Iterable<Entry>): Herd {
+  after(changed: Iterable<EntityRecord>): Herd {
     const { animals, takenOnBy, answers } = this.worked;
     const entities = new Set<Entity>();
     for (const { entity, record } of changed) {
@@ -114,7 +114,7 @@ export class Herd {
 
   /** The whole farm's events of a kind that stand, in order. Prefer an animal's own `events`. */
   events<E extends EventEntity>(entity: E): readonly Records[E][] {
-    return this.remember(entity, [entity], () => standing(this.records.all(entity)));
+    return this.remember(entity, [entity], () => currentEvents(this.records.all(entity)));
   }
 
   /** The pens that can take animals. */

@@ -6,7 +6,12 @@ import { counted, formatGain, formatKg } from '../values/number';
 import { growthBetween, type Weight } from './growth';
 import type { Herd } from './herd';
 import type { HerdAnimal } from './herd-animal';
-import { compareCorrections, compareEvents, originals, standing } from './standing';
+import {
+  compareCorrections,
+  compareEvents,
+  originals,
+  currentEvents,
+} from '../records/current-events';
 import { withdrawalEnd } from './withdrawal';
 
 export type AnimalEvent = {
@@ -37,7 +42,7 @@ export function timelineOf(animal: HerdAnimal): TimelineItem[] {
 
 function itemsOf(animal: HerdAnimal, entity: AnimalEventEntity): TimelineItem[] {
   const history = animal.history(entity);
-  const stands = new Set(standing(history));
+  const stands = new Set(currentEvents(history));
   const firstOf = originals(history);
   const families = new Map<unknown, Records[AnimalEventEntity][]>();
   for (const event of history) pushTo(families, firstOf.get(event.id), event);

@@ -1,6 +1,6 @@
 import isEqual from 'lodash.isequal';
 
-import type { Entry } from '../records/entities';
+import type { EntityRecord } from '../records/entities';
 import type { Animal, EditableRecord, Revision } from '../records/schemas';
 import { tagKey } from '../values/tag';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
@@ -87,7 +87,7 @@ function agree(
   latest: Revision | undefined,
   stored: EditableRecord,
   context: EffectContext,
-): Entry[] {
+): EntityRecord[] {
   if (!latest || hasRevision(stored, latest)) return [];
   const revisions = joinRevisions(stored, latest);
   return [write(operation, { ...incoming, revisions }, stored, context)];
@@ -100,7 +100,7 @@ function overwrite(
   stored: EditableRecord,
   seen: EditableRecord['revisions'],
   context: EffectContext,
-): Entry[] {
+): EntityRecord[] {
   const notices = unseenAuthors(stored, { ...incoming, revisions: seen }).map((loserId) =>
     conflictNotice(operation, stored, loserId, context.now),
   );
@@ -112,7 +112,7 @@ function write(
   incoming: EditableRecord,
   stored: EditableRecord | undefined,
   context: EffectContext,
-): Entry {
+): EntityRecord {
   const record: EditableRecord = {
     ...incoming,
     updatedAt: Math.max(Math.min(incoming.updatedAt, context.now), (stored?.updatedAt ?? -1) + 1),

@@ -1,5 +1,5 @@
-import { compareCorrections } from '../herd/standing';
-import { animalIdOf, type Entry } from '../records/entities';
+import { compareCorrections } from '../records/current-events';
+import { animalIdOf, type EntityRecord } from '../records/entities';
 import type { EventRecord } from '../records/schemas';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
 import type { Operation } from './operation';
@@ -62,7 +62,7 @@ function insert(operation: Operation, incoming: EventRecord, find: Find, now: nu
   const original = find(incoming.replacesId);
   const updatedAt = Math.max(Math.min(incoming.updatedAt, now), (original?.updatedAt ?? -1) + 1);
   const record = updatedAt === incoming.updatedAt ? incoming : { ...incoming, updatedAt };
-  const writes: Entry[] = [{ entity, record }];
+  const writes: EntityRecord[] = [{ entity, record }];
   if (!original) return writes;
 
   // Of two corrections in one line the later stands, and the other's author is told.

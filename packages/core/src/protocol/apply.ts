@@ -1,4 +1,4 @@
-import { animalIdOf, ENTITIES, referencesOf, type Entry } from '../records/entities';
+import { animalIdOf, ENTITIES, referencesOf, type EntityRecord } from '../records/entities';
 import { applyToEditable, mergedInto } from './apply-editable';
 import { applyToEvent } from './apply-event';
 import type { Effect, EffectContext, Lookup } from './effect';
@@ -33,7 +33,7 @@ export function decide(operation: Operation, actor: Actor, context: EffectContex
   return checkReferences(write, context.lookup) ?? checkMerge(write, context.lookup) ?? effect;
 }
 
-function checkReferences(write: Entry, lookup: Lookup): Refusal | undefined {
+function checkReferences(write: EntityRecord, lookup: Lookup): Refusal | undefined {
   for (const { field, entity, id } of referencesOf(write)) {
     const target = lookup(entity, id);
     if (!target) {
@@ -47,7 +47,7 @@ function checkReferences(write: Entry, lookup: Lookup): Refusal | undefined {
   return undefined;
 }
 
-function checkMerge({ record }: Entry, lookup: Lookup): Refusal | undefined {
+function checkMerge({ record }: EntityRecord, lookup: Lookup): Refusal | undefined {
   for (let id = mergedInto(record); id !== null; id = mergedInto(lookup('animal', id))) {
     if (id === record.id) {
       const message = 'The other animal has already been merged into this one';

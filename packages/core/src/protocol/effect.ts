@@ -1,4 +1,4 @@
-import type { Entity, Entry } from '../records/entities';
+import type { Entity, EntityRecord } from '../records/entities';
 import type { LostVersion, SyncedRecord } from '../records/schemas';
 import type { Conflict } from '../records/schemas';
 import { localDay } from '../values/day';
@@ -20,7 +20,7 @@ export interface EffectContext {
 }
 
 /** The records that an operation writes (none if it changes nothing), or why it is not applied. */
-export type Effect = readonly Entry[] | Refusal;
+export type Effect = readonly EntityRecord[] | Refusal;
 
 export function superseded(message: string): Refusal {
   return { status: STATUS.superseded, message };
@@ -37,7 +37,7 @@ export function conflictNotice(
   lost: SyncedRecord,
   loserId: string,
   now: number,
-): Entry {
+): EntityRecord {
   const record: Conflict = {
     // Sent again after a restore, one operation can overwrite another version than it first did.
     id: deriveId('conflict', cause.id, loserId, JSON.stringify(lost)),

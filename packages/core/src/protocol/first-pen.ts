@@ -1,10 +1,10 @@
-import type { Entry } from '../records/entities';
+import type { EntityRecord } from '../records/entities';
 import { SCHEMAS } from '../records/schemas';
 import { deriveId } from '../values/derived-id';
 import type { Farm } from './messages';
 
 /** The record that a new farm starts with. */
-export function firstPen(farm: Farm, name: string): Entry {
+export function firstPen(farm: Farm, name: string): EntityRecord {
   const record = SCHEMAS.pen.parse({
     id: deriveId('first pen', farm.id),
     farmId: farm.id,

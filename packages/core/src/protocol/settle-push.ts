@@ -1,5 +1,5 @@
 import { LIMITS } from '../limits';
-import { referencesOf, type Entry, type Reference } from '../records/entities';
+import { referencesOf, type EntityRecord, type Reference } from '../records/entities';
 import { RecordMap } from '../records/record-map';
 import type { EventRecord } from '../records/schemas';
 import { pushTo } from '../values/collections';
@@ -15,7 +15,7 @@ export interface Ledger {
   readonly farmId: string;
   /** The stamp of the farm's latest write. */
   readonly stamp: number;
-  load(references: readonly Reference[]): Promise<readonly Entry[]>;
+  load(references: readonly Reference[]): Promise<readonly EntityRecord[]>;
   /** The remembered results of those of these operations that have one. */
   recall(operationIds: readonly string[]): Promise<readonly OperationResult[]>;
 }
@@ -25,7 +25,7 @@ export interface Settlement {
   /** One for each operation, in the order sent. */
   readonly results: OperationResult[];
   /** Each record once. They take the stamps that follow the ledger's, in this order. */
-  readonly writes: Entry[];
+  readonly writes: EntityRecord[];
   /** Each operation id once. */
   readonly toRemember: OperationResult[];
 }
@@ -101,7 +101,7 @@ function operationsOf(received: readonly Received[]): Operation[] {
   return received.flatMap(({ read }) => (isRefusal(read) ? [] : read));
 }
 
-function isNotice({ entity }: Entry): boolean {
+function isNotice({ entity }: EntityRecord): boolean {
   return entity === 'conflict';
 }
 

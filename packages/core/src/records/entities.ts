@@ -12,7 +12,7 @@ export interface Reference {
 }
 
 /** A record together with the entity that it is of. */
-export interface Entry {
+export interface EntityRecord {
   readonly entity: Entity;
   readonly record: SyncedRecord;
 }
@@ -109,7 +109,7 @@ export function animalIdOf(record: SyncedRecord): string | undefined {
   return (record as { animalId?: string }).animalId;
 }
 
-export function referencesOf({ entity, record }: Entry): (Reference & { field: string })[] {
+export function referencesOf({ entity, record }: EntityRecord): (Reference & { field: string })[] {
   const refersTo = ENTITIES[entity].refersTo as Declaration<Entity>['refersTo'];
   const references = refersTo(record as Records[Entity]);
   references.push(['replacesId', entity, (record as Partial<EventRecord>).replacesId ?? null]);

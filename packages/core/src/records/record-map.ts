@@ -1,9 +1,9 @@
-import type { Entity, Entry } from './entities';
+import type { Entity, EntityRecord } from './entities';
 import type { SyncedRecord } from './schemas';
 
 /** Records by entity and id, in the order in which each was first put. */
 export class RecordMap {
-  private readonly byKey = new Map<string, Entry>();
+  private readonly byKey = new Map<string, EntityRecord>();
 
   get size(): number {
     return this.byKey.size;
@@ -13,11 +13,11 @@ export class RecordMap {
     return this.byKey.get(entity + id)?.record;
   }
 
-  put(entry: Entry): void {
+  put(entry: EntityRecord): void {
     this.byKey.set(entry.entity + entry.record.id, entry);
   }
 
-  entries(): Entry[] {
+  entries(): EntityRecord[] {
     return [...this.byKey.values()];
   }
 }

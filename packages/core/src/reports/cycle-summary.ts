@@ -27,7 +27,7 @@ export function summariseCycle(herd: Herd, cycle: Cycle, today: Day): CycleSumma
   const { animals, averageAdg } = report;
   const projectedFromKg =
     cycle.status === 'closed'
-      ? mean(animals, ({ spells }) => spells[0]?.growth.from.kg ?? 0)
+      ? mean(animals, ({ periods }) => periods[0]?.growth.from.kg ?? 0)
       : mean(
           animals.filter(({ outcome }) => outcome === 'active'),
           ({ animal }) => animal.latest?.kg ?? 0,
@@ -41,8 +41,8 @@ export function summariseCycle(herd: Herd, cycle: Cycle, today: Day): CycleSumma
   };
 }
 
-function daysOnFeed({ animal, spells }: ReportedAnimal, today: Day): number {
-  return sum(spells, ({ growth, isLast }) =>
+function daysOnFeed({ animal, periods }: ReportedAnimal, today: Day): number {
+  return sum(periods, ({ growth, isLast }) =>
     isLast ? Math.max(0, daysBetween(growth.from.date, animal.exit?.date ?? today)) : growth.days,
   );
 }

@@ -5,7 +5,7 @@ import type { Day } from '../values/day';
 import { round } from '../values/number';
 import { sum } from '../values/totals';
 import { firstWeightOnFeed, gainOnFeed, type GainOnFeed } from './gain-on-feed';
-import { wholeLife } from './spell';
+import { wholeLife } from './feeding-period';
 
 /** A number, or the reason that it can't be given. */
 export type Figure = number | string;

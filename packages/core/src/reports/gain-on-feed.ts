@@ -4,7 +4,7 @@ import { NO_END } from '../feed/stays';
 import type { Weight } from '../herd/growth';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { dayNumber } from '../values/day';
-import type { Spell } from './spell';
+import type { FeedingPeriod } from './feeding-period';
 
 /** Feed records that begin later than this after entry don't cover the gain since entry. */
 const FEED_RECORD_GRACE_DAYS = 3;
@@ -26,20 +26,20 @@ export function addGainOnFeed(total: GainOnFeed, share: Share, gainKg: number): 
 }
 
 /**
- * An animal's gain and feed over its spells, through the day of its latest weight. A group bears
+ * An animal's gain and feed over its periods, through the day of its latest weight. A group bears
  * the feed of its dead too, which is counted up to the death.
  */
 export function gainOnFeed(
   allocation: Allocation,
   animal: HerdAnimal,
-  spells: readonly Spell[],
+  periods: readonly FeedingPeriod[],
   until: 'latest-weight' | 'death',
 ): GainOnFeed {
   const total = noGainOnFeed();
   const stays = allocation.staysOf(animal);
   const start = firstWeightOnFeed(animal, allocation.firstFedDay(stays));
   if (!start) return total;
-  for (const { growth, first, isLast } of spells) {
+  for (const { growth, first, isLast } of periods) {
     if (growth.to.date < start.date) continue;
     const from = growth.from.date < start.date ? start : growth.from;
     const toDeath = until === 'death' && isLast && animal.status === 'dead';

@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
 
 import { Herd } from '../herd/herd';
-import { NO_RECORDS } from '../herd/overlay';
+import { NO_RECORDS } from '../protocol/overlay';
 import { TestFarm, TestFeed } from '../testing';
 import { cyclePage } from './cycle-page';
 import { summariseCycle } from './cycle-summary';

@@ -14,14 +14,14 @@ import {
 import type { FeedFigures, Figure } from './feed-figures';
 import { addGainOnFeed, gainOnFeed, noGainOnFeed } from './gain-on-feed';
 import type { Performance } from './ranking';
-import { spellsInCycle, wholeLife, type Spell } from './spell';
+import { periodsInCycle, wholeLife, type FeedingPeriod } from './feeding-period';
 
 export type ReportScope =
   { readonly kind: 'farm' } | { readonly kind: 'pen' | 'cycle'; readonly id: string };
 
 /** An animal in a report, with the part of its time that the report covers. */
 export interface ReportedAnimal extends Performance {
-  readonly spells: readonly Spell[];
+  readonly periods: readonly FeedingPeriod[];
   /** `moved` is to another cycle, whatever became of it there. */
   readonly outcome: HerdAnimal['status'] | 'moved';
 }
@@ -50,21 +50,21 @@ export function reportOn(herd: Herd, scope: ReportScope): Report | null {
   let feedCount = 0;
 
   for (const animal of herd.animals) {
-    const spells = spellsInScope(animal, scope);
-    if (spells.length === 0) continue;
-    const own = gainOnFeed(allocation, animal, spells, 'latest-weight');
-    const outcome = spells.at(-1)?.isLast ? animal.status : 'moved';
-    const borne = outcome === 'dead' ? gainOnFeed(allocation, animal, spells, 'death') : own;
+    const periods = spellsInScope(animal, scope);
+    if (periods.length === 0) continue;
+    const own = gainOnFeed(allocation, animal, periods, 'latest-weight');
+    const outcome = periods.at(-1)?.isLast ? animal.status : 'moved';
+    const borne = outcome === 'dead' ? gainOnFeed(allocation, animal, periods, 'death') : own;
     addGainOnFeed(total, borne, borne.gainKg);
     if (borne.fedDays > 0) feedCount++;
     outcomes[outcome]++;
 
-    const gainKg = sum(spells, ({ growth }) => growth.gainKg);
-    const days = sum(spells, ({ growth }) => growth.days);
+    const gainKg = sum(periods, ({ growth }) => growth.gainKg);
+    const days = sum(periods, ({ growth }) => growth.days);
     const adg = days >= MIN_ADG_DAYS ? gainKg / days : null;
     animals.push({
       animal,
-      spells,
+      periods,
       outcome,
       gainKg,
       days,
@@ -88,8 +88,8 @@ export function reportOn(herd: Herd, scope: ReportScope): Report | null {
   };
 }
 
-function spellsInScope(animal: HerdAnimal, scope: ReportScope): Spell[] {
-  if (scope.kind === 'cycle') return spellsInCycle(animal, scope.id);
+function spellsInScope(animal: HerdAnimal, scope: ReportScope): FeedingPeriod[] {
+  if (scope.kind === 'cycle') return periodsInCycle(animal, scope.id);
   return scope.kind === 'farm' || animal.penId === scope.id ? wholeLife(animal) : [];
 }
 
@@ -108,8 +108,8 @@ function fedToPens(herd: Herd, scope: ReportScope): Fed {
 
 function fedToAnimals(herd: Herd, animals: readonly ReportedAnimal[]): Fed {
   const allocation = allocationOf(herd);
-  const shares = animals.flatMap(({ animal, spells }) =>
-    spells.map((spell) => allocation.share(allocation.staysOf(animal), spell)),
+  const shares = animals.flatMap(({ animal, periods }) =>
+    periods.map((period) => allocation.share(allocation.staysOf(animal), period)),
   );
   const wasFed = shares.some(({ fedDays }) => fedDays > 0);
   return { fedDmKg: wasFed ? sum(shares, ({ dmKg }) => dmKg) : NO_FEED, unallocatedDmKg: 0 };

@@ -2,7 +2,7 @@ import type { CommandContext } from '../commands/context';
 import { create, type NewFields } from '../commands/drafts';
 import { plan, toOperations, type Plan, type ReadyPlan } from '../commands/plan';
 import { Herd } from '../herd/herd';
-import { NO_RECORDS, Overlay } from '../herd/overlay';
+import { NO_RECORDS, Overlay } from '../protocol/overlay';
 import type { Actor, Operation } from '../protocol/operation';
 import type { Entity } from '../records/entities';
 import type { Day } from '../values/day';

@@ -2,7 +2,7 @@ import { animalIdOf, counted, ENTITIES, formatKg, round } from '@tallybook/core'
 import type { Entity, Herd, Records, SyncedRecord } from '@tallybook/core';
 
 /** A record that a change carries, with what the change does to it. */
-export interface Carried {
+export interface ChangedRecord {
   readonly entity: Entity;
   /** Unknown for the removal of a record that this phone no longer has. */
   readonly record: SyncedRecord | undefined;
@@ -39,12 +39,12 @@ const DETAILS: { [E in Entity]: (record: Records[E], herd: Herd) => (string | nu
 const MOST_RECORDS_NAMED = 4;
 
 /** A change in a farmer's words: "Weighing, A-001, 362 kg". */
-export function describeChange(herd: Herd, carried: readonly Carried[]): string {
-  const replaced = new Set(carried.map(({ record }) => replacesIdOf(record)));
-  const named = carried.filter(({ record }) => !record || !replaced.has(record.id));
+export function describeChange(herd: Herd, changed: readonly ChangedRecord[]): string {
+  const replaced = new Set(changed.map(({ record }) => replacesIdOf(record)));
+  const named = changed.filter(({ record }) => !record || !replaced.has(record.id));
   const tagOf = (animalId: string): string | undefined =>
     herd.animal(animalId)?.tag ??
-    (carried.find(({ record }) => record?.id === animalId)?.record as Records['animal'] | undefined)
+    (changed.find(({ record }) => record?.id === animalId)?.record as Records['animal'] | undefined)
       ?.tag;
 
   const phrases = named.slice(0, MOST_RECORDS_NAMED).map(({ entity, record, removed }, index) => {

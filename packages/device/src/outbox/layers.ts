@@ -1,4 +1,4 @@
-import { pushTo, type Entry, type Overlay } from '@tallybook/core';
+import { pushTo, type EntityRecord, type Overlay } from '@tallybook/core';
 
 import { changeId, isPending, type Change } from './change';
 
@@ -7,7 +7,7 @@ interface Layer {
   readonly order: number;
   /** The records that its outcome depends on, which include all that it can write. */
   readIds: string[];
-  written: Entry[];
+  written: EntityRecord[];
 }
 
 /**
@@ -25,8 +25,8 @@ export class Layers {
     private readonly userId: string,
   ) {}
 
-  add(changes: readonly Change[]): Entry[] {
-    const written: Entry[] = [];
+  add(changes: readonly Change[]): EntityRecord[] {
+    const written: EntityRecord[] = [];
     for (const change of changes) {
       const id = changeId(change);
       if (!isPending(change) || this.byChangeId.has(id)) continue;
@@ -37,14 +37,14 @@ export class Layers {
     return written;
   }
 
-  replaceAll(changes: readonly Change[]): Entry[] {
+  replaceAll(changes: readonly Change[]): EntityRecord[] {
     this.byChangeId.clear();
     this.knownReaders = undefined;
     return this.overlay.clear().concat(this.add(changes));
   }
 
   /** Takes changes off, and lays again what was built on them or on records newly stored. */
-  update(leavingIds: readonly string[], storedIds: readonly string[] = []): Entry[] {
+  update(leavingIds: readonly string[], storedIds: readonly string[] = []): EntityRecord[] {
     const leaving = leavingIds.flatMap((id) => this.byChangeId.get(id) ?? []);
     const affected = this.detach([...storedIds, ...leaving.flatMap(({ readIds }) => readIds)]);
     for (const id of leavingIds) this.byChangeId.delete(id);
@@ -80,7 +80,7 @@ export class Layers {
     return layers;
   }
 
-  private lay(layer: Layer): Entry[] {
+  private lay(layer: Layer): EntityRecord[] {
     layer.readIds = [];
     layer.written = this.overlay.lay(layer.change.ops, this.userId, layer.readIds);
     if (this.knownReaders) noteReads(this.knownReaders, layer);

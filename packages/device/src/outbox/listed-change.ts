@@ -1,7 +1,7 @@
 import { animalIdOf, ENTITIES, type Conflict, type Herd } from '@tallybook/core';
 
 import { ATTEMPTS_BEFORE_FAILED, changeId, isPending, type Change } from './change';
-import { describeChange, type Carried } from './describe';
+import { describeChange, type ChangedRecord } from './describe';
 import type { Outbox } from './outbox';
 
 export type ListedState = Change['state'] | 'failed' | 'damaged';
@@ -25,10 +25,10 @@ export class ListedChange {
     /** The last error or the reason for refusal; for a damaged change, the text that was found. */
     readonly reason: string | null,
     private readonly herd: Herd,
-    private readonly findRecords: () => Carried[],
+    private readonly findRecords: () => ChangedRecord[],
   ) {}
 
-  get records(): Carried[] {
+  get records(): ChangedRecord[] {
     return this.findRecords();
   }
 

@@ -1,12 +1,12 @@
 import { edit, ENTITIES, plan, reject, WHOLE_FORM } from '@tallybook/core';
 import type { Animal, CommandContext, Draft, EditableEntity, Plan } from '@tallybook/core';
 
-import type { Carried } from './describe';
+import type { ChangedRecord } from './describe';
 
 /** The plan that makes a refused or superseded change again, on the records as they now stand. */
-export function remake(context: CommandContext, carried: readonly Carried[]): Plan {
+export function remake(context: CommandContext, changed: readonly ChangedRecord[]): Plan {
   const drafts: Draft[] = [];
-  for (const { entity, record, removed } of carried) {
+  for (const { entity, record, removed } of changed) {
     if (!record) continue;
     const current = context.herd.records.get(entity, record.id);
     if (removed) drafts.push({ op: 'delete', entity, record });

@@ -1,7 +1,7 @@
 import { settlePush } from '@tallybook/core';
 import type {
   Actor,
-  Entry,
+  EntityRecord,
   Farm,
   Member,
   OperationResult,
@@ -16,13 +16,13 @@ export class MemoryFarm {
   members: Member[] = [];
   latest = 0;
   /** In the order of their stamps. */
-  private rows = new Map<string, Entry & { stamp: number }>();
+  private rows = new Map<string, EntityRecord & { stamp: number }>();
   private results = new Map<string, OperationResult>();
   private readonly pushes = new SerialQueue();
 
   constructor(readonly farm: Farm) {}
 
-  write(entry: Entry): void {
+  write(entry: EntityRecord): void {
     const key = entry.entity + entry.record.id;
     this.rows.delete(key);
     this.rows.set(key, { ...entry, stamp: ++this.latest });
@@ -54,7 +54,7 @@ export class MemoryFarm {
 
   page(since: number, limit: number): Pick<PullReply, 'records' | 'cursor' | 'more'> {
     const newer = [...this.rows.values()].filter(({ stamp }) => stamp > since);
-    const records: Record<string, Entry['record'][]> = {};
+    const records: Record<string, EntityRecord['record'][]> = {};
     for (const { entity, record } of newer.slice(0, limit)) (records[entity] ??= []).push(record);
     const more = newer.length > limit;
     return { records, more, cursor: more ? (newer[limit - 1]?.stamp ?? since) : this.latest };

@@ -1,7 +1,7 @@
 import type { Herd } from '../../herd/herd';
 import type { HerdAnimal } from '../../herd/herd-animal';
 import { compareTags } from '../../herd/herd-list';
-import { standing } from '../../herd/standing';
+import { currentEvents } from '../../records/current-events';
 import { withdrawalEnd } from '../../herd/withdrawal';
 import type { AnimalEventEntity } from '../../records/entities';
 import type { Records } from '../../records/schemas';
@@ -85,7 +85,7 @@ function eventTable<E extends AnimalEventEntity>(
     const animalOf = (event: Records[E]): HerdAnimal | undefined => herd.animal(event.animalId);
     return tabulate(
       name,
-      byTag(herd.animals).flatMap((animal) => standing(animal.history(entity))),
+      byTag(herd.animals).flatMap((animal) => currentEvents(animal.history(entity))),
       {
         Tag: (event) => animalOf(event)?.tag ?? null,
         EID: (event) => animalOf(event)?.record.eid ?? null,

@@ -1,6 +1,6 @@
 import type { Herd } from '../../herd/herd';
 import type { HerdAnimal } from '../../herd/herd-animal';
-import { originals, standing } from '../../herd/standing';
+import { originals, currentEvents } from '../../records/current-events';
 import { withdrawalEnd, type Withdrawal } from '../../herd/withdrawal';
 import { html, htmlTable, printablePage, type PageContent } from '../../print/printable-page';
 import type { Vaccination } from '../../records/schemas';
@@ -31,7 +31,7 @@ export interface TreatedAnimal {
 export function treatmentsOf(animals: readonly HerdAnimal[], today: Day): TreatedAnimal[] {
   return byTag(animals).map((animal) => ({
     animal,
-    treatments: standing(animal.history('vaccination')),
+    treatments: currentEvents(animal.history('vaccination')),
     withdrawal: animal.withdrawalOn(animal.exit?.date ?? today),
   }));
 }

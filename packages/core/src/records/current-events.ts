@@ -1,4 +1,4 @@
-import type { EventRecord } from '../records/schemas';
+import type { EventRecord } from './schemas';
 import { compareText } from '../values/tag';
 
 /** Events sort by day, then the instant recorded, then id: never by arrival. */
@@ -37,7 +37,9 @@ export function originals<Event extends EventRecord>(events: readonly Event[]): 
  * The events that stand, in order: not removed, not replaced, and of two corrections of one
  * event, the later.
  */
-export function standing<Event extends EventRecord>(events: readonly Event[]): readonly Event[] {
+export function currentEvents<Event extends EventRecord>(
+  events: readonly Event[],
+): readonly Event[] {
   let previous: Event | undefined;
   for (let index = 0; index < events.length; index++) {
     const event = events[index] as Event;

@@ -1,14 +1,14 @@
 import { describe, expect, it } from 'vitest';
 
-import type { EventRecord } from '../records/schemas';
-import { standing } from './standing';
+import type { EventRecord } from './schemas';
+import { currentEvents } from './current-events';
 
 function event(id: string, fields: Partial<EventRecord> = {}) {
   const plain = { date: '2026-01-01', recordedAt: 1, updatedAt: 1, replacesId: null };
   return { id, deleted: false, ...plain, ...fields } as EventRecord;
 }
 
-const ids = (...events: EventRecord[]) => standing(events).map(({ id }) => id);
+const ids = (...events: EventRecord[]) => currentEvents(events).map(({ id }) => id);
 
 describe('the events that stand', () => {
   it('sort by day, then the instant recorded, then id', () => {

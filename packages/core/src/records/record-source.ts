@@ -1,8 +1,8 @@
-import type { AnimalEventEntity, Entity, EventEntity } from '../records/entities';
-import type { Records } from '../records/schemas';
+import type { AnimalEventEntity, Entity, EventEntity } from './entities';
+import type { Records } from './schemas';
 import type { Day } from '../values/day';
-import type { Weight } from './growth';
 
+type Weight = Pick<Records['weighing'], 'id' | 'date' | 'kg'>;
 export type OuterWeights = readonly [first: Weight, last: Weight];
 
 /** Every event of a kind, parted so that a sum over them need not make an object for each. */

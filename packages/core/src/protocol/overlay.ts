@@ -1,12 +1,12 @@
-import { effectOf } from '../protocol/apply';
-import type { EffectContext } from '../protocol/effect';
-import { isRefusal, type Operation } from '../protocol/operation';
+import { effectOf } from './apply';
+import type { EffectContext } from './effect';
+import { isRefusal, type Operation } from './operation';
 import { animalIdOf } from '../records/entities';
-import type { AnimalEventEntity, Entity, Entry, EventEntity } from '../records/entities';
+import type { AnimalEventEntity, Entity, EntityRecord, EventEntity } from '../records/entities';
 import type { Records, SyncedRecord, Weighing } from '../records/schemas';
 import type { Day } from '../values/day';
-import type { OuterWeights, RecordSource, Sifted } from './record-source';
-import { isUntouched } from './standing';
+import type { OuterWeights, RecordSource, Sifted } from '../records/record-source';
+import { isUntouched } from '../records/current-events';
 
 type ById = Map<string, SyncedRecord>;
 
@@ -38,8 +38,8 @@ export class Overlay implements RecordSource {
    * Lays a group over, all or none as the server would, and returns what it changed. `readIds`
    * gains the id of every record that it looked for.
    */
-  lay(group: readonly Operation[], userId: string, readIds: string[] = []): Entry[] {
-    const staged: Entry[] = [];
+  lay(group: readonly Operation[], userId: string, readIds: string[] = []): EntityRecord[] {
+    const staged: EntityRecord[] = [];
     const context: EffectContext = {
       lookup: (entity, id, animalId) => {
         readIds.push(id);
@@ -62,7 +62,7 @@ export class Overlay implements RecordSource {
   }
 
   /** Uncovers one confirmed record, and returns what lay over it. */
-  lift(entity: Entity, id: string): Entry | undefined {
+  lift(entity: Entity, id: string): EntityRecord | undefined {
     const record = this.byEntity[entity]?.get(id);
     if (!record) return undefined;
     this.byEntity[entity]?.delete(id);
@@ -71,7 +71,7 @@ export class Overlay implements RecordSource {
   }
 
   /** Takes everything off again, and returns what that changed. */
-  clear(): Entry[] {
+  clear(): EntityRecord[] {
     const removed = Object.entries(this.byEntity).flatMap(([entity, records]) =>
       [...records.values()].map((record) => ({ entity: entity as Entity, record })),
     );
@@ -118,7 +118,7 @@ export class Overlay implements RecordSource {
     return { ...sifted, others: combine(sifted.others, laid) };
   }
 
-  private put({ entity, record }: Entry): void {
+  private put({ entity, record }: EntityRecord): void {
     (this.byEntity[entity] ??= new Map()).set(record.id, record);
     const animalId = animalIdOf(record);
     if (animalId === undefined) return;

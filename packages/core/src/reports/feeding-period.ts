@@ -4,13 +4,13 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import { dayNumber } from '../values/day';
 
 /** A stretch of an animal's time on the farm, with the days whose feed belongs to it. */
-export interface Spell extends Days {
+export interface FeedingPeriod extends Days {
   readonly growth: Growth;
   /** Whether it runs to the animal's exit, or to today. */
   readonly isLast: boolean;
 }
 
-export function wholeLife(animal: HerdAnimal): Spell[] {
+export function wholeLife(animal: HerdAnimal): FeedingPeriod[] {
   const { growth } = animal;
   return growth ? [{ growth, first: dayNumber(growth.from.date), end: NO_END, isLast: true }] : [];
 }
@@ -19,7 +19,7 @@ export function wholeLife(animal: HerdAnimal): Spell[] {
  * An animal's time in a cycle. A change of cycle splits it at its last weighing up to that day,
  * and the feed of that weighing's day goes with the gain that it ends, so nothing counts twice.
  */
-export function spellsInCycle(animal: HerdAnimal, cycleId: string): Spell[] {
+export function periodsInCycle(animal: HerdAnimal, cycleId: string): FeedingPeriod[] {
   const changes = animal.events('cycleChange');
   let current = animal.record.entryCycleId;
   if (changes.length === 0) return current === cycleId ? wholeLife(animal) : [];
@@ -27,7 +27,7 @@ export function spellsInCycle(animal: HerdAnimal, cycleId: string): Spell[] {
 
   const { from: entry, to: latest } = animal.growth;
   const dayAfter = (split: Weight): number => dayNumber(split.date) + (split === entry ? 0 : 1);
-  const spells: Spell[] = [];
+  const periods: FeedingPeriod[] = [];
   let from = entry;
   for (const change of changes) {
     if (change.cycleId === current) continue;
@@ -35,13 +35,13 @@ export function spellsInCycle(animal: HerdAnimal, cycleId: string): Spell[] {
       animal.weights.filter(({ date }) => date > entry.date && date <= change.date).at(-1) ?? entry;
     if (current === cycleId) {
       const growth = growthBetween(from, split);
-      spells.push({ growth, first: dayAfter(from), end: dayAfter(split), isLast: false });
+      periods.push({ growth, first: dayAfter(from), end: dayAfter(split), isLast: false });
     }
     [current, from] = [change.cycleId, split];
   }
   if (current === cycleId) {
     const growth = growthBetween(from, latest);
-    spells.push({ growth, first: dayAfter(from), end: NO_END, isLast: true });
+    periods.push({ growth, first: dayAfter(from), end: NO_END, isLast: true });
   }
-  return spells;
+  return periods;
 }
