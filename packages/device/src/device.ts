@@ -23,7 +23,7 @@ import { remake } from './outbox/remake';
 import type { Platform } from './ports';
 import { Replica } from './replica';
 import { RecordStore } from './store/record-store';
-import { Shelf } from './store/shelf';
+import { ScopedStorage } from './store/scoped-storage';
 import { SyncEngine } from './sync/engine';
 import { Link } from './sync/link';
 
@@ -53,7 +53,7 @@ export class Device {
     private readonly platform: Platform,
     readonly identity: Identity,
     api: Api,
-    private readonly shelf: Shelf,
+    private readonly storage: ScopedStorage,
     private readonly replica: Replica,
   ) {
     const lastSaved = replica.outbox.changes().at(-1)?.ops[0].createdAt ?? 0;
@@ -75,7 +75,7 @@ export class Device {
     founding?: PulledRecords,
   ): Promise<Device> {
     const { serverId, user, farm, role } = identity;
-    const { shelf, contents } = await Shelf.open(
+    const { storage, contents } = await ScopedStorage.open(
       platform.storage,
       deriveId(serverId, user.id, farm.id),
     );
@@ -89,10 +89,10 @@ export class Device {
       farm,
       members,
     };
-    const store = await RecordStore.open(shelf, contents, blank);
+    const store = await RecordStore.open(storage, contents, blank);
     if (founding && contents.size === 0) await store.put(founding, { ...blank, complete: true });
-    const replica = new Replica(store, await Outbox.open(shelf, contents), user.id);
-    return new Device(platform, identity, api, shelf, replica);
+    const replica = new Replica(store, await Outbox.open(storage, contents), user.id);
+    return new Device(platform, identity, api, storage, replica);
   }
 
   get herd(): Herd {
@@ -157,13 +157,13 @@ export class Device {
   /** Stops syncing, and leaves what is stored for the same user to open again. */
   close(): void {
     this.sync.stop();
-    this.shelf.close();
+    this.storage.close();
   }
 
   /** Removes this copy from the phone, unsent changes included. */
   async erase(): Promise<void> {
     this.close();
-    await this.shelf.erase();
+    await this.storage.erase();
   }
 
   private currentState(): DeviceState {

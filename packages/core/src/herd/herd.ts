@@ -17,7 +17,7 @@ import { currentEvents } from '../records/current-events';
 type NamedEntity = Exclude<EditableEntity, 'animal'>;
 
 /** What one herd hands on to the next, less whatever a change has made stale. */
-interface Worked {
+interface HerdCache {
   roster?: Roster;
   readonly animals: Map<string, HerdAnimal>;
   /** For a merged-away record, the one of `animals` that took on its events. */
@@ -37,7 +37,7 @@ export class Herd {
   constructor(
     /** The raw records, deleted and replaced ones included. */
     readonly records: RecordSource,
-    private readonly worked: Worked = {
+    private readonly cache: HerdCache = {
       animals: new Map(),
       takenOnBy: new Map(),
       answers: new Map(),
@@ -46,7 +46,7 @@ export class Herd {
 
   /** The herd once these records have changed in its source. */
   after(changed: Iterable<EntityRecord>): Herd {
-    const { animals, takenOnBy, answers } = this.worked;
+    const { animals, takenOnBy, answers } = this.cache;
     const entities = new Set<Entity>();
     for (const { entity, record } of changed) {
       entities.add(entity);
@@ -60,13 +60,13 @@ export class Herd {
         continue;
       }
       animals.delete(animalId);
-      this.worked.roster = undefined;
+      this.cache.roster = undefined;
       if ((record as Animal).mergedIntoId !== null) animals.clear();
     }
     for (const [question, { from }] of answers) {
       if (from.some((entity) => entities.has(entity))) answers.delete(question);
     }
-    return new Herd(this.records, this.worked);
+    return new Herd(this.records, this.cache);
   }
 
   /** Active and exited animals, in no stated order; not those deleted or merged away. */
@@ -130,23 +130,23 @@ export class Herd {
 
   /** Works the answer to a question out once, and again only after what it is `from` changes. */
   remember<Value>(question: unknown, from: readonly Entity[], work: () => Value): Value {
-    const { answers } = this.worked;
+    const { answers } = this.cache;
     let answer = answers.get(question);
     if (!answer) answers.set(question, (answer = { from, value: work() }));
     return answer.value as Value;
   }
 
   private get roster(): Roster {
-    return (this.worked.roster ??= new Roster(this.records.all('animal')));
+    return (this.cache.roster ??= new Roster(this.records.all('animal')));
   }
 
   private view(record: Animal): HerdAnimal {
-    let animal = this.worked.animals.get(record.id);
+    let animal = this.cache.animals.get(record.id);
     if (!animal) {
       const merged = this.roster.mergedInto.get(record.id);
       animal = new HerdAnimal(record, merged ?? NONE, this.records);
-      this.worked.animals.set(record.id, animal);
-      merged?.forEach(({ id }) => this.worked.takenOnBy.set(id, record.id));
+      this.cache.animals.set(record.id, animal);
+      merged?.forEach(({ id }) => this.cache.takenOnBy.set(id, record.id));
     }
     return animal;
   }

@@ -10,7 +10,7 @@ export interface Sifted<Event> {
   /** Where, in the columns, those are that have no part in a removal or a correction. */
   readonly untouched: readonly number[];
   column<Field extends Exclude<keyof Event & string, 'id'>>(field: Field): readonly Event[Field][];
-  /** The rest, whole, for `standing` to settle. */
+  /** The rest, whole, for `currentEvents` to settle. */
   readonly others: readonly Event[];
 }
 

@@ -2,7 +2,7 @@ import { accountReply, deriveId, type AccountReply } from '@tallybook/core';
 import { z } from 'zod';
 
 import type { Platform } from '../ports';
-import { attempt, parseStored } from '../store/shelf';
+import { attempt, parseStored } from '../store/scoped-storage';
 
 const SESSION_KEY = 'session';
 const session = z.object({ address: z.string(), accountId: z.string().nullable() });

@@ -9,34 +9,34 @@ import {
   type Collections,
 } from './manifest';
 import { Page } from './page';
-import { parseStored } from './shelf';
-import { isPageOf, symbolsIn } from './stored-page';
+import { parseStored } from './scoped-storage';
+import { isPageOf, symbolsIn, withDefaults } from './stored-page';
 import { Symbols } from './symbols';
 import { Table } from './table';
 
-export interface Holdings {
+export interface TableSet {
   readonly symbols: Symbols;
   readonly tables: Readonly<Record<Entity, Table>>;
   readonly collections: Collections;
 }
 
-export function holdingsOf(
+export function tableSetOf(
   symbols: Symbols = new Symbols(),
   collections: Collections = {},
   pagesOf: (entity: Entity) => (Page | undefined)[] = () => [],
-): Holdings {
+): TableSet {
   const tables = ENTITY_NAMES.map((entity) => [entity, new Table(symbols, pagesOf(entity))]);
   return { symbols, collections, tables: Object.fromEntries(tables) };
 }
 
 /** Reads what can be read, and says whether that was all. */
-export function loadHoldings(contents: ReadonlyMap<string, string | null>): {
-  holdings: Holdings;
+export function loadTables(contents: ReadonlyMap<string, string | null>): {
+  tableSet: TableSet;
   checkpoint?: Checkpoint;
   damaged: boolean;
 } {
   const stored = manifest.safeParse(parseStored(contents.get(MANIFEST_KEY))).data;
-  if (!stored) return { holdings: holdingsOf(), damaged: contents.has(MANIFEST_KEY) };
+  if (!stored) return { tableSet: tableSetOf(), damaged: contents.has(MANIFEST_KEY) };
   const { collections, checkpoint } = stored;
 
   let damaged = false;
@@ -51,16 +51,16 @@ export function loadHoldings(contents: ReadonlyMap<string, string | null>): {
   const isLost = (position: number): boolean => values[position] === undefined;
 
   const symbols = new Symbols(values);
-  const holdings = holdingsOf(symbols, collections, (entity) =>
+  const tableSet = tableSetOf(symbols, collections, (entity) =>
     (collections[entity] ?? []).map((listing) => {
       const page = parseStored(contents.get(pageKey(entity, listing)));
       if (isPageOf(listing.size, page)) {
         const readable = !lostSymbols || !symbolsIn(page).some(isLost);
-        if (readable) return new Page(page, listing.size, symbols);
+        if (readable) return new Page(withDefaults(entity, page), listing.size, symbols);
       }
       damaged = true;
       return undefined;
     }),
   );
-  return { holdings, checkpoint, damaged };
+  return { tableSet, checkpoint, damaged };
 }

@@ -11,7 +11,7 @@ import type {
   Sifted,
 } from '@tallybook/core';
 
-import { holdingsOf, loadHoldings, type Holdings } from './load';
+import { tableSetOf, loadTables, type TableSet } from './load';
 import {
   MANIFEST_KEY,
   pageKey,
@@ -20,7 +20,7 @@ import {
   type Checkpoint,
   type Collections,
 } from './manifest';
-import type { Shelf } from './shelf';
+import type { ScopedStorage } from './scoped-storage';
 import { outerWeighings, sift } from './shortcuts';
 import type { TableUpdate } from './table';
 
@@ -30,8 +30,8 @@ import type { TableUpdate } from './table';
  */
 export class RecordStore implements RecordSource {
   private constructor(
-    private readonly shelf: Shelf,
-    private holdings: Holdings,
+    private readonly storage: ScopedStorage,
+    private tableSet: TableSet,
     public checkpoint: Checkpoint,
     /** Some of it could not be read. It is shown as far as it goes, until it is replaced. */
     public damaged: boolean,
@@ -39,16 +39,16 @@ export class RecordStore implements RecordSource {
   ) {}
 
   static async open(
-    shelf: Shelf,
+    storage: ScopedStorage,
     contents: ReadonlyMap<string, string | null>,
     blank: Checkpoint,
   ): Promise<RecordStore> {
-    const { holdings, checkpoint = blank, damaged } = loadHoldings(contents);
-    const inUse = new Set(pageKeys(holdings.collections));
+    const { tableSet, checkpoint = blank, damaged } = loadTables(contents);
+    const inUse = new Set(pageKeys(tableSet.collections));
     const pages = [...contents.keys()].filter((key) => /^records\/.*\d$/.test(key));
-    await shelf.sweep(pages.filter((key) => !inUse.has(key)));
+    await storage.sweep(pages.filter((key) => !inUse.has(key)));
     const serials = [...pages, ...inUse].map((key) => Number(key.slice(key.lastIndexOf('/') + 1)));
-    return new RecordStore(shelf, holdings, checkpoint, damaged, Math.max(0, ...serials));
+    return new RecordStore(storage, tableSet, checkpoint, damaged, Math.max(0, ...serials));
   }
 
   get complete(): boolean {
@@ -56,41 +56,41 @@ export class RecordStore implements RecordSource {
   }
 
   get<E extends Entity>(entity: E, id: string, animalId?: string): Records[E] | undefined {
-    return this.holdings.tables[entity].get(id, animalId) as Records[E] | undefined;
+    return this.tableSet.tables[entity].get(id, animalId) as Records[E] | undefined;
   }
 
   all<E extends Entity>(entity: E): readonly Records[E][] {
-    return this.holdings.tables[entity].all() as readonly Records[E][];
+    return this.tableSet.tables[entity].all() as readonly Records[E][];
   }
 
   ofAnimal<E extends AnimalEventEntity>(entity: E, animalId: string): readonly Records[E][] {
-    return this.holdings.tables[entity].ofAnimal(animalId) as readonly Records[E][];
+    return this.tableSet.tables[entity].ofAnimal(animalId) as readonly Records[E][];
   }
 
   animalIdsOn(entity: AnimalEventEntity, day: Day): readonly string[] {
-    return this.holdings.tables[entity].animalIdsOn(day);
+    return this.tableSet.tables[entity].animalIdsOn(day);
   }
 
   outerWeighings(animalId: string): OuterWeights | undefined {
-    return outerWeighings(this.holdings.tables.weighing, animalId);
+    return outerWeighings(this.tableSet.tables.weighing, animalId);
   }
 
   sift<E extends EventEntity>(entity: E, wantedIds: readonly string[] = []): Sifted<Records[E]> {
-    return sift(this.holdings.tables[entity], wantedIds);
+    return sift(this.tableSet.tables[entity], wantedIds);
   }
 
   /** `onCommit` runs in the same turn as the change, so nothing derived is ever seen stale. */
   put(records: PulledRecords, checkpoint: Checkpoint, onCommit?: () => void): Promise<void> {
-    return this.commit(this.holdings, records, checkpoint, onCommit);
+    return this.commit(this.tableSet, records, checkpoint, onCommit);
   }
 
   /** Swaps all that is stored for these records. */
   replace(records: PulledRecords, checkpoint: Checkpoint, onCommit?: () => void): Promise<void> {
-    return this.commit(holdingsOf(), records, checkpoint, onCommit);
+    return this.commit(tableSetOf(), records, checkpoint, onCommit);
   }
 
   private async commit(
-    base: Holdings,
+    base: TableSet,
     records: PulledRecords,
     checkpoint: Checkpoint,
     onCommit?: () => void,
@@ -101,20 +101,20 @@ export class RecordStore implements RecordSource {
         updates.set(entity, base.tables[entity].prepare(records[entity]));
     }
     const collections = await this.writePages(base, updates);
-    await this.shelf.write(MANIFEST_KEY, JSON.stringify({ checkpoint, collections }));
+    await this.storage.write(MANIFEST_KEY, JSON.stringify({ checkpoint, collections }));
 
     const inUse = new Set(pageKeys(collections));
-    const outdated = pageKeys(this.holdings.collections).filter((key) => !inUse.has(key));
+    const outdated = pageKeys(this.tableSet.collections).filter((key) => !inUse.has(key));
     for (const update of updates.values()) update.apply();
-    this.holdings = { ...base, collections };
+    this.tableSet = { ...base, collections };
     this.checkpoint = checkpoint;
     this.damaged = false;
     onCommit?.();
-    await this.shelf.sweep(outdated);
+    await this.storage.sweep(outdated);
   }
 
   private async writePages(
-    base: Holdings,
+    base: TableSet,
     updates: Map<Entity, TableUpdate>,
   ): Promise<Collections> {
     const collections = { ...base.collections };
@@ -128,7 +128,7 @@ export class RecordStore implements RecordSource {
       const listing = { serial: ++this.lastSerial, size };
       collections[name] = Object.assign([...(collections[name] ?? [])], { [index]: listing });
       written.push(pageKey(name, listing));
-      await this.shelf.write(pageKey(name, listing), text);
+      await this.storage.write(pageKey(name, listing), text);
     };
 
     try {
@@ -148,7 +148,7 @@ export class RecordStore implements RecordSource {
       }
       return collections;
     } catch (error) {
-      await this.shelf.sweep(written);
+      await this.storage.sweep(written);
       throw error;
     }
   }

@@ -7,7 +7,7 @@ import { expect, test } from 'vitest';
 import { MemoryStorage } from '../testing';
 import type { Checkpoint } from './manifest';
 import { RecordStore } from './record-store';
-import { Shelf } from './shelf';
+import { ScopedStorage } from './scoped-storage';
 import { ROWS_PER_PAGE } from './stored-page';
 
 const rarely = <Value>(usual: Value, other: fc.Arbitrary<Value>) =>
@@ -96,8 +96,8 @@ test("figures read from the store's columns equal those from whole records", () 
         return record;
       };
 
-      const { shelf, contents } = await Shelf.open(new MemoryStorage(), 'farm');
-      const store = await RecordStore.open(shelf, contents, checkpoint);
+      const { storage, contents } = await ScopedStorage.open(new MemoryStorage(), 'farm');
+      const store = await RecordStore.open(storage, contents, checkpoint);
       await store.put(founding as never, checkpoint);
       for (const pull of [early, late]) {
         const records = { weighing: [] as EventRecord[], penFeeding: [] as EventRecord[] };

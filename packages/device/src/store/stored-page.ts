@@ -1,4 +1,4 @@
-import type { SyncedRecord } from '@tallybook/core';
+import { remembered, SCHEMAS, type Entity, type SyncedRecord } from '@tallybook/core';
 
 import type { Symbols } from './symbols';
 
@@ -33,7 +33,7 @@ export function encodePage(records: readonly SyncedRecord[], symbols: Symbols): 
   const numeric: Offsets[] = [];
   const symbolic: Column[] = [];
   const rare: Record<number, Record<string, number>> = {};
-  for (const field of Object.keys(Object.assign({}, rows[0], rows.at(-1)))) {
+  for (const field of Object.keys(Object.assign({}, ...rows))) {
     shared[field] = null;
     if (field === 'id') continue;
     const values = rows.map((row) => row[field] ?? null);
@@ -76,6 +76,16 @@ export function isPageOf(size: number, value: unknown): value is StoredPage {
     areWhole(numeric) &&
     areWhole(symbolic)
   );
+}
+
+const defaultsOf = remembered((entity: Entity): Row => {
+  const fields = Object.entries(SCHEMAS[entity].shape);
+  return Object.fromEntries(fields.map(([name, field]) => [name, field.safeParse(undefined).data]));
+});
+
+/** A page that was stored before a field existed reads with that field's default. */
+export function withDefaults(entity: Entity, page: StoredPage): StoredPage {
+  return { ...page, shared: { ...defaultsOf(entity), ...page.shared } };
 }
 
 /** The position of every symbol that a page uses. */

@@ -3,7 +3,7 @@ import { seededIds } from '@tallybook/core/testing';
 import fc from 'fast-check';
 import { expect, test } from 'vitest';
 
-import { codeColumn, decodeRow, encodePage, isPageOf } from './stored-page';
+import { codeColumn, decodeRow, encodePage, isPageOf, withDefaults } from './stored-page';
 import { Symbols } from './symbols';
 import { Table } from './table';
 
@@ -32,6 +32,18 @@ test('a page gives back every value exactly, however its column is stored', () =
       }
     }),
   );
+});
+
+test('a field that only a middle row has is stored', () => {
+  const records = [{ id: newId() }, { id: newId(), note: 'lame' }, { id: newId() }];
+  const symbols = new Symbols();
+  expect(decodeRow(encodePage(records as never, symbols), 1, symbols)).toEqual(records[1]);
+});
+
+test("a page from before a field existed reads with the field's default", () => {
+  const symbols = new Symbols();
+  const page = withDefaults('animal', encodePage([{ id: newId(), tag: '7' }] as never, symbols));
+  expect(decodeRow(page, 0, symbols)).toMatchObject({ tag: '7', formerTags: [], eid: null });
 });
 
 const [first, second, farmId] = [newId(), newId(), newId()];

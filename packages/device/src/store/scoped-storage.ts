@@ -32,7 +32,7 @@ export async function attempt<Result>(
 }
 
 /** The keys of one user's copy of one farm on one server, apart from every other's. */
-export class Shelf {
+export class ScopedStorage {
   private closed = false;
 
   private constructor(
@@ -40,14 +40,14 @@ export class Shelf {
     private readonly prefix: string,
   ) {}
 
-  /** Reads all that is on a shelf. One in a newer format is refused, and left untouched. */
+  /** Reads all that is under a name. One in a newer format is refused, and left untouched. */
   static async open(
     storage: KeyValueStorage,
     name: string,
-  ): Promise<{ shelf: Shelf; contents: Map<string, string | null> }> {
-    const shelf = new Shelf(storage, `${name}/`);
-    const pairs = await attempt('read', async () => storage.multiGet(await shelf.fullKeys()));
-    const contents = new Map(pairs.map(([key, value]) => [key.slice(shelf.prefix.length), value]));
+  ): Promise<{ storage: ScopedStorage; contents: Map<string, string | null> }> {
+    const scoped = new ScopedStorage(storage, `${name}/`);
+    const pairs = await attempt('read', async () => storage.multiGet(await scoped.fullKeys()));
+    const contents = new Map(pairs.map(([key, value]) => [key.slice(scoped.prefix.length), value]));
 
     const format = Number(contents.get(FORMAT_KEY));
     if (format > FORMAT_VERSION) {
@@ -55,9 +55,9 @@ export class Shelf {
         'The records on this phone were saved by a newer Tallybook. Update the app to open them. Nothing was changed.',
       );
     }
-    if (contents.size === 0) await shelf.write(FORMAT_KEY, String(FORMAT_VERSION));
+    if (contents.size === 0) await scoped.write(FORMAT_KEY, String(FORMAT_VERSION));
     contents.delete(FORMAT_KEY);
-    return { shelf, contents };
+    return { storage: scoped, contents };
   }
 
   write(key: string, value: string): Promise<void> {

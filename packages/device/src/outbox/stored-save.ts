@@ -1,6 +1,6 @@
 import { pushTo } from '@tallybook/core';
 
-import { parseStored } from '../store/shelf';
+import { parseStored } from '../store/scoped-storage';
 import { isChange, type Change } from './change';
 
 /** One stored value of the outbox. */
@@ -15,7 +15,7 @@ export interface Part {
  * One save. Its first part is written last and names the number of parts: it is the marker that
  * commits them all.
  */
-export interface OutboxEntry {
+export interface StoredSave {
   readonly sequence: number;
   readonly parts: readonly Part[];
 }
@@ -28,9 +28,9 @@ export function encodePart(partCount: number, changeTexts: readonly string[]): s
   return `{"parts":${partCount},"changes":[${changeTexts.join(',')}]}`;
 }
 
-/** The committed entries in order, and the keys of saves that were cut short. */
-export function loadEntries(contents: ReadonlyMap<string, string | null>): {
-  entries: OutboxEntry[];
+/** The committed saves in order, and the keys of saves that were cut short. */
+export function loadSaves(contents: ReadonlyMap<string, string | null>): {
+  saves: StoredSave[];
   uncommitted: string[];
 } {
   const indexes = new Map<number, number[]>();
@@ -39,7 +39,7 @@ export function loadEntries(contents: ReadonlyMap<string, string | null>): {
     if (match) pushTo(indexes, Number(match[1]), Number(match[2]));
   }
 
-  const entries: OutboxEntry[] = [];
+  const saves: StoredSave[] = [];
   const uncommitted: string[] = [];
   for (const [sequence, found] of indexes) {
     if (!found.includes(0)) {
@@ -56,7 +56,7 @@ export function loadEntries(contents: ReadonlyMap<string, string | null>): {
         parts.push({ key, changes });
       } else parts.push({ key, changes: [], damagedText: text });
     }
-    entries.push({ sequence, parts });
+    saves.push({ sequence, parts });
   }
-  return { entries: entries.sort((a, b) => a.sequence - b.sequence), uncommitted };
+  return { saves: saves.sort((a, b) => a.sequence - b.sequence), uncommitted };
 }
