@@ -1,3 +1,5 @@
+import { readdirSync } from 'node:fs';
+
 import js from '@eslint/js';
 import { defineConfig, globalIgnores } from 'eslint/config';
 import expo from 'eslint-config-expo/flat.js';
@@ -8,8 +10,9 @@ const TESTS = ['**/*.test.{ts,tsx}', '**/*.spec.ts', 'tests/**'];
 const UI = ['react', 'react-*', 'expo', 'expo-*', '@expo/*', '@react-native*/*'];
 
 /** Holds imports to `mobile → device → core` and `server → core`. */
-function mayNotImport(folder, group) {
+function mayNotImport(folder, group, { within = '', also = [] } = {}) {
   const patterns = [
+    ...also,
     { group, message: 'Imports run mobile → device → core and server → core.' },
     {
       regex: '^(\\.\\./)+(packages|apps|core|device|mobile|server)/(.*/)?src(/|$)',
@@ -17,10 +20,29 @@ function mayNotImport(folder, group) {
     },
   ];
   return {
-    files: [`${folder}/src/**`],
+    files: [`${folder}/src/${within}**`],
     ignores: TESTS,
     rules: { 'no-restricted-imports': ['error', { patterns }] },
   };
+}
+
+/** The app's folders, lowest first. Each imports only from those before it. */
+const APP_LAYERS = [
+  'platform',
+  'theme',
+  'components',
+  'navigation',
+  'state',
+  'shared',
+  'screens',
+  'root',
+];
+const SCREEN_FOLDERS = readdirSync(new URL('apps/mobile/src/screens', import.meta.url));
+const NOT_IN_APP = ['node:*', '@tallybook/server'];
+
+function appFolder(within, forbidden, message) {
+  const regex = `^(@/|(\\.\\./)+)(screens/)?(${forbidden.join('|')})(/|$)`;
+  return mayNotImport('apps/mobile', NOT_IN_APP, { within, also: [{ regex, message }] });
 }
 
 export default defineConfig(
@@ -30,7 +52,9 @@ export default defineConfig(
     files: ['apps/mobile/**/*.{ts,tsx}'],
     // TypeScript checks imports, and knows the platform twins.
     extends: [expo.filter((config) => config.plugins?.['@typescript-eslint'] === undefined)],
+    settings: { 'import/resolver': { typescript: { project: 'apps/mobile/tsconfig.json' } } },
     rules: {
+      'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-unresolved': 'off',
       'import/namespace': 'off',
       'import/named': 'off',
@@ -64,7 +88,21 @@ export default defineConfig(
   mayNotImport('packages/core', [...UI, 'node:*', '@tallybook/*']),
   mayNotImport('packages/device', [...UI, 'node:*', '@tallybook/mobile', '@tallybook/server']),
   mayNotImport('apps/server', [...UI, '@tallybook/mobile', '@tallybook/device']),
-  mayNotImport('apps/mobile', ['node:*', '@tallybook/server']),
+  mayNotImport('apps/mobile', NOT_IN_APP),
+  APP_LAYERS.slice(0, APP_LAYERS.indexOf('screens')).map((layer, index) =>
+    appFolder(
+      `${layer}/`,
+      APP_LAYERS.slice(index + 1),
+      `A folder imports only from those before it: ${APP_LAYERS.join(', ')}.`,
+    ),
+  ),
+  SCREEN_FOLDERS.map((folder) =>
+    appFolder(
+      `screens/${folder}/`,
+      ['root', ...SCREEN_FOLDERS.filter((other) => other !== folder)],
+      'Move what two folders of screens need to shared/.',
+    ),
+  ),
   {
     files: TESTS,
     rules: {

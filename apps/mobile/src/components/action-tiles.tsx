@@ -3,13 +3,13 @@ import type { ReactNode } from 'react';
 import { radius, roomForText, space, themedStyles } from '@/theme';
 
 import { AppText } from './app-text';
-import { Glyph, type GlyphName } from './glyph';
+import { Icon, type IconName } from './icon';
 import { Cluster } from './layout';
 import { Tappable } from './tappable';
 
 export interface TileAction {
   readonly label: string;
-  readonly icon: GlyphName;
+  readonly icon: IconName;
   readonly onPress: () => void;
   readonly danger?: boolean;
 }
@@ -21,7 +21,7 @@ export function ActionTiles({ actions }: { readonly actions: readonly TileAction
     <Cluster style={styles.grid}>
       {actions.map(({ label, icon, onPress, danger }) => (
         <Tappable key={label} aria-label={label} onPress={onPress} style={styles.tile}>
-          <Glyph name={icon} tone={danger ? 'danger' : 'text'} />
+          <Icon name={icon} tone={danger ? 'danger' : 'text'} />
           <AppText variant="label" tone={danger ? 'danger' : 'text'} centered>
             {label}
           </AppText>

@@ -4,23 +4,23 @@ import { StyleSheet, Text, type TextProps } from 'react-native';
 import { themedStyles, typeScale, type TextVariant } from '@/theme';
 
 /** `background` is for text on a filled shape. */
-export type Ink = 'text' | 'muted' | 'danger' | 'background';
+export type Tone = 'text' | 'muted' | 'danger' | 'background';
 
 interface Props extends TextProps {
   readonly variant?: TextVariant;
-  readonly tone?: Ink;
+  readonly tone?: Tone;
   readonly centered?: boolean;
 }
 
 export function AppText({ variant = 'body', tone, centered, style, ...rest }: Props): ReactNode {
-  const ink = useInks()[tone ?? (variant === 'meta' ? 'muted' : 'text')];
-  return <Text {...rest} style={[styles[variant], ink, centered && styles.centered, style]} />;
+  const colour = useTones()[tone ?? (variant === 'meta' ? 'muted' : 'text')];
+  return <Text {...rest} style={[styles[variant], colour, centered && styles.centered, style]} />;
 }
 
 // Sheets, not inline styles, which a browser would work out again for every line of a list.
 const styles = StyleSheet.create({ ...typeScale, centered: { textAlign: 'center' } });
 
-const useInks = themedStyles(({ text, muted, danger, background }) => ({
+const useTones = themedStyles(({ text, muted, danger, background }) => ({
   text: { color: text },
   muted: { color: muted },
   danger: { color: danger },

@@ -6,7 +6,7 @@ import { COLUMN_WIDTH, radius, space, themedStyles } from '@/theme';
 import { AppText } from './app-text';
 import { ConfirmOutlet } from './confirm';
 import { FormScroll } from './form-scroll';
-import { GlyphButton } from './glyph-button';
+import { IconButton } from './icon-button';
 import { Overlay } from './overlay';
 import { useBottomInset } from './use-keyboard-open';
 
@@ -34,7 +34,7 @@ export function BottomSheet({ title, onClose, footer, scroll = true, children }:
           <AppText role="heading" variant="heading" style={styles.fill}>
             {title}
           </AppText>
-          <GlyphButton icon="close" label="Close" onPress={onClose} />
+          <IconButton icon="close" label="Close" onPress={onClose} />
         </View>
         {scroll ? (
           <FormScroll contentContainerStyle={styles.body}>{children}</FormScroll>

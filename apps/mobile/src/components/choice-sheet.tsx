@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { AppText } from './app-text';
 import { BottomSheet } from './bottom-sheet';
 import type { Choice } from './choice';
-import { Glyph } from './glyph';
+import { Icon } from './icon';
 import { ListItem } from './list-item';
 import { LongList } from './long-list';
 import { SearchBox } from './search-box';
@@ -39,7 +39,7 @@ export function ChoiceSheet<Value>(props: Props<Value>): ReactNode {
       checked={value === chosen}
       title={label}
       meta={meta}
-      leading={<Glyph name={value === chosen ? 'radiobox-marked' : 'radiobox-blank'} />}
+      leading={<Icon name={value === chosen ? 'radiobox-marked' : 'radiobox-blank'} />}
       onPress={() => {
         onClose();
         onChange(value);

@@ -1,4 +1,4 @@
-import type { GlyphName } from './glyph';
+import type { IconName } from './icon';
 import type { LabelledProps } from './labelled';
 
 export interface Choice<Value> {
@@ -6,7 +6,7 @@ export interface Choice<Value> {
   readonly label: string;
   /** A second line, in a sheet. */
   readonly meta?: string;
-  readonly icon?: GlyphName;
+  readonly icon?: IconName;
 }
 
 /** What chips, segments and the select field share: one choice out of several. */

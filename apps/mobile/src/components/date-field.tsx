@@ -2,7 +2,7 @@ import { addDays, formatDay, readTypedDay, type Day } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { GlyphButton } from './glyph-button';
+import { IconButton } from './icon-button';
 import { Cluster, Column } from './layout';
 import { TextField, type TextFieldProps } from './text-field';
 import { ToggleChip } from './toggle-chip';
@@ -28,8 +28,8 @@ export function DateField({ today, style, ...field }: Props): ReactNode {
         hint={day !== null && day !== today ? formatDay(day) : undefined}
         trailing={
           <View style={{ flexDirection: 'row' }}>
-            <GlyphButton icon="chevron-left" label="A day earlier" onPress={step(-1)} />
-            <GlyphButton icon="chevron-right" label="A day later" onPress={step(1)} />
+            <IconButton icon="chevron-left" label="A day earlier" onPress={step(-1)} />
+            <IconButton icon="chevron-right" label="A day later" onPress={step(1)} />
           </View>
         }
         {...field}

@@ -4,12 +4,12 @@ import { StyleSheet } from 'react-native';
 import { space } from '@/theme';
 
 import { AppText } from './app-text';
-import type { GlyphName } from './glyph';
+import { Avatar } from './avatar';
+import type { IconName } from './icon';
 import { Column } from './layout';
-import { Roundel } from './roundel';
 
 interface Props {
-  readonly icon: GlyphName;
+  readonly icon: IconName;
   readonly title: string;
   readonly message?: string;
   /** Buttons for what to do next. */
@@ -19,7 +19,7 @@ interface Props {
 export function EmptyState({ icon, title, message, children }: Props): ReactNode {
   return (
     <Column style={styles.empty}>
-      <Roundel icon={icon} size={72} />
+      <Avatar icon={icon} size={72} />
       <AppText variant="heading" centered style={styles.wide}>
         {title}
       </AppText>

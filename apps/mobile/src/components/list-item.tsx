@@ -3,15 +3,15 @@ import { StyleSheet, View } from 'react-native';
 
 import { roomForText, space, target, themedStyles } from '@/theme';
 
-import { AppText, type Ink } from './app-text';
-import { Glyph } from './glyph';
+import { AppText, type Tone } from './app-text';
+import { Icon } from './icon';
 import { Tappable } from './tappable';
 
 interface Props {
   readonly title: string;
   readonly meta?: string;
-  readonly tone?: Ink;
-  /** Usually a `Roundel`. */
+  readonly tone?: Tone;
+  /** Usually a `Avatar`. */
   readonly leading?: ReactNode;
   /** A `StatusBadge` or a figure. It drops under the title when the text is large. */
   readonly trailing?: ReactNode;
@@ -43,7 +43,7 @@ export function ListItem(props: Props): ReactNode {
         </View>
         {trailing}
       </View>
-      {chevron && <Glyph name="chevron-right" tone="muted" />}
+      {chevron && <Icon name="chevron-right" tone="muted" />}
     </>
   );
   return (

@@ -3,14 +3,14 @@ import type { ReactNode } from 'react';
 import { space, themedStyles } from '@/theme';
 
 import { AppText } from './app-text';
-import { Glyph, type GlyphName } from './glyph';
+import { Icon, type IconName } from './icon';
 import { Cluster, Column, Panel } from './layout';
 
 interface Props {
   readonly title?: string;
   readonly message?: string;
   readonly danger?: boolean;
-  readonly icon?: GlyphName;
+  readonly icon?: IconName;
   /** Buttons, under the message. */
   readonly children?: ReactNode;
 }
@@ -20,7 +20,7 @@ export function Notice({ title, message, danger, icon, children }: Props): React
   const tone = danger ? 'danger' : 'text';
   return (
     <Panel role={danger ? 'alert' : undefined} style={[styles.notice, danger && styles.danger]}>
-      <Glyph
+      <Icon
         name={icon ?? (danger ? 'alert-circle-outline' : 'information-outline')}
         size={22}
         tone={tone}

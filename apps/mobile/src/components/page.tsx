@@ -7,7 +7,7 @@ import { HEADER_MAX_SCALE, headerScale, space, themedStyles, type TextVariant } 
 
 import { AppText } from './app-text';
 import { FormScroll } from './form-scroll';
-import { GlyphButton } from './glyph-button';
+import { IconButton } from './icon-button';
 import { SnackbarOutlet } from './snackbar';
 import { useBottomInset } from './use-keyboard-open';
 
@@ -16,7 +16,7 @@ interface Props {
   readonly title?: string;
   readonly subtitle?: string;
   readonly back?: boolean;
-  /** `GlyphButton`s at the end of the header. */
+  /** `IconButton`s at the end of the header. */
   readonly actions?: ReactNode;
   /** False for a page whose list scrolls itself. Its body then has side padding only. */
   readonly scroll?: boolean;
@@ -36,7 +36,7 @@ export function Page(props: Props): ReactNode {
     <View style={[styles.page, { paddingBottom: aboveTabs ? 0 : bottomInset }]}>
       {title !== undefined && (
         <View style={[styles.header, back && styles.headerWithBack]}>
-          {back && <GlyphButton icon="chevron-left" label="Back" onPress={navigation.goBack} />}
+          {back && <IconButton icon="chevron-left" label="Back" onPress={navigation.goBack} />}
           <View style={styles.fill}>
             <AppText role="heading" {...headerText(back ? 'heading' : 'title')}>
               {title}

@@ -4,23 +4,23 @@ import { ActivityIndicator } from 'react-native-paper';
 
 import { radius, space, target, themedStyles, usePalette } from '@/theme';
 
-import { AppText, type Ink } from './app-text';
-import { Glyph, type GlyphName } from './glyph';
+import { AppText, type Tone } from './app-text';
+import { Icon, type IconName } from './icon';
 import { Tappable } from './tappable';
 
-const LABEL_INKS = {
+const LABEL_TONES = {
   filled: 'background',
   outlined: 'text',
   plain: 'text',
   danger: 'background',
   'danger-outlined': 'danger',
-} satisfies Record<string, Ink>;
+} satisfies Record<string, Tone>;
 
 interface Props {
   readonly label: string;
   readonly onPress: () => void;
-  readonly kind?: keyof typeof LABEL_INKS;
-  readonly icon?: GlyphName;
+  readonly kind?: keyof typeof LABEL_TONES;
+  readonly icon?: IconName;
   readonly chute?: boolean;
   /** Shows a spinner and ignores presses, but keeps the keyboard's focus. */
   readonly busy?: boolean;
@@ -34,7 +34,7 @@ export function PillButton(props: Props): ReactNode {
   const { label, onPress, kind = 'filled', icon, chute, busy, disabled, style } = props;
   const styles = useStyles();
   const palette = usePalette();
-  const tone = disabled ? 'muted' : LABEL_INKS[kind];
+  const tone = disabled ? 'muted' : LABEL_TONES[kind];
   return (
     <Tappable
       aria-label={props.accessibilityLabel ?? label}
@@ -46,7 +46,7 @@ export function PillButton(props: Props): ReactNode {
       {busy ? (
         <ActivityIndicator aria-hidden size={18} color={palette[tone]} />
       ) : (
-        icon && <Glyph name={icon} size={20} tone={tone} />
+        icon && <Icon name={icon} size={20} tone={tone} />
       )}
       <AppText variant="strong" tone={tone} centered style={styles.label}>
         {label}

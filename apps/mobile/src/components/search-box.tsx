@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 
-import { GlyphButton } from './glyph-button';
+import { IconButton } from './icon-button';
 import { TextField, type TextFieldProps } from './text-field';
 
 interface Props extends TextFieldProps {
@@ -20,7 +20,7 @@ export function SearchBox(props: Props): ReactNode {
       placeholder={props.label}
       trailing={
         props.value !== '' && (
-          <GlyphButton icon="close" label="Clear search" onPress={() => props.onChangeText('')} />
+          <IconButton icon="close" label="Clear search" onPress={() => props.onChangeText('')} />
         )
       }
       {...props}

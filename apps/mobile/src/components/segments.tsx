@@ -5,7 +5,7 @@ import { radius, space, target, themedStyles } from '@/theme';
 
 import { AppText } from './app-text';
 import type { OneOfProps } from './choice';
-import { Glyph } from './glyph';
+import { Icon } from './icon';
 import { Labelled } from './labelled';
 import { Tappable } from './tappable';
 
@@ -28,7 +28,7 @@ export function Segments<Value>(props: OneOfProps<Value>): ReactNode {
               onPress={() => onChange(choice.value)}
               style={[styles.segment, chute && styles.chute, selected && styles.selected]}
             >
-              {choice.icon && <Glyph name={choice.icon} size={20} tone={tone} />}
+              {choice.icon && <Icon name={choice.icon} size={20} tone={tone} />}
               <AppText variant="label" tone={tone} centered>
                 {choice.label}
               </AppText>

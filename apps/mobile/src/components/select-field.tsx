@@ -5,7 +5,7 @@ import { radius, space, target, themedStyles } from '@/theme';
 import { AppText } from './app-text';
 import type { OneOfProps } from './choice';
 import { ChoiceSheet } from './choice-sheet';
-import { Glyph } from './glyph';
+import { Icon } from './icon';
 import { Labelled } from './labelled';
 import { Tappable } from './tappable';
 
@@ -32,7 +32,7 @@ export function SelectField<Value>(props: Props<Value>): ReactNode {
         <AppText tone={chosen ? 'text' : 'muted'} style={styles.value}>
           {shown}
         </AppText>
-        <Glyph name="chevron-down" tone="muted" />
+        <Icon name="chevron-down" tone="muted" />
       </Tappable>
       {open && (
         <ChoiceSheet

@@ -8,12 +8,12 @@ import {
   target,
   themedStyles,
   typeScale,
-  usePalette,
   useLightOrDark,
+  usePalette,
 } from '@/theme';
 
 import { AppText } from './app-text';
-import { Glyph, type GlyphName } from './glyph';
+import { Icon, type IconName } from './icon';
 import { Labelled, type LabelledProps } from './labelled';
 
 export interface TextFieldProps extends LabelledProps, Omit<TextInputProps, 'style'> {
@@ -23,7 +23,7 @@ export interface TextFieldProps extends LabelledProps, Omit<TextInputProps, 'sty
   /** Marks the box, for a field whose error is shown elsewhere. */
   readonly invalid?: boolean;
   readonly pill?: boolean;
-  readonly icon?: GlyphName;
+  readonly icon?: IconName;
   /** Shown after the text: "kg". */
   readonly unit?: string;
   /** A control inside the box, at its end. */
@@ -50,7 +50,7 @@ export function TextField({ invalid, ...props }: TextFieldProps): ReactNode {
           (invalid || !!error) && styles.invalid,
         ]}
       >
-        {icon && <Glyph name={icon} size={22} tone="muted" />}
+        {icon && <Icon name={icon} size={22} tone="muted" />}
         <TextInput
           aria-label={label}
           aria-invalid={invalid || !!error}

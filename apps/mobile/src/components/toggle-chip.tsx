@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { radius, space, target, themedStyles } from '@/theme';
 
 import { AppText } from './app-text';
-import { Glyph, type GlyphName } from './glyph';
+import { Icon, type IconName } from './icon';
 import { Tappable } from './tappable';
 
 interface Props {
@@ -12,7 +12,7 @@ interface Props {
   readonly selected?: boolean;
   /** `checkbox` for one that turns on and off by itself. */
   readonly role?: 'button' | 'radio' | 'checkbox';
-  readonly icon?: GlyphName;
+  readonly icon?: IconName;
   /** Draws an arrow, for a chip that opens a sheet. */
   readonly opens?: boolean;
   readonly chute?: boolean;
@@ -30,11 +30,11 @@ export function ToggleChip(props: Props): ReactNode {
       onPress={onPress}
       style={[styles.chip, selected && styles.selected, chute && styles.chute]}
     >
-      {icon && <Glyph name={icon} size={18} tone={tone} />}
+      {icon && <Icon name={icon} size={18} tone={tone} />}
       <AppText variant="label" tone={tone} style={styles.label}>
         {label}
       </AppText>
-      {opens && <Glyph name="chevron-down" size={18} tone={tone} />}
+      {opens && <Icon name="chevron-down" size={18} tone={tone} />}
     </Tappable>
   );
 }

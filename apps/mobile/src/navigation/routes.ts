@@ -1,12 +1,6 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
-import type { ComponentType } from 'react';
-
-import type { FeedRoutes } from '@/screens/feed/routes';
-import type { HerdRoutes } from '@/screens/herd/routes';
-import type { MoreRoutes } from '@/screens/more/routes';
-import type { ReportsRoutes } from '@/screens/reports/routes';
-import type { SheetsRoutes } from '@/screens/sheets/routes';
+import type { AnimalEventEntity } from '@tallybook/core';
 
 export type TabRoutes = {
   Herd: undefined;
@@ -16,23 +10,53 @@ export type TabRoutes = {
   More: undefined;
 };
 
-type Merged<Routes> = { [Name in keyof Routes]: Routes[Name] };
+type OneAnimal = { animalId: string };
+type SomeAnimals = { animalIds: readonly string[] };
 
-/** The screens that open over the tabs. Each feature declares its own in its `routes.ts`. */
-export type StackRoutes = Merged<
-  { Tabs: NavigatorScreenParams<TabRoutes> | undefined } & HerdRoutes &
-    FeedRoutes &
-    ReportsRoutes &
-    MoreRoutes &
-    SheetsRoutes
->;
+/** The screens that open over the tabs. A form that is given a record's id edits that record. */
+export type StackRoutes = {
+  Tabs: NavigatorScreenParams<TabRoutes> | undefined;
+
+  AnimalDetail: OneAnimal;
+  AnimalForm: OneAnimal | undefined;
+  Weigh: OneAnimal;
+  Vaccinate: SomeAnimals;
+  Move: SomeAnimals;
+  Exit: SomeAnimals;
+  ChangeCycle: SomeAnimals;
+  Tag: OneAnimal & { reason: 'retag' | 'rename' };
+  Correction: OneAnimal & { entity: AnimalEventEntity; eventId: string };
+  Flags: undefined;
+  Merge: { animalIds: readonly [string, string] };
+  Pens: undefined;
+  PenForm: { penId: string } | undefined;
+
+  Ingredients: undefined;
+  IngredientForm: { ingredientId: string } | undefined;
+  Diets: undefined;
+  DietForm: { dietId: string } | undefined;
+  PrepareDiet: { batchId: string } | undefined;
+  Batch: { batchId: string };
+  PenFeeding: { feedingId?: string; fromBatchId?: string } | undefined;
+  DailyDryMatter: { animalId: string };
+
+  Cycles: undefined;
+  CycleForm: { cycleId: string } | undefined;
+  Cycle: { cycleId: string };
+
+  Members: undefined;
+  Password: undefined;
+  Server: undefined;
+  SignInAgain: undefined;
+  SyncDetails: undefined;
+
+  Import: undefined;
+  /** `animalIds` are the Herd tab's list as filtered, in its order. */
+  Export: { animalIds?: readonly string[] } | undefined;
+  TreatmentRecord: { penId?: string; animalIds?: readonly string[] } | undefined;
+};
 
 export type ScreenProps<Name extends keyof StackRoutes> = NativeStackScreenProps<StackRoutes, Name>;
-
-/** A feature's screens, one for each of its routes. */
-export type Screens<Routes> = {
-  [Name in keyof Routes & keyof StackRoutes]: ComponentType<ScreenProps<Name>>;
-};
 
 declare global {
   // eslint-disable-next-line @typescript-eslint/no-namespace -- how React Navigation types useNavigation

@@ -2,12 +2,12 @@ import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, Text, View } from 'react-native';
 
-import { Glyph, hideSnackbar, useCrampedByKeyboard, type GlyphName } from '@/components';
+import { hideSnackbar, Icon, useCrampedByKeyboard, type IconName } from '@/components';
 import { radius, space, target, themedStyles, typeface } from '@/theme';
 
 import type { TabRoutes } from './routes';
 
-const TAB_GLYPHS: Record<keyof TabRoutes, GlyphName> = {
+const TAB_ICONS: Record<keyof TabRoutes, IconName> = {
   Herd: 'cow',
   Record: 'scale',
   Feed: 'barley',
@@ -43,8 +43,8 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactN
             style={({ pressed }) => [styles.tab, pressed && styles.pressed]}
           >
             <View style={raised ? styles.circle : [styles.icon, selected && styles.current]}>
-              <Glyph
-                name={TAB_GLYPHS[name as keyof TabRoutes]}
+              <Icon
+                name={TAB_ICONS[name as keyof TabRoutes]}
                 size={26}
                 tone={raised ? 'background' : selected ? 'text' : 'muted'}
               />

@@ -2,7 +2,7 @@ import { promisifyRequest } from 'idb-keyval';
 
 import { newId } from './ids';
 
-export type Shelf = 'values' | 'secrets';
+export type StoredSetups = 'values' | 'secrets';
 
 const WRITER = 'writer';
 const thisTab = newId();
@@ -22,8 +22,8 @@ function open(): Promise<IDBDatabase> {
   return opened;
 }
 
-export async function readShelf(shelf: Shelf): Promise<IDBObjectStore> {
-  return (await open()).transaction(shelf).objectStore(shelf);
+export async function readSetups(stored: StoredSetups): Promise<IDBObjectStore> {
+  return (await open()).transaction(stored).objectStore(stored);
 }
 
 /** From now on, only this tab's writes go through. `onLost` hears if one finds that it no longer may. */
@@ -38,19 +38,19 @@ export async function becomeWriter(onLost: () => void): Promise<void> {
  * Resolves once the change is on disk. It checks in the same transaction that this tab is still
  * the writer, so even a tab that slept through a takeover can't overwrite another's records.
  */
-export async function writeShelf(
-  shelf: Shelf,
+export async function writeSetups(
+  stored: StoredSetups,
   change: (store: IDBObjectStore) => void,
 ): Promise<void> {
   const database = await open();
-  const transaction = database.transaction([shelf, WRITER], 'readwrite', { durability: 'strict' });
+  const transaction = database.transaction([stored, WRITER], 'readwrite', { durability: 'strict' });
   const writer = transaction.objectStore(WRITER).get(WRITER);
   writer.onsuccess = () => {
     if (writer.result === thisTab) return;
     transaction.abort();
     onOusted?.();
   };
-  change(transaction.objectStore(shelf));
+  change(transaction.objectStore(stored));
   await promisifyRequest(transaction).catch((error: unknown) => {
     throw error ?? new Error('Tallybook is open in another tab');
   });

@@ -6,7 +6,7 @@ type Message = 'anyone-there' | 'here' | 'taken';
 const ANSWER_MS = 120;
 
 // Web Locks need HTTPS, and an office PC may reach the server without it. The channel is only
-// manners: it is `writeShelf` that keeps a second tab from writing.
+// manners: it is `writeSetups` that keeps a second tab from writing.
 const channel = new BroadcastChannel('tallybook');
 const say = (message: Message): void => channel.postMessage(message);
 
@@ -20,14 +20,14 @@ function anotherTabAnswers(): Promise<boolean> {
 
 export const claimStorage: typeof claimOnPhone = async (onLost, force) => {
   if (!force && (await anotherTabAnswers())) return false;
-  const standDown = (): void => {
+  const release = (): void => {
     channel.onmessage = null;
     onLost();
   };
-  await becomeWriter(standDown);
+  await becomeWriter(release);
   channel.onmessage = ({ data }: MessageEvent<Message>) => {
     if (data === 'anyone-there') say('here');
-    if (data === 'taken') standDown();
+    if (data === 'taken') release();
   };
   say('taken');
   return true;

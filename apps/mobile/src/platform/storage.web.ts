@@ -1,7 +1,7 @@
 import type { KeyValueStorage } from '@tallybook/device';
 import { promisifyRequest } from 'idb-keyval';
 
-import { readShelf, writeShelf } from './browser-database';
+import { readSetups, writeSetups } from './browser-database';
 
 let gathering: { values: Map<string, string>; written: Promise<void> } | undefined;
 
@@ -11,7 +11,9 @@ function setItem(key: string, value: string): Promise<void> {
     const values = new Map<string, string>();
     const written = Promise.resolve().then(() => {
       gathering = undefined;
-      return writeShelf('values', (shelf) => values.forEach((text, name) => shelf.put(text, name)));
+      return writeSetups('values', (stored) =>
+        values.forEach((text, name) => stored.put(text, name)),
+      );
     });
     gathering = { values, written };
   }
@@ -22,14 +24,15 @@ function setItem(key: string, value: string): Promise<void> {
 /** IndexedDB, since AsyncStorage is localStorage in a browser, and that is full at 5 MB. */
 export const storage: KeyValueStorage = {
   async getAllKeys() {
-    return (await promisifyRequest((await readShelf('values')).getAllKeys())) as string[];
+    return (await promisifyRequest((await readSetups('values')).getAllKeys())) as string[];
   },
   async multiGet(keys) {
-    const shelf = await readShelf('values');
+    const stored = await readSetups('values');
     return Promise.all(
-      keys.map(async (key) => [key, (await promisifyRequest<string>(shelf.get(key))) ?? null]),
+      keys.map(async (key) => [key, (await promisifyRequest<string>(stored.get(key))) ?? null]),
     );
   },
   setItem,
-  multiRemove: (keys) => writeShelf('values', (shelf) => keys.forEach((key) => shelf.delete(key))),
+  multiRemove: (keys) =>
+    writeSetups('values', (stored) => keys.forEach((key) => stored.delete(key))),
 };

@@ -12,7 +12,7 @@ import { SessionContext } from '@/state';
 import { COLUMN_WIDTH, themedStyles } from '@/theme';
 import { ThemeProvider } from '@/theme/theme-provider';
 
-import { CrashGuard } from './crash-guard';
+import { ErrorBoundary } from './error-boundary';
 import { SessionGate } from './session-gate';
 import { useStartUp } from './use-start-up';
 
@@ -37,9 +37,9 @@ export function App({ session }: { readonly session: Session }): ReactNode {
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
         <ThemeProvider>
           <Window>
-            <CrashGuard>
+            <ErrorBoundary>
               <SessionGate {...startUp} />
-            </CrashGuard>
+            </ErrorBoundary>
             <ConfirmOutlet />
           </Window>
         </ThemeProvider>

@@ -2,11 +2,12 @@ import { useEffect, type ReactNode } from 'react';
 import { AppState } from 'react-native';
 
 import { hideSnackbar } from '@/components';
-import { FarmNavigator } from '@/navigation/farm-navigator';
 import { Navigation } from '@/navigation/navigation';
 import { watchConnection } from '@/platform/connectivity';
 import { SyncBanner } from '@/screens/more/sync-banner';
 import { useSignedIn } from '@/state';
+
+import { FarmNavigator } from './farm-navigator';
 
 /** The signed-in app. It tells the sync engine of the network, and of coming to the foreground. */
 export function OpenFarm(): ReactNode {

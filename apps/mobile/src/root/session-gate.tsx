@@ -8,8 +8,8 @@ import { FarmSetupScreen } from '@/screens/auth/farm-setup-screen';
 import { SignInScreen } from '@/screens/auth/sign-in-screen';
 import { SignedInContext, useSession } from '@/state';
 
+import { ErrorScreen } from './error-screen';
 import { OpenFarm } from './open-farm';
-import { Standstill } from './standstill';
 import type { StartUp } from './use-start-up';
 
 /** Chooses what fills the window, from how the session stands. */
@@ -22,7 +22,7 @@ export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
 
   if (elsewhere) {
     return (
-      <Standstill
+      <ErrorScreen
         icon="tab"
         title="Tallybook is open in another tab"
         message="One tab records at a time. Everything saved there is here too, but a form left half typed there is not."
@@ -36,7 +36,7 @@ export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
       return <ActivityIndicator aria-label="Opening" size="large" style={{ flex: 1 }} />;
     case 'unreadable':
       return (
-        <Standstill
+        <ErrorScreen
           icon="database-alert-outline"
           title="Your records can't be opened"
           message={`${state.message}\nIf this lasts, close the app and open it again. Don't remove the app or clear its data: that would lose anything unsent.`}

@@ -14,11 +14,11 @@ export function useStartUp(session: Session): StartUp {
   const [elsewhere, setElsewhere] = useState(false);
   const open = useCallback(
     (force: boolean) => {
-      const standDown = (): void => {
+      const release = (): void => {
         session.device?.close();
         setElsewhere(true);
       };
-      void claimStorage(standDown, force)
+      void claimStorage(release, force)
         // Storage that can't be claimed can't be read either, which the session then says.
         .catch(() => true)
         .then(async (claimed) => {

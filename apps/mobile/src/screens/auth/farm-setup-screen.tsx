@@ -11,9 +11,8 @@ import {
   Segments,
   TextField,
 } from '@/components';
+import { CodeField } from '@/shared/account-fields';
 import { useForm, useRequest, useSession } from '@/state';
-
-import { CodeField } from './account-fields';
 
 const WAYS = [
   { value: 'create', label: 'New farm' },

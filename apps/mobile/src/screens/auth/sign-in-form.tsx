@@ -3,10 +3,9 @@ import { useRef, useState, type ReactNode } from 'react';
 import type { TextInput } from 'react-native';
 
 import { AppText, Column, FormProblems, PillButton, TextField } from '@/components';
+import { AddressField, CodeField, EmailField } from '@/shared/account-fields';
+import { PasswordField } from '@/shared/password-field';
 import { useForm, useRequest, useSession } from '@/state';
-
-import { AddressField, CodeField, EmailField } from './account-fields';
-import { PasswordField } from './password-field';
 
 const MODES = {
   signIn: { submit: 'Sign in', fields: ['email', 'password'] },

@@ -2,9 +2,9 @@ import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { AppText, Column, Page } from '@/components';
+import { NoReopenNotice } from '@/shared/no-reopen-notice';
 
 import { BrandMark } from './brand-mark';
-import { NoReopenNotice } from './no-reopen-notice';
 import { SignInForm } from './sign-in-form';
 
 export function SignInScreen({ address }: { readonly address: string }): ReactNode {

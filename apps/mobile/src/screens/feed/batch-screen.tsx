@@ -11,7 +11,7 @@ import type { ReactNode } from 'react';
 
 import { Column, EmptyState, ListItem, Page, PillButton, Section } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { ReadingTiles } from '@/screens/reports/reading-tiles';
+import { ReadingTiles } from '@/shared/reading-tiles';
 import { askAManager, useActor, useLiveHerd, useMemberName } from '@/state';
 
 import { DeviationLine } from './batch-line-field';

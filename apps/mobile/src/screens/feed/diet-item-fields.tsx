@@ -2,7 +2,7 @@ import { readTypedNumber, type DietItemForm, type Ingredient } from '@tallybook/
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Cluster, GlyphButton, SelectField, TextField } from '@/components';
+import { Cluster, IconButton, SelectField, TextField } from '@/components';
 import type { Problems } from '@/state';
 import { roomForText } from '@/theme';
 
@@ -44,7 +44,7 @@ export function DietItemFields(props: Props): ReactNode {
         value={item.percent}
         error={typeof share === 'string' ? share : problems[`items.${index}.percent`]}
         onChangeText={(percent) => onChange({ ...item, percent })}
-        trailing={<GlyphButton icon="close" label={`Remove row ${row}`} onPress={onRemove} />}
+        trailing={<IconButton icon="close" label={`Remove row ${row}`} onPress={onRemove} />}
         style={styles.share}
       />
     </Cluster>

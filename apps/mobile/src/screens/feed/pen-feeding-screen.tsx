@@ -14,14 +14,14 @@ import { useMemo, type ReactNode } from 'react';
 
 import { DateField, Page, SaveFooter, SelectField, TextField, type Choice } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { penChoices } from '@/screens/herd/choices';
-import { useCommand, useForm, useLiveHerd, useLeaveGuard, useToday } from '@/state';
+import { penChoices } from '@/shared/choices';
+import { soleId } from '@/shared/sole-id';
+import { useCommand, useForm, useLeaveGuard, useLiveHerd, useToday } from '@/state';
 
 import { describeMix } from './feed-log-items';
 import { FeedingResult } from './feeding-result';
-import { RemoveButton } from './remove-button';
 import { NextFeedStep } from './next-feed-step';
-import { soleId } from './sole-id';
+import { RemoveButton } from './remove-button';
 
 function typedFeeding(herd: Herd, today: Day, feeding?: PenFeeding, batchId?: string): FeedingForm {
   const todaysBatches = herd.events('feedBatch').filter(({ date }) => date === today);

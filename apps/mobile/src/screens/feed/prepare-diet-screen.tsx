@@ -22,12 +22,12 @@ import {
   ToggleChip,
 } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommand, useForm, useLiveHerd, useLeaveGuard, useToday } from '@/state';
+import { soleId } from '@/shared/sole-id';
+import { useCommand, useForm, useLeaveGuard, useLiveHerd, useToday } from '@/state';
 
 import { BatchLineField } from './batch-line-field';
 import { describeDiet } from './diets-screen';
 import { NextFeedStep } from './next-feed-step';
-import { soleId } from './sole-id';
 
 const KEEPS_ITS_VALUES =
   "An ingredient's dry matter or price has been edited since. This batch keeps those of its day, unless they were wrong.";

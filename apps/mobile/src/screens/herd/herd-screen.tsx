@@ -2,8 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { counted } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
-import { GlyphButton, Page } from '@/components';
-import { useLiveHerd } from '@/state';
+import { IconButton, Page } from '@/components';
+import { useLiveHerd, useSelection } from '@/state';
 import { useTextScale } from '@/theme';
 
 import { AnimalList } from './list/animal-list';
@@ -12,7 +12,6 @@ import { EmptyHerd, NoMatches } from './list/empty-herd';
 import { FilterBar } from './list/filter-bar';
 import { HerdNotices } from './list/herd-notices';
 import { HerdSearch } from './list/herd-search';
-import { useSelection } from './list/selection';
 import { DEFAULT_VIEW, useListedAnimals } from './list/use-listed-animals';
 
 /** From this text size on, a small phone has room for few rows. */
@@ -28,7 +27,7 @@ export function HerdScreen(): ReactNode {
   const largeText = useTextScale() >= LARGE_TEXT;
 
   const add = (
-    <GlyphButton
+    <IconButton
       filled
       icon="plus"
       label="Add animal"
@@ -55,11 +54,11 @@ export function HerdScreen(): ReactNode {
       scroll={false}
       actions={
         selection.ids ? (
-          <GlyphButton icon="close" label="Stop selecting" onPress={selection.stop} />
+          <IconButton icon="close" label="Stop selecting" onPress={selection.stop} />
         ) : (
           <>
-            <GlyphButton icon="tray-arrow-up" label="Export this list" onPress={exportList} />
-            <GlyphButton
+            <IconButton icon="tray-arrow-up" label="Export this list" onPress={exportList} />
+            <IconButton
               icon="checkbox-multiple-marked-outline"
               label="Select animals"
               onPress={selection.start}

@@ -19,7 +19,7 @@ const STATE_NAMES: Record<ListedState, string> = {
 
 const LONGEST_REASON = 1000;
 
-function Remedies({ change }: { readonly change: ListedChange }): ReactNode {
+function Fixes({ change }: { readonly change: ListedChange }): ReactNode {
   const device = useDevice();
   const navigation = useNavigation();
   const { once } = useSingleFlight();
@@ -73,7 +73,7 @@ export function ChangeItem({ change }: { readonly change: ListedChange }): React
         </AppText>
       )}
       {state !== 'queued' && <AppText variant="meta">{change.advice}</AppText>}
-      {state !== 'queued' && <Remedies change={change} />}
+      {state !== 'queued' && <Fixes change={change} />}
     </ListItem>
   );
 }

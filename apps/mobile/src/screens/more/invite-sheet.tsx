@@ -2,7 +2,7 @@ import { inviteRequest, type CodeReply, type Role } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { BottomSheet, FormProblems, PillButton, Segments } from '@/components';
-import { EmailField } from '@/screens/auth/account-fields';
+import { EmailField } from '@/shared/account-fields';
 import { useFarm, useForm, useRequest, useSignedIn } from '@/state';
 
 import { CodeHandout } from './code-handout';

@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { ListItem, Page, PillButton, Roundel, StatusBadge } from '@/components';
+import { Avatar, ListItem, Page, PillButton, StatusBadge } from '@/components';
 import { useActor, useFarm, useManagerOnly, useMembers } from '@/state';
 
 import { InviteSheet } from './invite-sheet';
@@ -37,7 +37,7 @@ export function MembersScreen(): ReactNode {
             chevron
             title={id === userId ? `${displayName} (you)` : displayName}
             meta={email}
-            leading={<Roundel name={displayName} />}
+            leading={<Avatar name={displayName} />}
             trailing={<StatusBadge label={ROLE_NAMES[role]} />}
             onPress={id === userId ? () => setOpenId(id) : managerOnly(() => setOpenId(id))}
           />

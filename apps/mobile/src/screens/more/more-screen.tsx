@@ -4,17 +4,17 @@ import type { ReactNode } from 'react';
 
 import {
   AppText,
+  Avatar,
   Column,
   ListItem,
   Notice,
   Page,
   PillButton,
-  Roundel,
   Section,
   Segments,
   showSnackbar,
   type Choice,
-  type GlyphName,
+  type IconName,
 } from '@/components';
 import { useOfflineShell } from '@/platform/offline-shell';
 import { useActor, useFarm, useSignedIn } from '@/state';
@@ -31,7 +31,7 @@ const APPEARANCES: readonly Choice<AppearanceChoice>[] = [
 
 interface LinkProps {
   readonly to: 'Members' | 'Pens' | 'Import' | 'Export' | 'SyncDetails' | 'Server' | 'Password';
-  readonly icon: GlyphName;
+  readonly icon: IconName;
   readonly title: string;
   readonly meta?: string;
 }
@@ -39,13 +39,13 @@ interface LinkProps {
 function Link({ to, icon, ...words }: LinkProps): ReactNode {
   const navigation = useNavigation();
   const open = (): void => navigation.navigate(to);
-  return <ListItem {...words} chevron leading={<Roundel icon={icon} />} onPress={open} />;
+  return <ListItem {...words} chevron leading={<Avatar icon={icon} />} onPress={open} />;
 }
 
 function UserHeader(): ReactNode {
   const { user } = useSignedIn();
   const meta = `${user.email}\n${ROLE_NAMES[useActor().role]}`;
-  const initials = <Roundel filled size={56} name={user.displayName} />;
+  const initials = <Avatar filled size={56} name={user.displayName} />;
   return <ListItem title={user.displayName} meta={meta} leading={initials} />;
 }
 

@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 
 import { AppText, FormProblems, Page, PillButton, showSnackbar } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { PasswordField } from '@/screens/auth/password-field';
+import { PasswordField } from '@/shared/password-field';
 import { useForm, useRequest, useSession } from '@/state';
 
 export function PasswordScreen({ navigation }: ScreenProps<'Password'>): ReactNode {

@@ -2,7 +2,7 @@ import { joinRequest } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { BottomSheet, FormProblems, PillButton } from '@/components';
-import { CodeField } from '@/screens/auth/account-fields';
+import { CodeField } from '@/shared/account-fields';
 import { useForm, useRequest, useSession } from '@/state';
 
 export function RejoinSheet({ onClose }: { readonly onClose: () => void }): ReactNode {

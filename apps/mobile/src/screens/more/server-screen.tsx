@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 
 import { FormProblems, Page, PillButton, showSnackbar } from '@/components';
-import { AddressField } from '@/screens/auth/account-fields';
+import { AddressField } from '@/shared/account-fields';
 import { useForm, useLeaveGuard, useRequest, useSession, useSignedIn } from '@/state';
 
 export function ServerScreen(): ReactNode {

@@ -3,12 +3,12 @@ import type { SyncPhase } from '@tallybook/device';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { AppText, Cluster, Glyph, StatusBadge, Tappable, type GlyphName } from '@/components';
+import { AppText, Cluster, Icon, StatusBadge, Tappable, type IconName } from '@/components';
 import { useOfflineShell } from '@/platform/offline-shell';
 import { useDevice, useSyncStatus, useWrongClockDay } from '@/state';
 import { space, themedStyles } from '@/theme';
 
-export const SYNC_ICONS: Record<SyncPhase, GlyphName> = {
+export const SYNC_ICONS: Record<SyncPhase, IconName> = {
   synced: 'cloud-check-outline',
   waiting: 'cloud-upload-outline',
   syncing: 'cloud-sync-outline',
@@ -45,14 +45,14 @@ export function SyncBanner(): ReactNode {
   };
   return (
     <Tappable onPress={open} style={styles.banner}>
-      <Glyph name={SYNC_ICONS[phase]} size={20} tone={tone} />
+      <Icon name={SYNC_ICONS[phase]} size={20} tone={tone} />
       <Cluster gap="xs" style={styles.words}>
         <AppText testID="sync-banner" variant="label" tone={tone}>
           {text}
         </AppText>
         {warning && <StatusBadge danger label={warning} />}
       </Cluster>
-      <Glyph name="chevron-right" size={20} tone="muted" />
+      <Icon name="chevron-right" size={20} tone="muted" />
       {progress !== null && <View style={[styles.progress, { width: `${progress * 100}%` }]} />}
     </Tappable>
   );

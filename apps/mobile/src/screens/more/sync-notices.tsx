@@ -4,7 +4,7 @@ import type { SyncStatus } from '@tallybook/device';
 import { useState, type ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
-import { NoReopenNotice } from '@/screens/auth/no-reopen-notice';
+import { NoReopenNotice } from '@/shared/no-reopen-notice';
 import { useFarm, useToday, useWrongClockDay } from '@/state';
 
 import { RejoinSheet } from './rejoin-sheet';

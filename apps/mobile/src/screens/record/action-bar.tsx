@@ -2,7 +2,7 @@ import { formatDay } from '@tallybook/core';
 import { useEffect, useState, type ReactNode } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 
-import { GlyphButton, PillButton } from '@/components';
+import { IconButton, PillButton } from '@/components';
 import { KEEPS_KEYBOARD } from '@/platform/text-entry';
 import { space, themedStyles } from '@/theme';
 
@@ -32,7 +32,7 @@ function MainButton({ compact }: { readonly compact: boolean }): ReactNode {
   return (
     <>
       {compact && (
-        <GlyphButton
+        <IconButton
           chute
           icon="keyboard-close"
           label="Hide the keyboard"
@@ -45,7 +45,7 @@ function MainButton({ compact }: { readonly compact: boolean }): ReactNode {
         onPress={() => keys.pressed()}
         style={useStyles().wide}
       />
-      <GlyphButton
+      <IconButton
         chute
         icon={isNumeric ? 'alphabetical-variant' : 'numeric'}
         label={isNumeric ? 'Use letter keys' : 'Use the number pad'}

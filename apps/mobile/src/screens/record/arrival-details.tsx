@@ -3,14 +3,14 @@ import { useState, type ReactNode } from 'react';
 
 import {
   Column,
-  GlyphButton,
+  IconButton,
   ListItem,
   PillButton,
   Segments,
   SelectField,
   TextField,
 } from '@/components';
-import { cycleChoices, penChoices, SEXES } from '@/screens/herd/choices';
+import { cycleChoices, penChoices, SEXES } from '@/shared/choices';
 import { useLiveHerd } from '@/state';
 
 import { nextArrival } from './flow/arrival';
@@ -46,7 +46,7 @@ export function ArrivalDetails(): ReactNode {
         meta={details.filter(Boolean).join(' · ')}
         onPress={() => setUnfolded(!unfolded)}
         action={
-          <GlyphButton chute icon="close" label="Don't create it" onPress={() => keys.clear()} />
+          <IconButton chute icon="close" label="Don't create it" onPress={() => keys.clear()} />
         }
       />
       {(unfolded || penId === null) && (

@@ -1,7 +1,7 @@
 import type { HerdAnimal } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { GlyphButton, ListItem } from '@/components';
+import { IconButton, ListItem } from '@/components';
 
 import { useChute } from './flow/use-chute';
 
@@ -20,12 +20,7 @@ export function HeldEid({ eid, animal }: Props): ReactNode {
         animal ? `Saving attaches it to ${animal.tag}` : 'Type the tag of the animal that has it'
       }
       action={
-        <GlyphButton
-          chute
-          icon="close"
-          label="Don't attach this EID"
-          onPress={() => keys.clear()}
-        />
+        <IconButton chute icon="close" label="Don't attach this EID" onPress={() => keys.clear()} />
       }
     />
   );

@@ -2,16 +2,16 @@ import { describeJobs, JOBS, type Job } from '@tallybook/core';
 import { memo, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { AppText, Column, Glyph, SelectField, Tappable, type GlyphName } from '@/components';
+import { AppText, Column, Icon, SelectField, Tappable, type IconName } from '@/components';
 import { KEEPS_KEYBOARD } from '@/platform/text-entry';
-import { penChoices } from '@/screens/herd/choices';
+import { penChoices } from '@/shared/choices';
 import { useLiveHerd } from '@/state';
 import { radius, space, target, themedStyles } from '@/theme';
 
 import { useChute, useChuteState } from './flow/use-chute';
 import { PassVaccines } from './pass-vaccines';
 
-const TILES: Record<Job, { readonly label: string; readonly icon: GlyphName }> = {
+const TILES: Record<Job, { readonly label: string; readonly icon: IconName }> = {
   weighing: { label: 'Weighing', icon: 'scale' },
   vaccination: { label: 'Vaccination', icon: 'needle' },
   movement: { label: 'Movement', icon: 'swap-horizontal' },
@@ -64,7 +64,7 @@ export function JobsSetup({ compact }: { readonly compact: boolean }): ReactNode
           <AppText variant="label" style={styles.words}>
             {summary}
           </AppText>
-          <Glyph name="pencil-outline" size={20} />
+          <Icon name="pencil-outline" size={20} />
         </Tappable>
       )}
     </Column>
@@ -90,8 +90,8 @@ const JobTile = memo(function JobTile({ job }: { readonly job: Job }): ReactNode
       style={[styles.tile, isOn && styles.on]}
     >
       <View style={styles.marks}>
-        <Glyph name={isOn ? 'checkbox-marked' : 'checkbox-blank-outline'} size={20} tone={tone} />
-        <Glyph name={TILES[job].icon} size={20} tone={tone} />
+        <Icon name={isOn ? 'checkbox-marked' : 'checkbox-blank-outline'} size={20} tone={tone} />
+        <Icon name={TILES[job].icon} size={20} tone={tone} />
       </View>
       <AppText variant="label" tone={tone}>
         {TILES[job].label}

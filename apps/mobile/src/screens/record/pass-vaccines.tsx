@@ -7,11 +7,11 @@ import {
 } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
-import { BottomSheet, GlyphButton, Labelled, ListItem, PillButton } from '@/components';
+import { BottomSheet, IconButton, Labelled, ListItem, PillButton } from '@/components';
+import { UsedVaccines, VaccineFields } from '@/shared/vaccine-fields';
 import { byField, confirmDiscard, type Problems } from '@/state';
 
 import { useChute, useChuteState, usePassDay } from './flow/use-chute';
-import { UsedVaccines, VaccineFields } from './vaccine-fields';
 
 /** The vaccines that each animal of the pass gets. */
 export function PassVaccines(): ReactNode {
@@ -28,7 +28,7 @@ export function PassVaccines(): ReactNode {
           meta={describeDose(vaccine)}
           onPress={() => setEditing(vaccine)}
           action={
-            <GlyphButton
+            <IconButton
               chute
               icon="close"
               label={`Remove ${vaccine.vaccine}`}

@@ -2,7 +2,7 @@ import { formatDay } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { GlyphButton, Page, useCrampedByKeyboard } from '@/components';
+import { IconButton, Page, useCrampedByKeyboard } from '@/components';
 import { space } from '@/theme';
 
 import { ActionBar } from './action-bar';
@@ -37,7 +37,7 @@ function ChutePage(): ReactNode {
       title={compact ? undefined : 'Record'}
       subtitle={day === today ? `Today, ${formatDay(day)}` : undefined}
       actions={
-        <GlyphButton
+        <IconButton
           chute
           icon="calendar-edit"
           label="Change the date"

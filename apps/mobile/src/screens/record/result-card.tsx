@@ -40,7 +40,7 @@ export function ResultCard({ saved, outcome, compact }: Props): ReactNode {
           <Line variant={compact ? 'label' : 'strong'} text={status} />
           <Line variant="title" text={compact && kg ? `${animal.tag} · ${kg}` : animal.tag} />
         </View>
-        <MendButton animalId={animal.id} isNew={isNew} />
+        <FixButton animalId={animal.id} isNew={isNew} />
       </Cluster>
       <Cluster style={styles.spread}>
         {!compact && <Line variant="display" text={kg} />}
@@ -67,7 +67,7 @@ function Line(props: { readonly text: string; readonly variant?: TextVariant }):
 }
 
 /** A worker can't delete the animal that they have just created, but can mend its tag or weight. */
-function MendButton(props: { readonly animalId: string; readonly isNew: boolean }): ReactNode {
+function FixButton(props: { readonly animalId: string; readonly isNew: boolean }): ReactNode {
   const { animalId, isNew } = props;
   const { saver } = useChute().chute;
   const navigation = useNavigation();

@@ -2,7 +2,7 @@ import { passForm, stillToDo, type Day, type Herd } from '@tallybook/core';
 import { useMemo, useState, type ReactNode } from 'react';
 
 import { ChoiceSheet, ListItem, ToggleChip } from '@/components';
-import { penChoices } from '@/screens/herd/choices';
+import { penChoices } from '@/shared/choices';
 
 import { useChute, useChuteState } from './flow/use-chute';
 

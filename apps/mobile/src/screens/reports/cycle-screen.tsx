@@ -9,13 +9,13 @@ import {
 } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { EmptyState, GlyphButton, inform, Notice, Page, PillButton } from '@/components';
+import { EmptyState, IconButton, inform, Notice, Page, PillButton } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { printPage } from '@/platform/print';
+import { ReadingTiles } from '@/shared/reading-tiles';
 import { useFarm, useLiveHerd, useManagerOnly, useSingleFlight, useToday } from '@/state';
 
 import { CloseCycleButton, ReopenCycleButton } from './close-cycle';
-import { ReadingTiles } from './reading-tiles';
 import { HistoryMissing, UnsyncedNote, useHasUnsynced } from './report-notes';
 
 export function CycleScreen({ navigation, route }: ScreenProps<'Cycle'>): ReactNode {
@@ -42,7 +42,7 @@ export function CycleScreen({ navigation, route }: ScreenProps<'Cycle'>): ReactN
     title: cycle.name,
     subtitle: `${describeCycle(cycle)} · Target ${formatKg(cycle.targetExitKg)}`,
     back: true,
-    actions: <GlyphButton icon="pencil-outline" label="Edit cycle" onPress={edit} />,
+    actions: <IconButton icon="pencil-outline" label="Edit cycle" onPress={edit} />,
   };
   if (isOpen && summary.report.animals.length === 0) {
     return (

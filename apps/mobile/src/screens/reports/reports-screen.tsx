@@ -3,10 +3,10 @@ import { NO_FEED, reportOn, reportReadings, type Report, type ReportScope } from
 import { useMemo, useState, type ReactNode } from 'react';
 
 import { EmptyState, Page, PillButton } from '@/components';
+import { ReadingTiles } from '@/shared/reading-tiles';
 import { useLiveHerd } from '@/state';
 
 import { RankingList } from './ranking-list';
-import { ReadingTiles } from './reading-tiles';
 import { HistoryMissing, UnsyncedNote } from './report-notes';
 import { scopeOf, ScopePicker, WHOLE_FARM } from './scope-picker';
 

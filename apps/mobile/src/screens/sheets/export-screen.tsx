@@ -8,7 +8,7 @@ import {
 } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { AppText, Glyph, ListItem, Notice, Page, PillButton, Section } from '@/components';
+import { AppText, Icon, ListItem, Notice, Page, PillButton, Section } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { saveFile } from '@/platform/save-file';
 import { sheetFiles } from '@/platform/sheet-files';
@@ -45,7 +45,7 @@ export function ExportScreen({ route, navigation }: ScreenProps<'Export'>): Reac
       title={title}
       meta={meta}
       trailing={
-        <Glyph name={sheetFiles ? 'download-outline' : 'share-variant-outline'} tone="muted" />
+        <Icon name={sheetFiles ? 'download-outline' : 'share-variant-outline'} tone="muted" />
       }
       accessibilityLabel={`Export ${title} as CSV, ${meta}`}
       onPress={() => void start(() => saveCsv(table))}

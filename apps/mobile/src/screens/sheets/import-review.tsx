@@ -2,7 +2,7 @@ import { summarise } from '@tallybook/core';
 import type { Herd, ImportPreview } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { GlyphButton, Notice, Page, ProgressLine } from '@/components';
+import { IconButton, Notice, Page, ProgressLine } from '@/components';
 import { useDevice } from '@/state';
 
 import { ImportAnimals } from './import-animals';
@@ -54,7 +54,7 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
       title="Preview"
       subtitle={source.name}
       back
-      actions={<GlyphButton icon="close" label="Start again" onPress={onCancel} />}
+      actions={<IconButton icon="close" label="Start again" onPress={onCancel} />}
       footer={
         busy ? (
           <ProgressLine label="Reading…" />

@@ -2,16 +2,16 @@ import type { ReactNode } from 'react';
 
 import { FigureTiles, Page, Section } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { FeedShareSection } from '@/screens/feed/feed-share-section';
+import { SEX_NAMES, statusName } from '@/shared/animal-labels';
 import { useLiveHerd, useToday } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
-import { SEX_NAMES, statusName } from '../words';
 import { AnimalActions, DeleteButton } from './animal-actions';
 import { figuresOf } from './animal-figures';
 import { AnimalNotices } from './animal-notices';
-import { Identity } from './identity';
 import { AnimalTimeline } from './animal-timeline';
+import { FeedShareSection } from './feed-share-section';
+import { Identity } from './identity';
 import { WeightChart } from './weight-chart';
 
 export function AnimalDetailScreen({ route }: ScreenProps<'AnimalDetail'>): ReactNode {

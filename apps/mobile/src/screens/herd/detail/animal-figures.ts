@@ -15,8 +15,7 @@ import {
 } from '@tallybook/core';
 
 import type { Figure } from '@/components';
-
-import { cycleName } from '../words';
+import { cycleName } from '@/shared/animal-labels';
 
 /** The ADG, beside the two weights and the days that it comes from. */
 export function figuresOf(herd: Herd, animal: HerdAnimal, today: Day): Figure[] {

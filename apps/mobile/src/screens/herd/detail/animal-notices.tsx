@@ -2,10 +2,10 @@ import { flagsOf, formatDay, restoreAnimal, type HerdAnimal } from '@tallybook/c
 import type { ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
+import { inWithdrawalUntil } from '@/shared/animal-labels';
 import { useCommand, useLiveHerd, useMemberName, useToday } from '@/state';
 
 import { FlagNotice } from '../flags/flag-notice';
-import { inWithdrawalUntil } from '../words';
 
 export function AnimalNotices({ animal }: { readonly animal: HerdAnimal }): ReactNode {
   const herd = useLiveHerd();

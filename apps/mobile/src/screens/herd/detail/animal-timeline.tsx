@@ -4,7 +4,7 @@ import { View } from 'react-native';
 
 import { AppText, Column, Section, Segments, type Choice } from '@/components';
 
-import { TimelineEntry } from './timeline-entry';
+import { TimelineItem } from './timeline-item';
 
 type Kind = AnimalEventEntity | 'all';
 
@@ -26,7 +26,7 @@ export function AnimalTimeline({ animal }: { readonly animal: HerdAnimal }): Rea
         <Segments hideLabel label="Records shown" choices={KINDS} value={kind} onChange={setKind} />
         <View testID="timeline">
           {shown.map((item) => (
-            <TimelineEntry key={item.event.id} animal={animal} item={item} />
+            <TimelineItem key={item.event.id} animal={animal} item={item} />
           ))}
         </View>
         {shown.length === 0 && <AppText tone="muted">None recorded.</AppText>}

@@ -2,7 +2,7 @@ import { compareText, explainFlag, FLAG_TITLES } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { ActivityIndicator } from 'react-native-paper';
 
-import { EmptyState, ListItem, LongList, Page, Roundel } from '@/components';
+import { Avatar, EmptyState, ListItem, LongList, Page } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { useLiveHerd } from '@/state';
 
@@ -21,7 +21,7 @@ export function FlagsScreen({ navigation }: ScreenProps<'Flags'>): ReactNode {
             chevron
             title={`${item.animal.tag}: ${FLAG_TITLES[item.kind]}`}
             meta={explainFlag(herd, item)}
-            leading={<Roundel icon="flag-outline" tone="danger" />}
+            leading={<Avatar icon="flag-outline" tone="danger" />}
             onPress={() => navigation.navigate('AnimalDetail', { animalId: item.animal.id })}
           />
         )}

@@ -3,11 +3,10 @@ import { useState, type ReactNode } from 'react';
 
 import { FormProblems, LiveResult, Page, PillButton, Segments } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommand, useLiveHerd } from '@/state';
+import { lastWeight, statusName } from '@/shared/animal-labels';
+import { useCommand, useLiveHerd, useSelectionStore } from '@/state';
 
-import { useSelectionStore } from '../list/selection';
 import { MissingAnimal } from '../missing-animal';
-import { lastWeight, statusName } from '../words';
 import { SIDE_NAMES, SideBySide } from './side-by-side';
 
 const SIDES = SIDE_NAMES.map((label, value) => ({ label, value }));

@@ -10,10 +10,9 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AppText } from '@/components';
+import { cycleName, SEX_NAMES, statusName } from '@/shared/animal-labels';
 import { useLiveHerd, useMemberName } from '@/state';
 import { space, themedStyles } from '@/theme';
-
-import { cycleName, SEX_NAMES, statusName } from '../words';
 
 export const SIDE_NAMES = ['Record A', 'Record B'] as const;
 

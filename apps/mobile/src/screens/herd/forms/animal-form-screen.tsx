@@ -10,15 +10,13 @@ import {
 } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { DateField, Segments, SelectField, TextField } from '@/components';
+import { DateField, FormPage, Segments, SelectField, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { soleId } from '@/screens/feed/sole-id';
-import { useLiveHerd, useToday } from '@/state';
+import { cycleChoices, penChoices, SEXES } from '@/shared/choices';
+import { soleId } from '@/shared/sole-id';
+import { useCommandForm, useLiveHerd, useToday } from '@/state';
 
-import { cycleChoices, penChoices, SEXES } from '../choices';
 import { MissingAnimal } from '../missing-animal';
-import { FormPage } from './form-page';
-import { useCommandForm } from './use-command-form';
 
 function blankForm(herd: Herd, today: Day): NewAnimalForm {
   const [penId, cycleId] = [soleId(herd.openPens), soleId(openCycles(herd))];

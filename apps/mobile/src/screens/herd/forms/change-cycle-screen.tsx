@@ -1,15 +1,13 @@
 import { assignToCycle, openCycles, reject } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { Notice, SelectField } from '@/components';
+import { FormPage, Notice, SelectField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useLiveHerd } from '@/state';
+import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
+import { cycleChoices } from '@/shared/choices';
+import { useCommandForm, useLiveHerd } from '@/state';
 
-import { cycleChoices } from '../choices';
-import { tagOrCount, tagsIfMany } from '../words';
-import { FormPage } from './form-page';
 import { useChosenAnimals } from './use-chosen-animals';
-import { useCommandForm } from './use-command-form';
 
 export function ChangeCycleScreen({ route }: ScreenProps<'ChangeCycle'>): ReactNode {
   const { animalIds } = route.params;

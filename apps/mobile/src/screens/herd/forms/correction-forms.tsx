@@ -13,12 +13,11 @@ import {
 import { useMemo, type ReactNode } from 'react';
 
 import { Segments, SelectField, TextField } from '@/components';
-import { VaccineFields } from '@/screens/record/vaccine-fields';
-import { useLiveHerd } from '@/state';
+import { cycleChoices, EXITS, penChoices } from '@/shared/choices';
+import { VaccineFields } from '@/shared/vaccine-fields';
+import { useCommandForm, useLiveHerd } from '@/state';
 
-import { cycleChoices, EXITS, penChoices } from '../choices';
 import { CorrectionPage } from './correction-page';
-import { useCommandForm } from './use-command-form';
 
 interface Props<E extends AnimalEventEntity> {
   readonly event: Records[E];

@@ -8,11 +8,8 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { AppText, DateField, PillButton } from '@/components';
-import { useLiveHerd, useMemberName, useToday } from '@/state';
-
-import { FormPage } from './form-page';
-import type { CommandForm } from './use-command-form';
+import { AppText, DateField, FormPage, PillButton } from '@/components';
+import { useLiveHerd, useMemberName, useToday, type CommandForm } from '@/state';
 
 interface Props<Values> {
   readonly happened: AnimalEvent;

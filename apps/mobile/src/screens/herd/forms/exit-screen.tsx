@@ -1,15 +1,13 @@
 import { exitAnimals, readTypedDay, withdrawalsAtSale, type Exit } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField, Notice, Segments, TextField } from '@/components';
+import { DateField, FormPage, Notice, Segments, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useToday } from '@/state';
+import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
+import { EXITS } from '@/shared/choices';
+import { useCommandForm, useToday } from '@/state';
 
-import { EXITS } from '../choices';
-import { tagOrCount, tagsIfMany } from '../words';
-import { FormPage } from './form-page';
 import { useChosenAnimals } from './use-chosen-animals';
-import { useCommandForm } from './use-command-form';
 
 export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
   const { animalIds } = route.params;

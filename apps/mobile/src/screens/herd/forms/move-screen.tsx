@@ -1,15 +1,13 @@
 import { headCounts, penLabel, recordForMany } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { DateField, LiveResult, SelectField } from '@/components';
+import { DateField, FormPage, LiveResult, SelectField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useLiveHerd, useToday } from '@/state';
+import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
+import { describeStocking, penChoices } from '@/shared/choices';
+import { useCommandForm, useLiveHerd, useToday } from '@/state';
 
-import { describeStocking, penChoices } from '../choices';
-import { tagOrCount, tagsIfMany } from '../words';
-import { FormPage } from './form-page';
 import { useChosenAnimals } from './use-chosen-animals';
-import { useCommandForm } from './use-command-form';
 
 export function MoveScreen({ route }: ScreenProps<'Move'>): ReactNode {
   const { animalIds } = route.params;

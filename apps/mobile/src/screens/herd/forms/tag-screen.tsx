@@ -1,13 +1,11 @@
 import { renameAnimal, retagAnimal } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { TextField } from '@/components';
+import { FormPage, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useLiveHerd } from '@/state';
+import { useCommandForm, useLiveHerd } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
-import { FormPage } from './form-page';
-import { useCommandForm } from './use-command-form';
 
 const REASONS = {
   retag: { verb: 'Retag', command: retagAnimal, hint: 'Its old tag will still find it.' },

@@ -1,15 +1,13 @@
 import { BLANK_VACCINE, recordForMany, type VaccineForm } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField } from '@/components';
+import { DateField, FormPage } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { UsedVaccines, VaccineFields } from '@/screens/record/vaccine-fields';
-import { useToday } from '@/state';
+import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
+import { UsedVaccines, VaccineFields } from '@/shared/vaccine-fields';
+import { useCommandForm, useToday } from '@/state';
 
-import { tagOrCount, tagsIfMany } from '../words';
-import { FormPage } from './form-page';
 import { useChosenAnimals } from './use-chosen-animals';
-import { useCommandForm } from './use-command-form';
 
 export function VaccinateScreen({ route }: ScreenProps<'Vaccinate'>): ReactNode {
   const { animalIds } = route.params;

@@ -11,14 +11,12 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField, LiveResult, TextField } from '@/components';
+import { DateField, FormPage, LiveResult, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useLiveHerd, useToday } from '@/state';
+import { useCommandForm, useLiveHerd, useToday } from '@/state';
 
 import { adgFigure } from '../detail/animal-figures';
 import { MissingAnimal } from '../missing-animal';
-import { FormPage } from './form-page';
-import { useCommandForm } from './use-command-form';
 
 /** From entry to the typed weight, if that would be the animal's latest. */
 function growthUpTo({ growth }: HerdAnimal, typed: { kg: string; date: string }): Growth | null {

@@ -2,10 +2,9 @@ import { FLAG_TITLES, formatAdg, type Day, type Flag, type HerdAnimal } from '@t
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { AppText, Cluster, ListItem, Roundel, StatusBadge } from '@/components';
-
-import { inWithdrawalUntil, lastWeight, statusName } from '../words';
-import { useSelectionStore } from './selection';
+import { AppText, Avatar, Cluster, ListItem, StatusBadge } from '@/components';
+import { inWithdrawalUntil, lastWeight, statusName } from '@/shared/animal-labels';
+import { useSelectionStore } from '@/state';
 
 interface Props {
   readonly animal: HerdAnimal;
@@ -40,7 +39,7 @@ export const AnimalItem = memo(function AnimalItem(props: Props): ReactNode {
       }
       leading={
         (selecting || !largeText) && (
-          <Roundel
+          <Avatar
             icon={selecting ? (ticked ? 'check' : 'checkbox-blank-outline') : 'cow'}
             tone={warnings.length > 0 && !selecting ? 'danger' : 'text'}
             filled={ticked}

@@ -11,11 +11,10 @@ import {
 } from 'react';
 
 import { LongList, type LongListRef } from '@/components';
-import { useLiveHerd, useToday } from '@/state';
+import { useLiveHerd, useSelectionStore, useToday } from '@/state';
 
 import { AnimalItem } from './animal-item';
 import { PenHeading } from './pen-heading';
-import { useSelectionStore } from './selection';
 import type { Listed } from './use-listed-animals';
 
 interface Props {

@@ -11,11 +11,10 @@ import {
   PillButton,
   type TileAction,
 } from '@/components';
-import { useManagerOnly } from '@/state';
+import { tagOrCount } from '@/shared/animal-labels';
+import { useManagerOnly, useSelectionStore } from '@/state';
 
 import { useChosenAnimals } from '../forms/use-chosen-animals';
-import { tagOrCount } from '../words';
-import { useSelectionStore } from './selection';
 
 interface Props {
   readonly selected: ReadonlySet<string>;

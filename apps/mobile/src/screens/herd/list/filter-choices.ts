@@ -10,9 +10,8 @@ import {
 } from '@tallybook/core';
 
 import type { Choice } from '@/components';
-
-import { pensOpenFirst } from '../choices';
-import { STATUS_NAMES } from '../words';
+import { STATUS_NAMES } from '@/shared/animal-labels';
+import { pensOpenFirst } from '@/shared/choices';
 
 const STATUSES = { ...STATUS_NAMES, all: 'Active and exited' };
 

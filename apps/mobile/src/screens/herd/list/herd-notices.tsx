@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { counted } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { ListItem, Notice, Roundel } from '@/components';
+import { Avatar, ListItem, Notice } from '@/components';
 import { useLiveHerd } from '@/state';
 
 import { useFlags } from '../flags/use-flags';
@@ -23,7 +23,7 @@ export function HerdNotices({ searching }: { readonly searching: boolean }): Rea
         chevron
         tone="danger"
         title={`${counted(flags.length, 'flag')} to settle`}
-        leading={<Roundel icon="flag-outline" tone="danger" />}
+        leading={<Avatar icon="flag-outline" tone="danger" />}
         onPress={() => navigation.navigate('Flags')}
       />
     )

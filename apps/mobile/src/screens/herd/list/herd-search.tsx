@@ -4,10 +4,8 @@ import type { ReactNode } from 'react';
 import { Keyboard, StyleSheet } from 'react-native';
 
 import { SearchBox } from '@/components';
-import { useLiveHerd } from '@/state';
+import { useLiveHerd, useSelectionStore } from '@/state';
 import { space } from '@/theme';
-
-import { useSelectionStore } from './selection';
 
 interface Props {
   readonly search: string;

@@ -2,10 +2,9 @@ import type { HerdAnimal } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { AppText, Cluster, Glyph, Tappable } from '@/components';
+import { AppText, Cluster, Icon, Tappable } from '@/components';
+import { useSelectionStore } from '@/state';
 import { radius, space, themedStyles } from '@/theme';
-
-import { useSelectionStore } from './selection';
 
 interface Props {
   readonly name: string;
@@ -33,7 +32,7 @@ export function PenHeading({ name, animals, folded, selecting, onFold }: Props):
             style={styles.tick}
             onPress={() => useSelectionStore.getState().toggle(animals.map(({ id }) => id))}
           >
-            <Glyph name={ticked ? 'checkbox-marked' : 'checkbox-blank-outline'} />
+            <Icon name={ticked ? 'checkbox-marked' : 'checkbox-blank-outline'} />
           </Tappable>
         )}
         <Tappable
@@ -48,7 +47,7 @@ export function PenHeading({ name, animals, folded, selecting, onFold }: Props):
             </AppText>
             <AppText variant="meta">{head}</AppText>
           </Cluster>
-          <Glyph name={folded ? 'chevron-down' : 'chevron-up'} tone="muted" />
+          <Icon name={folded ? 'chevron-down' : 'chevron-up'} tone="muted" />
         </Tappable>
       </View>
     </View>

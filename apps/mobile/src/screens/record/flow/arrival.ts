@@ -1,7 +1,7 @@
 import { openCycles } from '@tallybook/core';
 import type { Arrival, Day, Finding, Herd, PassSetup } from '@tallybook/core';
 
-import { soleId } from '@/screens/feed/sole-id';
+import { soleId } from '@/shared/sole-id';
 
 import type { ChuteState } from './state';
 

@@ -1,7 +1,7 @@
 import { LIMITS } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
-import { GlyphButton, TextField, type TextFieldProps } from '@/components';
+import { IconButton, TextField, type TextFieldProps } from '@/components';
 
 interface Props extends TextFieldProps {
   /** One being chosen, not one being given. */
@@ -18,7 +18,7 @@ export function PasswordField({ isNew, ...field }: Props): ReactNode {
       autoComplete={isNew ? 'new-password' : 'current-password'}
       hint={isNew ? `At least ${LIMITS.minPasswordLength} characters` : undefined}
       trailing={
-        <GlyphButton
+        <IconButton
           icon={shown ? 'eye-off-outline' : 'eye-outline'}
           label={shown ? 'Hide what is typed' : 'Show what is typed'}
           tone="muted"

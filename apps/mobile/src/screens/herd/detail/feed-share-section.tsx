@@ -4,7 +4,7 @@ import { useDeferredValue, useMemo, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { AppText, Column, PillButton, Section } from '@/components';
-import { ReadingTiles } from '@/screens/reports/reading-tiles';
+import { ReadingTiles } from '@/shared/reading-tiles';
 import { useLiveHerd } from '@/state';
 
 import { DailyShareItem } from './daily-dry-matter-screen';

@@ -2,16 +2,16 @@ import { counted, headCounts, penLabel, type Pen } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
 import {
+  Avatar,
   EmptyState,
   ListItem,
   LongList,
   Page,
   PillButton,
-  Roundel,
   StatusBadge,
 } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { describeStocking, pensOpenFirst } from '@/screens/herd/choices';
+import { describeStocking, pensOpenFirst } from '@/shared/choices';
 import { useLiveHerd, useManagerOnly } from '@/state';
 
 export function PensScreen({ navigation }: ScreenProps<'Pens'>): ReactNode {
@@ -31,7 +31,7 @@ export function PensScreen({ navigation }: ScreenProps<'Pens'>): ReactNode {
         title={penLabel(pen.name)}
         tone={pen.archived ? 'muted' : 'text'}
         meta={describeStocking(head, pen)}
-        leading={<Roundel icon={pen.archived ? 'archive-outline' : 'fence'} />}
+        leading={<Avatar icon={pen.archived ? 'archive-outline' : 'fence'} />}
         trailing={badge}
         onPress={managerOnly(() => navigation.navigate('PenForm', { penId: pen.id }))}
       />

@@ -1,18 +1,11 @@
 import { useRef, useState, type RefCallback } from 'react';
 import type { TextInput } from 'react-native';
 
-import {
-  useCommand,
-  useForm,
-  useLeaveGuard,
-  type Command,
-  type Form,
-  type Problems,
-  type ProblemsState,
-  type RunOptions,
-} from '@/state';
-
-import { useSelectionStore } from '../list/selection';
+import { useSelectionStore } from './selection';
+import { useCommand, type Command, type RunOptions } from './use-command';
+import { useForm, type Form } from './use-form';
+import { useLeaveGuard } from './use-leave-guard';
+import type { Problems, ProblemsState } from './use-problems';
 
 type TextKey<Values> = Parameters<Form<Values>['text']>[0];
 

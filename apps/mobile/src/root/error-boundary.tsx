@@ -2,14 +2,14 @@ import { Component, type PropsWithChildren, type ReactNode } from 'react';
 
 import { messageOf } from '@/state';
 
-import { Standstill } from './standstill';
+import { ErrorScreen } from './error-screen';
 
 interface State {
   readonly fault?: string;
 }
 
 /** A screen that throws leaves a way back, and sync goes on behind it. */
-export class CrashGuard extends Component<PropsWithChildren, State> {
+export class ErrorBoundary extends Component<PropsWithChildren, State> {
   override state: State = {};
 
   static getDerivedStateFromError(error: unknown): State {
@@ -19,7 +19,7 @@ export class CrashGuard extends Component<PropsWithChildren, State> {
   override render(): ReactNode {
     if (this.state.fault === undefined) return this.props.children;
     return (
-      <Standstill
+      <ErrorScreen
         icon="alert-circle-outline"
         title="This screen stopped working"
         message={`Everything you saved is safe. The fault was: ${this.state.fault}`}

@@ -2,22 +2,22 @@ import type { ReactNode } from 'react';
 
 import { radius, target, themedStyles } from '@/theme';
 
-import type { Ink } from './app-text';
-import { Glyph, type GlyphName } from './glyph';
+import type { Tone } from './app-text';
+import { Icon, type IconName } from './icon';
 import { Tappable } from './tappable';
 
 interface Props {
-  readonly icon: GlyphName;
+  readonly icon: IconName;
   /** What a screen reader says. */
   readonly label: string;
   readonly onPress: () => void;
   readonly filled?: boolean;
   readonly chute?: boolean;
-  readonly tone?: Ink;
+  readonly tone?: Tone;
   readonly disabled?: boolean;
 }
 
-export function GlyphButton(props: Props): ReactNode {
+export function IconButton(props: Props): ReactNode {
   const { icon, label, onPress, filled, chute, tone, disabled } = props;
   const styles = useStyles();
   return (
@@ -27,7 +27,7 @@ export function GlyphButton(props: Props): ReactNode {
       disabled={disabled}
       style={[styles.circle, filled && styles.filled, chute && styles.chute]}
     >
-      <Glyph name={icon} size={26} tone={filled ? 'background' : disabled ? 'muted' : tone} />
+      <Icon name={icon} size={26} tone={filled ? 'background' : disabled ? 'muted' : tone} />
     </Tappable>
   );
 }

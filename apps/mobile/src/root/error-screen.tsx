@@ -1,11 +1,11 @@
 import type { ReactNode } from 'react';
 import { ScrollView } from 'react-native';
 
-import { EmptyState, PillButton, type GlyphName } from '@/components';
+import { EmptyState, PillButton, type IconName } from '@/components';
 import { space } from '@/theme';
 
 interface Props {
-  readonly icon: GlyphName;
+  readonly icon: IconName;
   readonly title: string;
   readonly message: string;
   readonly action: string;
@@ -13,7 +13,7 @@ interface Props {
 }
 
 /** Fills the window when the app can't go on, with the one thing to do about it. */
-export function Standstill({ action, onPress, ...words }: Props): ReactNode {
+export function ErrorScreen({ action, onPress, ...words }: Props): ReactNode {
   return (
     <ScrollView contentContainerStyle={{ flexGrow: 1, padding: space.xl }}>
       <EmptyState {...words}>

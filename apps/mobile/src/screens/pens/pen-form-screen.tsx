@@ -1,11 +1,9 @@
 import { addPen, archivePen, editPen, penLabel, reopenPen, type Pen } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { PillButton, TextField } from '@/components';
+import { FormPage, PillButton, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { FormPage } from '@/screens/herd/forms/form-page';
-import { useCommandForm } from '@/screens/herd/forms/use-command-form';
-import { useCommand, useLiveHerd } from '@/state';
+import { useCommand, useCommandForm, useLiveHerd } from '@/state';
 
 export function PenFormScreen({ navigation, route }: ScreenProps<'PenForm'>): ReactNode {
   const { records } = useLiveHerd();

@@ -3,10 +3,10 @@ import { Text, View } from 'react-native';
 
 import { typeface, usePalette } from '@/theme';
 
-import { Glyph, type GlyphName } from './glyph';
+import { Icon, type IconName } from './icon';
 
 interface Props {
-  readonly icon?: GlyphName;
+  readonly icon?: IconName;
   /** Shown as initials when there is no icon. */
   readonly name?: string;
   readonly size?: number;
@@ -20,7 +20,7 @@ function initialsOf(name: string): string {
 }
 
 /** The circle at the head of a row: an icon or a person's initials. */
-export const Roundel = memo(function Roundel({
+export const Avatar = memo(function Avatar({
   icon,
   name = '',
   size = 40,
@@ -28,7 +28,7 @@ export const Roundel = memo(function Roundel({
   filled,
 }: Props): ReactNode {
   const palette = usePalette();
-  const ink = filled ? 'background' : tone;
+  const foreground = filled ? 'background' : tone;
   return (
     <View
       aria-hidden
@@ -42,11 +42,15 @@ export const Roundel = memo(function Roundel({
       }}
     >
       {icon ? (
-        <Glyph name={icon} size={size * 0.55} tone={ink} />
+        <Icon name={icon} size={size * 0.55} tone={foreground} />
       ) : (
         <Text
           allowFontScaling={false}
-          style={{ color: palette[ink], fontFamily: typeface.semibold, fontSize: size * 0.36 }}
+          style={{
+            color: palette[foreground],
+            fontFamily: typeface.semibold,
+            fontSize: size * 0.36,
+          }}
         >
           {initialsOf(name)}
         </Text>

@@ -3,17 +3,17 @@ import type { ReactNode } from 'react';
 
 import { usePalette } from '@/theme';
 
-import type { Ink } from './app-text';
+import type { Tone } from './app-text';
 
-export type GlyphName = keyof typeof MaterialCommunityIcons.glyphMap;
+export type IconName = keyof typeof MaterialCommunityIcons.glyphMap;
 
 interface Props {
-  readonly name: GlyphName;
+  readonly name: IconName;
   readonly size?: number;
-  readonly tone?: Ink;
+  readonly tone?: Tone;
 }
 
 /** An icon. It is decoration: the control around it carries the name. */
-export function Glyph({ name, size = 24, tone = 'text' }: Props): ReactNode {
+export function Icon({ name, size = 24, tone = 'text' }: Props): ReactNode {
   return <MaterialCommunityIcons aria-hidden name={name} size={size} color={usePalette()[tone]} />;
 }

@@ -10,10 +10,10 @@ import {
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { AppText, ListItem, Roundel, type GlyphName } from '@/components';
+import { AppText, Avatar, ListItem, type IconName } from '@/components';
 import { askAManager, useActor, useLiveHerd, useMemberName } from '@/state';
 
-const EVENT_GLYPHS: Readonly<Record<AnimalEventEntity, GlyphName>> = {
+const EVENT_ICONS: Readonly<Record<AnimalEventEntity, IconName>> = {
   weighing: 'scale',
   vaccination: 'needle',
   movement: 'swap-horizontal',
@@ -27,7 +27,7 @@ interface Props {
 }
 
 /** One record, with the versions that it replaced. A tap opens it to be corrected or removed. */
-export function TimelineEntry({ animal, item }: Props): ReactNode {
+export function TimelineItem({ animal, item }: Props): ReactNode {
   const navigation = useNavigation();
   const herd = useLiveHerd();
   const actor = useActor();
@@ -48,8 +48,8 @@ export function TimelineEntry({ animal, item }: Props): ReactNode {
       tone={isRemoved ? 'muted' : 'text'}
       meta={detail ?? undefined}
       leading={
-        <Roundel
-          icon={isRemoved ? 'close' : EVENT_GLYPHS[entity]}
+        <Avatar
+          icon={isRemoved ? 'close' : EVENT_ICONS[entity]}
           tone={state === 'afterExit' ? 'danger' : 'text'}
         />
       }

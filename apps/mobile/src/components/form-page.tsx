@@ -1,6 +1,7 @@
 import type { ComponentProps, ReactNode } from 'react';
 
-import { Page, SaveFooter } from '@/components';
+import { Page } from './page';
+import { SaveFooter } from './save-footer';
 
 interface Props {
   readonly title: string;

@@ -10,7 +10,7 @@ import {
 
 import type { Choice } from '@/components';
 
-import { SEX_NAMES, STATUS_NAMES } from './words';
+import { SEX_NAMES, STATUS_NAMES } from './animal-labels';
 
 export const SEXES: readonly Choice<Animal['sex']>[] = [
   { value: 'M', label: SEX_NAMES.M },

@@ -1,0 +1,108 @@
+import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import type { ComponentType, ReactNode } from 'react';
+
+import type { ScreenProps, StackRoutes, TabRoutes } from '@/navigation/routes';
+import { TabBar } from '@/navigation/tab-bar';
+import { SignInAgainScreen } from '@/screens/auth/sign-in-again-screen';
+import { BatchScreen } from '@/screens/feed/batch-screen';
+import { DietFormScreen } from '@/screens/feed/diet-form-screen';
+import { DietsScreen } from '@/screens/feed/diets-screen';
+import { FeedScreen } from '@/screens/feed/feed-screen';
+import { IngredientFormScreen } from '@/screens/feed/ingredient-form-screen';
+import { IngredientsScreen } from '@/screens/feed/ingredients-screen';
+import { PenFeedingScreen } from '@/screens/feed/pen-feeding-screen';
+import { PrepareDietScreen } from '@/screens/feed/prepare-diet-screen';
+import { AnimalDetailScreen } from '@/screens/herd/detail/animal-detail-screen';
+import { DailyDryMatterScreen } from '@/screens/herd/detail/daily-dry-matter-screen';
+import { FlagsScreen } from '@/screens/herd/flags/flags-screen';
+import { MergeScreen } from '@/screens/herd/flags/merge-screen';
+import { AnimalFormScreen } from '@/screens/herd/forms/animal-form-screen';
+import { ChangeCycleScreen } from '@/screens/herd/forms/change-cycle-screen';
+import { CorrectionScreen } from '@/screens/herd/forms/correction-screen';
+import { ExitScreen } from '@/screens/herd/forms/exit-screen';
+import { MoveScreen } from '@/screens/herd/forms/move-screen';
+import { TagScreen } from '@/screens/herd/forms/tag-screen';
+import { VaccinateScreen } from '@/screens/herd/forms/vaccinate-screen';
+import { WeighScreen } from '@/screens/herd/forms/weigh-screen';
+import { HerdScreen } from '@/screens/herd/herd-screen';
+import { MembersScreen } from '@/screens/more/members-screen';
+import { MoreScreen } from '@/screens/more/more-screen';
+import { PasswordScreen } from '@/screens/more/password-screen';
+import { ServerScreen } from '@/screens/more/server-screen';
+import { SyncDetailsScreen } from '@/screens/more/sync-details-screen';
+import { PenFormScreen } from '@/screens/pens/pen-form-screen';
+import { PensScreen } from '@/screens/pens/pens-screen';
+import { RecordScreen } from '@/screens/record/record-screen';
+import { CycleFormScreen } from '@/screens/reports/cycle-form-screen';
+import { CycleScreen } from '@/screens/reports/cycle-screen';
+import { CyclesScreen } from '@/screens/reports/cycles-screen';
+import { ReportsScreen } from '@/screens/reports/reports-screen';
+import { ExportScreen } from '@/screens/sheets/export-screen';
+import { ImportScreen } from '@/screens/sheets/import-screen';
+import { TreatmentRecordScreen } from '@/screens/sheets/treatment-record-screen';
+
+const Tab = createBottomTabNavigator<TabRoutes>();
+const Stack = createNativeStackNavigator<StackRoutes>();
+
+function Tabs(): ReactNode {
+  return (
+    <Tab.Navigator tabBar={(props) => <TabBar {...props} />} screenOptions={{ headerShown: false }}>
+      <Tab.Screen name="Herd" component={HerdScreen} />
+      <Tab.Screen name="Record" component={RecordScreen} />
+      <Tab.Screen name="Feed" component={FeedScreen} />
+      <Tab.Screen name="Reports" component={ReportsScreen} />
+      <Tab.Screen name="More" component={MoreScreen} />
+    </Tab.Navigator>
+  );
+}
+
+const SCREENS: { [Name in keyof StackRoutes]: ComponentType<ScreenProps<Name>> } = {
+  Tabs,
+  AnimalDetail: AnimalDetailScreen,
+  AnimalForm: AnimalFormScreen,
+  Weigh: WeighScreen,
+  Vaccinate: VaccinateScreen,
+  Move: MoveScreen,
+  Exit: ExitScreen,
+  ChangeCycle: ChangeCycleScreen,
+  Tag: TagScreen,
+  Correction: CorrectionScreen,
+  Flags: FlagsScreen,
+  Merge: MergeScreen,
+  Pens: PensScreen,
+  PenForm: PenFormScreen,
+  Ingredients: IngredientsScreen,
+  IngredientForm: IngredientFormScreen,
+  Diets: DietsScreen,
+  DietForm: DietFormScreen,
+  PrepareDiet: PrepareDietScreen,
+  Batch: BatchScreen,
+  PenFeeding: PenFeedingScreen,
+  DailyDryMatter: DailyDryMatterScreen,
+  Cycles: CyclesScreen,
+  CycleForm: CycleFormScreen,
+  Cycle: CycleScreen,
+  Members: MembersScreen,
+  Password: PasswordScreen,
+  Server: ServerScreen,
+  SignInAgain: SignInAgainScreen,
+  SyncDetails: SyncDetailsScreen,
+  Import: ImportScreen,
+  Export: ExportScreen,
+  TreatmentRecord: TreatmentRecordScreen,
+};
+
+export function FarmNavigator(): ReactNode {
+  return (
+    <Stack.Navigator screenOptions={{ headerShown: false }}>
+      {Object.entries(SCREENS).map(([name, screen]) => (
+        <Stack.Screen
+          key={name}
+          name={name as keyof StackRoutes}
+          component={screen as ComponentType}
+        />
+      ))}
+    </Stack.Navigator>
+  );
+}
