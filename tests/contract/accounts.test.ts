@@ -1,5 +1,5 @@
 import { deriveId, healthReply, sessionReply } from '@tallybook/core';
-import { ApiClient, CrewMember, newEmail, PASSWORD } from '@tallybook/server/testing';
+import { ApiClient, CrewMember, newEmail, oneOfEach, PASSWORD } from '@tallybook/server/testing';
 import { expect, it } from 'vitest';
 
 import { describeBackends, refusal } from './backends';
@@ -76,11 +76,77 @@ describeBackends('accounts and crew', (stranger) => {
     expect(await invited.call('POST', '/farms/join', { code })).toMatchObject(badCode);
   });
 
-  it('keeps an account to one farm', async () => {
+  it('signs in someone who sends their sign-up again, or tells them to sign in', async () => {
+    const manager = await stranger.openFarm();
+    const { email, code } = await manager.invite(newEmail());
+    const { user } = await stranger.register(email, code);
+    const again = (password: string) =>
+      stranger.call('POST', '/auth/register', { email, password, displayName: 'A', code });
+    expect(await again(PASSWORD)).toMatchObject({ status: 200, body: { user, role: 'worker' } });
+    expect(await again('another password')).toMatchObject({
+      status: 400,
+      body: { message: expect.stringContaining('sign in') },
+    });
+  });
+
+  it('takes an invite with the password of an account that exists', async () => {
+    const manager = await stranger.openFarm();
+    const { email, code } = await manager.invite((await stranger.register()).user.email);
+    const body = { email, password: 'not their password', displayName: 'A', code };
+    expect(await stranger.call('POST', '/auth/register', body)).toMatchObject(
+      refusal(409, 'conflict', 'email'),
+    );
+    const account = await stranger.register(email, code);
+    expect(await account.ok('GET', '/me')).toMatchObject({ farm: manager.farm });
+  });
+
+  it('lists invites to managers until they are used or withdrawn', async () => {
+    const manager = await stranger.openFarm();
+    const worker = await manager.hire();
+    const newcomer = await stranger.register();
+    const { email, code, expiresAt } = await manager.invite(newcomer.user.email, 'manager');
+    const path = `/farms/${manager.farm.id}/invites`;
+    expect(await manager.ok('GET', path)).toEqual({
+      invites: [{ email, role: 'manager', expiresAt }],
+    });
+    expect((await worker.call('GET', path)).status).toBe(403);
+    expect((await worker.call('DELETE', `${path}?email=${email}`)).status).toBe(403);
+    expect((await manager.call('DELETE', `${path}?email=${worker.user.email}`)).status).toBe(409);
+
+    await manager.ok('DELETE', `${path}?email=${email}`);
+    expect(await manager.ok('GET', path)).toEqual({ invites: [] });
+    expect((await newcomer.call('POST', '/farms/join', { code })).status).toBe(400);
+  });
+
+  it('gives up an empty farm for a good invite, and for no other', async () => {
+    const [manager, mistaken] = [await stranger.openFarm(), await stranger.openFarm()];
+    expect((await mistaken.call('POST', '/farms/join', { code: 'WRONG' })).status).toBe(400);
+    expect(await mistaken.ok('GET', '/me')).toMatchObject({ farm: mistaken.farm });
+    const { code } = await manager.invite(mistaken.user.email);
+    expect(await mistaken.ok('POST', '/farms/join', { code })).toEqual({
+      farm: manager.farm,
+      role: 'worker',
+    });
+  });
+
+  it.each([
+    ['a crew', (owner: CrewMember) => owner.hire()],
+    ['records', (owner: CrewMember) => owner.push(Object.values(oneOfEach(owner.farm)))],
+  ])('keeps an account to its farm once that has %s', async (_, fill) => {
     const [manager, neighbour] = [await stranger.openFarm(), await stranger.openFarm()];
+    await fill(neighbour);
     const { code } = await manager.invite(neighbour.user.email);
     const answer = await neighbour.call('POST', '/farms/join', { code });
     expect(answer).toMatchObject(refusal(409, 'conflict'));
+  });
+
+  it('lets no other manager demote or remove the owner', async () => {
+    const owner = await stranger.openFarm();
+    const peer = await owner.hire('manager');
+    const forbidden = refusal(403, 'forbidden');
+    expect(await peer.call('PUT', owner.memberPath, { role: 'worker' })).toMatchObject(forbidden);
+    expect(await peer.call('DELETE', owner.memberPath)).toMatchObject(forbidden);
+    expect(await owner.ok('GET', '/me')).toMatchObject({ role: 'manager' });
   });
 
   it('keeps the last manager', async () => {

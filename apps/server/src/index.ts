@@ -1,6 +1,7 @@
 export { describeAccount, login, register } from './accounts/accounts';
 export { changePassword, resetPassword } from './accounts/passwords';
 export { authenticate, logout, SESSION_LIFE, type Caller } from './accounts/sessions';
+export { THIS_COMPUTER } from './accounts/source';
 export { invite, issueResetCode, removeMember, setRole } from './crew/crew';
 export { createFarm, joinFarm } from './crew/farms';
 export { RequestError } from './errors';

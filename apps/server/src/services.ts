@@ -7,17 +7,20 @@ import type { Database } from './database/tables';
 /** All that the server's logic knows of the world, so that a simulation can hand in its own. */
 export interface Services {
   readonly db: Database;
-  readonly signUp: 'open' | 'invited';
+  readonly signUp: 'first-farm' | 'open' | 'invited';
+  /** The page that a new phone should open, if the server knows how phones reach it. */
+  phoneEntry(): string | undefined;
   now(): number;
   randomBytes(count: number): Uint8Array;
   hashPassword(password: string): Promise<string>;
   verifyPassword(passwordHash: string, password: string): Promise<boolean>;
 }
 
-export function systemServices(db: Database, signUp: Services['signUp'] = 'open'): Services {
+export function systemServices(db: Database, signUp: Services['signUp'] = 'first-farm'): Services {
   return {
     db,
     signUp,
+    phoneEntry: () => undefined,
     now: Date.now,
     randomBytes,
     // Argon2id. Keyboards differ in how they compose an accented letter.

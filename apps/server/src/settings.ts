@@ -27,7 +27,7 @@ const environment = z.object({
     .string()
     .regex(/^postgres(ql)?:\/\//, 'must start with postgres://')
     .optional(),
-  TALLYBOOK_SIGN_UP: oneOf('open', 'invited'),
+  TALLYBOOK_SIGN_UP: oneOf('first-farm', 'open', 'invited'),
   TALLYBOOK_RATE_LIMIT: wholeNumber(1_000_000, 30),
   TALLYBOOK_TRUST_PROXY: z
     .string()
@@ -44,7 +44,7 @@ export interface Settings {
   readonly host: string;
   readonly dataFolder: string;
   readonly databaseUrl: string | undefined;
-  readonly signUp: 'open' | 'invited';
+  readonly signUp: 'first-farm' | 'open' | 'invited';
   /** Sign-in, sign-up and code attempts a minute from one address; 0 is no limit. */
   readonly rateLimit: number;
   readonly trustedProxies: string[];

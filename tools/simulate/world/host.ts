@@ -75,8 +75,10 @@ export class Host {
 
   private async route(token: string, { path, query, body }: HttpRequest): Promise<unknown> {
     const { server } = this;
-    if (path === '/auth/register') return logic.register(server, core.registerRequest.parse(body));
-    if (path === '/auth/login') return logic.login(server, core.loginRequest.parse(body));
+    if (path === '/auth/register')
+      return logic.register(server, core.registerRequest.parse(body), logic.THIS_COMPUTER);
+    if (path === '/auth/login')
+      return logic.login(server, core.loginRequest.parse(body), logic.THIS_COMPUTER);
     const caller = await logic.authenticate(server, token);
     switch (path) {
       case '/auth/logout':
@@ -85,9 +87,14 @@ export class Host {
       case '/me':
         return logic.describeAccount(server, caller);
       case '/farms':
-        return logic.createFarm(server, caller, core.createFarmRequest.parse(body));
+        return logic.createFarm(
+          server,
+          caller,
+          core.createFarmRequest.parse(body),
+          logic.THIS_COMPUTER,
+        );
       case '/farms/join':
-        return logic.joinFarm(server, caller, core.joinRequest.parse(body));
+        return logic.joinFarm(server, caller, core.joinRequest.parse(body), logic.THIS_COMPUTER);
       case '/sync/push': {
         const reply = await logic.push(server, caller, core.pushRequest.parse(body));
 

@@ -2,7 +2,7 @@ import type { CodeReply, SessionReply } from '@tallybook/core';
 import { milliseconds, type Duration } from 'date-fns';
 import { afterEach, describe, expect, it, vi } from 'vitest';
 
-import { ApiClient, newEmail, PASSWORD, type CrewMember } from '../testing';
+import { ApiClient, newEmail, overHttp, PASSWORD, type CrewMember } from '../testing';
 import { sandboxForTest } from '../testing/for-test';
 
 const BAD_CODE = { status: 400, body: { code: 'invalid', field: 'code' } };
@@ -11,12 +11,16 @@ const NEW_PASSWORD = 'red baldy heifer';
 async function farm(variables?: NodeJS.ProcessEnv) {
   vi.useFakeTimers({ toFake: ['Date'] });
   const sandbox = await sandboxForTest();
-  const { stranger } = await sandbox.serve(variables);
+  const { stranger, address } = await sandbox.serve({
+    TALLYBOOK_TRUST_PROXY: 'loopback',
+    ...variables,
+  });
+  const from = (ip: string) => new ApiClient(overHttp(address, { 'x-forwarded-for': ip }));
   const login = async (email: string, password: string) =>
     (await stranger.call('POST', '/auth/login', { email, password })).status;
-  const reset = ({ email, code }: Pick<CodeReply, 'email' | 'code'>) =>
-    stranger.call('POST', '/auth/reset', { email, code, newPassword: NEW_PASSWORD });
-  return { sandbox, stranger, login, reset, manager: await stranger.openFarm() };
+  const reset = ({ email, code }: Pick<CodeReply, 'email' | 'code'>, newPassword = NEW_PASSWORD) =>
+    stranger.call('POST', '/auth/reset', { email, code, newPassword });
+  return { sandbox, stranger, from, login, reset, manager: await stranger.openFarm() };
 }
 
 const pass = (time: Duration) => vi.setSystemTime(Date.now() + milliseconds(time));
@@ -80,7 +84,21 @@ describe('a reset code', () => {
 
     expect(await reset({ email, code: typed })).toMatchObject({ body: { role: 'worker' } });
     expect([await me(worker), await login(email, NEW_PASSWORD)]).toEqual([401, 200]);
-    expect(await reset({ email, code })).toMatchObject(BAD_CODE);
+    expect(await reset({ email, code }, 'a third password')).toMatchObject(BAD_CODE);
+  });
+
+  it('signs in a caller who sends it again because the reply was lost', async () => {
+    const { manager, reset } = await farm();
+    const issued = await resetCode(manager, await manager.hire());
+    await reset(issued);
+    expect(await reset(issued)).toMatchObject({ status: 200, body: { role: 'worker' } });
+  });
+
+  it('is not made for an owner who has stepped down', async () => {
+    const { manager: owner } = await farm();
+    const peer = await owner.hire('manager');
+    await owner.ok('PUT', owner.memberPath, { role: 'worker' });
+    expect((await peer.call('POST', `${owner.memberPath}/reset-code`)).status).toBe(403);
   });
 
   it("is only a manager's to give, for a worker of their own farm", async () => {
@@ -140,6 +158,13 @@ describe('an invite', () => {
     }
   });
 
+  it('is no longer listed once it has expired', async () => {
+    const { manager } = await farm();
+    await manager.invite(newEmail());
+    pass({ days: 7 });
+    expect(await manager.ok('GET', `/farms/${manager.farm.id}/invites`)).toEqual({ invites: [] });
+  });
+
   it('is the only way in where sign-up is closed', async () => {
     const { sandbox, manager } = await farm();
     const { stranger } = await sandbox.serve({ TALLYBOOK_SIGN_UP: 'invited' });
@@ -168,9 +193,8 @@ describe('at the same moment', () => {
   it('a code is used once', async () => {
     const { manager, reset } = await farm();
     const issued = await resetCode(manager, await manager.hire());
-    expect(await statusesOf([reset(issued), reset(issued), reset(issued)])).toEqual([
-      200, 400, 400,
-    ]);
+    const calls = [1, 2, 3].map((n) => reset(issued, `password ${n}`));
+    expect(await statusesOf(calls)).toEqual([200, 400, 400]);
   });
 
   it('an account gets one farm', async () => {
@@ -188,33 +212,60 @@ describe('at the same moment', () => {
 });
 
 describe('guessing', () => {
-  it('stops after ten wrong passwords, on every server, for a quarter of an hour', async () => {
-    const { sandbox, manager, login } = await farm();
-    const { email } = manager.user;
-    const guesses = await Promise.all(Array.from({ length: 12 }, () => login(email, 'guess')));
-    expect(guesses.sort()).toEqual([...Array(10).fill(401), 429, 429]);
+  const tryPassword = async (client: ApiClient, email: string, password: string) =>
+    (await client.call('POST', '/auth/login', { email, password })).status;
+  const guess = async (client: ApiClient, email: string, times: number) =>
+    (
+      await Promise.all(Array.from({ length: times }, () => tryPassword(client, email, 'guess')))
+    ).sort();
 
-    const { stranger } = await sandbox.serve();
-    expect(await stranger.call('POST', '/auth/login', { email, password: PASSWORD })).toMatchObject(
-      {
-        status: 429,
-        body: { code: 'rate-limited', message: 'Too many attempts. Try again in 15 minutes' },
-      },
-    );
-    expect(await me(manager)).toBe(200);
-    pass({ minutes: 15 });
+  it('slows to one a minute after ten wrong passwords, on every server', async () => {
+    const { sandbox, manager, stranger } = await farm();
+    const { email } = manager.user;
+    expect(await guess(stranger, email, 13)).toEqual([...Array(11).fill(401), 429, 429]);
+
+    const other = (await sandbox.serve()).stranger;
+    expect(await other.call('POST', '/auth/login', { email, password: PASSWORD })).toMatchObject({
+      status: 429,
+      body: { code: 'rate-limited', message: 'Too many attempts. Try again in a minute' },
+    });
+    pass({ minutes: 1 });
+    expect(await guess(other, email, 2)).toEqual([401, 429]);
+    pass({ minutes: 1 });
+    expect(await tryPassword(other, email, PASSWORD)).toBe(200);
+  });
+
+  it('from another address does not hold up a sign-in', async () => {
+    const { manager, from, login } = await farm();
+    await guess(from('192.0.2.1'), manager.user.email, 13);
+    expect(await login(manager.user.email, PASSWORD)).toBe(200);
+    expect(await tryPassword(from('192.0.2.2'), manager.user.email, PASSWORD)).toBe(200);
+  });
+
+  it('from the same address does not hold up a change of password', async () => {
+    const { manager, stranger } = await farm();
+    await guess(stranger, manager.user.email, 13);
+    const change = { currentPassword: PASSWORD, newPassword: NEW_PASSWORD };
+    expect((await manager.call('POST', '/auth/password', change)).status).toBe(200);
+  });
+
+  it('from many addresses is slowed too, but not where the account has signed in', async () => {
+    const { manager, from, login } = await farm();
+    const { email } = manager.user;
+    for (let n = 1; n <= 10; n++) await guess(from(`192.0.2.${n}`), email, 10);
+    expect(await guess(from('192.0.2.11'), email, 3)).toEqual([401, 429, 429]);
     expect(await login(email, PASSWORD)).toBe(200);
   });
 
   it('does not count right passwords', async () => {
     const { manager, login } = await farm();
-    for (let n = 0; n < 12; n++) expect(await login(manager.user.email, PASSWORD)).toBe(200);
+    for (let n = 0; n < 13; n++) expect(await login(manager.user.email, PASSWORD)).toBe(200);
   });
 
-  it('stops after ten wrong codes', async () => {
-    const { manager, reset } = await farm();
+  it('is slowed for codes, and for the passwords sent with them', async () => {
+    const { manager, reset, login } = await farm();
     const issued = await resetCode(manager, await manager.hire());
-    for (let n = 0; n < 10; n++) await reset({ ...issued, code: `GUESS ${n}` });
-    expect((await reset(issued)).status).toBe(429);
+    for (let n = 0; n < 11; n++) await reset({ ...issued, code: `GUESS ${n}` });
+    expect([(await reset(issued)).status, await login(issued.email, PASSWORD)]).toEqual([429, 429]);
   });
 });

@@ -3,13 +3,15 @@ import type { AccountReply, SessionReply, User } from '@tallybook/core';
 import type { loginRequest, registerRequest } from '@tallybook/core';
 import type { z } from 'zod';
 
+import { joinFarm } from '../crew/farms';
 import { addMember, findMembership } from '../crew/memberships';
 import { readIdentity } from '../database/identity';
 import { RequestError } from '../errors';
 import { inTransaction, type Services } from '../services';
-import { limitGuesses } from './attempts';
-import { redeemCode } from './codes';
+import { limitGuesses, markKnown } from './attempts';
+import { redeemCode, WrongCode } from './codes';
 import { startSession } from './sessions';
+import type { Source } from './source';
 
 export async function describeAccount(
   { db }: Services,
@@ -41,47 +43,80 @@ export function findUser(
     .executeTakeFirst();
 }
 
-export async function register(
+export function register(
+  services: Services,
+  request: z.output<typeof registerRequest>,
+  source: Source,
+): Promise<SessionReply> {
+  const { email, password, code } = request;
+  const guess = { secret: 'code', email, guesser: source.network } as const;
+  if (code === undefined) {
+    if (services.signUp !== 'invited') return addAccount(services, request, source);
+    const message = 'This server takes only invited people. Ask a manager for a code';
+    return Promise.reject(new RequestError('forbidden', message, 'code'));
+  }
+  return limitGuesses(services, guess, () => addAccount(services, request, source)).catch(
+    async (error: unknown) => {
+      // The account may be theirs: made earlier, or by this same call when its reply was lost.
+      if (!(error instanceof WrongCode || error instanceof EmailTaken)) throw error;
+      const user = await checkPassword(services, { email, password }, source.network, error);
+      if (error instanceof EmailTaken) await joinFarm(services, user, { code }, source);
+      else if (!(await findMembership(services.db, user.id))) throw error;
+      return signIn(services, user);
+    },
+  );
+}
+
+class EmailTaken extends RequestError {
+  constructor() {
+    super('conflict', 'This e-mail already has an account. Sign in', 'email');
+  }
+}
+
+async function addAccount(
   services: Services,
   { email, password, displayName, code }: z.output<typeof registerRequest>,
+  source: Source,
 ): Promise<SessionReply> {
-  if (code === undefined && services.signUp === 'invited') {
-    const message = 'This server takes only invited people. Ask a manager for a code';
-    throw new RequestError('forbidden', message, 'code');
-  }
   // Someone whose account a restore took away gets the same id again, and with it their outbox.
   const id = deriveId((await readIdentity(services.db)).serverId, email);
   const passwordHash = await services.hashPassword(password);
-
-  const addAccount = (): Promise<SessionReply> =>
-    inTransaction(services, async (services) => {
-      const invite = code && (await redeemCode(services, 'invite', email, code));
-      const added = await services.db
-        .insertInto('users')
-        .values({ id, email, display_name: displayName, password_hash: passwordHash })
-        .onConflict((conflict) => conflict.doNothing())
-        .returning('id')
-        .executeTakeFirst();
-      if (!added) {
-        throw new RequestError('conflict', 'This e-mail already has an account. Sign in', 'email');
-      }
-      if (invite) await addMember(services.db, invite, id);
-      return signIn(services, { id, email, displayName });
-    });
-  return code === undefined ? addAccount() : limitGuesses(services, 'code', email, addAccount);
+  return inTransaction(services, async (services) => {
+    const invite = code && (await redeemCode(services, 'invite', email, code));
+    const added = await services.db
+      .insertInto('users')
+      .values({ id, email, display_name: displayName, password_hash: passwordHash })
+      .onConflict((conflict) => conflict.doNothing())
+      .returning('id')
+      .executeTakeFirst();
+    if (!added) throw new EmailTaken();
+    if (invite) await addMember(services.db, invite, id);
+    await markKnown(services, email, source.network);
+    return signIn(services, { id, email, displayName });
+  });
 }
 
-export function login(
+export async function login(
+  services: Services,
+  request: z.output<typeof loginRequest>,
+  source: Source,
+): Promise<SessionReply> {
+  const refusal = new RequestError('unauthenticated', 'Wrong e-mail or password');
+  return signIn(services, await checkPassword(services, request, source.network, refusal));
+}
+
+/** The account that the password opens. Otherwise it counts a guess, and throws `refusal`. */
+export function checkPassword(
   services: Services,
   { email, password }: z.output<typeof loginRequest>,
-): Promise<SessionReply> {
-  return limitGuesses(services, 'password', email, async () => {
+  guesser: string,
+  refusal: RequestError,
+): Promise<User> {
+  return limitGuesses(services, { secret: 'password', email, guesser }, async () => {
     const user = await findUser(services, email);
     // An unknown e-mail takes as long to refuse as a wrong password.
     if (!user) await services.hashPassword(password);
-    else if (await services.verifyPassword(user.passwordHash, password)) {
-      return signIn(services, user);
-    }
-    throw new RequestError('unauthenticated', 'Wrong e-mail or password');
+    else if (await services.verifyPassword(user.passwordHash, password)) return user;
+    throw refusal;
   });
 }

@@ -11,9 +11,7 @@ export interface Allowance {
 
 export class TooManyAttempts extends RequestError {
   constructor(readonly seconds: number) {
-    const minutes = Math.ceil(seconds / 60);
-    const wait = minutes > 1 ? `${minutes} minutes` : 'a minute';
-    super('rate-limited', `Too many attempts. Try again in ${wait}`);
+    super('rate-limited', 'Too many attempts. Try again in a minute');
   }
 }
 
@@ -39,27 +37,68 @@ export async function countAttempt(
   if (count > attempts) throw new TooManyAttempts(Math.ceil((expiresAt - now) / 1000));
 }
 
-const GUESSES: Allowance = { attempts: 10, window: milliseconds({ minutes: 15 }) };
+/** Past these, guesses are slowed and never stopped, so that nobody can lock an account. */
+const FROM_ONE_NETWORK: Allowance = { attempts: 10, window: milliseconds({ hours: 1 }) };
+const FROM_ALL_NEW_NETWORKS: Allowance = { attempts: 100, window: milliseconds({ hours: 1 }) };
+const SLOWED: Allowance = { attempts: 1, window: milliseconds({ minutes: 1 }) };
+const KNOWN_FOR = milliseconds({ days: 90 });
 
-type Secret = 'password' | 'code';
+export interface Guess {
+  readonly secret: 'password' | 'code';
+  readonly email: string;
+  /** Whose guesses count together: a network's, or one session's. */
+  readonly guesser: string;
+}
 
-/** Limits wrong guesses at one account's secret, from however many addresses they come. */
+async function slowPast(services: Services, key: string, free: Allowance): Promise<void> {
+  await countAttempt(services, key, free).catch((error: unknown) => {
+    if (!(error instanceof TooManyAttempts)) throw error;
+    return countAttempt(services, `slowed ${key}`, SLOWED);
+  });
+}
+
+/**
+ * Slows wrong guesses at one account's secret. Each guesser has an allowance of their own. Those
+ * who have never been right for the account also share one, which holds back a crowd of addresses.
+ */
 export async function limitGuesses<Result>(
   services: Services,
-  secret: Secret,
-  email: string,
+  { secret, email, guesser }: Guess,
   guess: () => Promise<Result>,
 ): Promise<Result> {
-  await countAttempt(services, `${secret} ${email}`, GUESSES);
+  const key = `${secret} ${email} ${guesser}`;
+  await slowPast(services, key, FROM_ONE_NETWORK);
+  if (!(await isKnown(services, email, guesser))) {
+    await slowPast(services, `${secret} ${email}`, FROM_ALL_NEW_NETWORKS);
+  }
   const result = await guess();
-  await forgetGuesses(services, secret, email);
+  await services.db
+    .deleteFrom('attempts')
+    .where('key', 'in', [key, `slowed ${key}`])
+    .execute();
+  await markKnown(services, email, guesser);
   return result;
 }
 
-export async function forgetGuesses(
-  { db }: Services,
-  secret: Secret,
+async function isKnown({ db, now }: Services, email: string, guesser: string): Promise<boolean> {
+  const row = await db
+    .selectFrom('attempts')
+    .select('key')
+    .where('key', '=', `known ${email} ${guesser}`)
+    .where('expires_at', '>', now())
+    .executeTakeFirst();
+  return row !== undefined;
+}
+
+export async function markKnown(
+  { db, now }: Services,
   email: string,
+  guesser: string,
 ): Promise<void> {
-  await db.deleteFrom('attempts').where('key', '=', `${secret} ${email}`).execute();
+  const expires_at = now() + KNOWN_FOR;
+  await db
+    .insertInto('attempts')
+    .values({ key: `known ${email} ${guesser}`, count: 0, expires_at })
+    .onConflict((conflict) => conflict.column('key').doUpdateSet({ expires_at }))
+    .execute();
 }

@@ -13,6 +13,13 @@ const LIFE = { invite: milliseconds({ days: 7 }), reset: milliseconds({ days: 1 
 /** Crockford's base 32, which has no I, L or O to mistake for a digit. */
 const ALPHABET = '0123456789ABCDEFGHJKMNPQRSTVWXYZ';
 
+export class WrongCode extends RequestError {
+  constructor() {
+    const fault = 'This code is wrong, used, expired or for another e-mail';
+    super('invalid', `${fault}. If you used it, sign in. If not, ask for a new one`, 'code');
+  }
+}
+
 /** 60 random bits that can be read out over the phone: `7KQ2-M9XD-4TRB`. */
 export function newCode({ randomBytes }: Services): string {
   const group = (): string =>
@@ -66,6 +73,5 @@ export async function redeemCode(
     .returningAll()
     .executeTakeFirst();
   if (code && code.expires_at > services.now()) return code;
-  const message = 'This code is wrong, used, expired or for another e-mail. Ask for a new one';
-  throw new RequestError('invalid', message, 'code');
+  throw new WrongCode();
 }

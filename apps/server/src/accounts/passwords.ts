@@ -4,10 +4,11 @@ import type { z } from 'zod';
 
 import { CommandError, RequestError } from '../errors';
 import { inTransaction, type Services } from '../services';
-import { findUser, signIn } from './accounts';
-import { forgetGuesses, limitGuesses } from './attempts';
-import { newCode, redeemCode } from './codes';
+import { checkPassword, findUser, signIn } from './accounts';
+import { limitGuesses, markKnown } from './attempts';
+import { newCode, redeemCode, WrongCode } from './codes';
 import type { Caller } from './sessions';
+import type { Source } from './source';
 
 /** Ends every other way into the account: its sessions, but for the one kept, and reset codes. */
 async function storePassword(
@@ -24,33 +25,35 @@ async function storePassword(
     .where('user_id', '=', id)
     .where('token_hash', '!=', keptTokenHash)
     .execute();
-  await forgetGuesses(services, 'password', email);
 }
 
-export function changePassword(
+/** A session's guesses count by themselves, so no stranger's can hold this up. */
+export async function changePassword(
   services: Services,
-  caller: Caller,
-  { currentPassword, newPassword }: z.output<typeof changePasswordRequest>,
+  { email, tokenHash }: Caller,
+  { currentPassword: password, newPassword }: z.output<typeof changePasswordRequest>,
 ): Promise<void> {
-  return limitGuesses(services, 'password', caller.email, async () => {
-    const user = await findUser(services, caller.email);
-    if (!user || !(await services.verifyPassword(user.passwordHash, currentPassword))) {
-      throw new RequestError('invalid', 'This is not your current password', 'currentPassword');
-    }
-    const passwordHash = await services.hashPassword(newPassword);
-    await inTransaction(services, (services) =>
-      storePassword(services, user, passwordHash, caller.tokenHash),
-    );
-  });
+  const refusal = new RequestError(
+    'invalid',
+    'This is not your current password',
+    'currentPassword',
+  );
+  await markKnown(services, email, tokenHash);
+  const user = await checkPassword(services, { email, password }, tokenHash, refusal);
+  const passwordHash = await services.hashPassword(newPassword);
+  await inTransaction(services, (services) =>
+    storePassword(services, user, passwordHash, tokenHash),
+  );
 }
 
 /** With a code from a manager. */
 export function resetPassword(
   services: Services,
-  { email, code, newPassword }: z.output<typeof resetPasswordRequest>,
+  { email, code, newPassword: password }: z.output<typeof resetPasswordRequest>,
+  { network: guesser }: Source,
 ): Promise<SessionReply> {
-  return limitGuesses(services, 'code', email, async () => {
-    const passwordHash = await services.hashPassword(newPassword);
+  return limitGuesses(services, { secret: 'code', email, guesser }, async () => {
+    const passwordHash = await services.hashPassword(password);
     return inTransaction(services, async (services) => {
       await redeemCode(services, 'reset', email, code);
       const user = await findUser(services, email);
@@ -58,6 +61,10 @@ export function resetPassword(
       await storePassword(services, user, passwordHash);
       return signIn(services, user);
     });
+  }).catch(async (error: unknown) => {
+    // If this same call used the code and its reply was lost, the new password already works.
+    if (!(error instanceof WrongCode)) throw error;
+    return signIn(services, await checkPassword(services, { email, password }, guesser, error));
   });
 }
 

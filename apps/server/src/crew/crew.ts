@@ -1,5 +1,6 @@
-import { ASK_A_MANAGER } from '@tallybook/core';
-import type { CodeReply, inviteRequest, Member, Role, User } from '@tallybook/core';
+import { ASK_A_MANAGER, whyMemberIsProtected, whyNoResetCode } from '@tallybook/core';
+import type { CodeReply, Farm, InviteReply, inviteRequest, Member } from '@tallybook/core';
+import type { PendingInvite, Role, User } from '@tallybook/core';
 import type { z } from 'zod';
 
 import { issueCode } from '../accounts/codes';
@@ -13,40 +14,46 @@ export interface MemberAddress {
   readonly userId: string;
 }
 
-/** Runs `work` on the farm's present members, with the farm held, if the caller manages it. */
+interface Crew {
+  readonly farm: Farm;
+  /** Present members only. */
+  readonly members: readonly Member[];
+}
+
+/** Runs `work` on the farm's crew, with the farm held, if the caller manages it. */
 function withCrew<Result>(
   services: Services,
   caller: User,
   farmId: string,
-  work: (services: Services, crew: Member[]) => Promise<Result>,
+  work: (services: Services, crew: Crew) => Promise<Result>,
   { workerMay = false }: { workerMay?: boolean } = {},
 ): Promise<Result> {
   return inTransaction(services, async (services) => {
-    const { role } = await holdFarm(services.db, caller.id, farmId);
+    const { farm, role } = await holdFarm(services.db, caller.id, farmId);
     if (role !== 'manager' && !workerMay) throw new RequestError('forbidden', ASK_A_MANAGER);
     const members = await listMembers(services.db, farmId);
-    return work(
-      services,
-      members.filter((member) => !member.removed),
-    );
+    return work(services, { farm, members: members.filter((member) => !member.removed) });
   });
 }
 
-function pick(crew: readonly Member[], userId: string): Member {
-  const member = crew.find(({ id }) => id === userId);
+function pick({ members }: Crew, userId: string): Member {
+  const member = members.find(({ id }) => id === userId);
   if (!member) throw new RequestError('not-found', 'This person is not a member of the farm');
   return member;
 }
 
 async function changeMember(
   { db }: Services,
-  crew: readonly Member[],
+  crew: Crew,
+  caller: User,
   { farmId, userId }: MemberAddress,
   change: Partial<Pick<Tables['memberships'], 'role' | 'removed'>>,
 ): Promise<void> {
-  const { email, role } = pick(crew, userId);
-  if (change.role === role) return;
-  if (!crew.some((other) => other.role === 'manager' && other.id !== userId)) {
+  const member = pick(crew, userId);
+  if (change.role === member.role) return;
+  const protection = whyMemberIsProtected(crew.farm, member, caller.id);
+  if (protection) throw new RequestError('forbidden', protection);
+  if (!crew.members.some((other) => other.role === 'manager' && other.id !== userId)) {
     throw new RequestError('conflict', 'A farm needs a manager. Make someone else one first');
   }
   await db
@@ -58,7 +65,7 @@ async function changeMember(
   await db
     .deleteFrom('codes')
     .where('farm_id', '=', farmId)
-    .where((where) => where.or({ issued_by: userId, email }))
+    .where((where) => where.or({ issued_by: userId, email: member.email }))
     .execute();
 }
 
@@ -67,13 +74,50 @@ export function invite(
   caller: User,
   farmId: string,
   { email, role }: z.output<typeof inviteRequest>,
-): Promise<CodeReply> {
-  return withCrew(services, caller, farmId, (services, crew) => {
-    if (crew.some((member) => member.email === email)) {
+): Promise<InviteReply> {
+  return withCrew(services, caller, farmId, async (services, crew) => {
+    if (crew.members.some((member) => member.email === email)) {
       throw new RequestError('conflict', 'This person is already a member', 'email');
     }
     const grant = { email, role, farm_id: farmId, issued_by: caller.id };
-    return issueCode(services, { purpose: 'invite', ...grant });
+    const issued = await issueCode(services, { purpose: 'invite', ...grant });
+    return { ...issued, entryUrl: services.phoneEntry() };
+  });
+}
+
+export function listInvites(
+  services: Services,
+  caller: User,
+  farmId: string,
+): Promise<PendingInvite[]> {
+  return withCrew(services, caller, farmId, ({ db, now }) =>
+    db
+      .selectFrom('codes')
+      .select(['email', 'role', 'expires_at as expiresAt'])
+      .where((where) => where.and({ farm_id: farmId, purpose: 'invite' }))
+      .where('expires_at', '>', now())
+      .orderBy('email')
+      .execute(),
+  );
+}
+
+export function withdrawInvite(
+  services: Services,
+  caller: User,
+  farmId: string,
+  email: string,
+): Promise<void> {
+  return withCrew(services, caller, farmId, async ({ db }, crew) => {
+    if (crew.members.some((member) => member.email === email)) {
+      throw new RequestError(
+        'conflict',
+        `${email} has already joined. You can remove them instead`,
+      );
+    }
+    await db
+      .deleteFrom('codes')
+      .where((where) => where.and({ farm_id: farmId, purpose: 'invite', email }))
+      .execute();
   });
 }
 
@@ -83,14 +127,10 @@ export function issueResetCode(
   { farmId, userId }: MemberAddress,
 ): Promise<CodeReply> {
   return withCrew(services, caller, farmId, (services, crew) => {
-    const { email, role } = pick(crew, userId);
-    if (role === 'manager') {
-      throw new RequestError(
-        'forbidden',
-        "A manager's password is reset by whoever runs the server",
-      );
-    }
-    const grant = { email, role, farm_id: farmId, issued_by: caller.id };
+    const member = pick(crew, userId);
+    const refusal = whyNoResetCode(crew.farm, member);
+    if (refusal) throw new RequestError('forbidden', refusal);
+    const grant = { email: member.email, role: member.role, farm_id: farmId, issued_by: caller.id };
     return issueCode(services, { purpose: 'reset', ...grant });
   });
 }
@@ -102,11 +142,11 @@ export function setRole(
   role: Role,
 ): Promise<void> {
   return withCrew(services, caller, member.farmId, (services, crew) =>
-    changeMember(services, crew, member, { role }),
+    changeMember(services, crew, caller, member, { role }),
   );
 }
 
-/** A manager removes anyone, and anyone may leave. */
+/** A manager removes anyone but the owner, and anyone may leave. */
 export function removeMember(
   services: Services,
   caller: User,
@@ -116,7 +156,7 @@ export function removeMember(
     services,
     caller,
     member.farmId,
-    (services, crew) => changeMember(services, crew, member, { removed: 1 }),
+    (services, crew) => changeMember(services, crew, caller, member, { removed: 1 }),
     { workerMay: member.userId === caller.id },
   );
 }

@@ -4,14 +4,18 @@ import type { z } from 'zod';
 
 import { limitGuesses } from '../accounts/attempts';
 import { redeemCode } from '../accounts/codes';
+import type { Source } from '../accounts/source';
 import { inTransaction, type Services } from '../services';
 import { FarmLedger } from '../sync/farm-ledger';
-import { addMember, alreadyInAFarm, requireMembership } from './memberships';
+import { leaveEmptyFarm } from './empty-farm';
+import { requireMayFound } from './founding';
+import { addMember, alreadyInAFarm, findMembership, requireMembership } from './memberships';
 
 export async function createFarm(
   services: Services,
   owner: User,
   { name, penName }: z.output<typeof createFarmRequest>,
+  source: Source,
 ): Promise<FarmReply> {
   const earlier = await services.db
     .selectFrom('farms')
@@ -22,10 +26,13 @@ export async function createFarm(
   const id = deriveId('farm', owner.id, earlier.length);
   const farm: Farm = { id, name, createdAt: services.now(), ownerId: owner.id };
 
-  return inTransaction(services, async ({ db }) => {
+  return inTransaction(services, async (services) => {
+    const { db } = services;
+    if (await findMembership(db, owner.id)) throw alreadyInAFarm();
+    await requireMayFound(services, source);
     const added = await db
       .insertInto('farms')
-      .values({ id, name, created_at: farm.createdAt, owner_id: owner.id, stamp: 0 })
+      .values({ id, name, created_at: farm.createdAt, owner_id: owner.id, stamp: 0, demo: 0 })
       .onConflict((conflict) => conflict.doNothing())
       .returning('id')
       .executeTakeFirst();
@@ -36,14 +43,18 @@ export async function createFarm(
   });
 }
 
+/** Someone who is alone in a farm with nothing in it gives that farm up. */
 export function joinFarm(
   services: Services,
   user: User,
   { code }: z.output<typeof joinRequest>,
+  source: Source,
 ): Promise<FarmReply> {
-  return limitGuesses(services, 'code', user.email, () =>
+  const guess = { secret: 'code', email: user.email, guesser: source.network } as const;
+  return limitGuesses(services, guess, () =>
     inTransaction(services, async (services) => {
       const invite = await redeemCode(services, 'invite', user.email, code);
+      await leaveEmptyFarm(services.db, user.id);
       await addMember(services.db, invite, user.id);
       const { farm, role } = await requireMembership(services.db, user.id);
       return { farm, role };

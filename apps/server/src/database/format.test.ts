@@ -3,6 +3,7 @@ import { join } from 'node:path';
 import { fileURLToPath } from 'node:url';
 
 import type { SessionReply } from '@tallybook/core';
+import Sqlite from 'better-sqlite3';
 import { sql } from 'kysely';
 import { describe, expect, it } from 'vitest';
 
@@ -37,6 +38,19 @@ describe('a database of format 1', () => {
     const sandbox = await sandboxForTest('SQLite');
     copyFileSync(FIXTURE, sqliteFile(sandbox.settings));
     expect(await pullAsOwner(sandbox)).toMatchObject(written);
+  });
+
+  it('has its demo farm told from a real one', async () => {
+    const demoFlagAfter = async (change: string) => {
+      const sandbox = await sandboxForTest('SQLite');
+      copyFileSync(FIXTURE, sqliteFile(sandbox.settings));
+      new Sqlite(sqliteFile(sandbox.settings)).exec(change).close();
+      return sandbox.query((db) => db.selectFrom('farms').select('demo').execute());
+    };
+    const rename = `update farms set name = 'Demo Feedlot';`;
+    const reown = `update users set email = 'demo2@example.com' where email like 'manager@%';`;
+    expect(await demoFlagAfter(rename)).toEqual([{ demo: 0 }]);
+    expect(await demoFlagAfter(rename + reown)).toEqual([{ demo: 1 }]);
   });
 
   it('is restored whole', async () => {

@@ -56,6 +56,12 @@ const MIGRATIONS: readonly (readonly string[])[] = [
        refusal text,
        primary key (farm_id, id))`,
   ],
+  [
+    `alter table farms add column demo integer not null default 0`,
+    `update farms set demo = 1
+       where name = 'Demo Feedlot'
+       and owner_id in (select id from users where email like 'demo%@example.com')`,
+  ],
 ];
 
 export const FORMAT_VERSION = MIGRATIONS.length;

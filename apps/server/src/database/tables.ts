@@ -8,8 +8,15 @@ export interface Tables {
   server: { id: string; epoch: string | null };
   users: { id: string; email: string; display_name: string; password_hash: string };
   sessions: { token_hash: string; user_id: string; expires_at: number };
-  /** `stamp` is that of the farm's latest write. */
-  farms: { id: string; name: string; created_at: number; owner_id: string; stamp: number };
+  /** `stamp` is that of the farm's latest write. `demo` marks one made by `tallybook demo`. */
+  farms: {
+    id: string;
+    name: string;
+    created_at: number;
+    owner_id: string;
+    stamp: number;
+    demo: 0 | 1;
+  };
   memberships: { farm_id: string; user_id: string; role: Role; removed: 0 | 1 };
   codes: {
     hash: string;

@@ -9,6 +9,7 @@ import {
 import { expect, it } from 'vitest';
 
 import { login } from '../accounts/accounts';
+import { THIS_COMPUTER } from '../accounts/source';
 import { pull } from '../sync/pull';
 import { MemoryServer } from '../testing';
 import { addDemoFarm } from './demo-account';
@@ -16,7 +17,7 @@ import { addDemoFarm } from './demo-account';
 it('makes a believable farm up to today, under a new account each time', async () => {
   const server = await MemoryServer.start(1, () => new Date(2026, 5, 1, 12).getTime());
   const credentials = await addDemoFarm(server);
-  const { user } = await login(server, credentials);
+  const { user } = await login(server, credentials, THIS_COMPUTER);
   const { records } = JSON.parse(
     await pull(server, user, { since: 0, limit: 10_000 }),
   ) as PullReply;

@@ -3,11 +3,11 @@ import type { FastifyInstance, FastifyRequest, onRequestAsyncHookHandler } from 
 import type { FastifyBaseLogger, RawServerDefault } from 'fastify';
 import type { RawReplyDefaultExpression, RawRequestDefaultExpression } from 'fastify';
 import type { ZodTypeProvider } from 'fastify-type-provider-zod';
-import ipaddr from 'ipaddr.js';
 
 import { countAttempt } from '../accounts/attempts';
 import { authenticate, type Caller } from '../accounts/sessions';
 import type { Services } from '../services';
+import { sourceOf } from './request-source';
 
 declare module 'fastify' {
   interface FastifyRequest {
@@ -42,19 +42,13 @@ export function makeGuards(services: Services, attemptsPerMinute: number): Guard
     async signedIn(request) {
       request.caller = await authenticate(services, bearerToken(request));
     },
-    async rateLimited({ ip }) {
+    async rateLimited(request) {
       if (attemptsPerMinute > 0)
-        await countAttempt(services, `address ${networkOf(ip)}`, allowance);
+        await countAttempt(services, `address ${sourceOf(request).network}`, allowance);
     },
   };
 }
 
 function bearerToken({ headers }: FastifyRequest): string {
   return /^Bearer (\S+)$/i.exec(headers.authorization ?? '')?.[1] ?? '';
-}
-
-/** One IPv6 subscriber has a whole /64 of addresses to choose from. */
-function networkOf(ip: string): string {
-  if (!ipaddr.isValid(ip)) return 'unknown';
-  return ipaddr.process(ip).toByteArray().slice(0, 8).join('.');
 }

@@ -19,11 +19,11 @@ export type Send = (call: Call) => Promise<Answer>;
 
 export const PASSWORD = 'brindle steer 42';
 
-export function overHttp(address: string): Send {
+export function overHttp(address: string, headers: Record<string, string> = {}): Send {
   return async ({ method, path, token, body }) => {
     const response = await fetch(address + path, {
       method,
-      headers: { 'content-type': 'application/json', authorization: `Bearer ${token}` },
+      headers: { 'content-type': 'application/json', authorization: `Bearer ${token}`, ...headers },
       body: JSON.stringify(body),
     });
     return { status: response.status, body: await response.json() };

@@ -28,6 +28,8 @@ export class MemoryServer implements Services {
     return new MemoryServer(db, connection, newId, randomBytes, now);
   }
 
+  readonly phoneEntry = (): undefined => undefined;
+
   readonly hashPassword = async (password: string): Promise<string> => digest(password);
 
   readonly verifyPassword = async (hash: string, password: string): Promise<boolean> =>

@@ -83,6 +83,13 @@ export const farmReply = z.object({ farm, role });
 export const inviteRequest = z.object({ email, role });
 export const setRoleRequest = z.object({ role });
 export const codeReply = z.object({ code: z.string(), email: z.string(), expiresAt: z.number() });
+/** `entryUrl` is the page that a new phone should open, where the server knows of one. */
+export const inviteReply = codeReply.extend({ entryUrl: z.string().optional() });
+export const invitesReply = z.object({
+  invites: z.array(z.object({ email: z.string(), role, expiresAt: z.number() })),
+});
+export type InviteReply = z.output<typeof inviteReply>;
+export type PendingInvite = z.output<typeof invitesReply>['invites'][number];
 export type FarmReply = z.output<typeof farmReply>;
 export type CodeReply = z.output<typeof codeReply>;
 

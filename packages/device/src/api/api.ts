@@ -64,8 +64,18 @@ export class Api {
     return this.submit('/farms/join', core.joinRequest, { code }, core.farmReply);
   }
 
-  invite(farmId: string, form: InviteForm): Promise<CodeReply> {
-    return this.submit(`/farms/${farmId}/invites`, core.inviteRequest, form, core.codeReply);
+  invite(farmId: string, form: InviteForm): Promise<core.InviteReply> {
+    return this.submit(`/farms/${farmId}/invites`, core.inviteRequest, form, core.inviteReply);
+  }
+
+  async pendingInvites(farmId: string): Promise<core.PendingInvite[]> {
+    const path = `/farms/${farmId}/invites`;
+    return (await this.call({ method: 'GET', path }, core.invitesReply)).invites;
+  }
+
+  async withdrawInvite(farmId: string, email: string): Promise<void> {
+    const path = `/farms/${farmId}/invites`;
+    await this.call({ method: 'DELETE', path, query: { email } }, core.doneReply);
   }
 
   issueResetCode(farmId: string, userId: string): Promise<CodeReply> {

@@ -1,4 +1,4 @@
-import type { CodeReply, Role } from '@tallybook/core';
+import type { CodeReply, InviteReply, PendingInvite, Role } from '@tallybook/core';
 
 import type { Api, InviteForm } from '../api/api';
 import type { Device } from '../device';
@@ -10,8 +10,16 @@ export class Crew {
     private readonly device: Device,
   ) {}
 
-  invite(form: InviteForm): Promise<CodeReply> {
+  invite(form: InviteForm): Promise<InviteReply> {
     return this.api.invite(this.farmId, form);
+  }
+
+  pendingInvites(): Promise<PendingInvite[]> {
+    return this.api.pendingInvites(this.farmId);
+  }
+
+  withdrawInvite(email: string): Promise<void> {
+    return this.api.withdrawInvite(this.farmId, email);
   }
 
   issueResetCode(userId: string): Promise<CodeReply> {

@@ -5,7 +5,6 @@ import type {
   Member,
   PullReply,
   PushReply,
-  Role,
   SessionReply,
   User,
 } from '@tallybook/core';
@@ -18,6 +17,10 @@ import { MemoryFarm } from './memory-farm';
 export type BackendMode =
   'succeed' | 'offline' | 'timeout' | 'lose-reply' | 'login-page' | 401 | 403 | 500;
 
+function wrongCode(): ApiError {
+  return new ApiError('invalid', 'That code is not valid. If you used it, sign in', 'code');
+}
+
 /** A stand-in for the server. It decides pushes with the same function. */
 export class MemoryBackend {
   mode: BackendMode = 'succeed';
@@ -27,14 +30,20 @@ export class MemoryBackend {
   private farms: MemoryFarm[] = [];
   private readonly accounts = new Map<string, { user: User; password: string }>();
   private readonly tokens = new Map<string, User>();
-  private readonly invites = new Map<string, { farmId: string; email: string; role: Role }>();
+  private readonly invites = new Map<string, core.PendingInvite & { farmId: string }>();
 
   constructor(private readonly now: () => number = Date.now) {}
 
   register(body: unknown): SessionReply {
     const { email, password, displayName, code } = core.registerRequest.parse(body);
-    if (this.accounts.has(email))
-      throw new ApiError('conflict', 'That e-mail already has an account', 'email');
+    const existing = this.accounts.get(email);
+    if (existing?.password === password && code !== undefined) {
+      if (this.invites.has(code) || !this.membershipOf(existing.user))
+        this.admit(existing.user, code);
+      return this.login({ email, password });
+    }
+    if (code !== undefined && !this.invites.has(code)) throw wrongCode();
+    if (existing) throw new ApiError('conflict', 'That e-mail already has an account', 'email');
     const user = { id: core.deriveId(this.serverId, email), email, displayName };
     if (code !== undefined) this.admit(user, code);
     this.accounts.set(email, { user, password });
@@ -86,8 +95,25 @@ export class MemoryBackend {
     this.managed(token, farmId);
     const { email, role } = core.inviteRequest.parse(body);
     const code = this.newId();
-    this.invites.set(code, { farmId, email, role });
-    return { code, email, expiresAt: this.now() + 7 * 86_400_000 };
+    const expiresAt = this.now() + 7 * 86_400_000;
+    this.invites.set(code, { farmId, email, role, expiresAt });
+    return { code, email, expiresAt };
+  }
+
+  listInvites(token: string, farmId: string): core.PendingInvite[] {
+    this.managed(token, farmId);
+    const invites = [...this.invites.values()].filter((invite) => invite.farmId === farmId);
+    return invites.map(({ email, role, expiresAt }) => ({ email, role, expiresAt }));
+  }
+
+  withdrawInvite(token: string, farmId: string, email: string): void {
+    const { members } = this.managed(token, farmId);
+    if (members.some((member) => member.email === email && !member.removed)) {
+      throw new ApiError('conflict', `${email} has already joined`);
+    }
+    for (const [code, invite] of this.invites) {
+      if (invite.farmId === farmId && invite.email === email) this.invites.delete(code);
+    }
   }
 
   join(token: string, body: unknown): FarmReply {
@@ -96,6 +122,10 @@ export class MemoryBackend {
 
   changeMember(token: string, farmId: string, userId: string, changes: Partial<Member>): void {
     const farm = this.managed(token, farmId);
+    const changed = farm.members.find(({ id }) => id === userId);
+    const protection =
+      changed && core.whyMemberIsProtected(farm.farm, changed, this.userOf(token).id);
+    if (protection) throw new ApiError('forbidden', protection);
     const members = farm.members.map((member) =>
       member.id === userId ? { ...member, ...changes } : member,
     );
@@ -148,9 +178,13 @@ export class MemoryBackend {
   private admit(user: User, code: string): FarmReply {
     const invite = this.invites.get(code);
     const farm = this.farms.find((candidate) => candidate.farm.id === invite?.farmId);
-    if (!farm || invite?.email !== user.email)
-      throw new ApiError('invalid', 'That code is not valid', 'code');
-    if (this.membershipOf(user)) throw new ApiError('conflict', 'This account already has a farm');
+    if (!farm || invite?.email !== user.email) throw wrongCode();
+    const own = this.membershipOf(user)?.farm;
+    if (own) {
+      const isEmpty = own.latest === 1 && own.members.length === 1;
+      if (!isEmpty) throw new ApiError('conflict', 'This account already has a farm');
+      own.members = [];
+    }
     this.invites.delete(code);
     farm.members = [
       ...farm.members.filter(({ id }) => id !== user.id),

@@ -65,6 +65,9 @@ function route(
     'POST /farms': () => backend.createFarm(token, body),
     'POST /farms/join': () => backend.join(token, body),
     [`POST /farms/${farmId}/invites`]: () => backend.invite(token, farmId, body),
+    [`GET /farms/${farmId}/invites`]: () => ({ invites: backend.listInvites(token, farmId) }),
+    [`DELETE /farms/${farmId}/invites`]: () =>
+      backend.withdrawInvite(token, farmId, String(query?.email)),
     [`PUT /farms/${farmId}/members/${userId}`]: () =>
       backend.changeMember(token, farmId, userId, setRoleRequest.parse(body)),
     [`DELETE /farms/${farmId}/members/${userId}`]: () =>

@@ -7,6 +7,7 @@ import { changePassword, resetPassword } from '../../accounts/passwords';
 import { logout } from '../../accounts/sessions';
 import type { Services } from '../../services';
 import { DONE, replies, type App, type Guards } from '../api';
+import { sourceOf } from '../request-source';
 
 export function accountRoutes(app: App, services: Services, guards: Guards): void {
   const { signedIn, rateLimited } = guards;
@@ -19,7 +20,7 @@ export function accountRoutes(app: App, services: Services, guards: Guards): voi
       body: registerRequest,
       response: replies(sessionReply),
     },
-    handler: ({ body }) => register(services, body),
+    handler: (request) => register(services, request.body, sourceOf(request)),
   });
 
   app.post('/auth/login', {
@@ -30,7 +31,7 @@ export function accountRoutes(app: App, services: Services, guards: Guards): voi
       body: loginRequest,
       response: replies(sessionReply),
     },
-    handler: ({ body }) => login(services, body),
+    handler: (request) => login(services, request.body, sourceOf(request)),
   });
 
   app.post('/auth/reset', {
@@ -41,7 +42,7 @@ export function accountRoutes(app: App, services: Services, guards: Guards): voi
       body: resetPasswordRequest,
       response: replies(sessionReply),
     },
-    handler: ({ body }) => resetPassword(services, body),
+    handler: (request) => resetPassword(services, request.body, sourceOf(request)),
   });
 
   app.post('/auth/password', {

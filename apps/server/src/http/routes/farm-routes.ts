@@ -1,11 +1,27 @@
-import { codeReply, doneReply, farm, farmReply, user } from '@tallybook/core';
+import {
+  codeReply,
+  doneReply,
+  farm,
+  farmReply,
+  inviteReply,
+  invitesReply,
+  user,
+} from '@tallybook/core';
 import { createFarmRequest, inviteRequest, joinRequest, setRoleRequest } from '@tallybook/core';
 import { z } from 'zod';
 
-import { invite, issueResetCode, removeMember, setRole } from '../../crew/crew';
+import {
+  invite,
+  issueResetCode,
+  listInvites,
+  removeMember,
+  setRole,
+  withdrawInvite,
+} from '../../crew/crew';
 import { createFarm, joinFarm } from '../../crew/farms';
 import type { Services } from '../../services';
 import { DONE, replies, type App, type Guards } from '../api';
+import { sourceOf } from '../request-source';
 
 const farmParams = z.object({ farmId: farm.shape.id });
 const memberParams = farmParams.extend({ userId: user.shape.id });
@@ -20,17 +36,17 @@ export function farmRoutes(app: App, services: Services, guards: Guards): void {
       body: createFarmRequest,
       response: replies(farmReply),
     },
-    handler: ({ caller, body }) => createFarm(services, caller, body),
+    handler: (request) => createFarm(services, request.caller, request.body, sourceOf(request)),
   });
 
   app.post('/farms/join', {
     onRequest: [signedIn, rateLimited],
     schema: {
-      summary: 'Join a farm with an invite code',
+      summary: 'Join a farm with an invite code, giving up an empty one',
       body: joinRequest,
       response: replies(farmReply),
     },
-    handler: ({ caller, body }) => joinFarm(services, caller, body),
+    handler: (request) => joinFarm(services, request.caller, request.body, sourceOf(request)),
   });
 
   app.post('/farms/:farmId/invites', {
@@ -39,9 +55,33 @@ export function farmRoutes(app: App, services: Services, guards: Guards): void {
       summary: 'Issue an invite code for one e-mail address (managers)',
       params: farmParams,
       body: inviteRequest,
-      response: replies(codeReply),
+      response: replies(inviteReply),
     },
     handler: ({ caller, params, body }) => invite(services, caller, params.farmId, body),
+  });
+
+  app.get('/farms/:farmId/invites', {
+    onRequest: signedIn,
+    schema: {
+      summary: 'The invites that are neither used nor expired, without their codes (managers)',
+      params: farmParams,
+      response: replies(invitesReply),
+    },
+    handler: async ({ caller, params }) => ({
+      invites: await listInvites(services, caller, params.farmId),
+    }),
+  });
+
+  app.delete('/farms/:farmId/invites', {
+    onRequest: signedIn,
+    schema: {
+      summary: 'Withdraw the invite for one e-mail address (managers)',
+      params: farmParams,
+      querystring: inviteRequest.pick({ email: true }),
+      response: replies(doneReply),
+    },
+    handler: ({ caller, params, query }) =>
+      withdrawInvite(services, caller, params.farmId, query.email).then(() => DONE),
   });
 
   app.post('/farms/:farmId/members/:userId/reset-code', {
