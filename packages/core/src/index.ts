@@ -22,6 +22,7 @@ export * from './herd/herd-list';
 export * from './protocol/overlay';
 export * from './records/record-source';
 export * from './records/current-events';
+export * from './herd/readiness';
 export * from './herd/timeline';
 export * from './herd/withdrawal';
 export * from './commands/animal-guards';

@@ -68,12 +68,12 @@ describe('a weighing', () => {
   });
 
   it.each([
-    ['410', []],
-    ['410.1', ['Confirm unusual weight']],
-    ['230', []],
-    ['229.9', ['Confirm unusual weight']],
+    ['350', []],
+    ['350.1', ['Confirm unusual weight']],
+    ['290', []],
+    ['289.9', ['Confirm unusual weight']],
   ])('asks only beyond 3 kg a day: %s kg', (kg, asked) => {
-    expect(questions(setUp().pass({ kg }))).toEqual(asked);
+    expect(questions(setUp({ '2026-05-22': 320 }).pass({ kg }))).toEqual(asked);
   });
 
   it('judges a back-dated weight by the one before it, and leaves the latest alone', () => {

@@ -1,6 +1,6 @@
-import { splitScan } from '../chute/scan';
 import type { Pen } from '../records/schemas';
 import type { Day } from '../values/day';
+import { scansEnding } from '../values/tag';
 import { readActiveAnimal, readOpenPen } from './animal-guards';
 import { draftNewAnimal, type NewAnimalForm } from './animals';
 import type { CommandContext } from './context';
@@ -97,7 +97,7 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
 
 /** As a number, an EID can fall within the range of weights. */
 function refuseScan(reader: FormReader, typedKg: string): void {
-  if (splitScan(typedKg)) reader.fail('kg', SCAN_IS_NO_WEIGHT);
+  if (scansEnding(typedKg).length > 0) reader.fail('kg', SCAN_IS_NO_WEIGHT);
 }
 
 function readJobs({ herd }: CommandContext, reader: FormReader, form: SharedJobs): ReadJobs {

@@ -21,6 +21,8 @@ describe('an unusual weight', () => {
     expect(unusualWeight(both, '2026-05-01', 345)).toBe(
       '345 kg is 105 kg less than 450 kg on 11 May 2026: 10.5 kg a day.',
     );
-    expect(unusualWeight(both.slice(1), '2025-05-01', 630)).toMatch(/more than 450 kg.*loss of 29%/);
+    expect(unusualWeight(both.slice(1), '2025-05-01', 630)).toMatch(
+      /more than 450 kg.*loss of 29%/,
+    );
   });
 });
