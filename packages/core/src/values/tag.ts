@@ -37,16 +37,16 @@ function joinEid(country: number, number: number): string | null {
 /** The longest spelling of an EID that is read. */
 const LONGEST_SCAN = 32;
 
-export interface Scan {
+export interface ScanEnding {
   readonly eid: string;
   /** What was typed before the reader began. */
   readonly before: string;
 }
 
 /** Each way in which a text can be read as ending in an EID, the longest spelling first. */
-export function scansEnding(text: string): Scan[] {
+export function scansEnding(text: string): ScanEnding[] {
   const trimmed = text.trimEnd();
-  const scans: Scan[] = [];
+  const scans: ScanEnding[] = [];
   for (let start = Math.max(0, trimmed.length - LONGEST_SCAN); start < trimmed.length; start++) {
     const eid = readEid(trimmed.slice(start));
     if (eid !== null) scans.push({ eid, before: trimmed.slice(0, start).trim() });
