@@ -104,6 +104,20 @@ export default defineConfig(
     ),
   ),
   {
+    files: ['apps/mobile/src/{screens,shared}/**'],
+    ignores: TESTS,
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector:
+            'FunctionDeclaration:has(JSXIdentifier[name=/Field$/]) CallExpression[callee.name=/^use(Command|Request|LeaveGuard)$/]',
+          message: 'A component with fields takes its state from useForm.',
+        },
+      ],
+    },
+  },
+  {
     files: TESTS,
     rules: {
       '@typescript-eslint/explicit-function-return-type': 'off',

@@ -1,12 +1,11 @@
 export * from './selection';
 export * from './session-context';
-export * from './use-command';
-export * from './use-command-form';
+export { NOT_STORED, useCommand, type Command } from './use-command';
 export * from './use-crew';
 export * from './use-focused-store';
 export * from './use-form';
 export * from './use-leave-guard';
 export * from './use-live-herd';
-export * from './use-problems';
-export * from './use-request';
+export { messageOf, useRequest } from './use-request';
 export * from './use-single-flight';
+export { byField, type Problems } from './use-submission';

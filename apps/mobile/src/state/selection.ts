@@ -26,6 +26,10 @@ export const useSelectionStore = create<Selection>((set) => ({
     }),
 }));
 
+export function endSelection(): void {
+  useSelectionStore.getState().stop();
+}
+
 /** The herd list's selection, which ends with Android's back button and on sign-out. */
 export function useSelection(): Selection {
   const selection = useSelectionStore();

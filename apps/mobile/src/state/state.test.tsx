@@ -15,7 +15,7 @@ import {
 } from '@/components';
 import { fill, tap } from '@/testing';
 
-import { SignedInContext, useCommand, useForm, useLiveHerd, useLeaveGuard } from '.';
+import { SignedInContext, useForm, useLeaveGuard, useLiveHerd } from '.';
 
 const Stack = createNativeStackNavigator();
 const drawnPenCounts: number[] = [];
@@ -31,15 +31,15 @@ function addPen(context: CommandContext, name: string) {
 }
 
 function PenForm() {
-  const command = useCommand();
-  const { values, dirty, text } = useForm({ name: '' }, command);
-  const leave = useLeaveGuard(dirty);
+  const form = useForm({ name: '' });
+  const { values, text, leave } = form;
+  useLeaveGuard(form.dirty, form.hasLeft);
   const save = () =>
-    command.run((context) => addPen(context, values.name), { done: 'Added', undoable: true });
+    form.run((context) => addPen(context, values.name), { done: 'Added', undoable: true });
   return (
     <Page back title="New pen">
       <TextField label="Name" {...text('name')} />
-      <FormProblems problems={command.problems} shown={['name']} />
+      <FormProblems problems={form.problems} shown={['name']} />
       <PillButton label="Save" onPress={save} />
       <PillButton label="Double tap" onPress={() => [save(), save()]} />
       <PillButton label="Save and close" onPress={async () => (await save()) && leave()} />

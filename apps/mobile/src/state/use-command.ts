@@ -7,15 +7,19 @@ import {
   type ReadyPlan,
 } from '@tallybook/core';
 import type { Device } from '@tallybook/device';
-import { useCallback } from 'react';
 
 import { confirm, inform, showSnackbar, type Question } from '@/components';
 import { buzz } from '@/platform/haptics';
 
 import { useDevice } from './session-context';
 import { askAManager } from './use-crew';
-import { byField, useProblems, type Problems, type ProblemsState } from './use-problems';
-import { useSingleFlight } from './use-single-flight';
+import {
+  byField,
+  useSubmission,
+  type Problems,
+  type Submission,
+  type SubmissionState,
+} from './use-submission';
 
 export type Command = (context: CommandContext) => Plan;
 
@@ -28,13 +32,10 @@ export interface RunOptions {
   readonly ask?: Question;
   /** For an action that has no form: shows its problems in a dialog with this title. */
   readonly failureTitle?: string;
-  /** Hears of the problems, to move the focus to the first. */
-  readonly onProblems?: (problems: Problems) => void;
   readonly onProgress?: Parameters<Device['save']>[1];
 }
 
-interface CommandRunner extends ProblemsState {
-  readonly busy: boolean;
+export interface CommandRunner extends SubmissionState {
   /** The plan once it is stored. Null if it was rejected, cancelled or could not be stored. */
   readonly run: (command: Command, options?: RunOptions) => Promise<ReadyPlan | null>;
 }
@@ -46,13 +47,14 @@ async function runCommand(
   device: Device,
   command: Command,
   options: RunOptions,
+  onProblems?: (problems: Problems) => void,
 ): Promise<ReadyPlan | null> {
   const fail = (problems: Problems): null => {
     buzz('error');
     if (problems[WHOLE_FORM] === ASK_A_MANAGER) void askAManager();
     else if (options.failureTitle)
       void inform(options.failureTitle, Object.values(problems).join('\n'));
-    else options.onProblems?.(problems);
+    else onProblems?.(problems);
     return null;
   };
 
@@ -82,22 +84,17 @@ async function runCommand(
   return plan;
 }
 
-/** How every form saves: `run((context) => addAnimal(context, form), { done: 'Added' })`. */
-export function useCommand(): CommandRunner {
-  const device = useDevice();
-  const { problems, clear, show } = useProblems();
-  const { busy, once } = useSingleFlight();
-  const run = useCallback(
-    (command: Command, options: RunOptions = {}) =>
-      once(() => {
-        clear();
-        const onProblems = (found: Problems): void => {
-          show(found);
-          options.onProblems?.(found);
-        };
-        return runCommand(device, command, { ...options, onProblems });
-      }),
-    [device, once, clear, show],
-  );
+export function commandRunner(device: Device, submission: Submission): CommandRunner {
+  const { busy, problems, clear, show, once } = submission;
+  const run: CommandRunner['run'] = (command, options = {}) =>
+    once(() => {
+      clear();
+      return runCommand(device, command, options, show);
+    });
   return { run, busy, problems, clear };
+}
+
+/** For a button that saves: `run((context) => closeCycle(context, id), { done: 'Closed' })`. */
+export function useCommand(): CommandRunner {
+  return commandRunner(useDevice(), useSubmission());
 }

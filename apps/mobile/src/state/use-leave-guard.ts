@@ -1,5 +1,5 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
-import { useEffect, useRef } from 'react';
+import { useEffect } from 'react';
 
 import { confirm } from '@/components';
 import { warnBeforeClosing } from '@/platform/closing';
@@ -14,20 +14,11 @@ export function confirmDiscard(): Promise<boolean> {
   });
 }
 
-/**
- * Asks before a form with typed text is left, by any way back. After a save, call the function
- * that it gives: that goes back without asking, or wherever `go` leads.
- */
-export function useLeaveGuard(dirty: boolean): (go?: () => void) => void {
+/** Asks before a screen with typed text is left, by any way back. */
+export function useLeaveGuard(dirty: boolean, isSaved?: () => boolean): void {
   const navigation = useNavigation();
-  const released = useRef(false);
   useEffect(() => (dirty ? warnBeforeClosing() : undefined), [dirty]);
   usePreventRemove(dirty, async ({ data }) => {
-    if (released.current || (await confirmDiscard())) navigation.dispatch(data.action);
+    if (isSaved?.() || (await confirmDiscard())) navigation.dispatch(data.action);
   });
-  return (go = navigation.goBack) => {
-    released.current = true;
-    go();
-    released.current = false;
-  };
 }

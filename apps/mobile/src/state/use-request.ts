@@ -1,15 +1,13 @@
 import { problemsOf, WHOLE_FORM } from '@tallybook/core';
 import { ApiError } from '@tallybook/device';
 
-import { byField, useProblems, type ProblemsState } from './use-problems';
-import { useSingleFlight } from './use-single-flight';
+import { byField, useSubmission, type Submission, type SubmissionState } from './use-submission';
 
 interface Checked {
   readonly error?: Parameters<typeof problemsOf>[0];
 }
 
-export interface Requester extends ProblemsState {
-  readonly busy: boolean;
+export interface Requester extends SubmissionState {
   /**
    * True if the work succeeded. `checked` is the form as the server's own schema read it, so that
    * all its problems show at once and nothing is sent.
@@ -21,10 +19,7 @@ export function messageOf(error: unknown): string {
   return error instanceof Error ? error.message : String(error);
 }
 
-/** `useCommand`'s counterpart for the few forms that need the server: accounts and the crew. */
-export function useRequest(): Requester {
-  const { problems, clear, show } = useProblems();
-  const { busy, once } = useSingleFlight();
+export function requester({ busy, problems, clear, show, once }: Submission): Requester {
   const send: Requester['send'] = async (work, checked) => {
     if (checked?.error) {
       show(byField(problemsOf(checked.error)));
@@ -39,4 +34,9 @@ export function useRequest(): Requester {
     }
   };
   return { send, busy, problems, clear };
+}
+
+/** For a button that needs the server. A form has the same `send`, from `useForm`. */
+export function useRequest(): Requester {
+  return requester(useSubmission());
 }

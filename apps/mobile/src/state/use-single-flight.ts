@@ -1,6 +1,6 @@
 import { useCallback, useRef, useState } from 'react';
 
-interface SingleFlight {
+export interface SingleFlight {
   readonly busy: boolean;
   /** Gives null, and does nothing, while earlier work is still running: a double tap. */
   readonly once: <Result>(work: () => Promise<Result>) => Promise<Result | null>;

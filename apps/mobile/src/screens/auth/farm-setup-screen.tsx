@@ -1,6 +1,5 @@
 import { createFarmRequest, joinRequest, type User } from '@tallybook/core';
-import { useRef, useState, type ReactNode } from 'react';
-import type { TextInput } from 'react-native';
+import { useState, type ReactNode } from 'react';
 
 import {
   AppText,
@@ -12,7 +11,7 @@ import {
   TextField,
 } from '@/components';
 import { CodeField } from '@/shared/account-fields';
-import { useForm, useRequest, useSession } from '@/state';
+import { useForm, useSession } from '@/state';
 
 const WAYS = [
   { value: 'create', label: 'New farm' },
@@ -21,16 +20,15 @@ const WAYS = [
 
 export function FarmSetupScreen({ user }: { readonly user: User }): ReactNode {
   const session = useSession();
-  const request = useRequest();
-  const { values, text } = useForm({ name: '', penName: '', code: '' }, request);
+  const form = useForm({ name: '', penName: '', code: '' });
+  const { values, text } = form;
   const [way, setWay] = useState('create');
-  const penName = useRef<TextInput>(null);
   const joining = way === 'join';
 
   const submit = (): Promise<boolean> =>
     joining
-      ? request.send(() => session.joinFarm(values.code), joinRequest.safeParse(values))
-      : request.send(() => session.createFarm(values), createFarmRequest.safeParse(values));
+      ? form.send(() => session.joinFarm(values.code), joinRequest.safeParse(values))
+      : form.send(() => session.createFarm(values), createFarmRequest.safeParse(values));
 
   return (
     <Page
@@ -38,10 +36,10 @@ export function FarmSetupScreen({ user }: { readonly user: User }): ReactNode {
       subtitle={user.email}
       footer={
         <>
-          <FormProblems problems={request.problems} shown={Object.keys(values)} />
+          <FormProblems problems={form.problems} shown={Object.keys(values)} />
           <PillButton
             label={joining ? 'Join farm' : 'Create farm'}
-            busy={request.busy}
+            busy={form.busy}
             onPress={submit}
           />
         </>
@@ -62,11 +60,10 @@ export function FarmSetupScreen({ user }: { readonly user: User }): ReactNode {
             label="Farm name"
             autoCapitalize="words"
             enterKeyHint="next"
-            onSubmitEditing={() => penName.current?.focus()}
+            onSubmitEditing={() => form.focus('penName')}
             {...text('name')}
           />
           <TextField
-            ref={penName}
             label="First pen name"
             placeholder="Such as Pen 1"
             hint="You can add more pens later."
@@ -81,7 +78,7 @@ export function FarmSetupScreen({ user }: { readonly user: User }): ReactNode {
       <PillButton
         kind="plain"
         label="Use another account"
-        onPress={() => request.send(() => session.signOut())}
+        onPress={() => form.send(() => session.signOut())}
       />
     </Page>
   );

@@ -1,11 +1,10 @@
 import { loginRequest, registerRequest, resetPasswordRequest } from '@tallybook/core';
-import { useRef, useState, type ReactNode } from 'react';
-import type { TextInput } from 'react-native';
+import { useState, type ReactNode } from 'react';
 
 import { AppText, Column, FormProblems, PillButton, TextField } from '@/components';
 import { AddressField, CodeField, EmailField } from '@/shared/account-fields';
 import { PasswordField } from '@/shared/password-field';
-import { useForm, useRequest, useSession } from '@/state';
+import { useForm, useSession } from '@/state';
 
 const MODES = {
   signIn: { submit: 'Sign in', fields: ['email', 'password'] },
@@ -24,32 +23,35 @@ interface Props {
 
 export function SignInForm({ address, knownEmail, onSignedIn }: Props): ReactNode {
   const session = useSession();
-  const request = useRequest();
   const [mode, setMode] = useState<Mode>('signIn');
-  const afterEmail = useRef<TextInput>(null);
-  const { values, text } = useForm(
-    { address, email: knownEmail ?? '', displayName: '', password: '', newPassword: '', code: '' },
-    request,
-  );
+  const form = useForm({
+    address,
+    email: knownEmail ?? '',
+    displayName: '',
+    password: '',
+    newPassword: '',
+    code: '',
+  });
+  const { values, text } = form;
 
   function send(): Promise<boolean> {
     const { address: server, ...typed } = values;
     if (mode === 'signIn') {
-      return request.send(() => session.signIn(server, typed), loginRequest.safeParse(typed));
+      return form.send(() => session.signIn(server, typed), loginRequest.safeParse(typed));
     }
     if (mode === 'reset') {
       const checked = resetPasswordRequest.safeParse(typed);
-      return request.send(() => session.resetPassword(server, typed), checked);
+      return form.send(() => session.resetPassword(server, typed), checked);
     }
     const account = { ...typed, code: typed.code.trim() || undefined };
     const checked = registerRequest.safeParse(account);
-    return request.send(() => session.register(server, account), checked);
+    return form.send(() => session.register(server, account), checked);
   }
   const submit = async (): Promise<void> => {
     if (await send()) onSignedIn?.();
   };
   const switchTo = (next: Mode) => () => {
-    request.clear();
+    form.clear();
     setMode(next);
   };
 
@@ -67,12 +69,12 @@ export function SignInForm({ address, knownEmail, onSignedIn }: Props): ReactNod
       <EmailField
         autoComplete="email"
         enterKeyHint="next"
-        onSubmitEditing={() => afterEmail.current?.focus()}
+        onSubmitEditing={() => form.focus(mode === 'reset' ? 'code' : 'password')}
         {...text('email')}
       />
       {mode === 'reset' ? (
         <>
-          <CodeField ref={afterEmail} label="Reset code" {...text('code')} />
+          <CodeField label="Reset code" {...text('code')} />
           <PasswordField
             isNew
             label="New password"
@@ -82,7 +84,6 @@ export function SignInForm({ address, knownEmail, onSignedIn }: Props): ReactNod
         </>
       ) : (
         <PasswordField
-          ref={afterEmail}
           label="Password"
           isNew={mode === 'register'}
           enterKeyHint="go"
@@ -94,8 +95,8 @@ export function SignInForm({ address, knownEmail, onSignedIn }: Props): ReactNod
         <CodeField label="Invite code (optional)" onSubmitEditing={submit} {...text('code')} />
       )}
       <AddressField onSubmitEditing={submit} {...text('address')} />
-      <FormProblems problems={request.problems} shown={[...MODES[mode].fields, 'address']} />
-      <PillButton label={MODES[mode].submit} busy={request.busy} onPress={submit} />
+      <FormProblems problems={form.problems} shown={[...MODES[mode].fields, 'address']} />
+      <PillButton label={MODES[mode].submit} busy={form.busy} onPress={submit} />
       {mode === 'signIn' ? (
         <>
           {!knownEmail && (

@@ -13,9 +13,10 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { AppText, Cluster, Column, Page, PillButton, SaveFooter, TextField } from '@/components';
+import { AppText, Cluster, Column, PillButton, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommand, useForm, useLiveHerd, useLeaveGuard } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { useCommand, useForm, useLiveHerd } from '@/state';
 
 import { DietItemFields } from './diet-item-fields';
 import { RemoveButton } from './remove-button';
@@ -31,32 +32,25 @@ export function DietFormScreen({ route }: ScreenProps<'DietForm'>): ReactNode {
   const id = route.params?.dietId;
   const herd = useLiveHerd();
   const before = herd.list('diet').find((diet) => diet.id === id);
-  const command = useCommand();
-  const form = useForm(() => typedDiet(before), command);
-  const leave = useLeaveGuard(form.dirty);
+  const form = useForm(() => typedDiet(before));
   const { items } = form.values;
   const total = dietTotal(items);
 
   function replaceItem(index: number, ...replacement: DietItemForm[]): void {
     form.set('items', [...items.slice(0, index), ...replacement, ...items.slice(index + 1)]);
-    command.clear();
+    form.clear();
   }
 
-  async function save(): Promise<void> {
-    const done = 'Diet saved';
-    if (await command.run((context) => saveDiet(context, form.values, id), { done })) leave();
-  }
+  const save = (): unknown =>
+    form.save((context) => saveDiet(context, form.values, id), { done: 'Diet saved' });
 
   return (
-    <Page
+    <FormPage
       title={id ? 'Edit diet' : 'New diet'}
-      back
-      footer={
-        <>
-          <RunningTotal total={total} />
-          <SaveFooter command={command} onSave={save} disabled={!isWholeDiet(total)} />
-        </>
-      }
+      form={form}
+      onSave={save}
+      summary={<RunningTotal total={total} />}
+      saveDisabled={!isWholeDiet(total)}
     >
       <TextField label="Name" autoFocus={!id} {...form.text('name')} />
       {items.map((item, index) => (
@@ -64,7 +58,7 @@ export function DietFormScreen({ route }: ScreenProps<'DietForm'>): ReactNode {
           key={index}
           {...{ item, index }}
           ingredients={herd.list('ingredient')}
-          problems={command.problems}
+          problems={form.problems}
           onChange={(changed) => replaceItem(index, changed)}
           onRemove={() => replaceItem(index)}
         />
@@ -76,8 +70,8 @@ export function DietFormScreen({ route }: ScreenProps<'DietForm'>): ReactNode {
         disabled={items.length >= LIMITS.dietItems}
         onPress={() => replaceItem(items.length, BLANK_ITEM)}
       />
-      {before && <RetireButtons diet={before} onDeleted={leave} />}
-    </Page>
+      {before && <RetireButtons diet={before} onDeleted={form.leave} />}
+    </FormPage>
   );
 }
 

@@ -1,9 +1,10 @@
 import { asTyped, deleteIngredient, saveIngredient, type IngredientForm } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { Page, SaveFooter, TextField } from '@/components';
+import { TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommand, useForm, useLiveHerd, useLeaveGuard } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { useForm, useLiveHerd } from '@/state';
 
 import { RemoveButton } from './remove-button';
 
@@ -12,28 +13,17 @@ export function IngredientFormScreen({ route }: ScreenProps<'IngredientForm'>): 
   const before = useLiveHerd()
     .list('ingredient')
     .find((ingredient) => ingredient.id === id);
-  const command = useCommand();
-  const form = useForm<IngredientForm>(
-    {
-      name: before?.name ?? '',
-      dmPercent: asTyped(before?.dmPercent),
-      costPerKg: asTyped(before?.costPerKg),
-    },
-    command,
-  );
-  const leave = useLeaveGuard(form.dirty);
+  const form = useForm<IngredientForm>({
+    name: before?.name ?? '',
+    dmPercent: asTyped(before?.dmPercent),
+    costPerKg: asTyped(before?.costPerKg),
+  });
 
-  async function save(): Promise<void> {
-    const done = 'Ingredient saved';
-    if (await command.run((context) => saveIngredient(context, form.values, id), { done })) leave();
-  }
+  const save = (): unknown =>
+    form.save((context) => saveIngredient(context, form.values, id), { done: 'Ingredient saved' });
 
   return (
-    <Page
-      title={id ? 'Edit ingredient' : 'New ingredient'}
-      back
-      footer={<SaveFooter command={command} onSave={save} />}
-    >
+    <FormPage title={id ? 'Edit ingredient' : 'New ingredient'} form={form} onSave={save}>
       <TextField label="Name" autoFocus={!id} {...form.text('name')} />
       <TextField label="Dry matter" unit="%" inputMode="decimal" {...form.text('dmPercent')} />
       <TextField
@@ -49,9 +39,9 @@ export function IngredientFormScreen({ route }: ScreenProps<'IngredientForm'>): 
           verb="Delete"
           noun="ingredient"
           command={(context) => deleteIngredient(context, id)}
-          onRemoved={leave}
+          onRemoved={form.leave}
         />
       )}
-    </Page>
+    </FormPage>
   );
 }

@@ -12,11 +12,12 @@ import {
 } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { DateField, Page, SaveFooter, SelectField, TextField, type Choice } from '@/components';
+import { DateField, Page, SelectField, TextField, type Choice } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { penChoices } from '@/shared/choices';
+import { FormPage } from '@/shared/form-page';
 import { soleId } from '@/shared/sole-id';
-import { useCommand, useForm, useLeaveGuard, useLiveHerd, useToday } from '@/state';
+import { useForm, useLiveHerd, useToday } from '@/state';
 
 import { describeMix } from './feed-log-items';
 import { FeedingResult } from './feeding-result';
@@ -50,22 +51,20 @@ export function PenFeedingScreen({ route }: ScreenProps<'PenFeeding'>): ReactNod
   const herd = useLiveHerd();
   const today = useToday();
   const before = id === undefined ? undefined : herd.records.get('penFeeding', id);
-  const command = useCommand();
-  const form = useForm(() => typedFeeding(herd, today, before, fromBatchId), command);
+  const form = useForm(() => typedFeeding(herd, today, before, fromBatchId));
   const { values } = form;
-  const leave = useLeaveGuard(id ? form.dirty : values.deliveredKg + values.leftoverKg !== '');
   const pens = useMemo(() => penChoices(herd, before?.penId), [herd, before]);
   const batch = currentBatches(herd).get(values.batchId ?? '');
   const batches = useMemo(() => batchChoices(herd, batch), [herd, batch]);
 
   async function save(): Promise<void> {
     const done = `Feeding saved for ${herd.nameOf('pen', values.penId ?? '')}`;
-    const saved = await command.run((context) => saveFeeding(context, values, id), {
+    const saved = await form.run((context) => saveFeeding(context, values, id), {
       done,
       undoable: true,
     });
     if (!saved) return;
-    if (id) return leave();
+    if (id) return form.leave();
     // The wagon goes on to the next pen with the same batch.
     form.set('penId', soleId(herd.openPens));
     form.set('deliveredKg', '');
@@ -80,10 +79,11 @@ export function PenFeedingScreen({ route }: ScreenProps<'PenFeeding'>): ReactNod
     );
   }
   return (
-    <Page
+    <FormPage
       title={id ? 'Correct feeding' : 'Pen feeding'}
-      back
-      footer={<SaveFooter command={command} onSave={save} />}
+      form={form}
+      unsaved={id ? form.dirty : values.deliveredKg + values.leftoverKg !== ''}
+      onSave={save}
     >
       <SelectField label="Pen" choices={pens} {...form.choice('penId')} />
       <SelectField label="Batch" choices={batches} {...form.choice('batchId')} value={batch?.id} />
@@ -103,9 +103,9 @@ export function PenFeedingScreen({ route }: ScreenProps<'PenFeeding'>): ReactNod
           verb="Remove"
           noun="feeding"
           command={(context) => removeFeeding(context, id)}
-          onRemoved={leave}
+          onRemoved={form.leave}
         />
       )}
-    </Page>
+    </FormPage>
   );
 }

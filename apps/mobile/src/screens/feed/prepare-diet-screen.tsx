@@ -10,20 +10,13 @@ import {
   type FeedBatch,
   type Herd,
 } from '@tallybook/core';
-import { useRef, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
-import {
-  DateField,
-  Notice,
-  Page,
-  SaveFooter,
-  SelectField,
-  TextField,
-  ToggleChip,
-} from '@/components';
+import { DateField, Notice, Page, SelectField, TextField, ToggleChip } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
+import { FormPage } from '@/shared/form-page';
 import { soleId } from '@/shared/sole-id';
-import { useCommand, useForm, useLeaveGuard, useLiveHerd, useToday } from '@/state';
+import { useForm, useLiveHerd, useToday } from '@/state';
 
 import { BatchLineField } from './batch-line-field';
 import { describeDiet } from './diets-screen';
@@ -50,25 +43,19 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
   const herd = useLiveHerd();
   const today = useToday();
   const before = id === undefined ? undefined : herd.records.get('feedBatch', id);
-  const command = useCommand();
-  const form = useForm(() => typedBatch(herd, today, before), command);
-  const leave = useLeaveGuard(form.dirty);
-  const isSaved = useRef(false);
+  const form = useForm(() => typedBatch(herd, today, before));
   const { values } = form;
   const diets = herd.list('diet').filter((diet) => diet.active || diet.id === before?.dietId);
   const targetKg = typedNumberOrNull(values.targetKg);
 
   async function save(): Promise<void> {
-    // Save can still be tapped while the screen slides away.
-    if (isSaved.current) return;
-    const saved = await command.run((context) => saveBatch(context, values, id), {
+    const saved = await form.run((context) => saveBatch(context, values, id), {
       done: 'Batch saved',
     });
     if (!saved) return;
-    isSaved.current = true;
     const batchId = saved.groups[0]?.[0]?.record.id;
     // A correction goes back to the batch, which follows it.
-    leave(batchId && !id ? () => navigation.replace('Batch', { batchId }) : undefined);
+    form.leave(batchId && !id ? () => navigation.replace('Batch', { batchId }) : undefined);
   }
 
   if (diets.length === 0 && !before) {
@@ -79,11 +66,7 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
     );
   }
   return (
-    <Page
-      title={id ? 'Correct batch' : 'Prepare diet'}
-      back
-      footer={<SaveFooter command={command} onSave={save} />}
-    >
+    <FormPage title={id ? 'Correct batch' : 'Prepare diet'} form={form} onSave={save}>
       <SelectField
         label="Diet"
         choices={diets.map((diet) => ({
@@ -101,16 +84,16 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
             name={herd.nameOf('ingredient', ingredientId)}
             plannedKg={targetKg ? plannedKg : null}
             value={values.actualKg[ingredientId] ?? ''}
-            error={command.problems[`lines.${index}.actualKg`]}
+            error={form.problems[`lines.${index}.actualKg`]}
             onChangeText={(typed) => {
               form.set('actualKg', { ...values.actualKg, [ingredientId]: typed });
-              command.clear(`lines.${index}.actualKg`);
-              command.clear('lines');
+              form.clear(`lines.${index}.actualKg`);
+              form.clear('lines');
             }}
           />
         ),
       )}
-      {!!command.problems.lines && <Notice danger message={command.problems.lines} />}
+      {!!form.problems.lines && <Notice danger message={form.problems.lines} />}
       <DateField label="Date" today={today} {...form.text('date')} />
       {before && ingredientsHaveChanged(herd, before) && (
         <Notice message={values.refreshIngredients ? TAKES_CURRENT_VALUES : KEEPS_ITS_VALUES}>
@@ -123,6 +106,6 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
           />
         </Notice>
       )}
-    </Page>
+    </FormPage>
   );
 }

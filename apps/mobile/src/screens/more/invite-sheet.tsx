@@ -3,7 +3,7 @@ import { useState, type ReactNode } from 'react';
 
 import { BottomSheet, FormProblems, PillButton, Segments } from '@/components';
 import { EmailField } from '@/shared/account-fields';
-import { useFarm, useForm, useRequest, useSignedIn } from '@/state';
+import { useFarm, useForm, useSignedIn } from '@/state';
 
 import { CodeHandout } from './code-handout';
 import { ROLE_CHOICES, ROLE_DUTIES } from './wording';
@@ -11,19 +11,17 @@ import { ROLE_CHOICES, ROLE_DUTIES } from './wording';
 export function InviteSheet({ onClose }: { readonly onClose: () => void }): ReactNode {
   const { crew } = useSignedIn();
   const farm = useFarm();
-  const request = useRequest();
-  const { values, text, choice } = useForm({ email: '', role: 'worker' as Role }, request);
+  const form = useForm({ email: '', role: 'worker' as Role });
+  const { values, text, choice } = form;
   const [reply, setReply] = useState<CodeReply>();
   const invite = (): Promise<boolean> =>
-    request.send(() => crew.invite(values).then(setReply), inviteRequest.safeParse(values));
+    form.send(() => crew.invite(values).then(setReply), inviteRequest.safeParse(values));
 
   return (
     <BottomSheet
       title="Invite someone"
       onClose={onClose}
-      footer={
-        !reply && <PillButton label="Make invite code" busy={request.busy} onPress={invite} />
-      }
+      footer={!reply && <PillButton label="Make invite code" busy={form.busy} onPress={invite} />}
     >
       {reply ? (
         <CodeHandout
@@ -39,7 +37,7 @@ export function InviteSheet({ onClose }: { readonly onClose: () => void }): Reac
             hint={ROLE_DUTIES[values.role]}
             {...choice('role')}
           />
-          <FormProblems problems={request.problems} shown={['email', 'role']} />
+          <FormProblems problems={form.problems} shown={['email', 'role']} />
         </>
       )}
     </BottomSheet>

@@ -1,33 +1,24 @@
 import { changePasswordRequest } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { AppText, FormProblems, Page, PillButton, showSnackbar } from '@/components';
-import type { ScreenProps } from '@/navigation/routes';
+import { AppText, showSnackbar } from '@/components';
+import { FormPage } from '@/shared/form-page';
 import { PasswordField } from '@/shared/password-field';
-import { useForm, useRequest, useSession } from '@/state';
+import { useForm, useSession } from '@/state';
 
-export function PasswordScreen({ navigation }: ScreenProps<'Password'>): ReactNode {
+export function PasswordScreen(): ReactNode {
   const session = useSession();
-  const request = useRequest();
-  const { values, text } = useForm({ currentPassword: '', newPassword: '' }, request);
+  const form = useForm({ currentPassword: '', newPassword: '' });
+  const { values, text } = form;
 
   async function save(): Promise<void> {
     const checked = changePasswordRequest.safeParse(values);
-    if (!(await request.send(() => session.changePassword(values), checked))) return;
+    if (!(await form.send(() => session.changePassword(values), checked))) return;
     showSnackbar('Password changed');
-    navigation.goBack();
+    form.leave();
   }
   return (
-    <Page
-      back
-      title="Change password"
-      footer={
-        <>
-          <FormProblems problems={request.problems} shown={Object.keys(values)} />
-          <PillButton label="Save password" busy={request.busy} onPress={save} />
-        </>
-      }
-    >
+    <FormPage title="Change password" form={form} saveLabel="Save password" onSave={save}>
       <PasswordField pill={false} label="Current password" {...text('currentPassword')} />
       <PasswordField
         isNew
@@ -39,6 +30,6 @@ export function PasswordScreen({ navigation }: ScreenProps<'Password'>): ReactNo
       <AppText variant="meta">
         Your other phones will ask you to sign in again. They keep anything they have not sent.
       </AppText>
-    </Page>
+    </FormPage>
   );
 }

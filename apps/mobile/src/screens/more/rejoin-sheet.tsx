@@ -3,21 +3,21 @@ import type { ReactNode } from 'react';
 
 import { BottomSheet, FormProblems, PillButton } from '@/components';
 import { CodeField } from '@/shared/account-fields';
-import { useForm, useRequest, useSession } from '@/state';
+import { useForm, useSession } from '@/state';
 
 export function RejoinSheet({ onClose }: { readonly onClose: () => void }): ReactNode {
   const session = useSession();
-  const request = useRequest();
-  const { values, text } = useForm({ code: '' }, request);
+  const form = useForm({ code: '' });
+  const { values, text } = form;
   const join = async (): Promise<void> => {
     const checked = joinRequest.safeParse(values);
-    if (await request.send(() => session.joinFarm(values.code), checked)) onClose();
+    if (await form.send(() => session.joinFarm(values.code), checked)) onClose();
   };
   return (
     <BottomSheet
       title="Join with code"
       onClose={onClose}
-      footer={<PillButton label="Join farm" busy={request.busy} onPress={join} />}
+      footer={<PillButton label="Join farm" busy={form.busy} onPress={join} />}
     >
       <CodeField
         label="Invite code"
@@ -25,7 +25,7 @@ export function RejoinSheet({ onClose }: { readonly onClose: () => void }): Reac
         onSubmitEditing={join}
         {...text('code')}
       />
-      <FormProblems problems={request.problems} shown={['code']} />
+      <FormProblems problems={form.problems} shown={['code']} />
     </BottomSheet>
   );
 }

@@ -1,15 +1,16 @@
 import { addPen, archivePen, editPen, penLabel, reopenPen, type Pen } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { FormPage, PillButton, TextField } from '@/components';
+import { PillButton, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommand, useCommandForm, useLiveHerd } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { useCommand, useForm, useLiveHerd } from '@/state';
 
 export function PenFormScreen({ navigation, route }: ScreenProps<'PenForm'>): ReactNode {
   const { records } = useLiveHerd();
   const penId = route.params?.penId;
   const pen = penId === undefined ? undefined : records.get('pen', penId);
-  const form = useCommandForm(() => ({
+  const form = useForm(() => ({
     name: pen?.name ?? '',
     capacity: `${pen?.capacity ?? ''}`,
   }));

@@ -1,9 +1,10 @@
 import { asTyped, saveCycle, type CycleForm } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField, Page, SaveFooter, TextField } from '@/components';
+import { DateField, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommand, useForm, useLiveHerd, useLeaveGuard, useToday } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { useForm, useLiveHerd, useToday } from '@/state';
 
 export function CycleFormScreen({ route }: ScreenProps<'CycleForm'>): ReactNode {
   const id = route.params?.cycleId;
@@ -11,28 +12,19 @@ export function CycleFormScreen({ route }: ScreenProps<'CycleForm'>): ReactNode 
   const before = useLiveHerd()
     .list('cycle')
     .find((cycle) => cycle.id === id);
-  const command = useCommand();
-  const form = useForm<CycleForm>(
-    {
-      name: before?.name ?? '',
-      startDate: before?.startDate ?? today,
-      targetExitKg: asTyped(before?.targetExitKg),
-    },
-    command,
-  );
-  const leave = useLeaveGuard(form.dirty);
+  const form = useForm<CycleForm>({
+    name: before?.name ?? '',
+    startDate: before?.startDate ?? today,
+    targetExitKg: asTyped(before?.targetExitKg),
+  });
 
-  async function save(): Promise<void> {
-    const done = id ? 'Cycle saved' : 'Cycle opened. Assign its animals on the Herd tab';
-    if (await command.run((context) => saveCycle(context, form.values, id), { done })) leave();
-  }
+  const save = (): unknown =>
+    form.save((context) => saveCycle(context, form.values, id), {
+      done: id ? 'Cycle saved' : 'Cycle opened. Assign its animals on the Herd tab',
+    });
 
   return (
-    <Page
-      title={id ? 'Edit cycle' : 'Open a cycle'}
-      back
-      footer={<SaveFooter command={command} onSave={save} />}
-    >
+    <FormPage title={id ? 'Edit cycle' : 'Open a cycle'} form={form} onSave={save}>
       <TextField label="Name" autoFocus={!id} {...form.text('name')} />
       <DateField label="Start date" today={today} {...form.text('startDate')} />
       <TextField
@@ -42,6 +34,6 @@ export function CycleFormScreen({ route }: ScreenProps<'CycleForm'>): ReactNode 
         onSubmitEditing={save}
         {...form.text('targetExitKg')}
       />
-    </Page>
+    </FormPage>
   );
 }

@@ -4,7 +4,7 @@ import { useState, type ReactNode } from 'react';
 import { FormProblems, LiveResult, Page, PillButton, Segments } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { lastWeight, statusName } from '@/shared/animal-labels';
-import { useCommand, useLiveHerd, useSelectionStore } from '@/state';
+import { endSelection, useCommand, useLiveHerd } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
 import { SIDE_NAMES, SideBySide } from './side-by-side';
@@ -24,7 +24,7 @@ export function MergeScreen({ navigation, route }: ScreenProps<'Merge'>): ReactN
     const form = { keepId: keep.id, otherId: other.id };
     const done = `Merged into ${keep.tag}`;
     if (!(await run((context) => mergeAnimals(context, form), { done, undoable: true }))) return;
-    useSelectionStore.getState().stop();
+    endSelection();
     navigation.goBack();
   };
   return (

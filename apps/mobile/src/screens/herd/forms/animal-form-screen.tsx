@@ -10,11 +10,12 @@ import {
 } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { DateField, FormPage, Segments, SelectField, TextField } from '@/components';
+import { DateField, Segments, SelectField, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { cycleChoices, penChoices, SEXES } from '@/shared/choices';
+import { FormPage } from '@/shared/form-page';
 import { soleId } from '@/shared/sole-id';
-import { useCommandForm, useLiveHerd, useToday } from '@/state';
+import { useForm, useLiveHerd, useToday } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
 
@@ -40,7 +41,7 @@ export function AnimalFormScreen({ route }: ScreenProps<'AnimalForm'>): ReactNod
   const herd = useLiveHerd();
   const today = useToday();
   const animal = route.params && herd.animal(route.params.animalId);
-  const form = useCommandForm(() => (animal ? formOf(animal) : blankForm(herd, today)));
+  const form = useForm(() => (animal ? formOf(animal) : blankForm(herd, today)));
   const { penId, cycleId, tag } = form.values;
   const pens = useMemo(() => penChoices(herd, penId), [herd, penId]);
   if (route.params && !animal) return <MissingAnimal />;

@@ -1,11 +1,12 @@
 import { assignToCycle, openCycles, reject } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { FormPage, Notice, SelectField } from '@/components';
+import { Notice, SelectField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
 import { cycleChoices } from '@/shared/choices';
-import { useCommandForm, useLiveHerd } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { endSelection, useForm, useLiveHerd } from '@/state';
 
 import { useChosenAnimals } from './use-chosen-animals';
 
@@ -13,7 +14,7 @@ export function ChangeCycleScreen({ route }: ScreenProps<'ChangeCycle'>): ReactN
   const { animalIds } = route.params;
   const herd = useLiveHerd();
   const animals = useChosenAnimals(animalIds);
-  const form = useCommandForm(() => ({ cycleId: undefined as string | null | undefined }));
+  const form = useForm(() => ({ cycleId: undefined as string | null | undefined }));
   const { cycleId } = form.values;
   const save = (): unknown =>
     form.save(
@@ -24,6 +25,7 @@ export function ChangeCycleScreen({ route }: ScreenProps<'ChangeCycle'>): ReactN
       {
         done: `${tagOrCount(animals)} now in ${cycleId ? herd.nameOf('cycle', cycleId) : 'no cycle'}`,
         undoable: true,
+        onSaved: endSelection,
       },
     );
   return (

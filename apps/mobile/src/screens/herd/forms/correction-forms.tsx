@@ -15,7 +15,7 @@ import { useMemo, type ReactNode } from 'react';
 import { Segments, SelectField, TextField } from '@/components';
 import { cycleChoices, EXITS, penChoices } from '@/shared/choices';
 import { VaccineFields } from '@/shared/vaccine-fields';
-import { useCommandForm, useLiveHerd } from '@/state';
+import { useForm, useLiveHerd } from '@/state';
 
 import { CorrectionPage } from './correction-page';
 
@@ -24,7 +24,7 @@ interface Props<E extends AnimalEventEntity> {
 }
 
 export function WeighingCorrection({ event }: Props<'weighing'>): ReactNode {
-  const form = useCommandForm(() => ({ kg: asTyped(event.kg), date: event.date }));
+  const form = useForm(() => ({ kg: asTyped(event.kg), date: event.date }));
   return (
     <CorrectionPage happened={{ entity: 'weighing', event }} form={form} correct={correctWeighing}>
       <TextField
@@ -40,7 +40,7 @@ export function WeighingCorrection({ event }: Props<'weighing'>): ReactNode {
 }
 
 export function VaccinationCorrection({ event }: Props<'vaccination'>): ReactNode {
-  const form = useCommandForm(() => ({ ...vaccineForm(event), date: event.date }));
+  const form = useForm(() => ({ ...vaccineForm(event), date: event.date }));
   const onChange = (changed: VaccineForm): void => {
     for (const field of Object.keys(changed) as (keyof VaccineForm)[]) {
       if (changed[field] !== form.values[field]) form.set(field, changed[field]);
@@ -63,7 +63,7 @@ export function VaccinationCorrection({ event }: Props<'vaccination'>): ReactNod
 
 export function MoveCorrection({ event }: Props<'movement'>): ReactNode {
   const herd = useLiveHerd();
-  const form = useCommandForm(() => ({
+  const form = useForm(() => ({
     toPenId: event.toPenId as string | null,
     date: event.date,
   }));
@@ -77,7 +77,7 @@ export function MoveCorrection({ event }: Props<'movement'>): ReactNode {
 
 export function ExitCorrection({ event }: Props<'exit'>): ReactNode {
   const { status, date, kg } = event;
-  const form = useCommandForm(() => ({ status, date, kg: asTyped(kg) }));
+  const form = useForm(() => ({ status, date, kg: asTyped(kg) }));
   return (
     <CorrectionPage happened={{ entity: 'exit', event }} form={form} correct={correctExit}>
       <Segments label="Reason" choices={EXITS} {...form.choice('status')} />
@@ -94,7 +94,7 @@ export function ExitCorrection({ event }: Props<'exit'>): ReactNode {
 
 export function CycleCorrection({ event }: Props<'cycleChange'>): ReactNode {
   const cycles = cycleChoices(useLiveHerd(), event.cycleId);
-  const form = useCommandForm(() => ({ cycleId: event.cycleId, date: event.date }));
+  const form = useForm(() => ({ cycleId: event.cycleId, date: event.date }));
   return (
     <CorrectionPage
       happened={{ entity: 'cycleChange', event }}

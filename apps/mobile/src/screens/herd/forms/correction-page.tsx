@@ -8,12 +8,13 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { AppText, DateField, FormPage, PillButton } from '@/components';
-import { useLiveHerd, useMemberName, useToday, type CommandForm } from '@/state';
+import { AppText, DateField, PillButton } from '@/components';
+import { FormPage } from '@/shared/form-page';
+import { useLiveHerd, useMemberName, useToday, type Form } from '@/state';
 
 interface Props<Values> {
   readonly happened: AnimalEvent;
-  readonly form: CommandForm<Values> & Pick<CommandForm<{ date: string }>, 'text'>;
+  readonly form: Form<Values> & Pick<Form<{ date: string }>, 'text'>;
   readonly correct: (
     context: CommandContext,
     form: Partial<Values> & { animalId: string; eventId: string },

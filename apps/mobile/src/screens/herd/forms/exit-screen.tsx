@@ -1,11 +1,12 @@
 import { exitAnimals, readTypedDay, withdrawalsAtSale, type Exit } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField, FormPage, Notice, Segments, TextField } from '@/components';
+import { DateField, Notice, Segments, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
 import { EXITS } from '@/shared/choices';
-import { useCommandForm, useToday } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { endSelection, useForm, useToday } from '@/state';
 
 import { useChosenAnimals } from './use-chosen-animals';
 
@@ -13,7 +14,7 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
   const { animalIds } = route.params;
   const today = useToday();
   const animals = useChosenAnimals(animalIds);
-  const form = useCommandForm(() => ({ status: 'sold' as Exit['status'], date: today, kg: '' }));
+  const form = useForm(() => ({ status: 'sold' as Exit['status'], date: today, kg: '' }));
   const { status, date } = form.values;
   const day = readTypedDay(date) ?? today;
   const held = status === 'sold' ? withdrawalsAtSale(animals, day) : [];
@@ -21,6 +22,7 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
     form.save((context) => exitAnimals(context, { ...form.values, animalIds }), {
       done: `${tagOrCount(animals)} marked ${status}`,
       undoable: true,
+      onSaved: endSelection,
     });
   return (
     <FormPage

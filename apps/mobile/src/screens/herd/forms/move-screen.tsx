@@ -1,11 +1,12 @@
 import { headCounts, penLabel, recordForMany } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { DateField, FormPage, LiveResult, SelectField } from '@/components';
+import { DateField, LiveResult, SelectField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
 import { describeStocking, penChoices } from '@/shared/choices';
-import { useCommandForm, useLiveHerd, useToday } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { endSelection, useForm, useLiveHerd, useToday } from '@/state';
 
 import { useChosenAnimals } from './use-chosen-animals';
 
@@ -14,7 +15,7 @@ export function MoveScreen({ route }: ScreenProps<'Move'>): ReactNode {
   const herd = useLiveHerd();
   const today = useToday();
   const animals = useChosenAnimals(animalIds);
-  const form = useCommandForm(() => ({ toPenId: null as string | null, date: today }));
+  const form = useForm(() => ({ toPenId: null as string | null, date: today }));
   const [pens, counts] = useMemo(() => [penChoices(herd), headCounts(herd)] as const, [herd]);
 
   const pen = herd.openPens.find(({ id }) => id === form.values.toPenId);
@@ -25,6 +26,7 @@ export function MoveScreen({ route }: ScreenProps<'Move'>): ReactNode {
     form.save((context) => recordForMany(context, animalIds, form.values), {
       done: `Moved to ${pen && penLabel(pen.name)}`,
       undoable: true,
+      onSaved: endSelection,
     });
   return (
     <FormPage

@@ -1,9 +1,10 @@
 import { renameAnimal, retagAnimal } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { FormPage, TextField } from '@/components';
+import { TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommandForm, useLiveHerd } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { useForm, useLiveHerd } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
 
@@ -15,7 +16,7 @@ const REASONS = {
 export function TagScreen({ route }: ScreenProps<'Tag'>): ReactNode {
   const { verb, command, hint } = REASONS[route.params.reason];
   const animal = useLiveHerd().animal(route.params.animalId);
-  const form = useCommandForm(() => ({ tag: '' }));
+  const form = useForm(() => ({ tag: '' }));
   if (!animal) return <MissingAnimal />;
 
   const { tag } = form.values;

@@ -1,11 +1,12 @@
 import { BLANK_VACCINE, recordForMany, type VaccineForm } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField, FormPage } from '@/components';
+import { DateField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
+import { FormPage } from '@/shared/form-page';
 import { UsedVaccines, VaccineFields } from '@/shared/vaccine-fields';
-import { useCommandForm, useToday } from '@/state';
+import { endSelection, useForm, useToday } from '@/state';
 
 import { useChosenAnimals } from './use-chosen-animals';
 
@@ -13,12 +14,13 @@ export function VaccinateScreen({ route }: ScreenProps<'Vaccinate'>): ReactNode 
   const { animalIds } = route.params;
   const today = useToday();
   const animals = useChosenAnimals(animalIds);
-  const form = useCommandForm(() => ({ vaccine: BLANK_VACCINE, date: today }));
+  const form = useForm(() => ({ vaccine: BLANK_VACCINE, date: today }));
   const { vaccine, date } = form.values;
   const save = (): unknown =>
     form.save((context) => recordForMany(context, animalIds, { date, vaccines: [vaccine] }), {
       done: `${tagOrCount(animals)} vaccinated`,
       undoable: true,
+      onSaved: endSelection,
     });
   const onChange = (changed: VaccineForm): void => {
     form.set('vaccine', changed);

@@ -11,9 +11,10 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField, FormPage, LiveResult, TextField } from '@/components';
+import { DateField, LiveResult, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { useCommandForm, useLiveHerd, useToday } from '@/state';
+import { FormPage } from '@/shared/form-page';
+import { useForm, useLiveHerd, useToday } from '@/state';
 
 import { adgFigure } from '../detail/animal-figures';
 import { MissingAnimal } from '../missing-animal';
@@ -29,7 +30,7 @@ function growthUpTo({ growth }: HerdAnimal, typed: { kg: string; date: string })
 export function WeighScreen({ route }: ScreenProps<'Weigh'>): ReactNode {
   const today = useToday();
   const animal = useLiveHerd().animal(route.params.animalId);
-  const form = useCommandForm(() => ({ kg: '', date: today }));
+  const form = useForm(() => ({ kg: '', date: today }));
   if (!animal) return <MissingAnimal />;
 
   const last = animal.growth?.to;
