@@ -1,11 +1,4 @@
-import {
-  ASK_A_MANAGER,
-  undo,
-  WHOLE_FORM,
-  type CommandContext,
-  type Plan,
-  type ReadyPlan,
-} from '@tallybook/core';
+import { undo, WHOLE_FORM, type CommandContext, type Plan, type ReadyPlan } from '@tallybook/core';
 import type { Device } from '@tallybook/device';
 
 import { confirm, inform, showSnackbar, type Question } from '@/components';
@@ -51,15 +44,19 @@ async function runCommand(
 ): Promise<ReadyPlan | null> {
   const fail = (problems: Problems): null => {
     buzz('error');
-    if (problems[WHOLE_FORM] === ASK_A_MANAGER) void askAManager();
-    else if (options.failureTitle)
-      void inform(options.failureTitle, Object.values(problems).join('\n'));
+    if (options.failureTitle) void inform(options.failureTitle, Object.values(problems).join('\n'));
     else onProblems?.(problems);
     return null;
   };
 
   const plan = command(device.context());
-  if (!plan.ok) return fail(byField(plan.problems));
+  if (!plan.ok) {
+    if (!plan.problems.some(({ code }) => code === 'managerOnly'))
+      return fail(byField(plan.problems));
+    buzz('error');
+    void askAManager();
+    return null;
+  }
   for (const question of [...(options.ask ? [options.ask] : []), ...plan.confirmations]) {
     buzz('warning');
     if (!(await confirm(question))) return null;

@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import type { PassForm } from '../commands/pass';
-import type { Confirmation } from '../commands/plan';
+import { question, type Confirmation } from '../commands/questions';
 import type { Herd } from '../herd/herd';
 import { day } from '../records/fields';
 import { formatDay, type Day } from '../values/day';
@@ -91,10 +91,9 @@ export function newDayQuestion(setup: PassSetup, herd: Herd, today: Day): Confir
   const { checkedOn, date, jobs } = setup;
   if (checkedOn === null || checkedOn === today) return null;
   if (date === null && jobs.every((job) => job === 'weighing')) return null;
-  return {
-    title: date === null ? 'The same jobs today?' : 'The date is back to today',
-    message:
-      `This pass was set up on ${formatDay(checkedOn)}. ` +
+  return question(
+    date === null ? 'sameJobs' : 'backToToday',
+    `This pass was set up on ${formatDay(checkedOn)}. ` +
       `It will be recorded today, ${formatDay(today)}: ${describeJobs(setup, herd)}.`,
-  };
+  );
 }

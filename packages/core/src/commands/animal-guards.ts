@@ -5,7 +5,6 @@ import { formatDay } from '../values/day';
 import { penLabel } from '../values/pen-label';
 import type { FormReader } from './form-reader';
 
-export const SYNC_FIRST = 'Sync first: this phone does not have the whole herd yet';
 export const NO_SUCH_ANIMAL = 'This animal is not in the herd';
 
 /** An animal that is in the herd's records, active or exited. */
@@ -79,7 +78,7 @@ export function confirmReturn(reader: FormReader, herd: Herd, animal: HerdAnimal
   const rival = activeRival(herd.withTag(animal.tag), animal);
   if (rival) {
     reader.confirm(
-      'Its tag is in use',
+      'tagInUse',
       `Another animal, in ${herd.nameOf('pen', rival.penId)}, now wears ${rival.tag}. ` +
         'One of the two will be flagged "Duplicate tag" until it is renamed.',
     );
@@ -97,7 +96,7 @@ export function confirmBackInPen(
   const pen = herd.records.get('pen', penId);
   if (pen?.archived) {
     reader.confirm(
-      'Its pen is archived',
+      'penArchived',
       `${animal.tag} will be back in ${penLabel(pen.name)}, to be moved.`,
     );
   }
@@ -112,7 +111,7 @@ export function confirmBackInCycle(
   const cycle = cycleId === null ? undefined : herd.records.get('cycle', cycleId);
   if (cycle?.status === 'closed') {
     reader.confirm(
-      'Its cycle is closed',
+      'cycleClosed',
       `${animal.tag} will be back in ${cycle.name}, whose summary will change.`,
     );
   }

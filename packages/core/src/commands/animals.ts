@@ -9,14 +9,13 @@ import {
   readAnimal,
   readOpenCycle,
   readOpenPen,
-  SYNC_FIRST,
 } from './animal-guards';
 import { cycleChangeDrafts } from './assign-to-cycle';
 import type { CommandContext } from './context';
 import { draftWeighingCorrection } from './corrections';
 import { create, edit, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
-import { reject, WHOLE_FORM, type Plan } from './plan';
+import { REFUSALS, reject, WHOLE_FORM, type Plan } from './plan';
 import { formerTagsBeside, readFreeEid, readFreeTag } from './tags';
 
 /** The date, weight and pen are those at entry. */
@@ -105,7 +104,7 @@ export function editAnimal(
     const [first] = animal.events('weighing');
     if (first && herd.records.complete) {
       drafts.push(...draftWeighingCorrection(context, reader, animal, first, form));
-    } else reader.fail('kg', SYNC_FIRST);
+    } else reader.fail('kg', REFUSALS.herdIncomplete, 'herdIncomplete');
   }
   return reader.plan([drafts]);
 }

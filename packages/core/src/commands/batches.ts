@@ -3,10 +3,9 @@ import type { Herd } from '../herd/herd';
 import type { Diet, FeedBatch } from '../records/schemas';
 import { counted, round } from '../values/number';
 import type { CommandContext } from './context';
-import { CHANGED_SINCE } from './corrections';
 import { correct, create, remove } from './drafts';
 import { FormReader } from './form-reader';
-import { reject, rejected, WHOLE_FORM, type Plan } from './plan';
+import { refuse, reject, rejected, WHOLE_FORM, type Plan } from './plan';
 
 export interface BatchForm {
   readonly dietId: string | null;
@@ -65,7 +64,7 @@ export function ingredientsHaveChanged(herd: Herd, batch: FeedBatch): boolean {
 export function saveBatch(context: CommandContext, form: BatchForm, id?: string): Plan {
   const { herd } = context;
   const before = id === undefined ? undefined : standingBatch(herd, id);
-  if (id !== undefined && !before) return reject(WHOLE_FORM, CHANGED_SINCE);
+  if (id !== undefined && !before) return refuse('changedSince');
   const reader = new FormReader(context);
   const dietId =
     form.dietId === before?.dietId
@@ -93,7 +92,7 @@ export function saveBatch(context: CommandContext, form: BatchForm, id?: string)
 export function removeBatch(context: CommandContext, id: string): Plan {
   const { herd } = context;
   const batch = standingBatch(herd, id);
-  if (!batch) return reject(WHOLE_FORM, CHANGED_SINCE);
+  if (!batch) return refuse('changedSince');
   const reader = new FormReader(context);
   const versions = currentBatches(herd);
   const feedings = herd
@@ -105,7 +104,7 @@ export function removeBatch(context: CommandContext, id: string): Plan {
       `This batch is used in ${counted(feedings.length, 'feeding')}, so it can't be removed. Correct it instead`,
     );
   }
-  reader.confirm('Remove this batch?', 'No pen has been fed from it.');
+  reader.confirm('removeBatch', 'No pen has been fed from it.');
   return reader.plan([[remove('feedBatch', batch)]]);
 }
 

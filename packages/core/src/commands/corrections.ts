@@ -16,11 +16,9 @@ import type { CommandContext } from './context';
 import { correct, remove, type Draft } from './drafts';
 import { confirmLaterRecords, confirmSaleInWithdrawal, withdrawalUntil } from './exits';
 import { FormReader } from './form-reader';
-import { WHOLE_FORM, type Plan } from './plan';
+import { refuse, WHOLE_FORM, type Plan } from './plan';
 import { readVaccine, vaccineForm, type VaccineForm } from './vaccine-form';
-import { CONFIRM_UNUSUAL_WEIGHT, unusualWeight } from './weight-guard';
-
-export const CHANGED_SINCE = 'This record has been corrected or removed since. Open it again';
+import { unusualWeight } from './weight-guard';
 
 /** A correction names its event, and holds only the fields that the user changed. */
 export type Correction<Fields> = Partial<Fields & { readonly date: string }> & {
@@ -51,7 +49,7 @@ export function draftWeighingCorrection(
     ? next && unusualWeight([{ id: weighing.id, date, kg }], next.date, next.kg)
     : unusualWeight(others, date, kg);
   const drafts = correct(context, 'weighing', weighing, { date, kg });
-  if (unusual && drafts.length > 0) reader.confirm(CONFIRM_UNUSUAL_WEIGHT, unusual);
+  if (unusual && drafts.length > 0) reader.confirm('unusualWeight', unusual);
   return drafts;
 }
 
@@ -107,7 +105,7 @@ export function correctExit(
     const isMoved = date !== exit.date;
     if (kg !== null && (isMoved || kg !== exit.kg)) {
       const unusual = unusualWeight(currentEvents(animal.history('weighing')), date, kg);
-      if (unusual) reader.confirm(CONFIRM_UNUSUAL_WEIGHT, unusual);
+      if (unusual) reader.confirm('unusualWeight', unusual);
     }
     if (isMoved) confirmLaterRecords(reader, [animal], date);
 
@@ -129,7 +127,7 @@ export function removeEvent(
       const next = animal.events('weighing')[1];
       if (next) {
         reader.confirm(
-          'Remove its entry weight?',
+          'removeEntry',
           `${animal.tag} will then have entered on ${formatDay(next.date)} at ${formatKg(next.kg)}.`,
         );
       } else reader.fail(WHOLE_FORM, 'An animal needs an entry weight. Correct this one instead');
@@ -165,8 +163,7 @@ function amend<E extends AnimalEventEntity>(
   const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
   const event = animal && currentEvents(animal.history(entity)).find(({ id }) => id === eventId);
   if (animal && event) return reader.plan([draft(reader, animal, event)]);
-  reader.fail(WHOLE_FORM, CHANGED_SINCE);
-  return reader.plan([]);
+  return animal ? refuse('changedSince') : reader.plan([]);
 }
 
 /** A corrected date lies between the animal's entry and its exit. */
@@ -195,7 +192,7 @@ function readEntryDay(
   if (typed === undefined) return entry.date;
   const date = reader.eventDay('date', typed);
   for (const entity of date > entry.date ? ANIMAL_EVENTS : []) {
-    const passed = animal.events(entity).find((event) => event !== entry && event.date < date);
+    const passed = animal.events(entity).find(({ id, date: day }) => id !== entry.id && day < date);
     if (!passed) continue;
     const record = `${ENTITIES[entity].label.toLowerCase()} on ${formatDay(passed.date)}`;
     reader.fail('date', `The entry can't be after its ${record}`);

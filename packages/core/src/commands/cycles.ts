@@ -1,15 +1,14 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { compareTags } from '../herd/herd-list';
-import { ASK_A_MANAGER, mayWrite } from '../protocol/permissions';
+import { mayWrite } from '../protocol/permissions';
 import type { Cycle } from '../records/schemas';
 import { formatDay } from '../values/day';
 import { counted } from '../values/number';
-import { SYNC_FIRST } from './animal-guards';
 import type { CommandContext } from './context';
 import { create, edit } from './drafts';
 import { FormReader } from './form-reader';
-import { plan, reject, WHOLE_FORM, type Plan } from './plan';
+import { plan, refuse, reject, WHOLE_FORM, type Plan } from './plan';
 import { checkNameIsFree } from './unique-name';
 
 export interface CycleForm {
@@ -57,8 +56,8 @@ export function closeCycle(context: CommandContext, id: string): Plan {
   const { herd, actor, today } = context;
   const cycle = herd.records.get('cycle', id);
   if (!cycle) return reject(WHOLE_FORM, NO_SUCH_CYCLE);
-  if (!mayWrite(actor, 'cycle')) return reject(WHOLE_FORM, ASK_A_MANAGER);
-  if (!herd.records.complete) return reject(WHOLE_FORM, SYNC_FIRST);
+  if (!mayWrite(actor, 'cycle')) return refuse('managerOnly');
+  if (!herd.records.complete) return refuse('herdIncomplete');
   const remaining = remainingInCycle(herd, id).length;
   if (remaining > 0) {
     return reject(

@@ -87,6 +87,6 @@ export function deleteDiet(context: CommandContext, id: string): Plan {
       `${diet.name} is used in batches, so it can't be deleted. Deactivate it instead`,
     );
   }
-  reader.confirm(`Delete ${diet.name}?`, 'No batch has been prepared from it.');
+  reader.confirm('delete', 'No batch has been prepared from it.', `Delete ${diet.name}?`);
   return reader.plan([[remove('diet', diet)]]);
 }

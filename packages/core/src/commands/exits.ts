@@ -1,7 +1,6 @@
 import type { HerdAnimal } from '../herd/herd-animal';
 import { currentEvents } from '../records/current-events';
 import { withdrawalOn, type Withdrawal } from '../herd/withdrawal';
-import { ASK_A_MANAGER } from '../protocol/permissions';
 import type { Exit } from '../records/schemas';
 import { pushTo } from '../values/collections';
 import { formatDay, type Day } from '../values/day';
@@ -9,10 +8,9 @@ import { confirmReturn, readActiveAnimal, readAnimal } from './animal-guards';
 import type { CommandContext } from './context';
 import { correct, create, remove } from './drafts';
 import { FormReader } from './form-reader';
-import { reject, WHOLE_FORM, type Plan } from './plan';
-import { CONFIRM_UNUSUAL_WEIGHT, unusualWeight } from './weight-guard';
+import { refuse, WHOLE_FORM, type Plan } from './plan';
+import { unusualWeight } from './weight-guard';
 
-export const CONFIRM_SALE_IN_WITHDRAWAL = 'Sell within withdrawal?';
 const TAGS_NAMED = 5;
 
 export interface ExitForm {
@@ -40,7 +38,7 @@ export function exitAnimals(context: CommandContext, form: ExitForm): Plan {
   for (const animal of animals) {
     reader.eventDay('date', form.date, animal);
     const unusual = kg !== null && unusualWeight(animal.weights, date, kg);
-    if (unusual) reader.confirm(CONFIRM_UNUSUAL_WEIGHT, unusual);
+    if (unusual) reader.confirm('unusualWeight', unusual);
   }
   if (status === 'sold') confirmSaleInWithdrawal(reader, animals, date);
   confirmLaterRecords(reader, animals, date);
@@ -69,7 +67,7 @@ export function undoExit(context: CommandContext, form: { animalId: string }): P
 
 /** A manager has seen that a sale fell within a withdrawal, which settles its flag. */
 export function acknowledgeSale(context: CommandContext, form: { animalId: string }): Plan {
-  if (context.actor.role !== 'manager') return reject(WHOLE_FORM, ASK_A_MANAGER);
+  if (context.actor.role !== 'manager') return refuse('managerOnly');
   const reader = new FormReader(context);
   const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
   if (animal?.exit?.status !== 'sold') return reader.plan([]);
@@ -92,7 +90,7 @@ export function confirmSaleInWithdrawal(
   date: Day,
 ): void {
   const lines = withdrawalsAtSale(animals, date);
-  if (lines.length > 0) reader.confirm(CONFIRM_SALE_IN_WITHDRAWAL, lines.join('\n'));
+  if (lines.length > 0) reader.confirm('saleInWithdrawal', lines.join('\n'));
 }
 
 /** Who is in withdrawal on a day, in one sentence for each vaccine and end date. */
@@ -121,7 +119,7 @@ export function confirmLaterRecords(
   );
   if (seenLater.length === 0) return;
   reader.confirm(
-    'Records after this date',
+    'laterRecords',
     `${nameTags(seenLater)} ${seenLater.length === 1 ? 'has' : 'have'} records after ` +
       `${formatDay(date)}. They will count in no figure, and be flagged for a manager.`,
   );

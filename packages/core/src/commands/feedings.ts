@@ -8,10 +8,9 @@ import { formatFeedKg } from '../values/feed-amounts';
 import { counted } from '../values/number';
 import { readOpenPen } from './animal-guards';
 import type { CommandContext } from './context';
-import { CHANGED_SINCE } from './corrections';
 import { correct, create, remove } from './drafts';
 import { FormReader } from './form-reader';
-import { reject, WHOLE_FORM, type Plan } from './plan';
+import { refuse, type Plan } from './plan';
 
 export interface FeedingForm {
   readonly penId: string | null;
@@ -31,7 +30,7 @@ type FeedingFields = Pick<PenFeeding, keyof FeedingForm>;
 export function saveFeeding(context: CommandContext, form: FeedingForm, id?: string): Plan {
   const { herd } = context;
   const before = id === undefined ? undefined : standingFeeding(herd, id);
-  if (id !== undefined && !before) return reject(WHOLE_FORM, CHANGED_SINCE);
+  if (id !== undefined && !before) return refuse('changedSince');
   const reader = new FormReader(context);
   if (form.penId !== before?.penId) readOpenPen(reader, herd, 'penId', form.penId);
   const fields: FeedingFields = {
@@ -55,9 +54,9 @@ export function saveFeeding(context: CommandContext, form: FeedingForm, id?: str
 
 export function removeFeeding(context: CommandContext, id: string): Plan {
   const feeding = standingFeeding(context.herd, id);
-  if (!feeding) return reject(WHOLE_FORM, CHANGED_SINCE);
+  if (!feeding) return refuse('changedSince');
   const reader = new FormReader(context);
-  reader.confirm('Remove this feeding?', 'Its dry matter will no longer count in any figure.');
+  reader.confirm('removeFeeding', 'Its dry matter will no longer count in any figure.');
   return reader.plan([[remove('penFeeding', feeding)]]);
 }
 
@@ -87,7 +86,7 @@ function confirmUnlikely(
 ): void {
   if (leftoverKg > deliveredKg) {
     reader.confirm(
-      'More left over than delivered',
+      'leftoversExceed',
       `This feeding will count as ${formatFeedKg(deliveredKg - leftoverKg)}, taken off the pen's total.`,
     );
   }
@@ -95,7 +94,7 @@ function confirmUnlikely(
     other.date === date && other.penId === penId && other.deliveredKg === deliveredKg;
   if (!before && herd.events('penFeeding').some(isSame)) {
     reader.confirm(
-      'Record a second feeding?',
+      'secondFeeding',
       `${herd.nameOf('pen', penId)} already has a feeding of ${formatFeedKg(deliveredKg)} on ` +
         `${formatDay(date)}. Both will count.`,
     );
@@ -109,7 +108,7 @@ function confirmOverfed(reader: FormReader, herd: Herd, feeding: FeedingFields):
   const { dmKg } = feedEaten(feeding, mixOf(batch.lines));
   if (head > 0 && dmKg / head > MOST_DM_KG_A_HEAD) {
     reader.confirm(
-      'Confirm unusual amount',
+      'unusualAmount',
       `${formatFeedKg(feeding.deliveredKg)} for ${counted(head, 'animal')} is ` +
         `${formatFeedKg(dmKg / head)} of dry matter a head, far more than cattle eat in a day.`,
     );

@@ -51,8 +51,8 @@ describe('FormReader', () => {
     expect(reader.plan([])).toEqual({
       ok: false,
       problems: [
-        { field: 'kg', message: 'Weight is required' },
-        { field: 'date', message: 'Write the date year first, like 2026-06-01' },
+        { code: 'invalid', field: 'kg', message: 'Weight is required' },
+        { code: 'invalid', field: 'date', message: 'Write the date year first, like 2026-06-01' },
       ],
     });
   });

@@ -5,9 +5,8 @@ import { day as daySchema } from '../records/fields';
 import { formatDay, type Day } from '../values/day';
 import type { CommandContext } from './context';
 import type { Draft } from './drafts';
-import { plan, rejected, type Confirmation, type Plan, type Problem } from './plan';
-
-export const CHECK_THE_CLOCK = "Check this phone's date";
+import { plan, rejected, type Plan, type Problem } from './plan';
+import { question, type Confirmation, type QuestionCode } from './questions';
 
 const DATE_SPELLINGS = ['yyyy-M-d', 'yyyy/M/d', 'yyyy.M.d', 'd MMM yyyy', 'd MMMM yyyy'];
 
@@ -22,17 +21,17 @@ export class FormReader {
   constructor(private readonly context: CommandContext) {}
 
   /** A field shows its first problem only. */
-  fail(field: string, message: string): void {
-    if (!this.hasFailed(field)) this.problems.push({ field, message });
+  fail(field: string, message: string, code: Problem['code'] = 'invalid'): void {
+    if (!this.hasFailed(field)) this.problems.push({ code, field, message });
   }
 
   hasFailed(field: string): boolean {
     return this.problems.some((problem) => problem.field === field);
   }
 
-  confirm(title: string, message: string): void {
+  confirm(code: QuestionCode, message: string, title?: string): void {
     if (!this.confirmations.some((asked) => asked.message === message)) {
-      this.confirmations.push({ title, message });
+      this.confirmations.push(question(code, message, title));
     }
   }
 
@@ -64,7 +63,7 @@ export class FormReader {
     const day = this.day(field, typed);
     if (wrongClockDay !== null) {
       this.confirm(
-        CHECK_THE_CLOCK,
+        'wrongClock',
         `Its clock says ${formatDay(wrongClockDay)}, which can't be right. ` +
           `This will be recorded on ${formatDay(day)}.`,
       );
@@ -81,7 +80,9 @@ export class FormReader {
   /** The plan for these drafts, or every problem found in the form and in the drafts. */
   plan(groups: readonly (readonly Draft[])[]): Plan {
     const planned = plan(this.context, groups, this.confirmations);
-    if (!planned.ok) for (const { field, message } of planned.problems) this.fail(field, message);
+    for (const { field, message, code } of planned.ok ? [] : planned.problems) {
+      this.fail(field, message, code);
+    }
     return this.problems.length > 0 ? rejected(this.problems) : planned;
   }
 }

@@ -26,7 +26,7 @@ export function saveIngredient(context: CommandContext, form: IngredientForm, id
   checkNameIsFree(reader, fields.name, all, before);
   if (fields.dmPercent <= 1 && fields.dmPercent !== before?.dmPercent) {
     reader.confirm(
-      'Confirm unusual dry matter',
+      'unusualDryMatter',
       `${fields.dmPercent}% is almost all water. Dry matter is a percentage: type 88 for 88%.`,
     );
   }
@@ -46,6 +46,6 @@ export function deleteIngredient(context: CommandContext, id: string): Plan {
     const user = diet ? `the diet ${diet.name}` : 'a batch';
     reader.fail(WHOLE_FORM, `${ingredient.name} is used in ${user}, so it can't be deleted`);
   }
-  reader.confirm(`Delete ${ingredient.name}?`, 'It will no longer be offered for diets.');
+  reader.confirm('delete', 'It will no longer be offered for diets.', `Delete ${ingredient.name}?`);
   return reader.plan([[remove('ingredient', ingredient)]]);
 }

@@ -45,7 +45,7 @@ export function mergeAnimals(context: CommandContext, form: MergeForm): Plan {
   const [keptEid, otherEid] = [keep.record.eid, other.record.eid];
   if (keptEid !== null && otherEid !== null && keptEid !== otherEid) {
     reader.confirm(
-      'Their EIDs differ',
+      'eidsDiffer',
       `One has EID ${keptEid} and the other ${otherEid}, so they may be two animals. ` +
         `Merging keeps ${keptEid}.`,
     );

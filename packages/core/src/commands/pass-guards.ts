@@ -7,7 +7,7 @@ import type { CommandContext } from './context';
 import { nameTags } from './exits';
 import type { FormReader } from './form-reader';
 import { vaccineKey, type VaccineDose } from './vaccine-form';
-import { CONFIRM_UNUSUAL_WEIGHT, unusualWeight } from './weight-guard';
+import { unusualWeight } from './weight-guard';
 
 export function checkWeight(
   context: CommandContext,
@@ -19,10 +19,10 @@ export function checkWeight(
   const earlier = animal.weights.filter((weight) => weight.date === date).at(-1);
   if (earlier) {
     const message = `${animal.tag} weighed ${formatKg(earlier.kg)} ${onDay(context, date)}.`;
-    reader.confirm('Already weighed', message);
+    reader.confirm('alreadyWeighed', message);
   }
   const unusual = unusualWeight(animal.weights, date, kg);
-  if (unusual) reader.confirm(CONFIRM_UNUSUAL_WEIGHT, unusual);
+  if (unusual) reader.confirm('unusualWeight', unusual);
 }
 
 export function checkRepeat(
@@ -38,7 +38,7 @@ export function checkRepeat(
   );
   if (repeats.length === 0) return;
   const message = `${nameTags(repeats)} already had ${dose.vaccine} ${onDay(context, date)}.`;
-  reader.confirm('Already vaccinated', message);
+  reader.confirm('alreadyVaccinated', message);
 }
 
 /** A move to the same pen is never recorded, but needn't hold up the other jobs or animals. */
@@ -59,7 +59,7 @@ export function checkMove(
       : `${nameTags(there)} ${was} already in ${penLabel(pen.name)} on ${formatDay(date)}`;
   if (isOnlyJob && there.length === animals.length) {
     reader.fail('toPenId', `Can't move to the same pen: ${fact}`);
-  } else reader.confirm('Same pen', `${fact}, and won't be moved. The rest will be saved.`);
+  } else reader.confirm('samePen', `${fact}, and won't be moved. The rest will be saved.`);
 }
 
 function onDay({ today }: CommandContext, date: Day): string {

@@ -88,7 +88,7 @@ describe('a weighing', () => {
     farm.save(pass({ kg: '362' }));
     expect(questions(pass({ kg: '365.1' }))).toEqual(['Already weighed', 'Confirm unusual weight']);
     expect(farm.save(pass({ kg: '365' })).confirmations).toEqual([
-      { title: 'Already weighed', message: 'A-001 weighed 362 kg today.' },
+      { code: 'alreadyWeighed', title: 'Already weighed', message: 'A-001 weighed 362 kg today.' },
     ]);
     expect(animal().latest?.kg).toBe(365);
   });
@@ -257,7 +257,11 @@ describe('many animals', () => {
     const vaccinate = () => recordForMany(farm.context, ids, { date: TODAY, vaccines: [BRD] });
     farm.save(vaccinate());
     expect(farm.save(vaccinate()).confirmations).toEqual([
-      { title: 'Already vaccinated', message: expect.stringMatching(/^1, 2, 3.* had BRD today/) },
+      {
+        code: 'alreadyVaccinated',
+        title: 'Already vaccinated',
+        message: expect.stringMatching(/^1, 2, 3.* had BRD today/),
+      },
     ]);
   });
 });

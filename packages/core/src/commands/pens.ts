@@ -2,11 +2,10 @@ import { headCounts } from '../herd/herd-list';
 import type { Pen } from '../records/schemas';
 import { counted } from '../values/number';
 import { penLabel } from '../values/pen-label';
-import { SYNC_FIRST } from './animal-guards';
 import type { CommandContext } from './context';
 import { create, edit } from './drafts';
 import { FormReader } from './form-reader';
-import { plan, reject, WHOLE_FORM, type Plan } from './plan';
+import { plan, refuse, reject, WHOLE_FORM, type Plan } from './plan';
 import { checkNameIsFree } from './unique-name';
 
 export interface PenForm {
@@ -31,7 +30,7 @@ export function archivePen(context: CommandContext, form: { penId: string }): Pl
   return withPen(context, form.penId, (pen) => {
     const planned = plan(context, [edit(context, 'pen', pen, { archived: true })]);
     if (!planned.ok) return planned;
-    if (!context.herd.records.complete) return reject(WHOLE_FORM, SYNC_FIRST);
+    if (!context.herd.records.complete) return refuse('herdIncomplete');
     const head = headCounts(context.herd).get(pen.id) ?? 0;
     if (head === 0) return planned;
     return reject(

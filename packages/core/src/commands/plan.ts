@@ -7,18 +7,23 @@ import { ASK_A_MANAGER, mayChange } from '../protocol/permissions';
 import { SCHEMAS, type EditableRecord } from '../records/schemas';
 import type { CommandContext } from './context';
 import type { Draft } from './drafts';
+import type { Confirmation } from './questions';
 
 /** The `field` of a problem with the form as a whole. */
 export const WHOLE_FORM = 'form';
 
-export interface Problem {
-  readonly field: string;
-  readonly message: string;
-}
+/** The problems that no change to a form can mend, by their codes. */
+export const REFUSALS = {
+  managerOnly: ASK_A_MANAGER,
+  herdIncomplete: 'Sync first: this phone does not have the whole herd yet',
+  changedSince: 'This record has been corrected or removed since. Open it again',
+} as const;
 
-/** Something allowed but unlikely, which the user must confirm before the plan is saved. */
-export interface Confirmation {
-  readonly title: string;
+export type RefusalCode = keyof typeof REFUSALS;
+
+export interface Problem {
+  readonly code: RefusalCode | 'invalid';
+  readonly field: string;
   readonly message: string;
 }
 
@@ -42,11 +47,16 @@ export function rejected(problems: readonly Problem[]): RejectedPlan {
 }
 
 export function reject(field: string, message: string): RejectedPlan {
-  return rejected([{ field, message }]);
+  return rejected([{ code: 'invalid', field, message }]);
+}
+
+export function refuse(code: RefusalCode): RejectedPlan {
+  return rejected([{ code, field: WHOLE_FORM, message: REFUSALS[code] }]);
 }
 
 export function problemsOf(error: z.ZodError): Problem[] {
   return error.issues.map(({ path, message }) => ({
+    code: 'invalid',
     field: path.join('.') || WHOLE_FORM,
     message,
   }));
@@ -75,8 +85,7 @@ export function plan(
       if (!parsed.success) problems.push(...problemsOf(parsed.error));
       else {
         const after = isDelete ? { ...parsed.data, deleted: true } : parsed.data;
-        if (!mayChange(context.actor, draft.entity, after, lookup))
-          return reject(WHOLE_FORM, ASK_A_MANAGER);
+        if (!mayChange(context.actor, draft.entity, after, lookup)) return refuse('managerOnly');
         checked.push({ ...draft, record: parsed.data });
       }
     }

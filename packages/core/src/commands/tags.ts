@@ -67,7 +67,7 @@ export function draftEid(
   const old = animal.record.eid;
   if (eid === null) reader.fail('eid', 'EID is required');
   else if (old !== null && old !== eid) {
-    reader.confirm('Replace its EID?', `${animal.tag} has EID ${old}. It will have ${eid}.`);
+    reader.confirm('replaceEid', `${animal.tag} has EID ${old}. It will have ${eid}.`);
   }
   return edit(context, 'animal', animal.record, { eid });
 }

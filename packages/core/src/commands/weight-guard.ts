@@ -4,7 +4,6 @@ import { fixed, formatKg, round } from '../values/number';
 
 const UNUSUAL_KG_PER_DAY = 3;
 const UNUSUAL_LOSS = 1 / 5;
-export const CONFIRM_UNUSUAL_WEIGHT = 'Confirm unusual weight';
 
 /**
  * Why a weight is unusual beside the one before or after its date, or null. `weights` are the

@@ -75,7 +75,7 @@ export function describeEvent(herd: Herd, animal: HerdAnimal, happened: AnimalEv
     case 'vaccination':
       return { title: `Vaccinated with ${event.vaccine}`, detail: describeDose(event) };
     case 'movement': {
-      const counts = animal.events('movement').includes(event);
+      const counts = animal.events('movement').some(({ id }) => id === event.id);
       const from = counts ? animal.penBefore(event) : event.fromPenId;
       return {
         title: `Moved to ${herd.nameOf('pen', event.toPenId)}`,

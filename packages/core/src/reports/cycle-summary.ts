@@ -3,12 +3,12 @@ import type { Cycle } from '../records/schemas';
 import { daysBetween, type Day } from '../values/day';
 import { round } from '../values/number';
 import { mean, sum } from '../values/totals';
-import type { Figure } from './feed-figures';
+import type { Figure, Missing } from './figure';
 import { reportOn, type Report, type ReportedAnimal } from './report';
 
-export const TARGET_REACHED = 'Target reached';
-const NO_ANIMALS_IN_CYCLE = 'No animals are in the cycle';
-const NO_POSITIVE_ADG = 'Needs a positive average ADG';
+export const TARGET_REACHED: Missing = { code: 'targetReached', reason: 'Target reached' };
+const NO_ANIMALS_IN_CYCLE: Missing = { code: 'noAnimals', reason: 'No animals are in the cycle' };
+const NO_POSITIVE_ADG: Missing = { code: 'noAdg', reason: 'Needs a positive average ADG' };
 
 export interface CycleSummary {
   readonly cycle: Cycle;

@@ -4,17 +4,21 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import type { Day } from '../values/day';
 import { round } from '../values/number';
 import { sum } from '../values/totals';
+import type { Figure, Missing } from './figure';
 import { firstWeightOnFeed, gainOnFeed, type GainOnFeed } from './gain-on-feed';
 import { wholeLife } from './feeding-period';
 
-/** A number, or the reason that it can't be given. */
-export type Figure = number | string;
-
-export const NO_GAIN = 'No gain';
-export const NO_ANIMALS = 'No animals';
-export const NO_FEED = 'No feed recorded';
-export const NOT_WEIGHED_ON_FEED = 'Needs two weighings with feed recorded between';
-const MORE_LEFT_THAN_FED = 'Leftovers cancel out the feed';
+export const NO_GAIN: Missing = { code: 'noGain', reason: 'No gain' };
+export const NO_ANIMALS: Missing = { code: 'noAnimals', reason: 'No animals' };
+export const NO_FEED: Missing = { code: 'noFeed', reason: 'No feed recorded' };
+export const NOT_WEIGHED_ON_FEED: Missing = {
+  code: 'notWeighedOnFeed',
+  reason: 'Needs two weighings with feed recorded between',
+};
+const MORE_LEFT_THAN_FED: Missing = {
+  code: 'leftoversExceed',
+  reason: 'Leftovers cancel out the feed',
+};
 
 export interface FeedFigures {
   /** Kilograms of dry matter for each kilogram gained. */
@@ -29,22 +33,23 @@ export interface FeedFigures {
 }
 
 /** `unmeasured` is the reason to give if no gain was measured over any feed. */
-export function efficiencyOf({ fedDays, gainKg, dmKg }: GainOnFeed, unmeasured: string): Figure {
+export function efficiencyOf({ fedDays, gainKg, dmKg }: GainOnFeed, unmeasured: Missing): Figure {
   if (fedDays === 0) return unmeasured;
   if (round(gainKg, 6) <= 0) return NO_GAIN;
   return round(dmKg, 6) > 0 ? gainKg / dmKg : MORE_LEFT_THAN_FED;
 }
 
 export function costUnlessUnpriced(herd: Herd, cost: number, unpriced: string | null): Figure {
-  return unpriced === null ? cost : `No price for ${herd.nameOf('ingredient', unpriced)}`;
+  if (unpriced === null) return cost;
+  return { code: 'noPrice', reason: `No price for ${herd.nameOf('ingredient', unpriced)}` };
 }
 
-export function feedFigures(herd: Herd, measured: GainOnFeed, unmeasured: string): FeedFigures {
+export function feedFigures(herd: Herd, measured: GainOnFeed, unmeasured: Missing): FeedFigures {
   const { gainKg, dmKg, cost, unpriced, gaps } = measured;
   const efficiency = efficiencyOf(measured, unmeasured);
   const perKgGained = (amount: Figure): Figure => {
-    if (typeof efficiency === 'string') return efficiency;
-    return typeof amount === 'string' ? amount : amount / gainKg;
+    if (typeof efficiency !== 'number') return efficiency;
+    return typeof amount === 'number' ? amount / gainKg : amount;
   };
   return {
     conversion: perKgGained(dmKg),

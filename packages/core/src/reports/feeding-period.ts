@@ -26,7 +26,8 @@ export function periodsInCycle(animal: HerdAnimal, cycleId: string): FeedingPeri
   if (!animal.growth) return [];
 
   const { from: entry, to: latest } = animal.growth;
-  const dayAfter = (split: Weight): number => dayNumber(split.date) + (split === entry ? 0 : 1);
+  const dayAfter = (split: Weight): number =>
+    dayNumber(split.date) + (split.id === entry.id ? 0 : 1);
   const periods: FeedingPeriod[] = [];
   let from = entry;
   for (const change of changes) {

@@ -1,7 +1,7 @@
 import type { HerdAnimal } from '../herd/herd-animal';
 import { compareTags } from '../herd/herd-list';
 import { pushTo } from '../values/collections';
-import { NO_GAIN, type Figure } from './feed-figures';
+import { isMissing, type Figure } from './figure';
 
 export interface Performance {
   readonly animal: HerdAnimal;
@@ -55,6 +55,6 @@ export function rank(performances: readonly Performance[], by: RankBy): Ranked[]
 function scoreOf({ adg, efficiency, onFeed }: Performance, by: RankBy): number | null {
   if (by === 'adg') return adg;
   // "No gain" ranks below every efficiency, and the greatest loss last.
-  if (efficiency === NO_GAIN) return Math.min(onFeed.gainKg, 0);
+  if (isMissing(efficiency, 'noGain')) return Math.min(onFeed.gainKg, 0);
   return typeof efficiency === 'number' ? efficiency : null;
 }

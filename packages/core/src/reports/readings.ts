@@ -4,15 +4,14 @@ import type { FeedBatch } from '../records/schemas';
 import { formatDay } from '../values/day';
 import { formatFeedKg, formatPercent, formatTotalKg } from '../values/feed-amounts';
 import { counted, fixed, formatAdg, formatGain, formatKg, NO_FIGURE } from '../values/number';
-import { TARGET_REACHED, type CycleSummary } from './cycle-summary';
+import type { CycleSummary } from './cycle-summary';
 import {
   costUnlessUnpriced,
   NO_ANIMALS,
-  NO_GAIN,
   type AnimalFeedFigures,
   type FeedFigures,
-  type Figure,
 } from './feed-figures';
+import type { Figure, Missing } from './figure';
 import type { Performance, RankBy } from './ranking';
 import type { Report } from './report';
 
@@ -29,6 +28,7 @@ export interface Reading {
 
 export const UNSYNCED_NOTE = 'Includes unsynced data from this device';
 export const EFFICIENCY_UNIT = 'kg gained per kg DM';
+const NO_ADG: Missing = { code: 'noAdg', reason: 'Needs weighings at least 7 days apart' };
 
 /** `note` is for a figure that can be given. One that can't has its reason there. */
 function reading(
@@ -37,12 +37,13 @@ function reading(
   format: (value: number) => Pick<Reading, 'value' | 'unit' | 'note' | 'caution'>,
 ): Reading {
   if (typeof figure === 'number') return { label, ...format(figure) };
-  const speaksForItself = figure === NO_GAIN || figure === TARGET_REACHED;
-  return speaksForItself ? { label, value: figure } : { label, value: NO_FIGURE, note: figure };
+  const { code, reason } = figure;
+  const isAnAnswer = code === 'noGain' || code === 'targetReached';
+  return isAnAnswer ? { label, value: reason } : { label, value: NO_FIGURE, note: reason };
 }
 
 function formatEfficiency(efficiency: Figure): string {
-  return typeof efficiency === 'number' ? fixed(efficiency, 3) : efficiency;
+  return typeof efficiency === 'number' ? fixed(efficiency, 3) : efficiency.reason;
 }
 
 /** A ranked animal's figure, and what it was worked out from. */
@@ -126,7 +127,7 @@ function headCount({ animals, outcomes }: Report): Reading {
 export function reportReadings(report: Report): Reading[] {
   const { feed, feedCount, adgCount, unallocatedDmKg } = report;
   const gain = `${formatTotalKg(feed.gainKg)} gained by ${counted(feedCount, 'animal')}`;
-  const noAdg = report.animals.length === 0 ? NO_ANIMALS : 'Needs weighings at least 7 days apart';
+  const noAdg = report.animals.length === 0 ? NO_ANIMALS : NO_ADG;
   return [
     headCount(report),
     reading('Average ADG', report.averageAdg ?? noAdg, (adg) => ({

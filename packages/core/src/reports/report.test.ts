@@ -77,7 +77,7 @@ describe("an animal's feed figures", () => {
     farm.add('weighing', { animalId, date: jan(11), kg: 322 });
     expect(feedOf(farm, animalId)).toMatchObject({
       conversion: 5,
-      costPerKgGained: 'No price for Hay',
+      costPerKgGained: { code: 'noPrice', reason: 'No price for Hay' },
     });
   });
 });

@@ -11,7 +11,8 @@ import {
   NO_FEED,
   NOT_WEIGHED_ON_FEED,
 } from './feed-figures';
-import type { FeedFigures, Figure } from './feed-figures';
+import type { FeedFigures } from './feed-figures';
+import { isMissing, type Figure } from './figure';
 import { addGainOnFeed, gainOnFeed, noGainOnFeed } from './gain-on-feed';
 import type { Performance } from './ranking';
 import { periodsInCycle, wholeLife, type FeedingPeriod } from './feeding-period';
@@ -50,7 +51,7 @@ export function reportOn(herd: Herd, scope: ReportScope): Report | null {
   let feedCount = 0;
 
   for (const animal of herd.animals) {
-    const periods = spellsInScope(animal, scope);
+    const periods = periodsInScope(animal, scope);
     if (periods.length === 0) continue;
     const own = gainOnFeed(allocation, animal, periods, 'latest-weight');
     const outcome = periods.at(-1)?.isLast ? animal.status : 'moved';
@@ -76,7 +77,7 @@ export function reportOn(herd: Herd, scope: ReportScope): Report | null {
 
   const adgs = animals.filter(({ adg }) => adg !== null);
   const fed = scope.kind === 'cycle' ? fedToAnimals(herd, animals) : fedToPens(herd, scope);
-  const unmeasured = fed.fedDmKg === NO_FEED ? NO_FEED : NOT_WEIGHED_ON_FEED;
+  const unmeasured = isMissing(fed.fedDmKg, 'noFeed') ? NO_FEED : NOT_WEIGHED_ON_FEED;
   return {
     animals,
     outcomes,
@@ -88,7 +89,7 @@ export function reportOn(herd: Herd, scope: ReportScope): Report | null {
   };
 }
 
-function spellsInScope(animal: HerdAnimal, scope: ReportScope): FeedingPeriod[] {
+function periodsInScope(animal: HerdAnimal, scope: ReportScope): FeedingPeriod[] {
   if (scope.kind === 'cycle') return periodsInCycle(animal, scope.id);
   return scope.kind === 'farm' || animal.penId === scope.id ? wholeLife(animal) : [];
 }

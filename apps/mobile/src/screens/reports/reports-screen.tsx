@@ -1,5 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
-import { NO_FEED, reportOn, reportReadings, type Report, type ReportScope } from '@tallybook/core';
+import {
+  isMissing,
+  reportOn,
+  reportReadings,
+  type Report,
+  type ReportScope,
+} from '@tallybook/core';
 import { useMemo, useState, type ReactNode } from 'react';
 
 import { EmptyState, Page, PillButton } from '@/components';
@@ -30,7 +36,7 @@ export function ReportsScreen(): ReactNode {
 }
 
 function isEmpty({ animals, fedDmKg }: Report): boolean {
-  return animals.length === 0 && fedDmKg === NO_FEED;
+  return animals.length === 0 && isMissing(fedDmKg, 'noFeed');
 }
 
 function Figures({ report, scope }: { report: Report; scope: ReportScope }): ReactNode {

@@ -57,13 +57,17 @@ export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
       />
     );
   if (obstacle) {
-    const isWorker = obstacle === ASK_A_MANAGER;
+    const isWorker = obstacle === 'managerOnly';
     return (
       <Page title="Import" back>
         <EmptyState
           icon={isWorker ? 'lock-outline' : 'sync'}
           title={isWorker ? ASK_A_MANAGER : 'Still syncing'}
-          message={isWorker ? 'Only a manager can import a spreadsheet.' : obstacle}
+          message={
+            isWorker
+              ? 'Only a manager can import a spreadsheet.'
+              : 'Wait until the whole herd has synced to this device, so that nothing is added twice.'
+          }
         />
       </Page>
     );

@@ -1,9 +1,6 @@
 import type { CommandContext } from '../../commands/context';
-import { CONFIRM_SALE_IN_WITHDRAWAL } from '../../commands/exits';
-import { CHECK_THE_CLOCK } from '../../commands/form-reader';
-import type { Confirmation } from '../../commands/plan';
+import { question, type Confirmation, type QuestionCode } from '../../commands/questions';
 import { vaccineKey } from '../../commands/vaccine-form';
-import { CONFIRM_UNUSUAL_WEIGHT } from '../../commands/weight-guard';
 import type { Vaccination } from '../../records/schemas';
 import { formatDay } from '../../values/day';
 import { formatKg } from '../../values/number';
@@ -36,18 +33,18 @@ export function confirmationsFor(
         `Its clock says ${formatDay(wrongClockDay)}, which can't be right, so dates in the future can't be caught.`,
       ]
     : [];
-  const kinds: [string, string[]][] = [
-    ['Are these weights in kilograms?', unit],
-    [CONFIRM_UNUSUAL_WEIGHT, unusual],
-    ['Add a second record of the day?', changes.flatMap(secondsOfTheDay)],
-    [CONFIRM_SALE_IN_WITHDRAWAL, sales],
-    [CHECK_THE_CLOCK, clock],
+  const kinds: [QuestionCode, string[]][] = [
+    ['maybePounds', unit],
+    ['unusualWeight', unusual],
+    ['secondRecord', changes.flatMap(secondsOfTheDay)],
+    ['saleInWithdrawal', sales],
+    ['wrongClock', clock],
   ];
   return kinds
     .filter(([, lines]) => lines.length > 0)
-    .map(([title, lines]) => {
+    .map(([code, lines]) => {
       const rest = lines.length > LINES_SHOWN ? [`And ${lines.length - LINES_SHOWN} more.`] : [];
-      return { title, message: [...lines.slice(0, LINES_SHOWN), ...rest].join('\n') };
+      return question(code, [...lines.slice(0, LINES_SHOWN), ...rest].join('\n'));
     });
 }
 

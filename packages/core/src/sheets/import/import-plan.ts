@@ -1,8 +1,7 @@
 import type { CommandContext } from '../../commands/context';
 import { create, edit, type Draft } from '../../commands/drafts';
-import { plan, reject, WHOLE_FORM, type Plan } from '../../commands/plan';
+import { plan, refuse, reject, WHOLE_FORM, type Plan, type RefusalCode } from '../../commands/plan';
 import { LIMITS } from '../../limits';
-import { ASK_A_MANAGER } from '../../protocol/permissions';
 import { chunks, remembered } from '../../values/collections';
 import { tagKey } from '../../values/tag';
 import type { AnimalChange } from './animal-change';
@@ -16,18 +15,16 @@ import { summarise } from './summary';
 export function whyNoImport({
   actor,
   herd,
-}: Pick<CommandContext, 'actor' | 'herd'>): string | null {
-  if (actor.role !== 'manager') return ASK_A_MANAGER;
-  return herd.records.complete
-    ? null
-    : 'Wait until the whole herd has synced to this device, so that nothing is added twice.';
+}: Pick<CommandContext, 'actor' | 'herd'>): RefusalCode | null {
+  if (actor.role !== 'manager') return 'managerOnly';
+  return herd.records.complete ? null : 'herdIncomplete';
 }
 
 /** The records of a preview, which must be of the herd as it is now. Each animal is one change. */
 export function planImport(context: CommandContext, preview: ImportPreview): Plan {
-  const obstacle =
-    whyNoImport(context) ?? (preview.isSettled ? null : 'Answer the questions first');
-  if (obstacle) return reject(WHOLE_FORM, obstacle);
+  const obstacle = whyNoImport(context);
+  if (obstacle) return refuse(obstacle);
+  if (!preview.isSettled) return reject(WHOLE_FORM, 'Answer the questions first');
 
   const importId = context.newId();
   const penId = remembered(

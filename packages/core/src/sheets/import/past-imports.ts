@@ -1,6 +1,7 @@
 import type { CommandContext } from '../../commands/context';
 import { remove, type Draft } from '../../commands/drafts';
-import { plan, reject, WHOLE_FORM, type Plan } from '../../commands/plan';
+import { plan, refuse, reject, WHOLE_FORM, type Plan } from '../../commands/plan';
+import { question } from '../../commands/questions';
 import type { Herd } from '../../herd/herd';
 import type { HerdAnimal } from '../../herd/herd-animal';
 import { LIMITS } from '../../limits';
@@ -46,7 +47,7 @@ export function pastImports(herd: Herd): PastImport[] {
 /** Removes what an import made. An animal that it added and that has later records is kept whole. */
 export function undoImport(context: CommandContext, importId: string): Plan {
   const obstacle = whyNoImport(context);
-  if (obstacle) return reject(WHOLE_FORM, obstacle);
+  if (obstacle) return refuse(obstacle);
   const { herd } = context;
   const spared: HerdAnimal[] = [];
   const groups: Draft[][] = [];
@@ -70,7 +71,7 @@ export function undoImport(context: CommandContext, importId: string): Plan {
   return plan(
     context,
     [...groups, ...pens.map((draft) => [draft])],
-    [{ title: 'Undo this import?', message }],
+    [question('undoImport', message)],
   );
 }
 

@@ -42,7 +42,7 @@ export function DailyDryMatterScreen({ route }: ScreenProps<'DailyDryMatter'>): 
         data={newestFirst}
         keyExtractor={({ date }) => date}
         renderItem={({ item }) => <DailyShareItem herd={herd} share={item} />}
-        ListEmptyComponent={<EmptyState icon="barley" title={NO_FEED} />}
+        ListEmptyComponent={<EmptyState icon="barley" title={NO_FEED.reason} />}
       />
     </Page>
   );

@@ -23,7 +23,7 @@ export function FeedShareSection({ animalId }: { readonly animalId: string }): R
   if (feed.daily.length === 0) {
     return (
       <Section title="Feed efficiency">
-        <AppText tone="muted">{`${NO_FEED}. Record pen feedings on the Feed tab.`}</AppText>
+        <AppText tone="muted">{`${NO_FEED.reason}. Record pen feedings on the Feed tab.`}</AppText>
       </Section>
     );
   }

@@ -1,5 +1,4 @@
 import {
-  CHECK_THE_CLOCK,
   isSetUp,
   newDayQuestion,
   passForm,
@@ -94,8 +93,8 @@ export class Chute {
       return;
     }
 
-    for (const { title, message } of questions) {
-      if (title === CHECK_THE_CLOCK) this.clockAnswers.add(message);
+    for (const { code, message } of questions) {
+      if (code === 'wrongClock') this.clockAnswers.add(message);
     }
     this.saver.save({ entry, command, confirmed: [...confirmed, ...this.clockAnswers] });
     if (setup.checkedOn !== context.today) this.changeJobs({});

@@ -1,0 +1,48 @@
+/** The title of each question that a command may ask, by its code. */
+const TITLES = {
+  wrongClock: "Check this phone's date",
+  unusualWeight: 'Confirm unusual weight',
+  alreadyWeighed: 'Already weighed',
+  alreadyVaccinated: 'Already vaccinated',
+  samePen: 'Same pen',
+  sameJobs: 'The same jobs today?',
+  backToToday: 'The date is back to today',
+  replaceEid: 'Replace its EID?',
+
+  tagInUse: 'Its tag is in use',
+  penArchived: 'Its pen is archived',
+  cycleClosed: 'Its cycle is closed',
+  eidsDiffer: 'Their EIDs differ',
+  removeEntry: 'Remove its entry weight?',
+  saleInWithdrawal: 'Sell within withdrawal?',
+  laterRecords: 'Records after this date',
+
+  unusualDryMatter: 'Confirm unusual dry matter',
+  unusualAmount: 'Confirm unusual amount',
+  leftoversExceed: 'More left over than delivered',
+  secondFeeding: 'Record a second feeding?',
+  removeFeeding: 'Remove this feeding?',
+  removeBatch: 'Remove this batch?',
+  delete: 'Delete it?',
+
+  maybePounds: 'Are these weights in kilograms?',
+  secondRecord: 'Add a second record of the day?',
+  undoImport: 'Undo this import?',
+} as const;
+
+export type QuestionCode = keyof typeof TITLES;
+
+/** Something allowed but unlikely, which the user must confirm before the plan is saved. */
+export interface Confirmation {
+  readonly code: QuestionCode;
+  readonly title: string;
+  readonly message: string;
+}
+
+export function question(
+  code: QuestionCode,
+  message: string,
+  title: string = TITLES[code],
+): Confirmation {
+  return { code, title, message };
+}
