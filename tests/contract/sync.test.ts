@@ -1,4 +1,4 @@
-import { pullReply, pushReply, SCHEMAS, type Entity } from '@tallybook/core';
+import { PROTOCOL_VERSION, pullReply, pushReply, SCHEMAS, type Entity } from '@tallybook/core';
 import { deletion, grouped, newAnimal, oneOfEach, upsert } from '@tallybook/server/testing';
 import { weighing } from '@tallybook/server/testing';
 import { expect, it } from 'vitest';
@@ -26,6 +26,46 @@ describeBackends('sync', (stranger) => {
       expect(records).toMatchObject([{ ...payload, id: recordId, byUserId: manager.user.id }]);
       expect(SCHEMAS[entity].parse(records[0])).toEqual(records[0]);
     }
+  });
+
+  it('gives a client that names no version only what the first one knew', async () => {
+    const manager = await stranger.openFarm();
+    const { load, ...others } = oneOfEach(manager.farm);
+    const edit = (party: string, mark: string) =>
+      upsert('load', { ...load.payload, party, revisions: [{ mark, userId: 'u' }] }, load.recordId);
+    const raced = [edit('Hill', 'aaaaaaaa'), edit('Vale', 'bbbbbbbb')];
+    const { latest } = await manager.push([...Object.values(others), load, ...raced]);
+    expect((await manager.pull()).records.conflict).toMatchObject([{ lost: { entity: 'load' } }]);
+
+    const page = pullReply.parse(await manager.ok('GET', '/sync/pull'));
+    expect(page).toMatchObject({ version: 1, cursor: latest, more: false });
+    expect(Object.keys(page.records).sort()).toEqual(
+      Object.keys(others)
+        .filter((entity) => entity !== 'note')
+        .sort(),
+    );
+  });
+
+  it('keeps a later field that an edit leaves out, and clears one that it sets to null', async () => {
+    const { manager, animal, animalId } = await farmWithAnimal();
+    const load = upsert('load', { kind: 'arrival', date: '2026-06-01' });
+    const afterEdit = async (fields: object) => {
+      await manager.push([load, upsert('animal', { ...animal.payload, ...fields }, animalId)]);
+      return (await manager.pull()).records.animal![0];
+    };
+    await afterEdit({ loadId: load.recordId });
+    expect(await afterEdit({ breed: 'Angus' })).toMatchObject({
+      breed: 'Angus',
+      loadId: load.recordId,
+    });
+    expect(await afterEdit({ loadId: null })).toMatchObject({ loadId: null });
+  });
+
+  it('refuses a push from a later version', async () => {
+    const manager = await stranger.openFarm();
+    const body = { version: PROTOCOL_VERSION + 1, ops: newAnimal(manager.farm, 'A-001') };
+    expect(await manager.call('POST', '/sync/push', body)).toMatchObject(refusal(426, 'outdated'));
+    expect((await manager.pull()).records.animal).toBeUndefined();
   });
 
   it('answers a repeat with the first result, and changes nothing', async () => {

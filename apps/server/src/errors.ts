@@ -8,6 +8,7 @@ const HTTP_STATUS: Record<ErrorReply['code'], number> = {
   'not-found': 404,
   conflict: 409,
   'too-large': 413,
+  outdated: 426,
   'rate-limited': 429,
   unavailable: 503,
 };

@@ -8,6 +8,7 @@ export * from './values/tag';
 export * from './records/entities';
 export * from './records/record-map';
 export * from './records/schemas';
+export * from './records/versions';
 export * from './protocol/crew-rules';
 export * from './protocol/first-pen';
 export * from './protocol/messages';

@@ -1,4 +1,4 @@
-import { deriveId, plan, remove, toOperations } from '@tallybook/core';
+import { deriveId, plan, PROTOCOL_VERSION, remove, toOperations } from '@tallybook/core';
 import type {
   CommandContext,
   Farm,
@@ -58,7 +58,10 @@ export class Device {
   ) {
     const lastSaved = replica.outbox.changes().at(-1)?.ops[0].createdAt ?? 0;
     this.clock = new Clock(() => platform.now(), replica.store.checkpoint.clock, lastSaved);
-    const link = new Link(api, identity.serverId, identity.farm.id, this.clock);
+    const link = new Link(api, identity.serverId, identity.farm.id, this.clock, {
+      own: platform.protocolVersion ?? PROTOCOL_VERSION,
+      shared: replica.store.checkpoint.version,
+    });
     this.sync = new SyncEngine(replica, link, platform);
     this.state = createStore(() => this.currentState());
     replica.onChange = () => this.publish();
@@ -83,6 +86,7 @@ export class Device {
     const blank = {
       cursor: 0,
       epoch: null,
+      version: 1,
       complete: false,
       syncedAt: null,
       clock: null,

@@ -38,6 +38,8 @@ export interface Platform {
   newId(): string;
   /** Returns a function that cancels the timer. */
   setTimer(callback: () => void, ms: number): () => void;
+  /** That of this release unless given, as by a test that plays an older phone. */
+  readonly protocolVersion?: number;
   /** Axios over HTTP unless given. The endpoint is read at each request. */
   readonly connect?: (endpoint: () => Endpoint) => Transport;
 }

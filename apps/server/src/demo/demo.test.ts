@@ -2,6 +2,8 @@ import {
   Herd,
   NO_RECORDS,
   Overlay,
+  PROTOCOL_VERSION,
+  pullQuery,
   type Entity,
   type Operation,
   type PullReply,
@@ -19,7 +21,7 @@ it('makes a believable farm up to today, under a new account each time', async (
   const credentials = await addDemoFarm(server);
   const { user } = await login(server, credentials, THIS_COMPUTER);
   const { records } = JSON.parse(
-    await pull(server, user, { since: 0, limit: 10_000 }),
+    await pull(server, user, pullQuery.parse({ version: PROTOCOL_VERSION })),
   ) as PullReply;
 
   const operations = Object.entries(records).flatMap(([entity, list]) =>

@@ -1,6 +1,6 @@
 import swagger from '@fastify/swagger';
 import { ENTITIES, ENTITY_NAMES, errorReply, LIMITS, operationHead } from '@tallybook/core';
-import { pullReply, pushRequest, SCHEMAS, type Entity } from '@tallybook/core';
+import { PROTOCOL_VERSION, pullReply, pushRequest, SCHEMAS, type Entity } from '@tallybook/core';
 import { createJsonSchemaTransform } from 'fastify-type-provider-zod';
 import { z } from 'zod';
 
@@ -52,7 +52,7 @@ export async function describeApi(app: App): Promise<void> {
       openapi: '3.1.0',
       info: {
         title: 'Tallybook',
-        version: '1',
+        version: String(PROTOCOL_VERSION),
         description: 'Accounts, crew and sync. The rules of sync are in docs/sync-protocol.md.',
       },
       components: {

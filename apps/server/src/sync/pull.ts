@@ -1,4 +1,5 @@
-import { pushTo, type Entity, type pullQuery, type PullReply, type User } from '@tallybook/core';
+import { isKnownTo, pushTo, sharedVersion } from '@tallybook/core';
+import type { Entity, pullQuery, PullReply, SyncedRecord, User } from '@tallybook/core';
 import type { z } from 'zod';
 
 import { listMembers, requireMembership } from '../crew/memberships';
@@ -26,6 +27,7 @@ export function pull(services: Services, caller: User, query: PullQuery): Promis
     const head: Omit<PullReply, 'records'> = {
       ...(await readIdentity(db)),
       serverTime: services.now(),
+      version: sharedVersion(query.version),
       latest,
       cursor,
       more: cursor < latest,
@@ -40,7 +42,7 @@ export function pull(services: Services, caller: User, query: PullQuery): Promis
 async function readPage(
   db: Database,
   farmId: string,
-  { since, limit }: PullQuery,
+  { since, limit, version }: PullQuery,
   latest: number,
 ): Promise<Page> {
   const records = new Map<Entity, string[]>();
@@ -56,8 +58,9 @@ async function readPage(
       .execute();
     if (rows.length === 0) break;
     for (const { entity, stamp, json } of rows) {
-      pushTo(records, entity, json);
       cursor = stamp;
+      if (!isKnownTo(version, entity, () => JSON.parse(json) as SyncedRecord)) continue;
+      pushTo(records, entity, json);
       size += json.length;
       if (++count === limit || size >= PAGE_SIZE) return { records, cursor };
     }

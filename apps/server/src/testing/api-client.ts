@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
+import { PROTOCOL_VERSION } from '@tallybook/core';
 import type { CodeReply, Farm, FarmReply, PullReply, PushReply } from '@tallybook/core';
 import type { Role, SentOperation, SessionReply, User } from '@tallybook/core';
 
@@ -99,7 +100,7 @@ export class CrewMember extends Account {
   }
 
   push(ops: readonly SentOperation[]): Promise<PushReply> {
-    return this.ok('POST', '/sync/push', { farmId: this.farm.id, ops });
+    return this.ok('POST', '/sync/push', { farmId: this.farm.id, version: PROTOCOL_VERSION, ops });
   }
 
   async statusesOf(ops: readonly SentOperation[]): Promise<number[]> {
@@ -107,7 +108,7 @@ export class CrewMember extends Account {
   }
 
   pull(since: number = 0, limit?: number): Promise<PullReply> {
-    const query = `farmId=${this.farm.id}&since=${since}${limit ? `&limit=${limit}` : ''}`;
+    const query = `farmId=${this.farm.id}&version=${PROTOCOL_VERSION}&since=${since}${limit ? `&limit=${limit}` : ''}`;
     return this.ok('GET', `/sync/pull?${query}`);
   }
 }

@@ -66,6 +66,7 @@ export function oneOfEach(farm: Farm): Record<Exclude<Entity, 'conflict'>, Plain
     cycle,
     ingredient,
     diet,
+    load: upsert('load', { kind: 'arrival', date, party: 'Hill Sale Barn' }),
     animal,
     weighing: weighing(animal.recordId, 362.5),
     vaccination: upsert('vaccination', {
@@ -77,6 +78,7 @@ export function oneOfEach(farm: Farm): Record<Exclude<Entity, 'conflict'>, Plain
     movement: upsert('movement', { ...event, fromPenId: penId, toPenId }),
     exit: upsert('exit', { ...event, status: 'sold', kg: 560 }),
     cycleChange: upsert('cycleChange', { ...event, cycleId: cycle.recordId }),
+    note: upsert('note', { ...event, text: 'Lame left hind' }),
     feedBatch,
     penFeeding: upsert('penFeeding', feeding),
   };

@@ -14,7 +14,7 @@ import type { RecordSource } from '../records/record-source';
 import { Roster } from './roster';
 import { currentEvents } from '../records/current-events';
 
-type NamedEntity = Exclude<EditableEntity, 'animal'>;
+type NamedEntity = Exclude<EditableEntity, 'animal' | 'load'>;
 
 /** What one herd hands on to the next, less whatever a change has made stale. */
 interface HerdCache {

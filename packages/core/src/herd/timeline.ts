@@ -88,6 +88,8 @@ export function describeEvent(herd: Herd, animal: HerdAnimal, happened: AnimalEv
         title: event.cycleId ? `Joined ${herd.nameOf('cycle', event.cycleId)}` : 'Left its cycle',
         detail: null,
       };
+    case 'note':
+      return { title: event.text, detail: null };
     case 'exit': {
       const weight = event.kg === null ? '' : ` at ${formatKg(event.kg)}`;
       const until = event.confirmedWithdrawalUntil;

@@ -2,6 +2,7 @@ import isEqual from 'lodash.isequal';
 
 import type { EntityRecord } from '../records/entities';
 import type { Animal, EditableRecord, Revision } from '../records/schemas';
+import { withAllFields } from '../records/versions';
 import { tagKey } from '../values/tag';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
 import type { Operation } from './operation';
@@ -46,7 +47,7 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
     return overwrite(operation, removed, stored, operation.seen ?? null, context);
   }
 
-  const incoming = operation.payload as EditableRecord;
+  const incoming = withAllFields(operation.entity, operation.payload as EditableRecord, stored);
   const edits = incoming.revisions?.length;
   if (!stored) {
     return edits && !operation.offer ? NOT_ARRIVED : [write(operation, incoming, stored, context)];

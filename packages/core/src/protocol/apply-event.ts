@@ -1,6 +1,7 @@
 import { compareCorrections } from '../records/current-events';
 import { animalIdOf, type EntityRecord } from '../records/entities';
 import type { EventRecord } from '../records/schemas';
+import { withAllFields } from '../records/versions';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
 import type { Operation } from './operation';
 
@@ -61,12 +62,14 @@ function insert(operation: Operation, incoming: EventRecord, find: Find, now: nu
   const { entity } = operation;
   const original = find(incoming.replacesId);
   const updatedAt = Math.max(Math.min(incoming.updatedAt, now), (original?.updatedAt ?? -1) + 1);
-  const record = updatedAt === incoming.updatedAt ? incoming : { ...incoming, updatedAt };
+  const line = original && lineOf(original, find);
+  const whole = withAllFields(entity, incoming, line?.latest);
+  const record = updatedAt === whole.updatedAt ? whole : { ...whole, updatedAt };
   const writes: EntityRecord[] = [{ entity, record }];
-  if (!original) return writes;
+  if (!line) return writes;
 
   // Of two corrections in one line the later stands, and the other's author is told.
-  const { first, latest } = lineOf(original, find);
+  const { first, latest } = line;
   const [loser, winner] =
     compareCorrections(latest, record) > 0 ? [record, latest] : [latest, record];
   const replace = (event: EventRecord, { id }: EventRecord): void => {

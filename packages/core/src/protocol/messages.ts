@@ -4,6 +4,7 @@ import { LIMITS } from '../limits';
 import { ENTITY_NAMES, type Entity } from '../records/entities';
 import { id, text, userId } from '../records/fields';
 import type { Records } from '../records/schemas';
+import { PROTOCOL_VERSION } from '../records/versions';
 import { operationResult, role } from './operation';
 
 // The bodies of the HTTP API, shared by the server's routes, the app's client and its forms.
@@ -48,6 +49,7 @@ export const errorReply = z.object({
     'too-large',
     'rate-limited',
     'unavailable',
+    'outdated',
   ]),
   message: z.string(),
   field: z.string().optional(),
@@ -97,13 +99,27 @@ export type CodeReply = z.output<typeof codeReply>;
 const sentOperation = z.looseObject({ id });
 export type SentOperation = { readonly id: string; readonly groupId?: unknown };
 
+/** Whoever names no protocol version is on the first. */
+const version = z.coerce.number().int().min(1).default(1);
+
 /** `farmId` names the farm whose records the phone holds, in case its user has since changed farm. */
 export const pushRequest = z.object({
   farmId: id.optional(),
+  version,
   ops: z
     .array(sentOperation)
     .max(LIMITS.opsPerPush, `At most ${LIMITS.opsPerPush} operations a push`),
 });
+
+export const SERVER_OUTDATED: ErrorReply = {
+  code: 'outdated',
+  message: "This app is newer than the farm's server. Ask a manager to update the server.",
+};
+
+/** The version that a server answers a client in. */
+export function sharedVersion(clientVersion: number): number {
+  return Math.min(clientVersion, PROTOCOL_VERSION);
+}
 
 const stamp = z.number().int().min(0);
 
@@ -114,12 +130,15 @@ const syncReply = z.object({
   serverTime: z.number(),
   /** The stamp of the farm's latest write. */
   latest: stamp,
+  /** The lower of the client's protocol version and the server's. */
+  version,
 });
 
 export const pushReply = syncReply.extend({ results: z.array(operationResult) });
 
 export const pullQuery = z.object({
   farmId: id.optional(),
+  version,
   since: z.coerce.number().int().min(0).default(0),
   limit: z.coerce.number().int().min(1).max(LIMITS.recordsPerPull).default(LIMITS.recordsPerPull),
 });
@@ -127,7 +146,9 @@ export const pullQuery = z.object({
 export type PulledRecords = { [E in Entity]?: Records[E][] };
 
 // The server checked each record when it was written; a second check would slow a first sync badly.
-const pulledRecords = z.partialRecord(z.enum(ENTITY_NAMES), z.array(z.unknown()));
+const pulledRecords = z.object(
+  Object.fromEntries(ENTITY_NAMES.map((entity) => [entity, z.array(z.unknown()).optional()])),
+);
 
 export const pullReply = syncReply.extend({
   farm,

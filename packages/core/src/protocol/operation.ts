@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { ENTITY_NAMES, type Entity } from '../records/entities';
 import { id, instant } from '../records/fields';
 import { revisions, SCHEMAS, type Revision, type SyncedRecord } from '../records/schemas';
+import { missingFields } from '../records/versions';
 
 export const role = z.enum(['manager', 'worker']);
 export type Role = z.output<typeof role>;
@@ -99,6 +100,10 @@ export function readOperation(input: unknown, farmId: string, actor: Actor): Ope
   if (record.data.id !== head.recordId) return invalid('id', 'Must be the same as recordId');
   if (record.data.farmId !== farmId) {
     return { status: STATUS.forbidden, field: 'farmId', message: 'This belongs to another farm' };
+  }
+  // What the sender left out stays out, so that the stored value is kept.
+  for (const field of missingFields(head.entity, payload ?? {})) {
+    Reflect.deleteProperty(record.data, field);
   }
   return { ...head, op: 'upsert', payload: record.data };
 }

@@ -1,3 +1,5 @@
+import isEqual from 'lodash.isequal';
+
 import { ENTITIES, type Entity } from '../records/entities';
 import type { EventRecord, SyncedRecord } from '../records/schemas';
 import { mergedInto } from './apply-editable';
@@ -33,6 +35,13 @@ export function mayChange(
   return (
     after.byUserId === actor.userId &&
     after.deleted === (before?.deleted ?? false) &&
-    mergedInto(after) === mergedInto(before)
+    mergedInto(after) === mergedInto(before) &&
+    keepsManagerFields(entity, after, before)
+  );
+}
+
+function keepsManagerFields(entity: Entity, after: object, before: object = {}): boolean {
+  return (ENTITIES[entity].managerFields ?? []).every((field) =>
+    isEqual(Reflect.get(after, field) ?? null, Reflect.get(before, field) ?? null),
   );
 }

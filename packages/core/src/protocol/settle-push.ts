@@ -2,6 +2,7 @@ import { LIMITS } from '../limits';
 import { referencesOf, type EntityRecord, type Reference } from '../records/entities';
 import { RecordMap } from '../records/record-map';
 import type { EventRecord } from '../records/schemas';
+import { withAllFields } from '../records/versions';
 import { pushTo } from '../values/collections';
 import { decide } from './apply';
 import { mergedInto } from './apply-editable';
@@ -127,7 +128,7 @@ async function loadInvolved(operations: readonly Operation[], ledger: Ledger): P
   while ((wanted = wanted.filter(isNew)).length > 0) {
     const entries = await ledger.load(wanted);
     wanted = entries.flatMap((entry) => {
-      loaded.put(entry);
+      loaded.put({ ...entry, record: withAllFields(entry.entity, entry.record) });
       const { replacesId, replacedById } = entry.record as Partial<EventRecord>;
       const linked = [mergedInto(entry.record), replacesId, replacedById];
       return [

@@ -1,3 +1,4 @@
+import { SCHEMAS } from './schemas';
 import type { EditableRecord, EventRecord, Records, SyncedRecord } from './schemas';
 
 export type Entity = keyof Records;
@@ -21,7 +22,11 @@ interface Declaration<E extends Entity> {
   readonly label: string;
   /** Events are insert-only: a correction removes one and records another. */
   readonly isEvent: E extends EventEntity ? true : false;
+  /** The protocol version that brought it. */
+  readonly since: number;
   readonly writer: 'manager' | 'crew' | 'server';
+  /** Fields that only a manager may set, where the crew may write the rest. */
+  readonly managerFields?: readonly (keyof Records[E])[];
   /** The records that one refers to, by field. */
   readonly refersTo: (record: Records[E]) => [field: string, entity: Entity, id: string | null][];
 }
@@ -33,6 +38,7 @@ function animalEvent<E extends AnimalEventEntity>(
   return {
     label,
     isEvent: true,
+    since: 1,
     writer: 'crew',
     refersTo: (record) => [['animalId', 'animal', record.animalId], ...others(record)],
   };
@@ -40,22 +46,39 @@ function animalEvent<E extends AnimalEventEntity>(
 
 /** Each entity, declared once for the store, sync, the server and export; referred-to ones first. */
 export const ENTITIES: { readonly [E in Entity]: Declaration<E> } = {
-  pen: { label: 'Pen', isEvent: false, writer: 'manager', refersTo: () => [] },
-  cycle: { label: 'Cycle', isEvent: false, writer: 'manager', refersTo: () => [] },
-  ingredient: { label: 'Ingredient', isEvent: false, writer: 'manager', refersTo: () => [] },
+  pen: { label: 'Pen', isEvent: false, since: 1, writer: 'manager', refersTo: () => [] },
+  cycle: { label: 'Cycle', isEvent: false, since: 1, writer: 'manager', refersTo: () => [] },
+  ingredient: {
+    label: 'Ingredient',
+    isEvent: false,
+    since: 1,
+    writer: 'manager',
+    refersTo: () => [],
+  },
   diet: {
     label: 'Diet',
     isEvent: false,
+    since: 1,
     writer: 'manager',
     refersTo: (diet) => diet.items.map((item) => ['items', 'ingredient', item.ingredientId]),
+  },
+  load: {
+    label: 'Load',
+    isEvent: false,
+    since: 2,
+    writer: 'crew',
+    managerFields: ['amount'],
+    refersTo: () => [],
   },
   animal: {
     label: 'Animal',
     isEvent: false,
+    since: 1,
     writer: 'crew',
     refersTo: (animal) => [
       ['entryPenId', 'pen', animal.entryPenId],
       ['entryCycleId', 'cycle', animal.entryCycleId],
+      ['loadId', 'load', animal.loadId],
       ['mergedIntoId', 'animal', animal.mergedIntoId],
     ],
   },
@@ -65,13 +88,15 @@ export const ENTITIES: { readonly [E in Entity]: Declaration<E> } = {
     ['fromPenId', 'pen', move.fromPenId],
     ['toPenId', 'pen', move.toPenId],
   ]),
-  exit: animalEvent<'exit'>('Exit'),
+  exit: animalEvent<'exit'>('Exit', (exit) => [['loadId', 'load', exit.loadId]]),
   cycleChange: animalEvent<'cycleChange'>('Cycle change', (change) => [
     ['cycleId', 'cycle', change.cycleId],
   ]),
+  note: { ...animalEvent<'note'>('Note'), since: 2 },
   feedBatch: {
     label: 'Feed batch',
     isEvent: true,
+    since: 1,
     writer: 'crew',
     refersTo: (batch) => [
       ['dietId', 'diet', batch.dietId],
@@ -85,24 +110,27 @@ export const ENTITIES: { readonly [E in Entity]: Declaration<E> } = {
   penFeeding: {
     label: 'Pen feeding',
     isEvent: true,
+    since: 1,
     writer: 'crew',
     refersTo: (feeding) => [
       ['penId', 'pen', feeding.penId],
       ['batchId', 'feedBatch', feeding.batchId],
     ],
   },
-  conflict: { label: 'Conflict notice', isEvent: true, writer: 'server', refersTo: () => [] },
+  conflict: {
+    label: 'Conflict notice',
+    isEvent: true,
+    since: 1,
+    writer: 'server',
+    refersTo: () => [],
+  },
 };
 
 export const ENTITY_NAMES = Object.keys(ENTITIES) as readonly Entity[];
 
-export const ANIMAL_EVENTS: readonly AnimalEventEntity[] = [
-  'weighing',
-  'vaccination',
-  'movement',
-  'exit',
-  'cycleChange',
-];
+export const ANIMAL_EVENTS: readonly AnimalEventEntity[] = ENTITY_NAMES.filter(
+  (entity): entity is AnimalEventEntity => 'animalId' in SCHEMAS[entity].shape,
+);
 
 /** The animal that a record is an event of, if it is one. */
 export function animalIdOf(record: SyncedRecord): string | undefined {
@@ -113,7 +141,5 @@ export function referencesOf({ entity, record }: EntityRecord): (Reference & { f
   const refersTo = ENTITIES[entity].refersTo as Declaration<Entity>['refersTo'];
   const references = refersTo(record as Records[Entity]);
   references.push(['replacesId', entity, (record as Partial<EventRecord>).replacesId ?? null]);
-  return references.flatMap(([field, target, id]) =>
-    id === null ? [] : { field, entity: target, id },
-  );
+  return references.flatMap(([field, target, id]) => (id ? { field, entity: target, id } : []));
 }

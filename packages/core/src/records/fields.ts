@@ -53,4 +53,17 @@ export function optional<Schema extends z.ZodType>(
   return schema.nullable().default(null as never);
 }
 
+/** The protocol version that brought each field that the first version lacked. */
+export const fieldVersions = z.registry<{ since: number }>();
+
+/** A field that came with a later protocol version. It is null on every record from before it. */
+export function since<Schema extends z.ZodType>(
+  version: number,
+  schema: Schema,
+): z.ZodDefault<z.ZodNullable<Schema>> {
+  const field = optional(schema);
+  fieldVersions.add(field, { since: version });
+  return field;
+}
+
 export const liveWeight = between('Weight', LIMITS.minKg, LIMITS.maxKg, 'kg');

@@ -2,7 +2,18 @@ import { z } from 'zod';
 
 import { LIMITS } from '../limits';
 import { round } from '../values/number';
-import { aboveZero, between, day, id, instant, liveWeight, optional, text, userId } from './fields';
+import {
+  aboveZero,
+  between,
+  day,
+  id,
+  instant,
+  liveWeight,
+  optional,
+  since,
+  text,
+  userId,
+} from './fields';
 
 const synced = z.object({
   id,
@@ -56,6 +67,21 @@ const cycle = editable.extend({
   endDate: optional(day),
   targetExitKg: liveWeight,
   status: z.enum(['open', 'closed']),
+  expectedPricePerKg: since(2, between('Expected price', 0, LIMITS.costPerKg)),
+  /** Everything but feed: yardage, labour, interest. */
+  otherCostPerHeadDay: since(2, between('Other costs', 0, LIMITS.costPerKg)),
+});
+
+/** Animals that arrived or were sold together. Each names its load; a load lists none. */
+const load = editable.extend({
+  kind: z.enum(['arrival', 'sale']),
+  date: day,
+  /** The supplier or the buyer. */
+  party: optional(text('Name')),
+  /** As it was typed, so that a price per head or per kg follows the animals in the load. */
+  amount: optional(
+    z.object({ value: between('Amount', 0, LIMITS.money), basis: z.enum(['total', 'head', 'kg']) }),
+  ),
 });
 
 const animal = editable.extend({
@@ -70,6 +96,8 @@ const animal = editable.extend({
   breed: optional(text('Breed')),
   entryPenId: id,
   entryCycleId: optional(id),
+  /** The load that it arrived in. */
+  loadId: since(2, id),
   mergedIntoId: optional(id),
   /** The server's order of claims to a tag; null until this claim has reached it. */
   tagClaim: optional(z.number().int().min(0)),
@@ -85,6 +113,12 @@ const vaccination = animalEvent.extend({
   withdrawalDays: between('Withdrawal', 0, LIMITS.withdrawalDays, 'days').int(
     'Withdrawal must be whole days',
   ),
+  /** Null where nobody said, which reads as a vaccine. */
+  kind: since(2, z.enum(['vaccine', 'drug'])),
+  repeatDays: since(
+    2,
+    between('Repeat', 1, LIMITS.repeatDays, 'days').int('Repeat must be whole days'),
+  ),
 });
 
 const movement = animalEvent.extend({ fromPenId: id, toPenId: id });
@@ -94,7 +128,13 @@ const exit = animalEvent.extend({
   kg: optional(liveWeight),
   /** The end of the withdrawal that the seller was shown and confirmed. */
   confirmedWithdrawalUntil: optional(day),
+  /** The load that it was sold in. An older phone's correction to a death leaves it set. */
+  loadId: since(2, id),
+  /** Of a death. */
+  cause: since(2, text('Cause')),
 });
+
+const note = animalEvent.extend({ text: text('Note', LIMITS.noteLength) });
 
 const cycleChange = animalEvent.extend({ cycleId: optional(id) });
 
@@ -152,12 +192,14 @@ const farmSchemas = {
   cycle,
   ingredient,
   diet,
+  load,
   animal,
   weighing,
   vaccination,
   movement,
   exit,
   cycleChange,
+  note,
   feedBatch,
   penFeeding,
 };
@@ -190,6 +232,8 @@ export type Weighing = Records['weighing'];
 export type Vaccination = Records['vaccination'];
 export type Movement = Records['movement'];
 export type Exit = Records['exit'];
+export type Note = Records['note'];
+export type Load = Records['load'];
 export type Ingredient = Records['ingredient'];
 export type Diet = Records['diet'];
 export type FeedBatch = Records['feedBatch'];

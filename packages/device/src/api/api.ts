@@ -94,13 +94,16 @@ export class Api {
     await this.call({ method: 'DELETE', path: memberPath(farmId, userId) }, core.doneReply);
   }
 
-  push(farmId: string, ops: readonly Operation[]): Promise<PushReply> {
-    return this.call({ method: 'POST', path: '/sync/push', body: { farmId, ops } }, core.pushReply);
+  push(farmId: string, version: number, ops: readonly Operation[]): Promise<PushReply> {
+    return this.call(
+      { method: 'POST', path: '/sync/push', body: { farmId, version, ops } },
+      core.pushReply,
+    );
   }
 
-  pull(farmId: string, since: number, limit: number): Promise<PullReply> {
+  pull(farmId: string, version: number, since: number, limit: number): Promise<PullReply> {
     return this.call(
-      { method: 'GET', path: '/sync/pull', query: { farmId, since, limit } },
+      { method: 'GET', path: '/sync/pull', query: { farmId, version, since, limit } },
       core.pullReply,
     );
   }

@@ -18,6 +18,7 @@ const DETAILS: { [E in Entity]: (record: Records[E], herd: Herd) => (string | nu
   cycle: ({ name, status }) => [name, status],
   ingredient: ({ name, dmPercent }) => [name, `${dmPercent}% dry matter`],
   diet: ({ name, items }) => [name, counted(items.length, 'ingredient')],
+  load: ({ kind, party }) => [kind, party],
   animal: ({ tag, breed, eid, mergedIntoId }) => [
     tag,
     breed,
@@ -31,6 +32,7 @@ const DETAILS: { [E in Entity]: (record: Records[E], herd: Herd) => (string | nu
   cycleChange: ({ cycleId }, herd) => [
     cycleId ? `to ${herd.nameOf('cycle', cycleId)}` : 'to no cycle',
   ],
+  note: ({ text }) => [text],
   feedBatch: ({ dietId, targetKg }, herd) => [herd.nameOf('diet', dietId), formatKg(targetKg)],
   penFeeding: ({ penId, deliveredKg }, herd) => [herd.nameOf('pen', penId), formatKg(deliveredKg)],
   conflict: () => [],

@@ -1,4 +1,4 @@
-import { animalIdOf, ENTITIES, type Conflict, type Herd } from '@tallybook/core';
+import { animalIdOf, ENTITIES, withAllFields, type Conflict, type Herd } from '@tallybook/core';
 
 import { ATTEMPTS_BEFORE_FAILED, changeId, isPending, type Change } from './change';
 import { describeChange, type ChangedRecord } from './describe';
@@ -75,7 +75,11 @@ export function listChanges(outbox: Outbox, herd: Herd, userId: string): ListedC
           removed: operation.op === 'delete',
           record:
             operation.op === 'upsert'
-              ? operation.payload
+              ? withAllFields(
+                  operation.entity,
+                  operation.payload,
+                  herd.records.get(operation.entity, operation.recordId),
+                )
               : herd.records.get(operation.entity, operation.recordId),
         })),
     );
@@ -95,7 +99,17 @@ export function listChanges(outbox: Outbox, herd: Herd, userId: string): ListedC
         0,
         'A change from another phone replaced it',
         herd,
-        () => [{ ...lost, removed: false }],
+        () => [
+          {
+            entity: lost.entity,
+            record: withAllFields(
+              lost.entity,
+              lost.record,
+              herd.records.get(lost.entity, lost.record.id),
+            ),
+            removed: false,
+          },
+        ],
       ),
   );
   const changes = outbox.changes();

@@ -1,4 +1,4 @@
-import { ENTITY_NAMES, compareText, fixed } from '@tallybook/core';
+import { ENTITY_NAMES, compareText, fixed, withAllFields } from '@tallybook/core';
 import { expect, it } from 'vitest';
 
 import format1 from '../../fixtures/format-1.json';
@@ -14,7 +14,9 @@ it('opens a store of format 1 whole', async () => {
 
   for (const entity of ENTITY_NAMES) {
     const records = [...herd.records.all(entity)].sort((a, b) => compareText(a.id, b.id));
-    expect(records).toEqual(format1.records[entity]);
+    expect(records).toEqual(
+      (format1.records[entity] ?? []).map((record) => withAllFields(entity, record)),
+    );
   }
   expect(['0042', '42', 'Ñandú-7'].map((tag) => fixed(phone.animal(tag).adg!, 2))).toEqual([
     '1.40',

@@ -37,7 +37,7 @@ export class SyncEngine {
 
   constructor(
     private readonly replica: Replica,
-    link: Link,
+    private readonly link: Link,
     private readonly platform: Platform,
   ) {
     this.pusher = new Pusher(replica, link);
@@ -136,6 +136,7 @@ export class SyncEngine {
         if (sent === due.length || batches % BATCHES_PER_PULL === 0) await this.puller.pull(report);
       }
     }
+    this.link.requireCurrentServer();
   }
 
   private succeed(): void {
@@ -150,13 +151,13 @@ export class SyncEngine {
     this.lastError = error instanceof Error ? error.message : String(error);
     this.failures++;
     if (code === 'unauthenticated') this.outcome = 'sign-in';
-    else if (code === 'removed') this.outcome = 'removed';
+    else if (code === 'removed' || code === 'outdated') this.outcome = code;
     else if (code === 'unreachable' || (code === 'timeout' && !this.online)) {
       this.online = false;
       // A session that has ended is no less ended for being out of reach.
       if (this.outcome !== 'sign-in' && this.outcome !== 'removed') this.outcome = 'unreachable';
     } else this.outcome = 'failed';
-    if (code === 'unavailable') this.online = true;
+    if (code === 'unavailable' || code === 'outdated') this.online = true;
 
     // Time spent offline uses up no attempts. A count that can't be stored loses no change.
     const counts = this.outcome === 'failed' && this.online;
@@ -164,7 +165,8 @@ export class SyncEngine {
   }
 
   private delay(): number {
-    if (this.failures === 0) return this.foreground ? POLL_MS : IDLE_POLL_MS;
+    if (this.failures === 0 || this.outcome === 'outdated')
+      return this.foreground ? POLL_MS : IDLE_POLL_MS;
     return BACK_OFF_MS[this.failures - 1] ?? (this.online ? LAST_BACK_OFF_MS : IDLE_POLL_MS);
   }
 

@@ -1,4 +1,5 @@
-import type { Operation, PullReply, PushReply } from '@tallybook/core';
+import { ENTITY_NAMES, SERVER_OUTDATED, withAllFields } from '@tallybook/core';
+import type { Operation, SyncedRecord, PullReply, PushReply } from '@tallybook/core';
 
 import { garbled, type Api } from '../api/api';
 import type { Clock } from '../clock';
@@ -19,27 +20,47 @@ export class Link {
     private readonly serverId: string,
     private readonly farmId: string,
     readonly clock: Clock,
+    /** This phone's protocol version, and the one that the server last answered it in. */
+    private readonly versions: { readonly own: number; shared: number },
   ) {}
+
+  /** An older server would drop the fields that it does not know, so nothing is sent to one. */
+  get mayPush(): boolean {
+    return this.versions.shared >= this.versions.own;
+  }
+
+  requireCurrentServer(): void {
+    if (!this.mayPush) throw new ApiError('outdated', SERVER_OUTDATED.message);
+  }
 
   /** How many operations the next push should carry. */
   get pushSize(): number {
     return Math.ceil(FULL_PUSH * this.shares.push);
   }
 
-  push(operations: readonly Operation[]): Promise<PushReply> {
-    return this.exchange('push', this.api.push(this.farmId, operations), ({ results }) =>
+  async push(operations: readonly Operation[]): Promise<PushReply> {
+    const request = this.api.push(this.farmId, this.versions.own, operations);
+    const reply = await this.exchange('push', request, ({ results }) =>
       operations.every(({ id }, index) => results[index]?.id === id),
     );
+    this.requireCurrentServer();
+    return reply;
   }
 
-  pull(since: number, isInUse: boolean = false): Promise<PullReply> {
+  async pull(since: number, isInUse: boolean = false): Promise<PullReply> {
     const limit = Math.ceil((isInUse ? SHORT_PULL : FULL_PULL) * this.shares.pull);
-    const request = this.api.pull(this.farmId, since, limit);
-    return this.exchange(
+    const request = this.api.pull(this.farmId, this.versions.own, since, limit);
+    const reply = await this.exchange(
       'pull',
       request,
       ({ farm, more, cursor }) => farm.id === this.farmId && (!more || cursor > since),
     );
+    for (const entity of ENTITY_NAMES) {
+      reply.records[entity]?.forEach((record, index, records: SyncedRecord[]) => {
+        records[index] = withAllFields(entity, record);
+      });
+    }
+    return reply;
   }
 
   private async exchange<Reply extends PushReply | PullReply>(
@@ -51,6 +72,7 @@ export class Link {
     try {
       const reply = await request;
       if (reply.serverId !== this.serverId || !answersRequest(reply)) throw garbled();
+      this.versions.shared = reply.version;
       this.clock.observe(reply.serverTime);
       this.shares[direction] = Math.min(1, share * 1.25);
       return reply;

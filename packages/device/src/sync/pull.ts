@@ -29,9 +29,11 @@ export class Puller {
         await this.pullAfresh(onProgress);
         break;
       }
-      const { cursor, epoch, members } = store.checkpoint;
+      const { cursor, epoch, version, members } = store.checkpoint;
       const reply = await this.link.pull(cursor, store.complete);
-      if ((epoch !== null && reply.epoch !== epoch) || reply.latest < cursor) {
+      // Earlier pulls left out what an older release did not know.
+      const hasMissed = reply.version > version && cursor > 0;
+      if (hasMissed || (epoch !== null && reply.epoch !== epoch) || reply.latest < cursor) {
         this.fresh = { records: new RecordMap(), cursor: 0 };
         continue;
       }
@@ -51,7 +53,7 @@ export class Puller {
     receipts.clear();
   }
 
-  /** After a restore or damage. The phone's own copy stays until the server's is all here. */
+  /** After a restore, damage or an update. The phone's own copy stays until the server's is all here. */
   private async pullAfresh(onProgress: Progress): Promise<void> {
     let reply: PullReply;
     for (;;) {
@@ -80,12 +82,21 @@ export class Puller {
   }
 
   private checkpointAfter(reply: PullReply): Checkpoint {
-    const { cursor, epoch, more, serverTime, farm, members, records } = reply;
+    const { cursor, epoch, version, more, serverTime, farm, members, records } = reply;
     const { store, herd } = this.replica;
     // A corrected entry weighing comes on a later page than the weighings that followed it.
     const isKnown = ({ id }: SyncedRecord): boolean => herd.records.get('animal', id) !== undefined;
     const complete = !more || (store.checkpoint.complete && (records.animal ?? []).every(isKnown));
     const syncedAt = more ? store.checkpoint.syncedAt : serverTime;
-    return { cursor, epoch, farm, members, complete, syncedAt, clock: this.link.clock.reading };
+    return {
+      cursor,
+      epoch,
+      version,
+      farm,
+      members,
+      complete,
+      syncedAt,
+      clock: this.link.clock.reading,
+    };
   }
 }

@@ -34,6 +34,7 @@ export class Pusher {
 
   /** The changes worth sending now, in the order saved. */
   due(): Change[] {
+    if (!this.link.mayPush) return [];
     const { cursor } = this.replica.store.checkpoint;
     return this.replica.outbox.changes().filter((change) => {
       const id = changeId(change);

@@ -1,8 +1,9 @@
 export type SyncPhase =
-  'synced' | 'waiting' | 'syncing' | 'failed' | 'offline' | 'sign-in' | 'removed';
+  'synced' | 'waiting' | 'syncing' | 'failed' | 'offline' | 'sign-in' | 'removed' | 'outdated';
 
 /** How the last sync ended. Null until one has, since the app opened. */
-export type SyncOutcome = 'done' | 'failed' | 'unreachable' | 'sign-in' | 'removed' | null;
+export type SyncOutcome =
+  'done' | 'failed' | 'unreachable' | 'sign-in' | 'removed' | 'outdated' | null;
 
 export interface SyncFacts {
   /** Changes still to be sent. */
@@ -34,6 +35,7 @@ const TEXTS: Record<Exclude<SyncPhase, 'waiting'>, string> = {
   offline: 'Offline – nothing waiting',
   'sign-in': 'Sign in to sync',
   removed: 'Removed from this farm',
+  outdated: 'Server needs updating',
 };
 
 /** `busy` is a sync worth showing; a routine look for news is not. */
@@ -52,7 +54,7 @@ function phaseOf(
   busy: boolean,
 ): SyncPhase {
   if (busy && online) return 'syncing';
-  if (outcome === 'sign-in' || outcome === 'removed') return outcome;
+  if (outcome === 'sign-in' || outcome === 'removed' || outcome === 'outdated') return outcome;
   if (outcome === 'failed' && online) return 'failed';
   if (waiting > 0) return 'waiting';
   if (problems > 0) return 'failed';

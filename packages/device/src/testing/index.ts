@@ -3,3 +3,4 @@ export * from './memory-storage';
 export * from './memory-transport';
 export * from './test-platform';
 export * from './test-crew';
+export * from './older-release';

@@ -24,6 +24,7 @@ function wrongCode(): ApiError {
 /** A stand-in for the server. It decides pushes with the same function. */
 export class MemoryBackend {
   mode: BackendMode = 'succeed';
+  version: number = core.PROTOCOL_VERSION;
   private readonly newId = seededIds(-1);
   readonly serverId = this.newId();
   private epoch = this.newId();
@@ -137,24 +138,25 @@ export class MemoryBackend {
 
   async push(token: string, body: unknown): Promise<PushReply> {
     this.userOf(token);
-    const { farmId, ops } = core.pushRequest.parse(body);
+    const { farmId, version, ops } = core.pushRequest.parse(body);
+    if (version > this.version) throw new ApiError('outdated', core.SERVER_OUTDATED.message);
     const { farm, member } = this.caller(token, farmId);
     const results =
       this.mode === 403
         ? ops.map(({ id }) => ({ id, status: core.STATUS.forbidden, message: core.ASK_A_MANAGER }))
         : await farm.push(ops, { userId: member.id, role: member.role }, this.now());
-    return { ...this.standing(farm), results };
+    return { ...this.standing(farm, version), results };
   }
 
   pull(token: string, query: unknown): PullReply {
     this.userOf(token);
-    const { farmId, since, limit } = core.pullQuery.parse(query ?? {});
+    const { farmId, version, since, limit } = core.pullQuery.parse(query ?? {});
     const { farm } = this.caller(token, farmId);
     return {
-      ...this.standing(farm),
+      ...this.standing(farm, version),
       farm: farm.farm,
       members: farm.members,
-      ...farm.page(since, limit),
+      ...farm.page(since, limit, version),
     };
   }
 
@@ -171,8 +173,9 @@ export class MemoryBackend {
     };
   }
 
-  private standing({ latest }: MemoryFarm): Omit<PushReply, 'results'> {
-    return { serverId: this.serverId, epoch: this.epoch, serverTime: this.now(), latest };
+  private standing({ latest }: MemoryFarm, clientVersion: number): Omit<PushReply, 'results'> {
+    const version = Math.min(clientVersion, this.version);
+    return { serverId: this.serverId, epoch: this.epoch, version, serverTime: this.now(), latest };
   }
 
   private admit(user: User, code: string): FarmReply {

@@ -1,4 +1,4 @@
-import { settlePush } from '@tallybook/core';
+import { isKnownTo, settlePush } from '@tallybook/core';
 import type {
   Actor,
   EntityRecord,
@@ -52,8 +52,14 @@ export class MemoryFarm {
     });
   }
 
-  page(since: number, limit: number): Pick<PullReply, 'records' | 'cursor' | 'more'> {
-    const newer = [...this.rows.values()].filter(({ stamp }) => stamp > since);
+  page(
+    since: number,
+    limit: number,
+    version: number,
+  ): Pick<PullReply, 'records' | 'cursor' | 'more'> {
+    const newer = [...this.rows.values()].filter(
+      ({ stamp, entity, record }) => stamp > since && isKnownTo(version, entity, () => record),
+    );
     const records: Record<string, EntityRecord['record'][]> = {};
     for (const { entity, record } of newer.slice(0, limit)) (records[entity] ??= []).push(record);
     const more = newer.length > limit;

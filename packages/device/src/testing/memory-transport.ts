@@ -12,6 +12,7 @@ const STATUSES: Partial<Record<ApiErrorCode, number>> = {
   removed: 403,
   'not-found': 404,
   conflict: 409,
+  outdated: 426,
 };
 
 /** Connects a device to the stand-in as if over HTTP: all that passes is copied through JSON. */

@@ -1,10 +1,11 @@
-import { create, plan } from '@tallybook/core';
+import { create, plan, PROTOCOL_VERSION } from '@tallybook/core';
 import type { CommandContext, Day, Draft, HerdAnimal, ReadyPlan, Role } from '@tallybook/core';
 
 import type { Device } from '../device';
 import { Session } from '../session/session';
 import { MemoryBackend } from './memory-backend';
 import { connectInMemory } from './memory-transport';
+import { asVersion } from './older-release';
 import { TestPlatform } from './test-platform';
 
 export const TEST_ADDRESS = 'http://localhost:8080';
@@ -55,7 +56,7 @@ export class TestPhone {
     const context = this.device.context();
     const planned = plan(context, groups(context));
     if (!planned.ok) throw new Error(JSON.stringify(planned.problems));
-    await this.device.save(planned);
+    await this.device.save(asVersion(this.platform.protocolVersion, planned));
     return planned;
   }
 
@@ -108,8 +109,13 @@ export class TestCrew {
     return new TestPhone(email, connect, () => this.time);
   }
 
-  async hire(name: string, role: Role = 'worker'): Promise<TestPhone> {
+  async hire(
+    name: string,
+    role: Role = 'worker',
+    version: number = PROTOCOL_VERSION,
+  ): Promise<TestPhone> {
     const phone = this.phone(`${name}@example.com`);
+    phone.platform.protocolVersion = version;
     const { email } = phone;
     const state = this.manager.session.state.getState();
     if (state.phase !== 'ready') throw new Error('The manager is signed out');

@@ -1,3 +1,4 @@
+import { PROTOCOL_VERSION } from '@tallybook/core';
 import { seededIds } from '@tallybook/core/testing';
 
 import type { Platform, SecretStorage } from '../ports';
@@ -12,6 +13,8 @@ export class TestPlatform implements Platform {
   readonly newId: () => string = seededIds(1_000_000 + phonesMade++);
   /** Added to the time, for a clock that is wrong. */
   skew = 0;
+  /** Lower it to play an older release, and raise it before a restart to update that. */
+  protocolVersion: number = PROTOCOL_VERSION;
   private elapsed = 0;
   private readonly timers = new Set<{ at: number; callback: () => void }>();
 

@@ -16,9 +16,10 @@ export const SYNC_ICONS: Record<SyncPhase, IconName> = {
   offline: 'cloud-off-outline',
   'sign-in': 'account-key-outline',
   removed: 'account-off-outline',
+  outdated: 'update',
 };
 
-const NEEDS_USER: readonly SyncPhase[] = ['failed', 'sign-in', 'removed'];
+const NEEDS_USER: readonly SyncPhase[] = ['failed', 'sign-in', 'removed', 'outdated'];
 
 /** The weightiest thing, besides the sync state, that sync details have to tell. */
 function useWarning(): string | undefined {

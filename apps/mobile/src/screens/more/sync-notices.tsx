@@ -31,6 +31,15 @@ function ConnectionNotice({ status }: { readonly status: SyncStatus }): ReactNod
   if (phase === 'sign-in') {
     return <Notice danger title="Your session has ended" message="Sign in to send your changes." />;
   }
+  if (phase === 'outdated') {
+    return (
+      <Notice
+        danger
+        title="This app is newer than the farm's server"
+        message="Ask a manager to update Tallybook on the server. Keep recording: your changes stay on this phone, and are sent once it is updated."
+      />
+    );
+  }
   if (!online) {
     return (
       <Notice

@@ -1,6 +1,6 @@
 import type { Entity } from '../../records/entities';
 import { dayCell, tabulate, type ExportTable } from './export-table';
-import { animalsTable, cycleChangesTable, exitsTable, movesTable } from './herd-tables';
+import { animalsTable, cycleChangesTable, exitsTable, movesTable, notesTable } from './herd-tables';
 import { penName, vaccinationsTable, weighingsTable, type ExportSource } from './herd-tables';
 
 const yesOrNo = (isSo: boolean): string => (isSo ? 'yes' : 'no');
@@ -16,6 +16,20 @@ export const RECORD_TABLES: Record<
   movement: movesTable,
   exit: exitsTable,
   cycleChange: cycleChangesTable,
+  note: notesTable,
+  load: ({ herd }) =>
+    tabulate(
+      'Loads',
+      herd.records.all('load').filter(({ deleted }) => !deleted),
+      {
+        Date: ({ date }) => dayCell(date),
+        Kind: ({ kind }) => kind,
+        'Supplier or buyer': ({ party }) => party,
+        Amount: ({ amount }) => amount?.value ?? null,
+        'Amount is': ({ amount }) =>
+          amount && (amount.basis === 'total' ? 'total' : `per ${amount.basis}`),
+      },
+    ),
   pen: ({ herd }) =>
     tabulate('Pens', herd.list('pen'), {
       Name: ({ name }) => name,

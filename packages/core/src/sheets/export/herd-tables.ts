@@ -124,3 +124,5 @@ export const exitsTable = eventTable('Exits', 'exit', () => ({
 export const cycleChangesTable = eventTable('Cycle changes', 'cycleChange', (herd) => ({
   Cycle: ({ cycleId }) => cycleName(herd, cycleId),
 }));
+
+export const notesTable = eventTable('Notes', 'note', () => ({ Note: ({ text }) => text }));

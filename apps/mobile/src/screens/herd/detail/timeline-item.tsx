@@ -19,6 +19,7 @@ const EVENT_ICONS: Readonly<Record<AnimalEventEntity, IconName>> = {
   movement: 'swap-horizontal',
   exit: 'exit-to-app',
   cycleChange: 'calendar-sync-outline',
+  note: 'note-text-outline',
 };
 
 interface Props {
