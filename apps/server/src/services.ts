@@ -10,6 +10,8 @@ export interface Services {
   readonly signUp: 'first-farm' | 'open' | 'invited';
   /** The page that a new phone should open, if the server knows how phones reach it. */
   phoneEntry(): string | undefined;
+  /** Fails if the next record could not be stored. */
+  requireWritable(): Promise<void>;
   now(): number;
   randomBytes(count: number): Uint8Array;
   hashPassword(password: string): Promise<string>;
@@ -21,6 +23,7 @@ export function systemServices(db: Database, signUp: Services['signUp'] = 'first
     db,
     signUp,
     phoneEntry: () => undefined,
+    requireWritable: async () => {},
     now: Date.now,
     randomBytes,
     // Argon2id. Keyboards differ in how they compose an accented letter.

@@ -11,6 +11,7 @@ export * from './records/schemas';
 export * from './records/versions';
 export * from './protocol/crew-rules';
 export * from './protocol/first-pen';
+export type * from './protocol/lan-setup';
 export * from './protocol/messages';
 export * from './protocol/operation';
 export * from './protocol/permissions';

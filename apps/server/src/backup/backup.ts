@@ -25,6 +25,7 @@ export function timedBackupFile(location: Location, kind: 'manual' | 'replaced')
 
 /** Writes one moment of the database to a new file, while servers go on using it. */
 export async function backUp(location: Location, file: string): Promise<void> {
+  if (existsSync(file)) throw new CommandError(`${file} already exists. Choose a new name.`);
   if (!location.databaseUrl) {
     const source = requireSqliteFile(location);
     return writeBackup(file, (draft) => copySqlite(source, draft));
@@ -77,8 +78,10 @@ export async function withDraft<Result>(
 }
 
 /** The file gets its name only once it is whole, checked and on disk. */
-async function writeBackup(file: string, fill: (draft: string) => Promise<void>): Promise<void> {
-  if (existsSync(file)) throw new CommandError(`${file} already exists. Choose a new name.`);
+export async function writeBackup(
+  file: string,
+  fill: (draft: string) => Promise<void>,
+): Promise<void> {
   await withDraft(file, async (draft) => {
     await fill(draft);
     const copy = new Sqlite(draft);

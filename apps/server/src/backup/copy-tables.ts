@@ -6,6 +6,7 @@ import type { Database, Tables } from '../database/tables';
 /** Referred-to tables first. Codes and attempts are short-lived, and stay behind. */
 const COPIED = [
   'server',
+  'authority',
   'users',
   'sessions',
   'farms',

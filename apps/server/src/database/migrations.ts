@@ -61,6 +61,7 @@ const MIGRATIONS: readonly (readonly string[])[] = [
     `update farms set demo = 1
        where name = 'Demo Feedlot'
        and owner_id in (select id from users where email like 'demo%@example.com')`,
+    `create table authority (id integer primary key, cert text not null, key text not null)`,
   ],
 ];
 

@@ -6,6 +6,8 @@ export interface Tables {
   format: { version: number };
   /** One row. A backup has no epoch, so that it gets a new one however it is put back. */
   server: { id: string; epoch: string | null };
+  /** One row, from the first `serve --lan`: what phones trust, as PEM. */
+  authority: { id: 1; cert: string; key: string };
   users: { id: string; email: string; display_name: string; password_hash: string };
   sessions: { token_hash: string; user_id: string; expires_at: number };
   /** `stamp` is that of the farm's latest write. `demo` marks one made by `tallybook demo`. */

@@ -1,3 +1,5 @@
+import { TLSSocket } from 'node:tls';
+
 import cors from '@fastify/cors';
 import helmet from '@fastify/helmet';
 
@@ -31,6 +33,10 @@ export async function secure(app: App): Promise<void> {
     // Over plain HTTP, browsers ignore these two and report an error.
     crossOriginOpenerPolicy: false,
     originAgentCluster: false,
+  });
+  // On the farm's own HTTPS it would shut a phone out of the setup page, which needs plain HTTP.
+  app.addHook('onRequest', async ({ socket }, { raw }) => {
+    if (socket instanceof TLSSocket) raw.removeHeader('strict-transport-security');
   });
   // Any origin may call: there are no cookies, so a page has only the token that it was given.
   await app.register(cors, {

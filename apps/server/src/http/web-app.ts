@@ -24,6 +24,9 @@ export async function serveWebApp(app: App, folder: string | undefined): Promise
       // A range counts plain bytes, and would not match a compressed reply.
       acceptRanges: false,
     });
+    app.get('/setup', { schema: { hide: true } }, (_request, reply) =>
+      reply.sendFile('setup.html'),
+    );
   }
 
   app.addHook('onSend', async ({ routeOptions, url, is404 }, reply) => {

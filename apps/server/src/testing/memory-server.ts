@@ -30,6 +30,8 @@ export class MemoryServer implements Services {
 
   readonly phoneEntry = (): undefined => undefined;
 
+  readonly requireWritable = async (): Promise<void> => {};
+
   readonly hashPassword = async (password: string): Promise<string> => digest(password);
 
   readonly verifyPassword = async (hash: string, password: string): Promise<boolean> =>

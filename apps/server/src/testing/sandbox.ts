@@ -7,7 +7,7 @@ import pg from 'pg';
 
 import { openDatabase } from '../database/open';
 import type { Database, Tables } from '../database/tables';
-import { startServer } from '../server';
+import { startServer, type RunningServer } from '../server';
 import { readSettings, type Settings } from '../settings';
 import { ApiClient, overHttp } from './api-client';
 
@@ -24,6 +24,7 @@ export class Sandbox {
   readonly folder = mkdtempSync(join(tmpdir(), 'tallybook-'));
   readonly variables: NodeJS.ProcessEnv = {
     PORT: '0',
+    HOST: '127.0.0.1',
     TALLYBOOK_DATA: this.folder,
     TALLYBOOK_RATE_LIMIT: '0',
     TALLYBOOK_BACKUPS: '0',
@@ -52,11 +53,12 @@ export class Sandbox {
   /** Starts the real server in this process, on loopback. */
   async serve(
     variables: NodeJS.ProcessEnv = {},
-  ): Promise<{ address: string; stranger: ApiClient; close: Cleanup }> {
-    const { port, close } = await startServer(readSettings({ ...this.variables, ...variables }));
-    this.onClose(close);
-    const address = `http://127.0.0.1:${port}`;
-    return { address, stranger: new ApiClient(overHttp(address)), close };
+    options?: { lan: boolean },
+  ): Promise<RunningServer & { address: string; stranger: ApiClient }> {
+    const server = await startServer(readSettings({ ...this.variables, ...variables }, options));
+    this.onClose(server.close);
+    const address = `http://127.0.0.1:${server.port}`;
+    return { ...server, address, stranger: new ApiClient(overHttp(address)) };
   }
 
   async query<Result>(work: (db: Database) => Promise<Result>): Promise<Result> {

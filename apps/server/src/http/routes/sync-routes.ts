@@ -9,11 +9,12 @@ import { replies, type App, type Guards } from '../api';
 export function syncRoutes(app: App, services: Services, { signedIn }: Guards): void {
   app.get('/health', {
     schema: {
-      summary: 'Whether the server and its database answer, and which server this is',
+      summary: 'Whether the server can store records, and which server this is',
       security: [],
       response: replies(healthReply),
     },
     handler: async () => {
+      await services.requireWritable();
       const { serverId } = await readIdentity(services.db);
       return { service: 'tallybook' as const, serverId };
     },
