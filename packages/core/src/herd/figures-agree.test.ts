@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { afterEach, describe, expect, it, vi } from 'vitest';
+import { describe, expect, it, onTestFinished, vi } from 'vitest';
 
 import { correct, remove, replacement } from '../commands/drafts';
 import { plan } from '../commands/plan';
@@ -104,8 +104,6 @@ function receive(entries: readonly EntityRecord[], looks: readonly boolean[] = [
 }
 
 describe('figures', () => {
-  afterEach(() => void vi.unstubAllEnvs());
-
   it('do not depend on the order in which records arrive, or on when they are read', () => {
     const arrivals = steps.map(recordsAfter).chain((entries) =>
       fc.record({
@@ -127,6 +125,7 @@ describe('figures', () => {
     ['America/Los_Angeles', 480],
     ['Pacific/Kiritimati', -840],
   ])('are the same in %s as in UTC', async (zone, offset) => {
+    onTestFinished(() => void vi.unstubAllEnvs());
     const farms = fc.sample(steps, 20).map(recordsAfter);
     const figuresIn = async (timeZone: string) => {
       vi.stubEnv('TZ', timeZone);

@@ -39,7 +39,7 @@ export function rank(performances: readonly Performance[], by: RankBy): Ranked[]
   }
   // A typed array sorts natively, which leaves only equals to be compared in script.
   const ordered: Performance[] = [];
-  for (const score of Float64Array.from(byScore.keys()).sort().reverse()) {
+  for (const score of new Float64Array([...byScore.keys()]).sort().reverse()) {
     const equals = byScore.get(score) as Performance[];
     if (equals.length > 1) equals.sort((a, b) => compareTags(a.animal, b.animal));
     for (const performance of equals) ordered.push(performance);
