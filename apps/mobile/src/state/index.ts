@@ -9,3 +9,4 @@ export * from './use-live-herd';
 export { messageOf, useRequest } from './use-request';
 export * from './use-single-flight';
 export { byField, type Problems } from './use-submission';
+export { useStayAwake } from './use-stay-awake';
