@@ -66,8 +66,11 @@ export const PLANTED_FAULTS = {
   'loser-not-told': overlay(FarmLedger, 'write', (write, _ledger, entries) =>
     write(entries.filter(({ entity }) => entity !== 'conflict')),
   ),
-  'stale-figures': overlay(Herd, 'after', (after, _herd, changed) =>
-    after([...changed].filter(({ entity }) => entity !== 'movement')),
+  'stale-figures': overlay(Herd, 'after', (after, _herd, records, changed) =>
+    after(
+      records,
+      [...changed].filter(({ entity }) => entity !== 'movement'),
+    ),
   ),
   'synced-too-soon': overlay(SyncEngine, 'publish', (publish, { status }) => {
     publish();

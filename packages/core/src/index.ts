@@ -25,6 +25,8 @@ export * from './protocol/overlay';
 export * from './records/record-source';
 export * from './records/current-events';
 export * from './herd/readiness';
+export { summariseAnimal } from './herd/summarise-animal';
+export * from './herd/summary';
 export * from './herd/timeline';
 export * from './herd/withdrawal';
 export * from './commands/animal-guards';

@@ -1,6 +1,7 @@
 import { deriveId, plan, PROTOCOL_VERSION, remove, toOperations } from '@tallybook/core';
 import type {
   CommandContext,
+  Day,
   Farm,
   Herd,
   Member,
@@ -21,9 +22,10 @@ import { listChanges, type ListedChange } from './outbox/listed-change';
 import { Outbox, type Progress } from './outbox/outbox';
 import { remake } from './outbox/remake';
 import type { Platform } from './ports';
-import { Replica } from './replica';
+import { Replica, type Stored } from './replica';
 import { RecordStore } from './store/record-store';
 import { ScopedStorage } from './store/scoped-storage';
+import { SummaryCache } from './store/summary-cache';
 import { SyncEngine } from './sync/engine';
 import { Link } from './sync/link';
 
@@ -48,16 +50,19 @@ export class Device {
   readonly state: StoreApi<DeviceState>;
   readonly sync: SyncEngine;
   private readonly clock: Clock;
+  private readonly replica: Replica;
 
   private constructor(
     private readonly platform: Platform,
     readonly identity: Identity,
     api: Api,
     private readonly storage: ScopedStorage,
-    private readonly replica: Replica,
+    stored: Stored,
   ) {
-    const lastSaved = replica.outbox.changes().at(-1)?.ops[0].createdAt ?? 0;
-    this.clock = new Clock(() => platform.now(), replica.store.checkpoint.clock, lastSaved);
+    const lastSaved = stored.outbox.changes().at(-1)?.ops[0].createdAt ?? 0;
+    this.clock = new Clock(() => platform.now(), stored.store.checkpoint.clock, lastSaved);
+    const today = (): Day => this.clock.date().today;
+    const replica = (this.replica = new Replica(stored, identity.user.id, platform, today));
     const link = new Link(api, identity.serverId, identity.farm.id, this.clock, {
       own: platform.protocolVersion ?? PROTOCOL_VERSION,
       shared: replica.store.checkpoint.version,
@@ -95,8 +100,8 @@ export class Device {
     };
     const store = await RecordStore.open(storage, contents, blank);
     if (founding && contents.size === 0) await store.put(founding, { ...blank, complete: true });
-    const replica = new Replica(store, await Outbox.open(storage, contents), user.id);
-    return new Device(platform, identity, api, storage, replica);
+    const [outbox, cache] = [await Outbox.open(storage, contents), new SummaryCache(storage)];
+    return new Device(platform, identity, api, storage, { store, outbox, cache, contents });
   }
 
   get herd(): Herd {
@@ -158,9 +163,15 @@ export class Device {
     return remade;
   }
 
+  /** Makes the next start quick. It happens by itself after a pause; call it if none will come. */
+  compact(): Promise<void> {
+    return this.replica.compact();
+  }
+
   /** Stops syncing, and leaves what is stored for the same user to open again. */
   close(): void {
     this.sync.stop();
+    this.replica.close();
     this.storage.close();
   }
 

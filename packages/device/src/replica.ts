@@ -1,34 +1,75 @@
 import { Herd, Overlay } from '@tallybook/core';
-import type { Entity, EntityRecord, PulledRecords } from '@tallybook/core';
+import type { Day, Entity, EntityRecord, PulledRecords } from '@tallybook/core';
 
+import { StorageError } from './errors';
 import { changeId, isPending, type Change } from './outbox/change';
 import { Layers } from './outbox/layers';
 import type { Outbox, Progress, Revisions } from './outbox/outbox';
+import type { Platform } from './ports';
+import { SerialQueue } from './serial-queue';
 import type { Checkpoint } from './store/manifest';
 import type { RecordStore } from './store/record-store';
+import type { SummaryCache } from './store/summary-cache';
+
+/** Compacting waits for a pause this long, so that it slows no sync and no run of keys. */
+export const COMPACT_AFTER_MS = 3000;
+/** A start reads the history of the animals in later saves, which is quick for so few. */
+const SAVES_BETWEEN_COMPACTIONS = 50;
+
+/** What a phone had stored when it started. */
+export interface Stored {
+  readonly store: RecordStore;
+  readonly outbox: Outbox;
+  readonly cache: SummaryCache;
+  readonly contents: ReadonlyMap<string, string | null>;
+}
 
 /** This phone's copy of the farm: the store with the outbox laid over it, kept in step. */
 export class Replica {
-  herd: Herd;
   onChange: () => void = () => undefined;
+  readonly store: RecordStore;
+  readonly outbox: Outbox;
+  private readonly cache: SummaryCache;
   private readonly overlay: Overlay;
   private readonly layers: Layers;
+  private readonly compactions = new SerialQueue();
+  private latest: Herd;
+  private savesSinceCompaction: number;
+  private cancelCompaction?: () => void;
 
   constructor(
-    readonly store: RecordStore,
-    readonly outbox: Outbox,
+    { store, outbox, cache, contents }: Stored,
     readonly userId: string,
+    private readonly platform: Pick<Platform, 'setTimer'>,
+    private readonly today: () => Day,
   ) {
-    this.overlay = new Overlay(store);
+    [this.store, this.outbox, this.cache] = [store, outbox, cache];
+    this.overlay = new Overlay(store.records);
     this.layers = new Layers(this.overlay, userId);
-    this.layers.add(outbox.changes());
-    this.herd = new Herd(this.overlay);
+    // Damage is found in the middle of a read, when no screen may be told to draw again.
+    store.onDamage = () =>
+      void Promise.resolve().then(() => this.showAfresh(this.layers.changes()));
+
+    const pending = outbox.changes().filter(isPending);
+    const cached = store.complete ? cache.load(contents, store.revision, pending) : undefined;
+    this.layers.add(pending.slice(0, cached?.changeCount));
+    this.latest = new Herd(this.overlay.records, today(), cached);
+    const later = cached ? pending.slice(cached.changeCount) : [];
+    this.show(this.layers.add(later));
+    this.savesSinceCompaction = later.length;
+    if (!cached || later.length >= SAVES_BETWEEN_COMPACTIONS) this.compactSoon();
+  }
+
+  get herd(): Herd {
+    return (this.latest = this.latest.on(this.today()));
   }
 
   /** Shows changes once they are durable, and not before. */
   async save(changes: readonly Change[], onProgress?: Progress): Promise<void> {
     await this.outbox.add(changes, { onProgress });
     this.show(this.layers.add(changes));
+    if ((this.savesSinceCompaction += changes.length) >= SAVES_BETWEEN_COMPACTIONS)
+      this.compactSoon();
   }
 
   /**
@@ -40,12 +81,13 @@ export class Replica {
     checkpoint: Checkpoint,
     confirmed: readonly Change[],
   ): Promise<void> {
-    const wasComplete = this.store.complete;
+    const { complete: wasComplete, revision } = this.store;
     const leaving = new Map(confirmed.map((change) => [changeId(change), null]));
     const pulled = Object.entries(records).flatMap(([entity, list]) =>
       list.map((record): EntityRecord => ({ entity: entity as Entity, record })),
     );
     await this.store.put(records, checkpoint, () => {
+      this.overlay.confirmed = this.store.records;
       if (wasComplete === this.store.complete) {
         const pulledIds = pulled.map(({ record }) => record.id);
         this.show(pulled.concat(this.layers.update([...leaving.keys()], pulledIds)));
@@ -53,6 +95,7 @@ export class Replica {
         this.showAfresh(this.outbox.changes().filter((change) => !leaving.has(changeId(change))));
       }
     });
+    if (this.store.revision !== revision || leaving.size > 0) this.compactSoon();
     await this.outbox.revise(leaving);
     this.onChange();
   }
@@ -77,17 +120,44 @@ export class Replica {
         return !change || !isPending(change);
       });
       this.show(this.layers.update(withdrawn));
+      if (withdrawn.length > 0) this.compactSoon();
     }
   }
 
+  /** Folds the outbox and stores the summaries, for a quick start. Nothing depends on its success. */
+  compact(): Promise<void> {
+    this.cancelCompaction?.();
+    this.savesSinceCompaction = 0;
+    return this.compactions.run(async () => {
+      await this.outbox.fold();
+      const { store, layers } = this;
+      if (store.complete) await this.cache.save(this.herd, store.revision, layers.changes());
+    });
+  }
+
+  close(): void {
+    this.cancelCompaction?.();
+  }
+
+  private compactSoon(): void {
+    this.cancelCompaction?.();
+    const compact = (): void =>
+      void this.compact().catch((error: unknown) => {
+        if (!(error instanceof StorageError)) throw error;
+      });
+    this.cancelCompaction = this.platform.setTimer(compact, COMPACT_AFTER_MS);
+  }
+
   private show(changed: readonly EntityRecord[]): void {
-    if (changed.length > 0) this.herd = this.herd.after(changed);
+    if (changed.length > 0) this.latest = this.latest.after(this.overlay.records, changed);
     this.onChange();
   }
 
   private showAfresh(changes: readonly Change[]): void {
+    this.overlay.confirmed = this.store.records;
     this.layers.replaceAll(changes);
-    this.herd = new Herd(this.overlay);
+    this.latest = new Herd(this.overlay.records, this.today());
+    this.compactSoon();
     this.onChange();
   }
 }

@@ -90,11 +90,12 @@ async function previewFile(file: string, options: SheetOptions): Promise<ImportP
 }
 
 function emptyFarm(): CommandContext {
+  const today = localDay(Date.now());
   return {
-    herd: new Herd(NO_RECORDS),
+    herd: new Herd(NO_RECORDS, today),
     farmId: randomUUID(),
     actor: { userId: 'preview', role: 'manager' },
-    today: localDay(Date.now()),
+    today,
     wrongClockDay: null,
     now: Date.now,
     newId: randomUUID,

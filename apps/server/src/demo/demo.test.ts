@@ -1,5 +1,6 @@
 import {
   Herd,
+  localDay,
   NO_RECORDS,
   Overlay,
   PROTOCOL_VERSION,
@@ -32,7 +33,7 @@ it('makes a believable farm up to today, under a new account each time', async (
   );
   const overlay = new Overlay(NO_RECORDS);
   overlay.lay(operations, user.id);
-  const { animals } = new Herd(overlay);
+  const { animals } = new Herd(overlay.records, localDay(Date.now()));
 
   expect(new Set(animals.map(({ status }) => status))).toEqual(new Set(['active', 'sold', 'dead']));
   for (const { growth } of animals) {

@@ -103,7 +103,7 @@ describe('removing an event', () => {
     const { farm, animalId, eventId, animal } = setUp();
     const drop = (id: string) =>
       removeEvent(farm.context, { entity: 'weighing', animalId, eventId: id });
-    expect(questionsIn(farm.save(drop(animal().entry!.id)))).toEqual({
+    expect(questionsIn(farm.save(drop(animal().weights[0]!.id)))).toEqual({
       'Remove its entry weight?': 'A-1 will then have entered on 31 Jan 2026 at 632 kg.',
     });
     expect(problemsIn(drop(eventId))).toEqual({

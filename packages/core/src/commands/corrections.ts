@@ -39,14 +39,14 @@ export function draftWeighingCorrection(
   weighing: Weighing,
   typed: { readonly date?: string; readonly kg?: string },
 ): Draft[] {
-  const isEntry = weighing.id === animal.entry?.id;
+  const isEntry = weighing.id === animal.weights[0]?.id;
   const date = (isEntry ? readEntryDay : readDay)(reader, animal, weighing, typed.date);
   const kg = typed.kg === undefined ? weighing.kg : reader.number('kg', 'Weight', typed.kg);
   const others = animal.weights.filter(({ id }) => id !== weighing.id);
   const [next] = others;
   // The entry has no weight before it, so it is held against the one after.
   const unusual = isEntry
-    ? next && unusualWeight([{ id: weighing.id, date, kg }], next.date, next.kg)
+    ? next && unusualWeight([{ date, kg }], next.date, next.kg)
     : unusualWeight(others, date, kg);
   const drafts = correct(context, 'weighing', weighing, { date, kg });
   if (unusual && drafts.length > 0) reader.confirm('unusualWeight', unusual);
@@ -123,7 +123,7 @@ export function removeEvent(
   form: { entity: AnimalEventEntity; animalId: string; eventId: string },
 ): Plan {
   return amend(context, form.entity, form, (reader, animal, event) => {
-    if (event.id === animal.entry?.id) {
+    if (event.id === animal.weights[0]?.id) {
       const next = animal.events('weighing')[1];
       if (next) {
         reader.confirm(

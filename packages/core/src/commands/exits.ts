@@ -77,7 +77,7 @@ export function acknowledgeSale(context: CommandContext, form: { animalId: strin
 
 /** Also reads vaccinations after a recorded exit, as the exit may be moving past them. */
 function withdrawalAtSale(animal: HerdAnimal, date: Day): Withdrawal | null {
-  return withdrawalOn(currentEvents(animal.history('vaccination')), date);
+  return withdrawalOn(currentEvents(animal.history('vaccination')), date, animal.today);
 }
 
 export function withdrawalUntil(animal: HerdAnimal, date: Day): Day | null {

@@ -207,7 +207,8 @@ describe('batches', () => {
     const id = save(saveBatch(farm.context, batch()));
     const earlier = saveBatch(farm.context, batch('500', '500'), id);
     const later = saveBatch(farm.context, batch('0', '500'), id);
-    farm.save(saveFeeding(farm.context, feeding(save(earlier), '100')));
+    const earlierId = save(earlier);
+    farm.save(saveFeeding(farm.context, feeding(earlierId, '100')));
     farm.save(later);
     expect(fedKg()).toBeCloseTo(35);
   });

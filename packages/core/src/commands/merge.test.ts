@@ -38,7 +38,7 @@ describe('a merge', () => {
     const { farm, keepId, otherId, flagged } = twins();
     const { herd } = farm;
     const merged = { adg: 1.4, record: { sex: 'M', breed: 'Angus', eid: '999000001088420' } };
-    expect(mergedAnimal(herd, herd.animal(keepId)!, herd.animal(otherId)!)).toMatchObject(merged);
+    expect(mergedAnimal(herd.animal(keepId)!, herd.animal(otherId)!)).toMatchObject(merged);
     farm.save(mergeAnimals(farm.context, { keepId, otherId }));
     expect(farm.herd.animals).toMatchObject([{ id: keepId, ...merged }]);
     expect(flagged()).toEqual([]);

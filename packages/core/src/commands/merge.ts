@@ -1,5 +1,4 @@
-import type { Herd } from '../herd/herd';
-import { HerdAnimal } from '../herd/herd-animal';
+import type { HerdAnimal } from '../herd/herd-animal';
 import { compareText, tagKey } from '../values/tag';
 import { readAnimal } from './animal-guards';
 import type { CommandContext } from './context';
@@ -15,7 +14,7 @@ export interface MergeForm {
 }
 
 /** The animal that a merge would give: both histories, and the kept record with its gaps filled. */
-export function mergedAnimal(herd: Herd, keep: HerdAnimal, other: HerdAnimal): HerdAnimal {
+export function mergedAnimal(keep: HerdAnimal, other: HerdAnimal): HerdAnimal {
   const [kept, spare] = [keep.record, other.record];
   const lastSeen = other.latest && { tag: spare.tag, until: other.latest.date };
   const worn = [...kept.formerTags, ...spare.formerTags, ...(lastSeen ? [lastSeen] : [])];
@@ -30,7 +29,7 @@ export function mergedAnimal(herd: Herd, keep: HerdAnimal, other: HerdAnimal): H
       worn.sort((a, b) => compareText(a.until, b.until)),
     ),
   };
-  return new HerdAnimal(record, [...keep.merged, spare, ...other.merged], herd.records);
+  return keep.preview(record, [...keep.merged, spare, ...other.merged]);
 }
 
 /** Two records are one animal. No event is rewritten: each follows the merge when it is read. */
@@ -53,7 +52,7 @@ export function mergeAnimals(context: CommandContext, form: MergeForm): Plan {
   return reader.plan([
     [
       ...edit(context, 'animal', other.record, { mergedIntoId: keep.id }),
-      ...edit(context, 'animal', keep.record, mergedAnimal(herd, keep, other).record),
+      ...edit(context, 'animal', keep.record, mergedAnimal(keep, other).record),
     ],
   ]);
 }

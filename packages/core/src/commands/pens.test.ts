@@ -55,7 +55,10 @@ describe('pens', () => {
 
   it('are not archived on a phone that may lack their animals', () => {
     const { context, herd, penId } = new TestFarm();
-    const partial = new Herd(Object.create(herd.records, { complete: { value: false } }));
+    const partial = new Herd(
+      Object.create(herd.records, { complete: { value: false } }),
+      herd.today,
+    );
     expect(problemsIn(archivePen({ ...context, herd: partial }, { penId })).form).toMatch(
       /^Sync first/,
     );

@@ -12,7 +12,9 @@ function setUp() {
   const animal = () => farm.herd.animal(animalId)!;
   const weighed = farm.save(recordPass(farm.context, animalId, { date: farm.today, kg: '362' }));
   const mend = (kg: string) =>
-    farm.save(correctWeighing(farm.context, { animalId, eventId: animal().latest!.id, kg }));
+    farm.save(
+      correctWeighing(farm.context, { animalId, eventId: animal().weights.at(-1)!.id, kg }),
+    );
   const weights = () => animal().weights.map(({ kg }) => kg);
   return { farm, animalId, animal, weighed, mend, weights };
 }
@@ -33,7 +35,7 @@ describe('undo', () => {
 
   it('brings back a removed event once, however often it is asked', () => {
     const { farm, animalId, animal, weights } = setUp();
-    const target = { entity: 'weighing', animalId, eventId: animal().latest!.id } as const;
+    const target = { entity: 'weighing', animalId, eventId: animal().weights.at(-1)!.id } as const;
     const removed = farm.save(removeEvent(farm.context, target));
     farm.save(undo(farm.context, removed));
     farm.save(undo(farm.context, removed));

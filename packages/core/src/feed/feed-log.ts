@@ -1,9 +1,7 @@
 import type { Herd } from '../herd/herd';
-import type { Sifted } from '../records/record-source';
-import { currentEvents } from '../records/current-events';
 import type { FeedBatch, PenFeeding } from '../records/schemas';
-import { remembered } from '../values/collections';
-import { dayNumber, type Day } from '../values/day';
+import { pushTo, remembered } from '../values/collections';
+import { dayNumber } from '../values/day';
 import { currentBatches, mixOf, type Mix } from './batch';
 
 /** An amount of feed. Its cost is whole only if no ingredient in it is `unpriced`. */
@@ -46,12 +44,13 @@ function addEaten(total: Feed, kg: number, mix: Mix): void {
 /** Worked out when first asked for, and again only after a batch or feeding changes. */
 export function feedLogOf(herd: Herd): FeedLog {
   return herd.remember(feedLogOf, ['penFeeding', 'feedBatch'], () =>
-    logFeedings(herd.records.sift('penFeeding'), currentBatches(herd)),
+    logFeedings(herd.events('penFeeding'), currentBatches(herd)),
   );
 }
 
+/** From feedings in order of date. */
 function logFeedings(
-  { untouched, column, others }: Sifted<PenFeeding>,
+  feedings: readonly PenFeeding[],
   batches: ReadonlyMap<string, FeedBatch>,
 ): FeedLog {
   const mixFor = remembered((batchId: string): Mix | null => {
@@ -59,38 +58,13 @@ function logFeedings(
     return batch ? mixOf(batch.lines) : null;
   });
   const log = new Map<string, FedDay[]>();
-  const add = (date: Day, penId: string, batchId: string, kg: number): void => {
+  for (const { date, penId, batchId, deliveredKg, leftoverKg } of feedings) {
     const mix = mixFor(batchId);
-    if (!mix) return;
-    let days = log.get(penId);
-    if (!days) log.set(penId, (days = []));
-    addEaten(fedDayIn(days, dayNumber(date)), kg, mix);
-  };
-
-  const [dates, penIds, batchIds] = [column('date'), column('penId'), column('batchId')];
-  const [delivered, leftovers] = [column('deliveredKg'), column('leftoverKg')];
-  untouched.forEach((at) => {
-    const kg = (delivered[at] as number) - (leftovers[at] as number);
-    add(dates[at] as Day, penIds[at] as string, batchIds[at] as string, kg);
-  });
-  for (const { date, penId, batchId, deliveredKg, leftoverKg } of currentEvents(others)) {
-    add(date, penId, batchId, deliveredKg - leftoverKg);
+    if (!mix) continue;
+    const day = dayNumber(date);
+    let fed = log.get(penId)?.at(-1);
+    if (fed?.day !== day) pushTo(log, penId, (fed = { day, dmKg: 0, cost: 0, unpriced: null }));
+    addEaten(fed, deliveredKg - leftoverKg, mix);
   }
   return log;
-}
-
-/** Finds a day, or adds it in its place, which is nearly always the end. */
-function fedDayIn(days: FedDay[], day: number): FedDay {
-  let low = 0;
-  let high = days.length;
-  for (let probe = high - 1; low < high; probe = (low + high) >> 1) {
-    const fed = days[probe] as FedDay;
-    if (fed.day === day) return fed;
-    if (fed.day < day) low = probe + 1;
-    else high = probe;
-  }
-  const fed = { day, dmKg: 0, cost: 0, unpriced: null };
-  if (low === days.length) days.push(fed);
-  else days.splice(low, 0, fed);
-  return fed;
 }

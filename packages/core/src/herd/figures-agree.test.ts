@@ -94,10 +94,10 @@ function receive(entries: readonly EntityRecord[], looks: readonly boolean[] = [
     all,
     ofAnimal,
   } as RecordSource;
-  let herd = new core.Herd(source);
+  let herd = new core.Herd(source, '2026-03-25');
   entries.forEach((entry, index) => {
     arrived.put(entry);
-    herd = herd.after([entry]);
+    herd = herd.after(source, [entry]);
     if (looks[index % looks.length]) figuresOf(herd, core);
   });
   return figuresOf(herd, core);

@@ -8,39 +8,45 @@ import { currentEvents } from '../records/current-events';
 import type { AnimalEvent } from './timeline';
 import type { Withdrawal } from './withdrawal';
 
-/** Something that phones working apart have left for a manager to settle. */
+/** Something that phones working apart, or a wrong clock, have left for a manager to settle. */
 export type Flag = { readonly animal: HerdAnimal } & (
   | { readonly kind: 'duplicateTag'; readonly first: HerdAnimal }
   | { readonly kind: 'saleInWithdrawal'; readonly withdrawal: Withdrawal }
-  | { readonly kind: 'afterExit'; readonly events: readonly AnimalEvent[] }
+  | { readonly kind: 'afterExit' | 'datedAhead'; readonly events: readonly AnimalEvent[] }
 );
 
 export const FLAG_TITLES: Readonly<Record<Flag['kind'], string>> = {
   duplicateTag: 'Duplicate tag',
   saleInWithdrawal: 'Sold in withdrawal',
   afterExit: 'Record after exit',
+  datedAhead: 'Date in the future',
 };
 
 const NO_FLAGS: readonly Flag[] = [];
-const exitFlagsOf = rememberedWeakly(exitFlags);
 
 export function flagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
-  if (animal.record.deleted) return NO_FLAGS;
-  if (!animal.exit) {
-    const first = herd.duplicateOf(animal);
-    return first ? [{ kind: 'duplicateTag', animal, first }] : NO_FLAGS;
-  }
-  return exitFlagsOf(animal);
+  // A deleted animal has no summary.
+  if (!animal.summary && animal.record.deleted) return NO_FLAGS;
+  const flags = animal.summary?.flagged === false ? NO_FLAGS : recordFlags(animal);
+  const first = herd.duplicateOf(animal);
+  return first ? [{ kind: 'duplicateTag', animal, first }, ...flags] : flags;
 }
 
-function exitFlags(animal: HerdAnimal): readonly Flag[] {
+/** The flags that an animal's own records raise. */
+export const recordFlags = rememberedWeakly((animal: HerdAnimal): readonly Flag[] => {
   const flags: Flag[] = [];
+  const flagEvents = (kind: 'afterExit' | 'datedAhead', test: EventTest): void => {
+    const events = eventsWhere(animal, test);
+    if (events.length > 0) flags.push({ kind, animal, events });
+  };
   const withdrawal = unconfirmedWithdrawal(animal);
   if (withdrawal) flags.push({ kind: 'saleInWithdrawal', animal, withdrawal });
-  const events = eventsAfterExit(animal);
-  if (events.length > 0) flags.push({ kind: 'afterExit', animal, events });
+  if (animal.exit)
+    flagEvents('afterExit', ({ entity, event }) => animal.isAfterExit(entity, event));
+  if (animal.isDatedAhead(animal.lastRecordDate ?? animal.today))
+    flagEvents('datedAhead', ({ event }) => animal.isDatedAhead(event.date));
   return flags.length > 0 ? flags : NO_FLAGS;
-}
+});
 
 /** A withdrawal in force at the sale that ends later than any that the seller was shown. */
 function unconfirmedWithdrawal(animal: HerdAnimal): Withdrawal | null {
@@ -50,12 +56,13 @@ function unconfirmedWithdrawal(animal: HerdAnimal): Withdrawal | null {
   return withdrawal && withdrawal.until > (exit.confirmedWithdrawalUntil ?? '') ? withdrawal : null;
 }
 
-/** Those dated after the exit, and any second exit. */
-function eventsAfterExit(animal: HerdAnimal): AnimalEvent[] {
+type EventTest = (happened: AnimalEvent) => boolean;
+
+function eventsWhere(animal: HerdAnimal, test: EventTest): AnimalEvent[] {
   return ANIMAL_EVENTS.flatMap((entity) =>
     currentEvents(animal.history(entity))
       .map((event) => ({ entity, event }) as AnimalEvent)
-      .filter((happened) => animal.isAfterExit(happened.entity, happened.event)),
+      .filter(test),
   );
 }
 
@@ -75,6 +82,12 @@ export function explainFlag(herd: Herd, flag: Flag): string {
       return (
         `${tag} left on ${left}, but has ${counted(flag.events.length, 'record')} after that, ` +
         'which no figure counts.'
+      );
+    case 'datedAhead':
+      return (
+        `${tag} has ${counted(flag.events.length, 'record')} dated in the future, up to ` +
+        `${formatDay(flag.animal.lastRecordDate ?? herd.today)}. ` +
+        'A weight with such a date is not counted, but a withdrawal holds.'
       );
   }
 }

@@ -2,11 +2,39 @@ import { daysBetween, type Day } from '../values/day';
 
 export const MIN_ADG_DAYS = 7;
 
-/** A weighing, or an exit with a weight. */
 export interface Weight {
-  readonly id: string;
   readonly date: Day;
   readonly kg: number;
+}
+
+/** A weighing, or an exit with a weight. */
+export interface RecordedWeight extends Weight {
+  readonly id: string;
+}
+
+/** The weights that ADG and the recent gain are worked out from. */
+export interface KeyWeights {
+  readonly entry: Weight | null;
+  /** The last one at least seven days before the latest. */
+  readonly earlier: Weight | null;
+  readonly latest: Weight | null;
+}
+
+/** From weights in order of date. */
+export function keyWeightsOf(weights: readonly Weight[]): KeyWeights {
+  const latest = weights.at(-1);
+  const earlier = weights
+    .filter(({ date }) => latest && daysBetween(date, latest.date) >= MIN_ADG_DAYS)
+    .at(-1);
+  const plain = (weight?: Weight): Weight | null =>
+    weight ? { date: weight.date, kg: weight.kg } : null;
+  return { entry: plain(weights[0]), earlier: plain(earlier), latest: plain(latest) };
+}
+
+/** From the latest of these weights, in order, back to the last one at least seven days before. */
+export function recentGainOf(weights: readonly Weight[]): Growth | null {
+  const { earlier, latest } = keyWeightsOf(weights);
+  return earlier && latest && growthBetween(earlier, latest);
 }
 
 export interface Growth {

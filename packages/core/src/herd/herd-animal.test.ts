@@ -41,7 +41,7 @@ describe('ADG', () => {
   it('is withheld while part of the history is missing', () => {
     const { farm, animalId } = animalWith({ '2026-01-01': 320, '2026-01-31': 362 });
     const partial = Object.create(farm.herd.records, { complete: { value: false } });
-    expect(new Herd(partial).animal(animalId)!.growth).toBeNull();
+    expect(new Herd(partial, farm.today).animal(animalId)!.growth).toBeNull();
   });
 });
 

@@ -1,126 +1,182 @@
-import type { AnimalEventEntity } from '../records/entities';
-import type { Animal, EventRecord, Exit, Records } from '../records/schemas';
-import type { Day } from '../values/day';
-import { naturalKey } from '../values/tag';
-import { growthBetween, type Growth, type Weight } from './growth';
-import type { RecordSource } from '../records/record-source';
 import { compareEvents, currentEvents } from '../records/current-events';
-import { withdrawalOn, type Withdrawal } from './withdrawal';
+import { ANIMAL_EVENTS, type AnimalEventEntity } from '../records/entities';
+import type { RecordSource } from '../records/record-source';
+import type { Animal, EventRecord, Exit, Records } from '../records/schemas';
+import { daysBetween, lastDayOf, type Day } from '../values/day';
+import { naturalKey } from '../values/tag';
+import { growthBetween, keyWeightsOf } from './growth';
+import type { Growth, KeyWeights, RecordedWeight, Weight } from './growth';
+import type { AnimalStatus, AnimalSummary } from './summary';
+import { withdrawalEnd, withdrawalOn, type Withdrawal } from './withdrawal';
 
-export type AnimalStatus = 'active' | Exit['status'];
+/** Phones in two time zones can be a day apart. A record further ahead had a wrong clock. */
+export const CLOCK_TOLERANCE_DAYS = 1;
+
+/** Leads to a herd in which an animal's records are as they were when the animal was made. */
+export interface HerdLink {
+  readonly herd: {
+    readonly records: RecordSource;
+    readonly today: Day;
+    mergedInto(animalId: string): readonly Animal[];
+  };
+}
 
 /**
- * An animal with all that follows from its events. Each part is worked out when first asked for.
- * The herd makes a new one whenever the animal's records change, so identity means "unchanged".
+ * An animal with all that follows from its events, as of one moment: it never changes. A figure
+ * comes from its summary if it has one, and otherwise from its history when first asked for.
  */
 export class HerdAnimal {
-  readonly id: string;
-  readonly tag: string;
-  private counting: { [E in AnimalEventEntity]?: readonly Records[E][] } = {};
+  readonly summary: AnimalSummary | undefined;
+  private knownMerged?: readonly Animal[];
+  private knownEvents?: { [E in AnimalEventEntity]?: readonly Records[E][] };
   private knownExit?: Exit | null;
-  private knownOuterWeights?: readonly Weight[];
+  private knownKeyWeights?: KeyWeights;
   private knownGrowth?: Growth | null;
   private knownSortKey?: string;
-  private knownWithdrawal?: { day: Day; withdrawal: Withdrawal | null };
+  private knownLastDate?: Day | null;
 
   constructor(
-    readonly record: Animal,
-    /** The records that were merged into this one, whose events it takes on. */
-    readonly merged: readonly Animal[],
-    private readonly source: RecordSource,
+    readonly id: string,
+    private link: HerdLink,
+    private knownRecord?: Animal,
+    summary?: AnimalSummary,
   ) {
-    this.id = record.id;
-    this.tag = record.tag;
+    this.summary = summary?.validFrom && summary.validFrom <= link.herd.today ? summary : undefined;
   }
 
-  /** The animal once its events of one kind have changed. It keeps what they can't affect. */
-  after(entity: AnimalEventEntity): HerdAnimal {
-    const next = new HerdAnimal(this.record, this.merged, this.source);
-    next.knownSortKey = this.knownSortKey;
-    if (entity !== 'exit') {
-      next.knownExit = this.knownExit;
-      next.counting = { ...this.counting, [entity]: undefined };
-    }
-    return next;
+  /** Called just before the herd moves on to a change of this animal. */
+  detach(): void {
+    this.link = { herd: this.link.herd };
+  }
+
+  /** What it would be with other details, and with these records merged into it. */
+  preview(record: Animal, merged: readonly Animal[]): HerdAnimal {
+    const animal = new HerdAnimal(this.id, { herd: this.link.herd }, record);
+    animal.knownMerged = merged;
+    return animal;
+  }
+
+  get today(): Day {
+    return this.link.herd.today;
+  }
+
+  get record(): Animal {
+    return (this.knownRecord ??= this.link.herd.records.get('animal', this.id) as Animal);
+  }
+
+  /** The records that were merged into this one, whose events it takes on. */
+  get merged(): readonly Animal[] {
+    return (this.knownMerged ??= this.link.herd.mergedInto(this.id));
+  }
+
+  get tag(): string {
+    return (this.summary ?? this.record).tag;
   }
 
   /** Sorts by tag, 2 before 10. */
   get sortKey(): string {
-    return (this.knownSortKey ??= naturalKey(this.tag));
+    return (this.knownSortKey ??= this.summary?.sortKey ?? naturalKey(this.tag));
   }
 
   /** Every event of a kind, in no order, with those removed, replaced or dated after the exit. */
   history<E extends AnimalEventEntity>(entity: E): readonly Records[E][] {
-    const own = this.source.ofAnimal(entity, this.id);
+    const { records } = this.link.herd;
+    const own = records.ofAnimal(entity, this.id);
     if (this.merged.length === 0) return own;
-    return own.concat(this.merged.flatMap(({ id }) => this.source.ofAnimal(entity, id)));
+    return own.concat(this.merged.flatMap(({ id }) => records.ofAnimal(entity, id)));
   }
 
-  /** The events of a kind that count, in order. One dated after the exit counts in no figure. */
+  /** The events of a kind that count, in order: none after the exit, and no weighing dated ahead. */
   events<E extends AnimalEventEntity>(entity: E): readonly Records[E][] {
-    const known = this.counting[entity] as readonly Records[E][] | undefined;
-    if (known) return known;
+    const known = (this.knownEvents ??= {}) as Record<E, readonly Records[E][] | undefined>;
+    return (known[entity] ??= this.readEvents(entity));
+  }
+
+  private readEvents<E extends AnimalEventEntity>(entity: E): readonly Records[E][] {
     const { exit } = this;
-    const all = currentEvents(this.history(entity));
-    const events = exit ? all.filter((event) => event.date <= exit.date) : all;
-    (this.counting[entity] as readonly Records[E][]) = events;
-    return events;
+    const current = currentEvents(this.history(entity));
+    const events = exit ? current.filter(({ date }) => date <= exit.date) : current;
+    return entity === 'weighing' ? events.filter(({ date }) => !this.isDatedAhead(date)) : events;
+  }
+
+  isDatedAhead(date: Day): boolean {
+    const { today } = this;
+    return date > today && daysBetween(today, date) > CLOCK_TOLERANCE_DAYS;
+  }
+
+  /** The latest date on any of its current events, counted or not. */
+  get lastRecordDate(): Day | null {
+    if (this.knownLastDate === undefined) {
+      const last = ANIMAL_EVENTS.map((entity) => currentEvents(this.history(entity)).at(-1));
+      this.knownLastDate = lastDayOf(last.map((event) => event?.date));
+    }
+    return this.knownLastDate;
   }
 
   /** Where two phones each recorded an exit, the earlier. */
   get exit(): Exit | null {
+    if (this.summary?.status === 'active') return null;
     if (this.knownExit === undefined)
       this.knownExit = currentEvents(this.history('exit'))[0] ?? null;
     return this.knownExit;
   }
 
-  /** Whether an event that stands is left out of every figure by the exit, as a second exit is. */
+  /** Whether a current event is left out of every figure by the exit, as a second exit is. */
   isAfterExit(entity: AnimalEventEntity, event: EventRecord): boolean {
     const { exit } = this;
     return exit !== null && (entity === 'exit' ? event.id !== exit.id : event.date > exit.date);
   }
 
   get status(): AnimalStatus {
-    return this.exit?.status ?? 'active';
+    return (this.summary ?? this.exit)?.status ?? 'active';
   }
 
   /** By date. An exit weight counts as the last. */
-  get weights(): readonly Weight[] {
+  get weights(): readonly RecordedWeight[] {
     return this.withExitWeight(this.events('weighing'));
   }
 
-  /** Begins and ends as `weights` does, but may lack those in between. */
-  private get outerWeights(): readonly Weight[] {
-    if (this.knownOuterWeights) return this.knownOuterWeights;
+  private withExitWeight(weighings: readonly RecordedWeight[]): readonly RecordedWeight[] {
     const { exit } = this;
-    const ends = this.merged.length === 0 && this.source.outerWeighings(this.id);
-    const suffice = ends && !(exit && ends[1].date > exit.date);
-    return (this.knownOuterWeights = suffice ? this.withExitWeight(ends) : this.weights);
+    if (!exit?.kg || this.isDatedAhead(exit.date)) return weighings;
+    return [...weighings, { id: exit.id, date: exit.date, kg: exit.kg }];
   }
 
-  private withExitWeight(weighings: readonly Weight[]): readonly Weight[] {
-    const { exit } = this;
-    return exit?.kg ? [...weighings, { id: exit.id, date: exit.date, kg: exit.kg }] : weighings;
+  get keyWeights(): KeyWeights {
+    const { summary } = this;
+    // The weighings are read and not kept, as a whole herd's would fill a phone's memory.
+    return (this.knownKeyWeights ??= summary
+      ? {
+          entry: weightOf(summary.entryDate, summary.entryKg),
+          earlier: weightOf(summary.earlierDate, summary.earlierKg),
+          latest: weightOf(summary.latestDate, summary.latestKg),
+        }
+      : keyWeightsOf(this.withExitWeight(this.readEvents('weighing'))));
   }
 
-  /** The earliest weight. Null only while the animal's weighings have yet to arrive. */
+  /** The earliest weight. Null only while its weighings have yet to arrive, or are dated ahead. */
   get entry(): Weight | null {
-    return this.outerWeights[0] ?? null;
+    return this.keyWeights.entry;
   }
 
   get latest(): Weight | null {
-    return this.outerWeights.at(-1) ?? null;
+    return this.keyWeights.latest;
   }
 
-  /** From entry to the latest weight. Null while history is missing, as it could be wrong. */
+  /** From entry to the latest weight. */
   get growth(): Growth | null {
-    if (this.knownGrowth === undefined) {
-      const weights = this.outerWeights;
-      const from = weights[0];
-      const to = weights[weights.length - 1];
-      this.knownGrowth = from && to && this.source.complete ? growthBetween(from, to) : null;
-    }
-    return this.knownGrowth;
+    return (this.knownGrowth ??= this.growthSince(this.entry));
+  }
+
+  /** From the latest weight back to the last one at least seven days before it. */
+  get recentGain(): Growth | null {
+    return this.growthSince(this.keyWeights.earlier);
+  }
+
+  /** Null while history is missing, as it could be wrong. */
+  private growthSince(from: Weight | null): Growth | null {
+    const to = this.latest;
+    return from && to && this.link.herd.records.complete ? growthBetween(from, to) : null;
   }
 
   get adg(): number | null {
@@ -129,7 +185,7 @@ export class HerdAnimal {
 
   /** The pen that it is in, or left the farm from. */
   get penId(): string {
-    return this.events('movement').at(-1)?.toPenId ?? this.record.entryPenId;
+    return this.summary?.penId ?? this.events('movement').at(-1)?.toPenId ?? this.record.entryPenId;
   }
 
   /** The pen at the end of a day. */
@@ -148,14 +204,32 @@ export class HerdAnimal {
   }
 
   get cycleId(): string | null {
-    const change = this.events('cycleChange').at(-1);
-    return change ? change.cycleId : this.record.entryCycleId;
+    const last = this.summary ?? this.events('cycleChange').at(-1);
+    return last ? last.cycleId : this.record.entryCycleId;
   }
 
   withdrawalOn(day: Day): Withdrawal | null {
-    if (this.knownWithdrawal?.day !== day) {
-      this.knownWithdrawal = { day, withdrawal: withdrawalOn(this.events('vaccination'), day) };
-    }
-    return this.knownWithdrawal.withdrawal;
+    if (this.summary && day > (this.summary.withdrawalEnd ?? '')) return null;
+    const { today } = this;
+    const given = currentEvents(this.history('vaccination')).filter(
+      (vaccination) => vaccination.date > today || !this.isAfterExit('vaccination', vaccination),
+    );
+    return withdrawalOn(given, day, today);
   }
+
+  /** The last day of the withdrawal in force on a day. For today's lists, it reads no history. */
+  withdrawalUntil(day: Day): Day | null {
+    if (this.exit || day < this.today) return this.withdrawalOn(day)?.until ?? null;
+    const until = this.lastWithdrawalEnd;
+    return until && until >= day ? until : null;
+  }
+
+  get lastWithdrawalEnd(): Day | null {
+    if (this.summary) return this.summary.withdrawalEnd;
+    return lastDayOf(currentEvents(this.history('vaccination')).map(withdrawalEnd));
+  }
+}
+
+function weightOf(date: Day | null, kg: number | null): Weight | null {
+  return date !== null && kg !== null ? { date, kg } : null;
 }

@@ -2,7 +2,8 @@ import type { Day } from '../values/day';
 import { pushTo } from '../values/collections';
 import { compareText, readEid, tagKey } from '../values/tag';
 import type { Herd } from './herd';
-import type { AnimalStatus, HerdAnimal } from './herd-animal';
+import type { HerdAnimal } from './herd-animal';
+import type { AnimalStatus } from './summary';
 
 /** Fewer digits than this are a tag: they would match nearly every EID. */
 const EID_SEARCH_DIGITS = 4;
@@ -32,21 +33,22 @@ export interface PenGroup {
   readonly animals: readonly HerdAnimal[];
 }
 
-/** Reads no weights, and reads vaccinations only for a filter on them. */
 export function filterAnimals(herd: Herd, filter: HerdFilter, today: Day): HerdAnimal[] {
   const { status, penId, cycleId, inWithdrawal, batch } = filter;
   const wanted = batch && batchKey(batch);
-  return (status === 'deleted' ? deletedAnimals(herd) : herd.animals).filter(
+  return withStatus(herd, status).filter(
     (animal) =>
-      (status === 'all' || status === 'deleted' || animal.status === status) &&
       (penId === undefined || animal.penId === penId) &&
       (cycleId === undefined || animal.cycleId === cycleId) &&
-      (!inWithdrawal || animal.withdrawalOn(today) !== null) &&
+      (!inWithdrawal || animal.withdrawalUntil(today) !== null) &&
       (!wanted || animal.events('vaccination').some((given) => batchKey(given) === wanted)),
   );
 }
 
-function deletedAnimals(herd: Herd): HerdAnimal[] {
+function withStatus(herd: Herd, status: HerdFilter['status']): readonly HerdAnimal[] {
+  if (status === 'active') return herd.activeAnimals;
+  if (status === 'all') return herd.animals;
+  if (status !== 'deleted') return herd.animals.filter((animal) => animal.status === status);
   return herd.records
     .all('animal')
     .filter((record) => record.deleted && record.mergedIntoId === null)
@@ -108,9 +110,7 @@ export function groupByPen(herd: Herd, animals: readonly HerdAnimal[]): PenGroup
 /** The number of active animals in each pen that has any. */
 export function headCounts(herd: Herd): Map<string, number> {
   const counts = new Map<string, number>();
-  for (const animal of herd.animals) {
-    if (animal.status === 'active') counts.set(animal.penId, (counts.get(animal.penId) ?? 0) + 1);
-  }
+  for (const { penId } of herd.activeAnimals) counts.set(penId, (counts.get(penId) ?? 0) + 1);
   return counts;
 }
 

@@ -58,7 +58,7 @@ describe('the timeline', () => {
       { replaced: [] },
     ]);
 
-    const target = { entity: 'weighing', animalId, eventId: animal().latest!.id } as const;
+    const target = { entity: 'weighing', animalId, eventId: animal().weights.at(-1)!.id } as const;
     farm.save(removeEvent(farm.context, target));
     expect(timelineOf(animal())[0]).toMatchObject({
       state: 'removed',

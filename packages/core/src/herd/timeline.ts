@@ -33,7 +33,7 @@ export interface EventWords {
 export function timelineOf(animal: HerdAnimal): TimelineItem[] {
   // A pass that was recorded on the entry or exit day still lies between the two.
   const place = ({ event }: TimelineItem): number =>
-    event.id === animal.entry?.id ? -1 : event.id === animal.exit?.id ? 1 : 0;
+    event.id === animal.weights[0]?.id ? -1 : event.id === animal.exit?.id ? 1 : 0;
   return ANIMAL_EVENTS.flatMap((entity) => itemsOf(animal, entity)).sort(
     (a, b) =>
       (a.event.date === b.event.date ? place(b) - place(a) : 0) || compareEvents(b.event, a.event),
@@ -66,7 +66,7 @@ export function describeEvent(herd: Herd, animal: HerdAnimal, happened: AnimalEv
   const { entity, event } = happened;
   switch (entity) {
     case 'weighing':
-      return event.id === animal.growth?.from.id
+      return animal.growth && event.id === animal.weights[0]?.id
         ? {
             title: `Entered at ${formatKg(event.kg)}`,
             detail: `Into ${herd.nameOf('pen', animal.record.entryPenId)}`,

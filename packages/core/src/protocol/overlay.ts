@@ -1,14 +1,12 @@
+import { animalIdOf } from '../records/entities';
+import type { AnimalEventEntity, Entity, EntityRecord } from '../records/entities';
+import type { RecordSource } from '../records/record-source';
+import type { Records, SyncedRecord } from '../records/schemas';
+import { pushTo } from '../values/collections';
+import type { Day } from '../values/day';
 import { effectOf } from './apply';
 import type { EffectContext } from './effect';
 import { isRefusal, type Operation } from './operation';
-import { animalIdOf } from '../records/entities';
-import type { AnimalEventEntity, Entity, EntityRecord, EventEntity } from '../records/entities';
-import type { Records, SyncedRecord, Weighing } from '../records/schemas';
-import type { Day } from '../values/day';
-import type { OuterWeights, RecordSource, Sifted } from '../records/record-source';
-import { isUntouched } from '../records/current-events';
-
-type ById = Map<string, SyncedRecord>;
 
 /** A phone leaves it to the server to clamp a time from the future. */
 const NEVER = Date.UTC(9999, 0);
@@ -19,19 +17,29 @@ export const NO_RECORDS: RecordSource = {
   all: () => [],
   ofAnimal: () => [],
   animalIdsOn: () => [],
-  outerWeighings: () => undefined,
-  sift: () => ({ untouched: [], column: () => [], others: [] }),
+};
+
+/** What lay over a record from one step on. Earlier versions stay, for earlier snapshots. */
+interface Version {
+  readonly record: SyncedRecord | undefined;
+  readonly step: number;
+  readonly earlier: Version | undefined;
+}
+
+type Unconfirmed = {
+  [E in Entity]?: { versions: Map<string, Version>; idsByAnimal: Map<string, string[]> };
 };
 
 /** Confirmed records, with operations that the server has yet to confirm laid over them. */
-export class Overlay implements RecordSource {
-  private byEntity: { [E in Entity]?: ById } = {};
-  private byAnimal: { [E in Entity]?: Map<string, ById> } = {};
+export class Overlay {
+  private unconfirmed: Unconfirmed = {};
+  private step = 0;
 
-  constructor(private readonly confirmed: RecordSource) {}
+  constructor(public confirmed: RecordSource) {}
 
-  get complete(): boolean {
-    return this.confirmed.complete;
+  /** The records as they are now. Later changes to the overlay do not show in it. */
+  get records(): RecordSource {
+    return this.snapshot();
   }
 
   /**
@@ -39,12 +47,13 @@ export class Overlay implements RecordSource {
    * gains the id of every record that it looked for.
    */
   lay(group: readonly Operation[], userId: string, readIds: string[] = []): EntityRecord[] {
+    const { records } = this;
     const staged: EntityRecord[] = [];
     const context: EffectContext = {
       lookup: (entity, id, animalId) => {
         readIds.push(id);
-        const entry = staged.find((one) => one.record.id === id && one.entity === entity);
-        return entry?.record ?? this.get(entity, id, animalId);
+        const write = staged.find((one) => one.record.id === id && one.entity === entity);
+        return write?.record ?? records.get(entity, id, animalId);
       },
       userId,
       group,
@@ -55,82 +64,93 @@ export class Overlay implements RecordSource {
       const effect = effectOf(operation, context);
       if (isRefusal(effect)) return [];
       // Only the server gives notice of a conflict.
-      for (const entry of effect) if (entry.entity === operation.entity) staged.unshift(entry);
+      for (const write of effect) if (write.entity === operation.entity) staged.unshift(write);
     }
-    for (const entry of staged.reverse()) this.put(entry);
+    for (const { entity, record } of staged.reverse()) this.set(entity, record.id, record);
     return staged;
   }
 
   /** Uncovers one confirmed record, and returns what lay over it. */
   lift(entity: Entity, id: string): EntityRecord | undefined {
-    const record = this.byEntity[entity]?.get(id);
-    if (!record) return undefined;
-    this.byEntity[entity]?.delete(id);
-    this.byAnimal[entity]?.get(animalIdOf(record) ?? '')?.delete(id);
-    return { entity, record };
+    const record = this.snapshot().laidOver(entity, id);
+    if (record) this.set(entity, id, undefined);
+    return record && { entity, record };
   }
 
   /** Takes everything off again, and returns what that changed. */
   clear(): EntityRecord[] {
-    const removed = Object.entries(this.byEntity).flatMap(([entity, records]) =>
-      [...records.values()].map((record) => ({ entity: entity as Entity, record })),
+    const snapshot = this.snapshot();
+    const removed = (Object.keys(this.unconfirmed) as Entity[]).flatMap((entity) =>
+      snapshot.laid(entity).map((record) => ({ entity, record })),
     );
-    this.byEntity = {};
-    this.byAnimal = {};
+    this.unconfirmed = {};
     return removed;
   }
 
-  get<E extends Entity>(entity: E, id: string, animalId?: string): Records[E] | undefined {
-    const laid = this.byEntity[entity]?.get(id) as Records[E] | undefined;
-    return laid ?? this.confirmed.get(entity, id, animalId);
+  private snapshot(): Snapshot {
+    return new Snapshot(this.confirmed, this.unconfirmed, this.step);
   }
 
-  all<E extends Entity>(entity: E): readonly Records[E][] {
-    return combine(this.confirmed.all(entity), this.byEntity[entity]);
-  }
-
-  ofAnimal<E extends AnimalEventEntity>(entity: E, animalId: string): readonly Records[E][] {
-    return combine(this.confirmed.ofAnimal(entity, animalId), this.byAnimal[entity]?.get(animalId));
-  }
-
-  animalIdsOn(entity: AnimalEventEntity, day: Day): readonly string[] {
-    const laid = [...(this.byEntity[entity]?.values() ?? [])] as Records[AnimalEventEntity][];
-    const ids = laid.filter(({ date }) => date === day).map(({ animalId }) => animalId);
-    return ids.concat(this.confirmed.animalIdsOn(entity, day));
-  }
-
-  outerWeighings(animalId: string): OuterWeights | undefined {
-    const confirmed = this.confirmed.outerWeighings(animalId);
-    const laid = this.byAnimal.weighing?.get(animalId);
-    if (!confirmed || !laid) return confirmed;
-    let last = confirmed[1];
-    for (const weighing of laid.values() as Iterable<Weighing>) {
-      // Anything but a later weighing can uncover, or outrank, one of those in between.
-      if (!isUntouched(weighing) || weighing.date <= last.date) return undefined;
-      last = weighing;
-    }
-    return [confirmed[0], last];
-  }
-
-  sift<E extends EventEntity>(entity: E, wantedIds: readonly string[] = []): Sifted<Records[E]> {
-    const laid = this.byEntity[entity];
-    const sifted = this.confirmed.sift(entity, [...wantedIds, ...(laid?.keys() ?? [])]);
-    return { ...sifted, others: combine(sifted.others, laid) };
-  }
-
-  private put({ entity, record }: EntityRecord): void {
-    (this.byEntity[entity] ??= new Map()).set(record.id, record);
-    const animalId = animalIdOf(record);
-    if (animalId === undefined) return;
-    const animals = (this.byAnimal[entity] ??= new Map<string, ById>());
-    animals.set(animalId, (animals.get(animalId) ?? new Map()).set(record.id, record));
+  private set(entity: Entity, id: string, record: SyncedRecord | undefined): void {
+    const table = (this.unconfirmed[entity] ??= { versions: new Map(), idsByAnimal: new Map() });
+    const earlier = table.versions.get(id);
+    table.versions.set(id, { record, step: ++this.step, earlier });
+    const animalId = record && !earlier && animalIdOf(record);
+    if (animalId) pushTo(table.idsByAnimal, animalId, id);
   }
 }
 
+class Snapshot implements RecordSource {
+  constructor(
+    private readonly confirmed: RecordSource,
+    private readonly unconfirmed: Unconfirmed,
+    private readonly step: number,
+  ) {}
+
+  get complete(): boolean {
+    return this.confirmed.complete;
+  }
+
+  get<E extends Entity>(entity: E, id: string, animalId?: string): Records[E] | undefined {
+    return this.laidOver(entity, id) ?? this.confirmed.get(entity, id, animalId);
+  }
+
+  all<E extends Entity>(entity: E): readonly Records[E][] {
+    return combine(this.confirmed.all(entity), this.laid(entity));
+  }
+
+  ofAnimal<E extends AnimalEventEntity>(entity: E, animalId: string): readonly Records[E][] {
+    const confirmed = this.confirmed.ofAnimal(entity, animalId);
+    const ids = this.unconfirmed[entity]?.idsByAnimal.get(animalId);
+    return ids ? combine(confirmed, this.laid(entity, ids)) : confirmed;
+  }
+
+  animalIdsOn(entity: AnimalEventEntity, day: Day): readonly string[] {
+    const laid = this.laid(entity).filter(({ date }) => date === day);
+    return laid.map(({ animalId }) => animalId).concat(this.confirmed.animalIdsOn(entity, day));
+  }
+
+  laidOver<E extends Entity>(entity: E, id: string): Records[E] | undefined {
+    let version = this.unconfirmed[entity]?.versions.get(id);
+    while (version && version.step > this.step) version = version.earlier;
+    return version?.record as Records[E] | undefined;
+  }
+
+  laid<E extends Entity>(
+    entity: E,
+    ids: readonly string[] = [...(this.unconfirmed[entity]?.versions.keys() ?? [])],
+  ): Records[E][] {
+    return ids.map((id) => this.laidOver(entity, id)).filter((record) => record !== undefined);
+  }
+}
+
+/** A changed record keeps its place, and new ones come last. */
 function combine<Kept extends SyncedRecord>(
   confirmed: readonly Kept[],
-  laid?: ById,
+  laid: readonly Kept[],
 ): readonly Kept[] {
-  if (!laid?.size) return confirmed;
-  return confirmed.filter(({ id }) => !laid.has(id)).concat([...laid.values()] as Kept[]);
+  if (laid.length === 0) return confirmed;
+  const byId = new Map<string, Kept>();
+  for (const record of confirmed.concat(laid)) byId.set(record.id, record);
+  return [...byId.values()];
 }

@@ -27,7 +27,7 @@ export function periodsInCycle(animal: HerdAnimal, cycleId: string): FeedingPeri
 
   const { from: entry, to: latest } = animal.growth;
   const dayAfter = (split: Weight): number =>
-    dayNumber(split.date) + (split.id === entry.id ? 0 : 1);
+    dayNumber(split.date) + (split.date === entry.date ? 0 : 1);
   const periods: FeedingPeriod[] = [];
   let from = entry;
   for (const change of changes) {

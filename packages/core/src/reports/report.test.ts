@@ -171,7 +171,9 @@ describe("a group's figures", () => {
   });
 
   it('are not given while history is missing', () => {
-    expect(reportOn(new Herd({ ...NO_RECORDS, complete: false }), { kind: 'farm' })).toBeNull();
+    expect(
+      reportOn(new Herd({ ...NO_RECORDS, complete: false }, '2026-06-01'), { kind: 'farm' }),
+    ).toBeNull();
   });
 });
 

@@ -19,13 +19,17 @@ export class TestFarm {
   today: Day = '2026-06-01';
   wrongClockDay: Day | null = null;
   private readonly overlay = new Overlay(NO_RECORDS);
-  herd = new Herd(this.overlay);
+  private latest = new Herd(NO_RECORDS, this.today);
   private instant = Date.UTC(2026, 5, 1);
 
   constructor(seed: number = 1, farmId?: string) {
     this.newId = seededIds(seed);
     this.farmId = farmId ?? this.newId();
     this.penId = this.add('pen', { name: 'Pen 1' });
+  }
+
+  get herd(): Herd {
+    return (this.latest = this.latest.on(this.today));
   }
 
   get context(): CommandContext {
@@ -39,7 +43,8 @@ export class TestFarm {
     for (const group of planned.groups) {
       const operations = toOperations(group, this.context);
       this.operations.push(...operations);
-      this.herd = this.herd.after(this.overlay.lay(operations, this.actor.userId));
+      const changed = this.overlay.lay(operations, this.actor.userId);
+      this.latest = this.herd.after(this.overlay.records, changed);
     }
     return planned;
   }

@@ -26,6 +26,10 @@ export function addDays(day: Day, days: number): Day {
   return dayFromNumber(dayNumber(day) + days);
 }
 
+export function lastDayOf(days: readonly (Day | null | undefined)[]): Day | null {
+  return days.reduce<Day | null>((last, day) => (day && (!last || day > last) ? day : last), null);
+}
+
 /** The day that an instant falls on, in this device's time zone. */
 export function localDay(instant: number): Day {
   return dayFromNumber(

@@ -40,7 +40,7 @@ function setUp() {
 }
 
 const shown = (overlay: Overlay) =>
-  [...overlay.all('weighing')].sort((a, b) => compareText(a.id, b.id));
+  [...overlay.records.all('weighing')].sort((a, b) => compareText(a.id, b.id));
 
 /** A few records, each of which can only correct an earlier one. */
 const version = fc

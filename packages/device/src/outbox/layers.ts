@@ -37,6 +37,11 @@ export class Layers {
     return written;
   }
 
+  /** In the order laid. */
+  changes(): Change[] {
+    return [...this.byChangeId.values()].map(({ change }) => change);
+  }
+
   replaceAll(changes: readonly Change[]): EntityRecord[] {
     this.byChangeId.clear();
     this.knownReaders = undefined;
@@ -48,6 +53,8 @@ export class Layers {
     const leaving = leavingIds.flatMap((id) => this.byChangeId.get(id) ?? []);
     const affected = this.detach([...storedIds, ...leaving.flatMap(({ readIds }) => readIds)]);
     for (const id of leavingIds) this.byChangeId.delete(id);
+    // Clearing also frees the versions that the overlay kept for earlier snapshots.
+    if (this.byChangeId.size === 0) return this.replaceAll([]);
 
     const lifted = [...affected]
       .flatMap(({ written }) => written)
@@ -61,8 +68,7 @@ export class Layers {
     const isShared = (id: string): boolean =>
       (this.readers.get(id) ?? []).some((reader) => !affected.has(reader));
     if (!staying.some(({ readIds }) => readIds.some(isShared))) return changed;
-    const all = [...this.byChangeId.values()].map(({ change }) => change);
-    return changed.concat(this.replaceAll(all));
+    return changed.concat(this.replaceAll(this.changes()));
   }
 
   /** The layers that read these records, and all that share a record with those. */

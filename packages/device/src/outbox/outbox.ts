@@ -1,8 +1,17 @@
+import { sum } from '@tallybook/core';
+
 import { SerialQueue } from '../serial-queue';
 import type { ScopedStorage } from '../store/scoped-storage';
 import { paginate } from '../store/symbols';
 import { changeId, isPending, type Change } from './change';
-import { encodePart, loadSaves, partKey, type StoredSave, type Part } from './stored-save';
+import {
+  encodePart,
+  foldableRuns,
+  loadSaves,
+  partKey,
+  type StoredSave,
+  type Part,
+} from './stored-save';
 import { writeInBatches } from './write-in-batches';
 
 export type Progress = (done: number, total: number) => void;
@@ -33,6 +42,8 @@ export class Outbox {
     private saves: StoredSave[],
     private lowest: number,
     private highest: number,
+    /** Keys that hold nothing, or copies of changes that were folded into a page. */
+    private leftovers: string[],
   ) {
     for (const save of saves) for (const part of save.parts) this.count(save, part, 1);
   }
@@ -41,16 +52,17 @@ export class Outbox {
     storage: ScopedStorage,
     contents: ReadonlyMap<string, string | null>,
   ): Promise<Outbox> {
-    const { saves, uncommitted } = loadSaves(contents);
-    await storage.sweep(uncommitted);
-    // A part that could not be swept must not become part of a later save.
+    const { saves, leftovers } = loadSaves(contents);
+    // A leftover that can't be removed must not become part of a later save.
     const used = [
       ...saves.map(({ sequence }) => sequence),
-      ...uncommitted.map((key) => Number(key.split('/')[1])),
+      ...leftovers.map((key) => Number(key.split('/')[1])),
     ];
     const bound = (pick: (a: number, b: number) => number): number =>
       used.reduce((a, b) => pick(a, b), 0);
-    return new Outbox(storage, saves, bound(Math.min), bound(Math.max));
+    const outbox = new Outbox(storage, saves, bound(Math.min), bound(Math.max), leftovers);
+    await outbox.removeLeftovers().catch(() => undefined);
+    return outbox;
   }
 
   /** In the order saved. */
@@ -79,6 +91,7 @@ export class Outbox {
       const parts = pages.map((page, index): Part => ({
         key: partKey(sequence, index),
         changes: changes.slice(taken, (taken += page.length)),
+        length: sum(page, (text) => text.length),
       }));
       try {
         const write = (index: number): Promise<void> =>
@@ -104,6 +117,7 @@ export class Outbox {
   revise(revisions: Revisions): Promise<void> {
     return this.rewrites.run(async () => {
       if (revisions.size === 0) return;
+      await this.removeLeftovers();
       const revised = (part: Part): readonly Change[] =>
         part.changes.flatMap((change) => {
           const revision = revisions.get(changeId(change));
@@ -126,6 +140,40 @@ export class Outbox {
         await writeInBatches(parts, (part) => this.rewrite(save, part, revised(part)));
       }
     });
+  }
+
+  /** Gathers small saves into pages, as thousands of values are slow to read at a start. */
+  async fold(): Promise<void> {
+    // One page at a time, so that a sync need not wait for them all.
+    while (await this.rewrites.run(() => this.foldPage()));
+  }
+
+  private async foldPage(): Promise<boolean> {
+    const [run] = foldableRuns(this.saves);
+    const [first, ...others] = run ?? [];
+    if (!run || !first) return false;
+    const key = partKey(first.sequence, 0);
+    const changes = run.flatMap(({ parts }) => parts.flatMap((part) => part.changes));
+    const text = encodePart(
+      1,
+      changes.map((change) => JSON.stringify(change)),
+    );
+    await this.storage.write(key, text);
+
+    const part = { key, changes, length: text.length };
+    const folded = { sequence: first.sequence, parts: [part] };
+    for (const save of run) for (const one of save.parts) this.count(save, one, -1);
+    this.saves.splice(this.saves.indexOf(first), run.length, folded);
+    this.count(folded, part, 1);
+    this.leftovers.push(...others.map(({ sequence }) => partKey(sequence, 0)));
+    await this.removeLeftovers();
+    return true;
+  }
+
+  /** Must succeed before a change is rewritten, or its old copy would come back at a start. */
+  private async removeLeftovers(): Promise<void> {
+    await this.storage.remove(this.leftovers);
+    this.leftovers = [];
   }
 
   private async rewrite(save: StoredSave, part: Part, changes: readonly Change[]): Promise<void> {

@@ -1,12 +1,15 @@
 import { pushTo } from '@tallybook/core';
 
 import { parseStored } from '../store/scoped-storage';
-import { isChange, type Change } from './change';
+import { PAGE_CHARACTERS } from '../store/symbols';
+import { changeId, isChange, type Change } from './change';
 
 /** One stored value of the outbox. */
 export interface Part {
   readonly key: string;
   changes: readonly Change[];
+  /** In characters, when it was first stored. */
+  readonly length: number;
   /** What was found there, if it could not be read. It stays until a user discards it. */
   damagedText?: string;
 }
@@ -28,10 +31,10 @@ export function encodePart(partCount: number, changeTexts: readonly string[]): s
   return `{"parts":${partCount},"changes":[${changeTexts.join(',')}]}`;
 }
 
-/** The committed saves in order, and the keys of saves that were cut short. */
+/** The committed saves in order, and the keys left over from a save or a fold that was cut short. */
 export function loadSaves(contents: ReadonlyMap<string, string | null>): {
   saves: StoredSave[];
-  uncommitted: string[];
+  leftovers: string[];
 } {
   const indexes = new Map<number, number[]>();
   for (const key of contents.keys()) {
@@ -40,10 +43,10 @@ export function loadSaves(contents: ReadonlyMap<string, string | null>): {
   }
 
   const saves: StoredSave[] = [];
-  const uncommitted: string[] = [];
+  const leftovers: string[] = [];
   for (const [sequence, found] of indexes) {
     if (!found.includes(0)) {
-      uncommitted.push(...found.map((index) => partKey(sequence, index)));
+      leftovers.push(...found.map((index) => partKey(sequence, index)));
       continue;
     }
     const parts: Part[] = [];
@@ -53,10 +56,40 @@ export function loadSaves(contents: ReadonlyMap<string, string | null>): {
       const { parts: stated, changes } = (parseStored(text) ?? {}) as Record<string, unknown>;
       if (typeof stated === 'number' && Array.isArray(changes) && changes.every(isChange)) {
         count = Math.max(count, stated);
-        parts.push({ key, changes });
-      } else parts.push({ key, changes: [], damagedText: text });
+        parts.push({ key, changes, length: text.length });
+      } else parts.push({ key, changes: [], length: text.length, damagedText: text });
     }
     saves.push({ sequence, parts });
   }
-  return { saves: saves.sort((a, b) => a.sequence - b.sequence), uncommitted };
+  // A fold copies saves into the first of them before it removes the rest.
+  const seen = new Set<string>();
+  const isCopied = ({ parts: [part, ...others] }: StoredSave): boolean => {
+    const ids = part && others.length === 0 ? part.changes.map(changeId) : [];
+    if (!part || !ids.every((id) => seen.has(id)) || ids.length === 0) {
+      if (ids.length > 1) for (const id of ids) seen.add(id);
+      return false;
+    }
+    leftovers.push(part.key);
+    return true;
+  };
+  saves.sort((a, b) => a.sequence - b.sequence);
+  return { saves: saves.filter((save) => !isCopied(save)), leftovers };
+}
+
+/** Runs of small saves that each fill a page. The last run may still grow, and is left out. */
+export function foldableRuns(saves: readonly StoredSave[]): StoredSave[][] {
+  const runs: StoredSave[][] = [];
+  let room = 0;
+  for (const save of saves) {
+    const [part] = save.parts;
+    const isSmall = part && save.parts.length === 1 && part.damagedText === undefined;
+    const length = isSmall ? part.length : Infinity;
+    if (length > room) {
+      runs.push([]);
+      room = PAGE_CHARACTERS;
+    }
+    runs.at(-1)?.push(save);
+    room -= length;
+  }
+  return runs.slice(0, -1).filter((run) => run.length > 1);
 }

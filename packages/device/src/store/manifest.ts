@@ -20,13 +20,25 @@ const checkpoint = z.object({
 });
 export type Checkpoint = z.output<typeof checkpoint>;
 
-const pageListing = z.object({ serial: z.number(), size: z.number() });
+/** How far the download of a fresh copy has come. */
+const repairProgress = z.object({ cursor: z.number(), epoch: z.string() });
+export type RepairProgress = z.output<typeof repairProgress>;
+
+/** `size` is in rows. `length`, in characters, shows a page that was cut short without parsing it. */
+const pageListing = z.object({
+  serial: z.number(),
+  size: z.number(),
+  length: z.number().optional(),
+});
 export type PageListing = z.output<typeof pageListing>;
+
+const collections = z.record(z.string(), z.array(pageListing));
 
 /** Names the pages that make up each collection. Writing it is the store's commit. */
 export const manifest = z.object({
   checkpoint,
-  collections: z.record(z.string(), z.array(pageListing)),
+  collections,
+  repair: z.object({ progress: repairProgress, collections }).optional(),
 });
 export type Collections = z.output<typeof manifest>['collections'];
 

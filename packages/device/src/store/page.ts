@@ -1,47 +1,45 @@
 import type { SyncedRecord } from '@tallybook/core';
 
-import { codeColumn, decodeRow, idAt, type CodedColumn, type StoredPage } from './stored-page';
+import type { PageListing } from './manifest';
+import { decodeColumn, decodeRow, idAt, type StoredPage } from './stored-page';
 import type { Symbols } from './symbols';
 
-/** A stored page, to be read by row or by column. It never changes: a rewrite makes a new one. */
+/** A stored page, parsed when first read. It never changes: a rewrite makes a new one. */
 export class Page {
-  private readonly columns: Record<string, CodedColumn> = {};
+  private knownStored?: StoredPage | null;
+  private knownRecords?: readonly SyncedRecord[];
 
+  /** `parse` gives null for a damaged page, which then has no rows. */
   constructor(
-    readonly stored: StoredPage,
-    readonly size: number,
+    readonly listing: PageListing,
     private readonly symbols: Symbols,
+    private parse?: () => StoredPage | null,
   ) {}
 
+  get stored(): StoredPage | null {
+    if (this.parse) [this.knownStored, this.parse] = [this.parse(), undefined];
+    return this.knownStored ?? null;
+  }
+
   idAt(row: number): string {
-    return idAt(this.stored, row);
+    return idAt(this.stored as StoredPage, row);
   }
 
   recordAt(row: number): SyncedRecord {
-    return decodeRow(this.stored, row, this.symbols);
+    return this.knownRecords?.[row] ?? decodeRow(this.stored as StoredPage, row, this.symbols);
   }
 
-  records(): SyncedRecord[] {
-    const records: SyncedRecord[] = [];
-    for (let row = 0; row < this.size; row++)
-      records.push(decodeRow(this.stored, row, this.symbols));
-    return records;
+  /** Kept for the next reader, unlike `copy`. */
+  records(): readonly SyncedRecord[] {
+    return (this.knownRecords ??= this.copy());
   }
 
-  column(field: string): CodedColumn {
-    return (this.columns[field] ??= codeColumn(this.stored, field, this.symbols));
+  copy(): SyncedRecord[] {
+    const size = this.stored ? this.listing.size : 0;
+    return Array.from({ length: size }, (_, row) => this.recordAt(row));
   }
 
-  valueAt(field: string, row: number): unknown {
-    const { codes, values } = this.column(field);
-    return values[codes[row] as number];
-  }
-
-  /** The rows in which a field that is mostly null or false is neither. */
-  rowsWith(field: string): number[] {
-    const { shared, symbolic, rare } = this.stored;
-    const isRare = !shared[field] && !symbolic.some(([name]) => name === field);
-    const rows = isRare ? Object.keys(rare).map(Number) : [...new Array(this.size).keys()];
-    return rows.filter((row) => this.valueAt(field, row));
+  column(field: string): readonly unknown[] {
+    return this.stored ? decodeColumn(this.stored, field, this.symbols) : [];
   }
 }

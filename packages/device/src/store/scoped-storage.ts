@@ -2,7 +2,7 @@ import { StorageError } from '../errors';
 import type { KeyValueStorage } from '../ports';
 
 /** The layout of keys and values on a phone. Raise it only together with a migration. */
-export const FORMAT_VERSION = 1;
+export const FORMAT_VERSION = 2;
 
 const FORMAT_KEY = 'format';
 
@@ -34,6 +34,7 @@ export async function attempt<Result>(
 /** The keys of one user's copy of one farm on one server, apart from every other's. */
 export class ScopedStorage {
   private closed = false;
+  private isMarked = false;
 
   private constructor(
     private readonly storage: KeyValueStorage,
@@ -55,13 +56,18 @@ export class ScopedStorage {
         'The records on this phone were saved by a newer Tallybook. Update the app to open them. Nothing was changed.',
       );
     }
-    if (contents.size === 0) await scoped.write(FORMAT_KEY, String(FORMAT_VERSION));
+    scoped.isMarked = format === FORMAT_VERSION;
     contents.delete(FORMAT_KEY);
     return { storage: scoped, contents };
   }
 
+  /** The first write marks the format, so that a phone whose storage is full still opens. */
   write(key: string, value: string): Promise<void> {
-    return this.change(() => this.storage.setItem(this.prefix + key, value));
+    return this.change(async () => {
+      if (!this.isMarked) await this.storage.setItem(this.prefix + FORMAT_KEY, `${FORMAT_VERSION}`);
+      this.isMarked = true;
+      await this.storage.setItem(this.prefix + key, value);
+    });
   }
 
   async remove(keys: readonly string[]): Promise<void> {

@@ -174,7 +174,7 @@ describe('opening', () => {
 
   it('refuses a newer format, and leaves it untouched', async () => {
     const { values } = phone.platform.storage;
-    values.set(keysLike('format')[0]!, '2');
+    values.set(keysLike('format')[0]!, '3');
     const before = new Map(values);
     await phone.restart();
     expect(phone.session.state.getState()).toMatchObject({

@@ -14,7 +14,7 @@ type Row = Record<string, unknown>;
 type Column = readonly [field: string, values: readonly number[]];
 type Offsets = readonly [field: string, offsets: readonly number[], base: number];
 
-/** Records as stored: by column, so that opening the store makes no object for any of them. */
+/** Records as stored: by column, which takes a quarter of the room of a list of objects. */
 export interface StoredPage {
   /** Every field, with its value where all or nearly all rows have the same. */
   readonly shared: Row;
@@ -27,7 +27,7 @@ export interface StoredPage {
   readonly rare: Readonly<Record<number, Readonly<Record<string, number>>>>;
 }
 
-export function encodePage(records: readonly SyncedRecord[], symbols: Symbols): StoredPage {
+export function encodePage(records: readonly { id: string }[], symbols: Symbols): StoredPage {
   const rows = records as unknown as readonly Row[];
   const shared: Row = {};
   const numeric: Offsets[] = [];
@@ -99,7 +99,11 @@ export function idAt({ ids }: StoredPage, row: number): string {
   return ids.slice(row * ID_LENGTH, (row + 1) * ID_LENGTH);
 }
 
-export function decodeRow(page: StoredPage, row: number, { values }: Symbols): SyncedRecord {
+export function decodeRow<Decoded = SyncedRecord>(
+  page: StoredPage,
+  row: number,
+  { values }: Symbols,
+): Decoded {
   const { numeric, symbolic } = page;
   const record = { ...page.shared };
   record.id = idAt(page, row);
@@ -114,39 +118,14 @@ export function decodeRow(page: StoredPage, row: number, { values }: Symbols): S
   }
   const rare = page.rare[row];
   if (rare) for (const field in rare) record[field] = values[rare[field] as number];
-  return record as SyncedRecord;
+  return record as Decoded;
 }
 
-/** One field of every row, without a list of its own: a row's value is `values[codes[row]]`. */
-export interface CodedColumn {
-  readonly codes: readonly number[] | Uint8Array | Uint16Array;
-  readonly values: readonly unknown[];
-}
-
-const EACH_ROW = Uint16Array.from({ length: ROWS_PER_PAGE }, (_, row) => row);
-
-/** For any field but the id. Unless it is a number, each value has one code. */
-export function codeColumn(page: StoredPage, field: string, symbols: Symbols): CodedColumn {
-  const isField = ([name]: Column | Offsets): boolean => name === field;
-  const symbolic = page.symbolic.find(isField);
-  if (symbolic) return { codes: symbolic[1], values: symbols.values };
-
-  const size = page.ids.length / ID_LENGTH;
-  const numeric = page.numeric.find(isField);
-  if (numeric) {
-    const [, offsets, base] = numeric;
-    const values = base === 0 ? offsets : offsets.map((offset) => offset + base);
-    return { codes: EACH_ROW.subarray(0, size), values };
-  }
-
-  const codes = new Uint8Array(size);
-  const values = [page.shared[field]];
-  for (const row in page.rare) {
-    const position = page.rare[row]?.[field];
-    if (position === undefined) continue;
-    const value = symbols.values[position];
-    if (!values.includes(value)) values.push(value);
-    codes[Number(row)] = values.indexOf(value);
-  }
-  return { codes, values };
+export function decodeColumn(page: StoredPage, field: string, symbols: Symbols): unknown[] {
+  const { values } = symbols;
+  const positions = page.symbolic.find(([name]) => name === field)?.[1];
+  if (positions) return positions.map((position) => values[position]);
+  return Array.from({ length: page.ids.length / ID_LENGTH }, (_, row) =>
+    field === 'id' ? idAt(page, row) : decodeRow<Row>(page, row, symbols)[field],
+  );
 }

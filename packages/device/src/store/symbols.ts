@@ -1,4 +1,4 @@
-const PAGE_CHARACTERS = 32_000;
+export const PAGE_CHARACTERS = 32_000;
 
 /**
  * Values that rows repeat (animal ids, days, vaccine names), each stored once and referred to by
@@ -6,9 +6,15 @@ const PAGE_CHARACTERS = 32_000;
  */
 export class Symbols {
   private positions?: Map<string, number>;
+  private knownValues?: unknown[];
+
+  constructor(private load: (() => unknown[]) | undefined = undefined) {}
 
   /** A value is undefined where its page was damaged. */
-  constructor(readonly values: unknown[] = []) {}
+  get values(): unknown[] {
+    if (this.load) [this.knownValues, this.load] = [this.load(), undefined];
+    return (this.knownValues ??= []);
+  }
 
   positionOf(value: unknown): number {
     this.positions ??= new Map(this.values.map((known, position) => [keyOf(known), position]));

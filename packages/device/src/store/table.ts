@@ -1,176 +1,113 @@
-import { animalIdOf, remembered, sum } from '@tallybook/core';
-import type { Day, EventRecord, SyncedRecord } from '@tallybook/core';
+import { animalIdOf, pushTo, sum } from '@tallybook/core';
+import type { Day, SyncedRecord } from '@tallybook/core';
 
-import { Entangled } from './entangled';
-import { EventIndex, type Ends } from './event-index';
-import { Page } from './page';
-import { encodePage, ROWS_PER_PAGE } from './stored-page';
-import type { Symbols } from './symbols';
+import type { Page } from './page';
+import { ROWS_PER_PAGE } from './stored-page';
 
 /** Storing more than this share of a table at once repays an index of all its ids. */
 const WORTH_AN_INDEX = 1 / 8;
-const NO_ROWS: readonly SyncedRecord[] = [];
 
-/** The pages that storing some records rewrites. The table is unchanged until `apply`. */
-export interface TableUpdate {
-  /** Encodes the pages one at a time, so that the caller can yield between them. */
-  pages(): Iterable<readonly [index: number, page: Page]>;
-  apply(): void;
+/** Built as far as a reader needs. A row keeps its position, id and animal for good. */
+class Indexes {
+  readonly byId = new Map<string, number>();
+  readonly byAnimal = new Map<unknown, number[]>();
+  rowsById = 0;
+  rowsByAnimal = 0;
 }
 
-/**
- * One entity's confirmed records. A record keeps its position for good, so storing one rewrites
- * one page. Indexes are built when first needed.
- */
+/** One entity's confirmed records. It never changes, and shares its indexes with later versions. */
 export class Table {
-  private byId?: Map<string, number>;
-  private byAnimal?: EventIndex;
-  private decoded?: SyncedRecord[];
-  private knownEntangled?: Entangled;
+  private readonly size: number;
 
-  /** A page is missing where it was damaged; such a table is read, but only ever replaced. */
   constructor(
-    private readonly symbols: Symbols,
-    private readonly pages: (Page | undefined)[] = [],
-  ) {}
+    readonly pages: readonly Page[] = [],
+    private readonly indexes: Indexes = new Indexes(),
+  ) {
+    this.size = sum(pages, ({ listing }) => listing.size);
+  }
 
   get(id: string, animalId?: string): SyncedRecord | undefined {
     const position = this.positionOf(id, animalId);
     return position === undefined ? undefined : this.at(position);
   }
 
+  all(): readonly SyncedRecord[] {
+    return ([] as SyncedRecord[]).concat(...this.pages.map((page) => page.records()));
+  }
+
   ofAnimal(animalId: string): readonly SyncedRecord[] {
-    return this.animalIndex().positionsOf(animalId)?.map(this.at) ?? NO_ROWS;
+    return this.positionsOf(animalId).map((position) => this.at(position));
   }
 
   animalIdsOn(day: Day): string[] {
-    const codeIn = remembered((values: readonly unknown[]) => values.indexOf(day));
-    const ids: string[] = [];
-    for (const page of this.pages) {
-      if (!page) continue;
-      const { codes, values } = page.column('date');
-      const code = codeIn(values);
-      for (let row = codes.indexOf(code); row >= 0; row = codes.indexOf(code, row + 1)) {
-        ids.push(page.valueAt('animalId', row) as string);
-      }
-    }
-    return ids;
-  }
-
-  endsOf(animalId: string): Ends | undefined {
-    return this.animalIndex().endsOf(animalId);
-  }
-
-  get entangled(): ReadonlySet<number> {
-    return (this.knownEntangled ??= new Entangled(this)).positions;
-  }
-
-  /** Where a field that is mostly null or false is neither. */
-  positionsWith(field: string): number[] {
-    return this.pages.flatMap(
-      (page, index) => page?.rowsWith(field).map((row) => index * ROWS_PER_PAGE + row) ?? [],
-    );
-  }
-
-  /** One field of every row, by position, with a gap where a page is missing. */
-  column(field: string): unknown[] {
-    const column = new Array<unknown>(sum(this.pages, (page) => page?.size ?? ROWS_PER_PAGE));
-    this.pages.forEach((page, index) => {
-      if (!page) return;
-      const { codes, values } = page.column(field);
-      const start = index * ROWS_PER_PAGE;
-      for (let row = 0; row < codes.length; row++)
-        column[start + row] = values[codes[row] as number];
+    return this.pages.flatMap((page) => {
+      const dates = page.column('date');
+      if (!dates.includes(day)) return [];
+      return page.column('animalId').filter((_id, row) => dates[row] === day) as string[];
     });
-    return column;
   }
 
-  /** Of every row that can be read, but for these. */
-  positionsExcept(leftOut: ReadonlySet<number>): number[] {
-    const positions: number[] = [];
-    this.pages.forEach((page, index) => {
-      const start = index * ROWS_PER_PAGE;
-      const end = start + (page?.size ?? 0);
-      for (let at = start; at < end; at++) if (!leftOut.has(at)) positions.push(at);
-    });
-    return positions;
-  }
-
-  all(): readonly SyncedRecord[] {
-    return (this.decoded ??= this.pages.flatMap((page) => page?.records() ?? []));
-  }
-
-  prepare(records: readonly SyncedRecord[]): TableUpdate {
-    const size = sum(this.pages, (page) => page?.size ?? 0);
-    if (records.length > size * WORTH_AN_INDEX) this.idIndex();
-    const placed = new Map<string, { position: number; record: SyncedRecord }>();
-    const touched = new Map<number, SyncedRecord[]>();
-    let next = size;
-    for (const record of records) {
+  /** The table with these records added or replaced. `write` stores each page that changes. */
+  async with(
+    records: readonly SyncedRecord[],
+    write: (rows: readonly SyncedRecord[]) => Promise<Page>,
+  ): Promise<Table> {
+    const isBulk = records.length > this.size * WORTH_AN_INDEX;
+    const changed = new Map<number, SyncedRecord[]>();
+    let next = this.size;
+    for (const record of new Map(records.map((one) => [one.id, one])).values()) {
       const position =
-        placed.get(record.id)?.position ?? this.positionOf(record.id, animalIdOf(record)) ?? next++;
-      placed.set(record.id, { position, record });
+        this.positionOf(record.id, isBulk ? undefined : animalIdOf(record)) ?? next++;
       const index = Math.floor(position / ROWS_PER_PAGE);
-      let rows = touched.get(index);
-      if (!rows) touched.set(index, (rows = this.pages[index]?.records() ?? []));
+      let rows = changed.get(index);
+      if (!rows) changed.set(index, (rows = this.pages[index]?.copy() ?? []));
       rows[position % ROWS_PER_PAGE] = record;
     }
-
-    const { symbols } = this;
-    const encoded = new Map<number, Page>();
-    return {
-      *pages() {
-        for (const [index, rows] of touched) {
-          const page = new Page(encodePage(rows, symbols), rows.length, symbols);
-          encoded.set(index, page);
-          yield [index, page];
-        }
-      },
-      apply: () => {
-        for (const [index, page] of encoded) this.pages[index] = page;
-        this.decoded &&= this.decoded.slice();
-        for (const { position, record } of placed.values()) {
-          if (this.decoded) this.decoded[position] = record;
-          if (position >= size) this.byId?.set(record.id, position);
-        }
-        this.byAnimal?.catchUp(this.pages);
-        if (this.knownEntangled?.isOutdatedBy(records as EventRecord[]))
-          this.knownEntangled = undefined;
-      },
-    };
+    const pages = [...this.pages];
+    for (const [index, rows] of changed) pages[index] = await write(rows);
+    return new Table(pages, this.indexes);
   }
 
   /** Looking among one animal's events spares a large table its index of ids. */
-  positionOf(id: string, animalId?: string): number | undefined {
-    if (animalId === undefined || this.byId) return this.idIndex().get(id);
-    return this.animalIndex()
-      .positionsOf(animalId)
-      ?.find((position) => this.idAt(position) === id);
+  private positionOf(id: string, animalId?: string): number | undefined {
+    const { indexes } = this;
+    if (animalId !== undefined && indexes.rowsById === 0) {
+      return this.positionsOf(animalId).find(
+        (position) => this.pageAt(position).idAt(position % ROWS_PER_PAGE) === id,
+      );
+    }
+    if (indexes.rowsById < this.size) {
+      this.scan('id', indexes.rowsById, (value, at) => indexes.byId.set(value as string, at));
+      indexes.rowsById = this.size;
+    }
+    const position = indexes.byId.get(id);
+    return position !== undefined && position < this.size ? position : undefined;
   }
 
-  readonly at = (position: number): SyncedRecord =>
-    (this.pages[Math.floor(position / ROWS_PER_PAGE)] as Page).recordAt(position % ROWS_PER_PAGE);
-
-  readonly idAt = (position: number): string =>
-    (this.pages[Math.floor(position / ROWS_PER_PAGE)] as Page).idAt(position % ROWS_PER_PAGE);
-
-  valueAt(field: string, position: number): unknown {
-    const page = this.pages[Math.floor(position / ROWS_PER_PAGE)] as Page;
-    return page.valueAt(field, position % ROWS_PER_PAGE);
+  private positionsOf(animalId: string): readonly number[] {
+    const { indexes, size } = this;
+    if (indexes.rowsByAnimal < size) {
+      this.scan('animalId', indexes.rowsByAnimal, (id, at) => pushTo(indexes.byAnimal, id, at));
+      indexes.rowsByAnimal = size;
+    }
+    const positions = indexes.byAnimal.get(animalId) ?? [];
+    return indexes.rowsByAnimal === size ? positions : positions.filter((at) => at < size);
   }
 
-  private idIndex(): Map<string, number> {
-    if (this.byId) return this.byId;
-    const index = new Map<string, number>();
-    this.pages.forEach((page, number) => {
-      for (let row = 0; page && row < page.size; row++)
-        index.set(page.idAt(row), number * ROWS_PER_PAGE + row);
-    });
-    return (this.byId = index);
+  private scan(field: string, from: number, visit: (value: unknown, at: number) => void): void {
+    for (let index = Math.floor(from / ROWS_PER_PAGE); index < this.pages.length; index++) {
+      const values = (this.pages[index] as Page).column(field);
+      const start = index * ROWS_PER_PAGE;
+      for (let row = Math.max(0, from - start); row < values.length; row++)
+        visit(values[row], start + row);
+    }
   }
 
-  private animalIndex(): EventIndex {
-    if (!this.byAnimal) (this.byAnimal = new EventIndex()).catchUp(this.pages);
-    return this.byAnimal;
+  private pageAt(position: number): Page {
+    return this.pages[Math.floor(position / ROWS_PER_PAGE)] as Page;
+  }
+
+  private at(position: number): SyncedRecord {
+    return this.pageAt(position).recordAt(position % ROWS_PER_PAGE);
   }
 }

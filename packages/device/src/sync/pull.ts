@@ -75,7 +75,7 @@ export class Puller {
     const byEntity: Partial<Record<string, SyncedRecord[]>> = {};
     for (const { entity, record } of records.entries()) (byEntity[entity] ??= []).push(record);
     const { store, userId } = this.replica;
-    const offers = offersFor(store, records, userId, this.newId, this.link.clock.now());
+    const offers = offersFor(store.records, records, userId, this.newId, this.link.clock.now());
     await this.replica.replaceStore(byEntity as PulledRecords, this.checkpointAfter(reply), offers);
     this.fresh = undefined;
     this.pusher.heldAt.clear();

@@ -2,6 +2,7 @@ import { PROTOCOL_VERSION } from '@tallybook/core';
 import { seededIds } from '@tallybook/core/testing';
 
 import type { Platform, SecretStorage } from '../ports';
+import { COMPACT_AFTER_MS } from '../replica';
 import { memorySecrets, MemoryStorage } from './memory-storage';
 
 let phonesMade = 0;
@@ -16,7 +17,7 @@ export class TestPlatform implements Platform {
   /** Lower it to play an older release, and raise it before a restart to update that. */
   protocolVersion: number = PROTOCOL_VERSION;
   private elapsed = 0;
-  private readonly timers = new Set<{ at: number; callback: () => void }>();
+  private readonly timers = new Set<{ at: number; ms: number; callback: () => void }>();
 
   constructor(
     readonly connect: Platform['connect'],
@@ -28,14 +29,16 @@ export class TestPlatform implements Platform {
   }
 
   setTimer(callback: () => void, ms: number): () => void {
-    const timer = { at: this.elapsed + ms, callback };
+    const timer = { at: this.elapsed + ms, ms, callback };
     this.timers.add(timer);
     return () => void this.timers.delete(timer);
   }
 
-  /** The time until each timer fires. */
+  /** The time until each of sync's timers fires. */
   get waits(): number[] {
-    return [...this.timers].map(({ at }) => at - this.elapsed);
+    return [...this.timers]
+      .filter(({ ms }) => ms !== COMPACT_AFTER_MS)
+      .map(({ at }) => at - this.elapsed);
   }
 
   /** Fires the timers that fall due, without moving the clock. */

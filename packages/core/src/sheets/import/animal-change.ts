@@ -103,7 +103,10 @@ export function changeFor(
     ...(existing?.events('vaccination') ?? []),
     ...vaccinations.map(({ fact }) => fact),
   ];
-  const soldWithin = exit?.fact.status === 'sold' ? withdrawalOn(given, exit.fact.date) : null;
+  const soldWithin =
+    exit?.fact.status === 'sold'
+      ? withdrawalOn(given, exit.fact.date, existing?.today ?? exit.fact.date)
+      : null;
   const unusual = unusualAmong(weights, animal.tag);
   return {
     animal,
@@ -164,12 +167,12 @@ function weightsAfter(
   weighings: readonly Novel<WeighingFact>[],
   exit: Novel<ExitFact> | null,
 ): PlacedWeight[] {
-  const added = weighings.map(({ fact: { date, kg, place } }) => ({ id: '', date, kg, place }));
+  const added = weighings.map(({ fact: { date, kg, place } }) => ({ date, kg, place }));
   const weights: PlacedWeight[] = existing
     ? [...existing.events('weighing'), ...added].sort(compareDates)
     : added;
   const last = exit?.fact ?? existing?.exit;
-  if (last?.kg) weights.push({ id: '', date: last.date, kg: last.kg, place: exit?.fact.place });
+  if (last?.kg) weights.push({ date: last.date, kg: last.kg, place: exit?.fact.place });
   return weights;
 }
 

@@ -1,4 +1,4 @@
-import { daysBetween, formatDay, formatKg, type Day, type Weight } from '@tallybook/core';
+import { daysBetween, formatDay, formatKg, type Day, type RecordedWeight } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Line, Polyline } from 'react-native-svg';
@@ -13,7 +13,11 @@ const DOT = 4;
 const TICK = 5;
 
 /** Weight against calendar time. Its labels are text beside the drawing, so they grow with the user's. */
-export function WeightChart({ weights }: { readonly weights: readonly Weight[] }): ReactNode {
+export function WeightChart({
+  weights,
+}: {
+  readonly weights: readonly RecordedWeight[];
+}): ReactNode {
   const palette = usePalette();
   const [width, setWidth] = useState(0);
   const [first, last] = [weights[0], weights.at(-1)];
@@ -29,7 +33,8 @@ export function WeightChart({ weights }: { readonly weights: readonly Weight[] }
   const y = (kg: number): number => margin + ((high - kg) / (high - low)) * (HEIGHT - 2 * margin);
   const x = (day: Day): number =>
     DOT + (span === 0 ? 0.5 : daysBetween(first.date, day) / span) * (width - 2 * DOT);
-  const spoken = (weight: Weight): string => `${formatKg(weight.kg)} on ${formatDay(weight.date)}`;
+  const spoken = (weight: RecordedWeight): string =>
+    `${formatKg(weight.kg)} on ${formatDay(weight.date)}`;
 
   return (
     <View

@@ -9,6 +9,7 @@ const ADVICE: Readonly<Record<Flag['kind'], string>> = {
   duplicateTag: 'Merge them if they are one animal, or rename this one.',
   saleInWithdrawal: 'Tell the buyer, or correct the record that is wrong.',
   afterExit: 'Correct or remove it in the timeline, or correct the exit.',
+  datedAhead: 'Correct the date in the timeline, and check the clock of the phone that saved it.',
 };
 
 /** A flag, with the ways to settle it. */

@@ -19,7 +19,7 @@ export function MergeScreen({ navigation, route }: ScreenProps<'Merge'>): ReactN
   if (!a || !b) return <MissingAnimal />;
 
   const [keep, other] = keptSide === 0 ? [a, b] : [b, a];
-  const result = a.id === b.id ? a : mergedAnimal(herd, keep, other);
+  const result = a.id === b.id ? a : mergedAnimal(keep, other);
   const merge = async (): Promise<void> => {
     const form = { keepId: keep.id, otherId: other.id };
     const done = `Merged into ${keep.tag}`;

@@ -24,7 +24,7 @@ function growthUpTo({ growth }: HerdAnimal, typed: { kg: string; date: string })
   const [kg, date] = [typedNumberOrNull(typed.kg), readTypedDay(typed.date)];
   if (!growth || date === null || date < growth.to.date) return null;
   const isWeight = kg !== null && kg >= LIMITS.minKg && kg <= LIMITS.maxKg;
-  return isWeight ? growthBetween(growth.from, { id: '', date, kg }) : null;
+  return isWeight ? growthBetween(growth.from, { date, kg }) : null;
 }
 
 export function WeighScreen({ route }: ScreenProps<'Weigh'>): ReactNode {

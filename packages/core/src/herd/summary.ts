@@ -1,0 +1,36 @@
+import type { Exit } from '../records/schemas';
+import type { Day } from '../values/day';
+
+export type AnimalStatus = 'active' | Exit['status'];
+
+/**
+ * What lists show, sort and filter an animal by, so that they need not read its history. It is
+ * only ever a copy of what `HerdAnimal` works out. Its values are plain, to be stored by column.
+ */
+export interface AnimalSummary {
+  readonly id: string;
+  readonly tag: string;
+  readonly sortKey: string;
+  readonly status: AnimalStatus;
+  readonly penId: string;
+  readonly cycleId: string | null;
+  readonly entryDate: Day | null;
+  readonly entryKg: number | null;
+  /** The weight that the recent gain runs from. */
+  readonly earlierDate: Day | null;
+  readonly earlierKg: number | null;
+  readonly latestDate: Day | null;
+  readonly latestKg: number | null;
+  /** The last day of any withdrawal that it has had. */
+  readonly withdrawalEnd: Day | null;
+  /** Whether its own records raise a flag. */
+  readonly flagged: boolean;
+  /** The first day on which none of its records is dated ahead. Null if one was left out as such. */
+  readonly validFrom: Day | null;
+}
+
+/** Summaries of every animal that a herd lists. */
+export interface Summaries {
+  readonly active: readonly AnimalSummary[];
+  find(animalId: string): AnimalSummary | undefined;
+}
