@@ -1,4 +1,4 @@
-import { memo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { Text, View } from 'react-native';
 
 import { typeface, usePalette } from '@/theme';
@@ -20,13 +20,7 @@ function initialsOf(name: string): string {
 }
 
 /** The circle at the head of a row: an icon or a person's initials. */
-export const Avatar = memo(function Avatar({
-  icon,
-  name = '',
-  size = 40,
-  tone = 'text',
-  filled,
-}: Props): ReactNode {
+export function Avatar({ icon, name = '', size = 40, tone = 'text', filled }: Props): ReactNode {
   const palette = usePalette();
   const foreground = filled ? 'background' : tone;
   return (
@@ -57,4 +51,4 @@ export const Avatar = memo(function Avatar({
       )}
     </View>
   );
-});
+}

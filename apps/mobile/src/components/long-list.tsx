@@ -12,8 +12,9 @@ const DRAW_AHEAD = 120;
 /** A row's size is reported late, and FlashList throws if the list has lost that row meanwhile. */
 function Cell({ onLayout, ...props }: ViewProps): ReactNode {
   const report = (event: LayoutChangeEvent): void => {
+    if (!onLayout) return;
     try {
-      onLayout?.(event);
+      onLayout(event);
     } catch (error) {
       if (!String(error).includes('index out of bounds')) throw error;
     }

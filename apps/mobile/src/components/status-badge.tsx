@@ -1,4 +1,4 @@
-import { memo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { radius, space, themedStyles } from '@/theme';
@@ -10,7 +10,7 @@ interface Props {
   readonly danger?: boolean;
 }
 
-export const StatusBadge = memo(function StatusBadge({ label, danger }: Props): ReactNode {
+export function StatusBadge({ label, danger }: Props): ReactNode {
   const styles = useStyles();
   return (
     <View style={[styles.badge, danger && styles.danger]}>
@@ -19,7 +19,7 @@ export const StatusBadge = memo(function StatusBadge({ label, danger }: Props): 
       </AppText>
     </View>
   );
-});
+}
 
 const useStyles = themedStyles((palette) => ({
   badge: {

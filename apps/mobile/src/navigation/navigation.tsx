@@ -4,7 +4,7 @@ import {
   type LinkingOptions,
   type Theme,
 } from '@react-navigation/native';
-import { useMemo, type PropsWithChildren, type ReactNode } from 'react';
+import type { PropsWithChildren, ReactNode } from 'react';
 import { Platform } from 'react-native';
 
 import { palettes, useLightOrDark } from '@/theme';
@@ -21,11 +21,13 @@ const BROWSER_HISTORY: LinkingOptions<StackRoutes> = {
 
 export function Navigation({ children }: PropsWithChildren): ReactNode {
   const scheme = useLightOrDark();
-  const theme = useMemo((): Theme => {
-    const { background, text, hairline } = palettes[scheme];
-    const colors = { background, text, card: background, border: hairline, primary: text };
-    return { ...DefaultTheme, dark: scheme === 'dark', colors: { ...colors, notification: text } };
-  }, [scheme]);
+  const { background, text, hairline } = palettes[scheme];
+  const colors = { background, text, card: background, border: hairline, primary: text };
+  const theme: Theme = {
+    ...DefaultTheme,
+    dark: scheme === 'dark',
+    colors: { ...colors, notification: text },
+  };
   return (
     <NavigationContainer theme={theme} linking={BROWSER_HISTORY} documentTitle={{ enabled: false }}>
       {children}

@@ -1,7 +1,7 @@
 import { getRandomValues } from 'expo-crypto';
+import { v4 } from 'uuid';
 
 const ID_BYTES = 16;
-const HEX = Array.from({ length: 256 }, (_, byte) => byte.toString(16).padStart(2, '0'));
 
 // One native call serves 256 ids, since an import needs a hundred thousand.
 const pool = new Uint8Array(256 * ID_BYTES);
@@ -13,12 +13,6 @@ export function newId(): string {
     getRandomValues(pool);
     used = 0;
   }
-  const parts: string[] = [];
-  pool.subarray(used, (used += ID_BYTES)).forEach((random, index) => {
-    const byte =
-      index === 6 ? (random & 0x0f) | 0x40 : index === 8 ? (random & 0x3f) | 0x80 : random;
-    if (index >= 4 && index <= 10 && index % 2 === 0) parts.push('-');
-    parts.push(HEX[byte] as string);
-  });
-  return parts.join('');
+  used += ID_BYTES;
+  return v4({ random: pool.subarray(used - ID_BYTES, used) });
 }

@@ -1,4 +1,4 @@
-import { useCallback, useEffect } from 'react';
+import { useEffect } from 'react';
 import { BackHandler, Platform } from 'react-native';
 import { useFocusEffect } from '@react-navigation/native';
 import { create } from 'zustand';
@@ -37,15 +37,13 @@ export function useSelection(): Selection {
   const catchesBack = selection.ids !== null && Platform.OS === 'android';
   useEffect(() => stop, [stop]);
   // Not `useIsFocused`, which would redraw the whole list on every change of tab.
-  useFocusEffect(
-    useCallback(() => {
-      if (!catchesBack) return undefined;
-      const listener = BackHandler.addEventListener('hardwareBackPress', () => {
-        stop();
-        return true;
-      });
-      return () => listener.remove();
-    }, [catchesBack, stop]),
-  );
+  useFocusEffect(() => {
+    if (!catchesBack) return undefined;
+    const listener = BackHandler.addEventListener('hardwareBackPress', () => {
+      stop();
+      return true;
+    });
+    return () => listener.remove();
+  });
   return selection;
 }

@@ -1,5 +1,4 @@
 import { ASK_A_MANAGER, type Actor, type Farm, type Member } from '@tallybook/core';
-import { useCallback, useMemo } from 'react';
 import { useStore } from 'zustand';
 
 import { inform } from '@/components';
@@ -14,7 +13,7 @@ export function useFarm(): Farm {
 export function useActor(): Actor {
   const device = useDevice();
   const role = useStore(device.state, (state) => state.role);
-  return useMemo(() => ({ ...device.context().actor, role }), [device, role]);
+  return { ...device.context().actor, role };
 }
 
 /** Former members included. */
@@ -24,10 +23,7 @@ export function useMembers(): readonly Member[] {
 
 export function useMemberName(): (userId: string) => string {
   const members = useMembers();
-  return useCallback(
-    (userId) => members.find(({ id }) => id === userId)?.displayName ?? 'Another member',
-    [members],
-  );
+  return (userId) => members.find(({ id }) => id === userId)?.displayName ?? 'Another member';
 }
 
 export function askAManager(): Promise<void> {

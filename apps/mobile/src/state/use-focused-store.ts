@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useCallback, useSyncExternalStore } from 'react';
+import { useSyncExternalStore } from 'react';
 import type { StoreApi } from 'zustand';
 
 /**
@@ -11,15 +11,12 @@ export function useFocusedStore<State, Slice>(
   select: (state: State) => Slice,
 ): Slice {
   const navigation = useNavigation();
-  const subscribe = useCallback(
-    (onChange: () => void) => {
-      const stops = [
-        store.subscribe(() => navigation.isFocused() && onChange()),
-        navigation.addListener('focus', onChange),
-      ];
-      return () => stops.forEach((stop) => stop());
-    },
-    [store, navigation],
-  );
+  const subscribe = (onChange: () => void) => {
+    const stops = [
+      store.subscribe(() => navigation.isFocused() && onChange()),
+      navigation.addListener('focus', onChange),
+    ];
+    return () => stops.forEach((stop) => stop());
+  };
   return useSyncExternalStore(subscribe, () => select(store.getState()));
 }

@@ -1,4 +1,4 @@
-import { useCallback, useRef, useState } from 'react';
+import { useRef, useState } from 'react';
 
 export interface SingleFlight {
   readonly busy: boolean;
@@ -9,16 +9,15 @@ export interface SingleFlight {
 export function useSingleFlight(): SingleFlight {
   const running = useRef(false);
   const [busy, setBusy] = useState(false);
-  const once = useCallback(async <Result>(work: () => Promise<Result>) => {
+  const once: SingleFlight['once'] = async (work) => {
     if (running.current) return null;
     running.current = true;
     setBusy(true);
-    try {
-      return await work();
-    } finally {
+    // Not try and finally, which the React Compiler can't compile.
+    return (async () => work())().finally(() => {
       running.current = false;
       setBusy(false);
-    }
-  }, []);
+    });
+  };
   return { busy, once };
 }

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { FeedBatch, PenFeeding } from '@tallybook/core';
-import { useMemo, useState, type ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 
 import { ActionTiles, Column, LongList, Page, Segments } from '@/components';
 import { useLiveHerd } from '@/state';
@@ -19,7 +19,7 @@ export function FeedScreen(): ReactNode {
   const herd = useLiveHerd();
   const [log, setLog] = useState<(typeof LOGS)[number]['value']>('penFeeding');
   const events = herd.events(log);
-  const newestFirst = useMemo<(FeedBatch | PenFeeding)[]>(() => [...events].reverse(), [events]);
+  const newestFirst: (FeedBatch | PenFeeding)[] = [...events].reverse();
   return (
     <Page title="Feed" scroll={false}>
       <LongList

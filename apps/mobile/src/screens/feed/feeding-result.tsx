@@ -25,6 +25,7 @@ const LABEL = 'Dry matter per animal';
 
 export function FeedingResult({ herd, batch, form }: Props): ReactNode {
   const { penId, date } = form;
+  // The compiler would count again for each digit of the weight.
   const head = useMemo(() => {
     const day = readTypedDay(date);
     return penId && day && herd.records.complete ? headInPen(herd, penId, day) : null;

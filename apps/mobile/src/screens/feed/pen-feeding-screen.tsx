@@ -10,7 +10,7 @@ import {
   type Herd,
   type PenFeeding,
 } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import { DateField, Page, SelectField, TextField, type Choice } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
@@ -53,9 +53,9 @@ export function PenFeedingScreen({ route }: ScreenProps<'PenFeeding'>): ReactNod
   const before = id === undefined ? undefined : herd.records.get('penFeeding', id);
   const form = useForm(() => typedFeeding(herd, today, before, fromBatchId));
   const { values } = form;
-  const pens = useMemo(() => penChoices(herd, before?.penId), [herd, before]);
+  const pens = penChoices(herd, before?.penId);
   const batch = currentBatches(herd).get(values.batchId ?? '');
-  const batches = useMemo(() => batchChoices(herd, batch), [herd, batch]);
+  const batches = batchChoices(herd, batch);
 
   async function save(): Promise<void> {
     const done = `Feeding saved for ${herd.nameOf('pen', values.penId ?? '')}`;

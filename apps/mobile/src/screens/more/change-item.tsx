@@ -3,10 +3,9 @@ import type { ListedChange, ListedState } from '@tallybook/device';
 import type { ReactNode } from 'react';
 
 import { AppText, Cluster, confirm, inform, ListItem, PillButton, StatusBadge } from '@/components';
+import { formatMoment } from '@/shared/format-moment';
 import { messageOf, useDevice, useSingleFlight } from '@/state';
 import { space } from '@/theme';
-
-import { formatMoment } from './wording';
 
 const STATE_NAMES: Record<ListedState, string> = {
   queued: 'Waiting',

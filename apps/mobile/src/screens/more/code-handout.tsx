@@ -3,9 +3,8 @@ import { useState, type ReactNode } from 'react';
 
 import { AppText, inform, Panel, PillButton } from '@/components';
 import { shareText, type Shared } from '@/platform/share';
+import { formatMoment } from '@/shared/format-moment';
 import { messageOf, useSignedIn } from '@/state';
-
-import { formatMoment } from './wording';
 
 interface Props {
   readonly reply: CodeReply;

@@ -11,14 +11,16 @@ import {
   Section,
 } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
+import { formatMoment } from '@/shared/format-moment';
 import { useDevice, useFocusedStore, useLiveHerd } from '@/state';
 import { space } from '@/theme';
 
 import { ChangeItem } from './change-item';
 import { SyncNotices } from './sync-notices';
-import { formatMoment } from './wording';
 
 export function SyncDetailsScreen({ navigation }: ScreenProps<'SyncDetails'>): ReactNode {
+  // `device.changes()` gives a new answer for the same device, which the compiler would not see.
+  'use no memo';
   const device = useDevice();
   const status = useFocusedStore(device.sync.status, (current) => current);
   const { phase, waiting, progress, lastSyncedAt } = status;

@@ -1,4 +1,4 @@
-import { formatDay, localDay, type Role } from '@tallybook/core';
+import type { Role } from '@tallybook/core';
 
 export const ROLE_NAMES: Record<Role, string> = { manager: 'Manager', worker: 'Field hand' };
 
@@ -11,8 +11,3 @@ export const ROLE_CHOICES = (['worker', 'manager'] as const).map((value) => ({
   value,
   label: ROLE_NAMES[value],
 }));
-
-/** "14 Mar 2026, 08:05", on this phone's clock. */
-export function formatMoment(instant: number): string {
-  return `${formatDay(localDay(instant))}, ${new Date(instant).toTimeString().slice(0, 5)}`;
-}

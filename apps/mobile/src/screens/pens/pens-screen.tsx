@@ -1,5 +1,5 @@
 import { counted, headCounts, penLabel, type Pen } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import {
   Avatar,
@@ -17,7 +17,7 @@ import { useLiveHerd, useManagerOnly } from '@/state';
 export function PensScreen({ navigation }: ScreenProps<'Pens'>): ReactNode {
   const herd = useLiveHerd();
   const managerOnly = useManagerOnly();
-  const counts = useMemo(() => headCounts(herd), [herd]);
+  const counts = headCounts(herd);
   const penItem = (pen: Pen): React.JSX.Element => {
     const head = counts.get(pen.id) ?? 0;
     const badge = pen.archived ? (

@@ -7,7 +7,7 @@ import {
   summariseCycle,
   type CycleSummary,
 } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import { EmptyState, IconButton, inform, Notice, Page, PillButton } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
@@ -24,7 +24,7 @@ export function CycleScreen({ navigation, route }: ScreenProps<'Cycle'>): ReactN
   const today = useToday();
   const managerOnly = useManagerOnly();
   const cycle = herd.list('cycle').find(({ id }) => id === cycleId);
-  const summary = useMemo(() => cycle && summariseCycle(herd, cycle, today), [herd, cycle, today]);
+  const summary = cycle && summariseCycle(herd, cycle, today);
   if (!cycle || !summary) {
     return (
       <Page title={cycle?.name ?? 'Cycle'} back>

@@ -8,7 +8,7 @@ import {
   type RankBy,
   type Ranked,
 } from '@tallybook/core';
-import { useMemo, useState, type ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import {
@@ -49,11 +49,8 @@ interface Props {
 export function RankingList({ animals, children }: Props): ReactNode {
   const [by, setBy] = useState<RankBy>('adg');
   const [bottomOnly, setBottomOnly] = useState(false);
-  const ranking = useMemo(() => rank(animals, by), [animals, by]);
-  const rows = useMemo(
-    (): Row[] => [FIGURES, ...ranking.filter(({ isBottom }) => isBottom || !bottomOnly)],
-    [ranking, bottomOnly],
-  );
+  const ranking = rank(animals, by);
+  const rows: Row[] = [FIGURES, ...ranking.filter(({ isBottom }) => isBottom || !bottomOnly)];
   const unranked = animals.length - ranking.length;
   const notes = [
     by === 'efficiency' && `In ${EFFICIENCY_UNIT}, an equal-share estimate.`,

@@ -6,7 +6,7 @@ import {
   type Report,
   type ReportScope,
 } from '@tallybook/core';
-import { useMemo, useState, type ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 
 import { EmptyState, Page, PillButton } from '@/components';
 import { ReadingTiles } from '@/shared/reading-tiles';
@@ -21,8 +21,8 @@ const NOTHING_TO_RANK: Report['animals'] = [];
 export function ReportsScreen(): ReactNode {
   const herd = useLiveHerd();
   const [chosen, setChosen] = useState(WHOLE_FARM);
-  const scope = useMemo(() => scopeOf(herd, chosen), [herd, chosen]);
-  const report = useMemo(() => reportOn(herd, scope), [herd, scope]);
+  const scope = scopeOf(herd, chosen);
+  const report = reportOn(herd, scope);
   // One list for every state, so that the picker keeps the focus and the ranking its settings.
   return (
     <Page title="Reports" scroll={false}>

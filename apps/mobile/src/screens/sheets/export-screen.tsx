@@ -24,7 +24,8 @@ export function ExportScreen({ route, navigation }: ScreenProps<'Export'>): Reac
   const source = useExportSource();
   const animalIds = route.params?.animalIds;
   const { busy, failure, start } = useTask();
-  const tables = useMemo(() => farmTables(source), [source]);
+  const tables = farmTables(source);
+  // The compiler would make the list again whenever `busy` changes.
   const herdList = useMemo(() => herdListTable(source, animalIds), [source, animalIds]);
 
   const fileName = (subject: string, extension: string): string =>

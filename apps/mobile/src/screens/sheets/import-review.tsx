@@ -1,6 +1,6 @@
 import { summarise } from '@tallybook/core';
 import type { Herd, ImportPreview } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import { IconButton, Notice, Page, ProgressLine } from '@/components';
 import { useDevice } from '@/state';
@@ -33,7 +33,7 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
   const { source, answers, preview } = review;
   const device = useDevice();
   const { busy, failure, start } = useTask();
-  const summary = useMemo(() => summarise(preview.changes), [preview]);
+  const summary = summarise(preview.changes);
 
   const answer = (id: string, value: string): void =>
     void start(() => void onLook(source, { ...answers, [id]: value }));

@@ -1,7 +1,8 @@
-import { describeCounts, formatDay, localDay, pastImports, undoImport } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import { describeCounts, pastImports, undoImport } from '@tallybook/core';
+import type { ReactNode } from 'react';
 
 import { ListItem, PillButton } from '@/components';
+import { formatMoment } from '@/shared/format-moment';
 import { useCommand, useLiveHerd, useMemberName } from '@/state';
 
 import { ShortList } from './short-list';
@@ -10,7 +11,7 @@ export function PastImports(): ReactNode {
   const herd = useLiveHerd();
   const memberName = useMemberName();
   const { run, busy } = useCommand();
-  const imports = useMemo(() => pastImports(herd), [herd]);
+  const imports = pastImports(herd);
   const undo = (importId: string): void =>
     void run((context) => undoImport(context, importId), {
       done: 'Import undone',
@@ -22,7 +23,7 @@ export function PastImports(): ReactNode {
       {({ id, counts, madeAt, byUserId }) => (
         <ListItem
           title={describeCounts(counts)}
-          meta={`${formatDay(localDay(madeAt))}, ${new Date(madeAt).toTimeString().slice(0, 5)} · ${memberName(byUserId)}`}
+          meta={`${formatMoment(madeAt)} · ${memberName(byUserId)}`}
           action={
             <PillButton
               kind="outlined"

@@ -63,6 +63,7 @@ export function TreatmentRecordScreen({
   const source = useExportSource();
   const farm = useFarm().name;
   const { busy, failure, start } = useTask();
+  // The compiler keeps no result that is read both before and after a hook.
   const scopes = useMemo(
     () => scopesOf(source.herd, params?.animalIds),
     [source.herd, params?.animalIds],

@@ -1,5 +1,5 @@
 import { timelineOf, type AnimalEventEntity, type HerdAnimal } from '@tallybook/core';
-import { useMemo, useState, type ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { AppText, Column, Section, Segments, type Choice } from '@/components';
@@ -18,7 +18,7 @@ const KINDS: readonly Choice<Kind>[] = [
 /** Who did what, the latest first. Narrowed to one kind, it is the vaccination list or the moves. */
 export function AnimalTimeline({ animal }: { readonly animal: HerdAnimal }): ReactNode {
   const [kind, setKind] = useState<Kind>('all');
-  const items = useMemo(() => timelineOf(animal), [animal]);
+  const items = timelineOf(animal);
   const shown = items.filter(({ entity }) => kind === 'all' || entity === kind);
   return (
     <Section title="Timeline">

@@ -6,7 +6,7 @@ import {
   type DailyDryMatter,
   type Herd,
 } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import { AppText, EmptyState, ListItem, LongList, Page } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
@@ -26,10 +26,7 @@ export function DailyShareItem({ herd, share }: { herd: Herd; share: DailyDryMat
 export function DailyDryMatterScreen({ route }: ScreenProps<'DailyDryMatter'>): ReactNode {
   const herd = useLiveHerd();
   const animal = herd.animal(route.params.animalId);
-  const newestFirst = useMemo(
-    () => [...((animal && animalFeed(herd, animal)?.daily) ?? [])].reverse(),
-    [herd, animal],
-  );
+  const newestFirst = [...((animal && animalFeed(herd, animal)?.daily) ?? [])].reverse();
   return (
     <Page
       title="Daily dry matter"

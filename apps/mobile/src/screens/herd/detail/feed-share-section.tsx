@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { animalFeed, animalReadings, NO_FEED } from '@tallybook/core';
-import { useDeferredValue, useMemo, type ReactNode } from 'react';
+import { useDeferredValue, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { AppText, Column, PillButton, Section } from '@/components';
@@ -15,10 +15,8 @@ const RECENT_DAYS = 3;
 export function FeedShareSection({ animalId }: { readonly animalId: string }): ReactNode {
   const { navigate } = useNavigation();
   const herd = useDeferredValue(useLiveHerd(), null);
-  const feed = useMemo(() => {
-    const animal = herd?.animal(animalId);
-    return herd && animal && !animal.record.deleted ? animalFeed(herd, animal) : null;
-  }, [herd, animalId]);
+  const animal = herd?.animal(animalId);
+  const feed = herd && animal && !animal.record.deleted ? animalFeed(herd, animal) : null;
   if (!herd || !feed) return null;
   if (feed.daily.length === 0) {
     return (

@@ -13,7 +13,8 @@ export function useFlags(herd: Herd): readonly Flag[] | null {
     if (!herd.records.complete) return undefined;
     const found: Flag[] = [];
     const waiting = [...herd.animals];
-    let timer = setTimeout(function slice() {
+    let timer: ReturnType<typeof setTimeout>;
+    const slice = (): void => {
       const deadline = Date.now() + SLICE_MS;
       for (let animal = waiting.pop(); animal; animal = waiting.pop()) {
         found.push(...flagsOf(herd, animal));
@@ -22,7 +23,8 @@ export function useFlags(herd: Herd): readonly Flag[] | null {
         return;
       }
       setFlags((known) => (known?.length === 0 && found.length === 0 ? known : found));
-    });
+    };
+    timer = setTimeout(slice);
     return () => clearTimeout(timer);
   }, [herd]);
   return flags;

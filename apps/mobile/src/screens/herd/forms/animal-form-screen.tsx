@@ -8,7 +8,7 @@ import {
   type HerdAnimal,
   type NewAnimalForm,
 } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import { DateField, Segments, SelectField, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
@@ -43,7 +43,7 @@ export function AnimalFormScreen({ route }: ScreenProps<'AnimalForm'>): ReactNod
   const animal = route.params && herd.animal(route.params.animalId);
   const form = useForm(() => (animal ? formOf(animal) : blankForm(herd, today)));
   const { penId, cycleId, tag } = form.values;
-  const pens = useMemo(() => penChoices(herd, penId), [herd, penId]);
+  const pens = penChoices(herd, penId);
   if (route.params && !animal) return <MissingAnimal />;
 
   const save = (): unknown =>

@@ -10,7 +10,7 @@ import {
   type Records,
   type VaccineForm,
 } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import { Segments, SelectField, TextField } from '@/components';
 import { cycleChoices, EXITS, penChoices } from '@/shared/choices';
@@ -67,7 +67,7 @@ export function MoveCorrection({ event }: Props<'movement'>): ReactNode {
     toPenId: event.toPenId as string | null,
     date: event.date,
   }));
-  const pens = useMemo(() => penChoices(herd, event.toPenId), [herd, event]);
+  const pens = penChoices(herd, event.toPenId);
   return (
     <CorrectionPage happened={{ entity: 'movement', event }} form={form} correct={correctMovement}>
       <SelectField label="To pen" choices={pens} {...form.choice('toPenId')} />

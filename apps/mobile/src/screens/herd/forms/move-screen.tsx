@@ -1,5 +1,5 @@
 import { headCounts, penLabel, recordForMany } from '@tallybook/core';
-import { useMemo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
 import { DateField, LiveResult, SelectField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
@@ -16,7 +16,7 @@ export function MoveScreen({ route }: ScreenProps<'Move'>): ReactNode {
   const today = useToday();
   const animals = useChosenAnimals(animalIds);
   const form = useForm(() => ({ toPenId: null as string | null, date: today }));
-  const [pens, counts] = useMemo(() => [penChoices(herd), headCounts(herd)] as const, [herd]);
+  const [pens, counts] = [penChoices(herd), headCounts(herd)] as const;
 
   const pen = herd.openPens.find(({ id }) => id === form.values.toPenId);
   const arriving = animals.filter(({ penId }) => penId !== pen?.id).length;

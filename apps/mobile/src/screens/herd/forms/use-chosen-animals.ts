@@ -1,10 +1,9 @@
 import type { HerdAnimal } from '@tallybook/core';
-import { useMemo } from 'react';
 
 import { useLiveHerd } from '@/state';
 
 /** The animals that these ids now stand for, each once. */
 export function useChosenAnimals(ids: Iterable<string>): readonly HerdAnimal[] {
   const herd = useLiveHerd();
-  return useMemo(() => [...new Set([...ids].flatMap((id) => herd.animal(id) ?? []))], [herd, ids]);
+  return [...new Set([...ids].flatMap((id) => herd.animal(id) ?? []))];
 }

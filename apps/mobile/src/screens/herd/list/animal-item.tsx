@@ -1,5 +1,5 @@
 import { FLAG_TITLES, formatAdg, type Day, type Flag, type HerdAnimal } from '@tallybook/core';
-import { memo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { AppText, Avatar, Cluster, ListItem, StatusBadge } from '@/components';
@@ -16,7 +16,7 @@ interface Props {
   readonly onOpen: (animalId: string) => void;
 }
 
-export const AnimalItem = memo(function AnimalItem(props: Props): ReactNode {
+export function AnimalItem(props: Props): ReactNode {
   const { animal, penName, flags, today, largeText, onOpen } = props;
   const ticked = useSelectionStore(({ ids }) => ids?.has(animal.id));
   const selecting = ticked !== undefined;
@@ -68,7 +68,7 @@ export const AnimalItem = memo(function AnimalItem(props: Props): ReactNode {
       </Cluster>
     </ListItem>
   );
-});
+}
 
 const styles = StyleSheet.create({
   place: { flexWrap: 'nowrap' },

@@ -1,14 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { flagsOf, type HerdAnimal, type PenGroup } from '@tallybook/core';
-import {
-  useCallback,
-  useEffect,
-  useMemo,
-  useRef,
-  useState,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
+import { useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
 
 import { LongList, type LongListRef } from '@/components';
 import { useLiveHerd, useSelectionStore, useToday } from '@/state';
@@ -41,46 +33,37 @@ export function AnimalList({ listed, largeText, header, empty }: Props): ReactNo
   const selecting = useSelectionStore(({ ids }) => ids !== null);
   const { animals, groups, asked } = listed;
 
-  const items = useMemo(
-    (): readonly Item[] =>
-      groups?.flatMap((group) =>
-        folded.includes(group.penId) ? group : [group, ...group.animals],
-      ) ?? animals,
-    [groups, animals, folded],
-  );
+  const items: readonly Item[] =
+    groups?.flatMap((group) =>
+      folded.includes(group.penId) ? group : [group, ...group.animals],
+    ) ?? animals;
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [asked]);
 
-  const open = useCallback(
-    (animalId: string) => navigation.navigate('AnimalDetail', { animalId }),
-    [navigation],
-  );
-  const renderItem = useCallback(
-    ({ item }: { item: Item }) => {
-      if (!isGroup(item)) {
-        const penName = herd.nameOf('pen', item.penId);
-        return (
-          <AnimalItem
-            animal={item}
-            flags={flagsOf(herd, item)}
-            onOpen={open}
-            {...{ penName, today, largeText }}
-          />
-        );
-      }
-      const isFolded = folded.includes(item.penId);
-      const others = folded.filter((penId) => penId !== item.penId);
+  const open = (animalId: string): void => navigation.navigate('AnimalDetail', { animalId });
+  const renderItem = ({ item }: { item: Item }): ReactElement => {
+    if (!isGroup(item)) {
+      const penName = herd.nameOf('pen', item.penId);
       return (
-        <PenHeading
-          name={herd.nameOf('pen', item.penId)}
-          animals={item.animals}
-          folded={isFolded}
-          selecting={selecting}
-          onFold={() => setFolded(isFolded ? others : [...others, item.penId])}
+        <AnimalItem
+          animal={item}
+          flags={flagsOf(herd, item)}
+          onOpen={open}
+          {...{ penName, today, largeText }}
         />
       );
-    },
-    [herd, today, folded, selecting, largeText, open],
-  );
+    }
+    const isFolded = folded.includes(item.penId);
+    const others = folded.filter((penId) => penId !== item.penId);
+    return (
+      <PenHeading
+        name={herd.nameOf('pen', item.penId)}
+        animals={item.animals}
+        folded={isFolded}
+        selecting={selecting}
+        onFold={() => setFolded(isFolded ? others : [...others, item.penId])}
+      />
+    );
+  };
 
   return (
     <LongList

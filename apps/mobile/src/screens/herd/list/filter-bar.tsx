@@ -1,5 +1,5 @@
 import type { HerdFilter } from '@tallybook/core';
-import { memo, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { ToggleChip } from '@/components';
@@ -24,7 +24,7 @@ interface Props {
   readonly onChange: (view: HerdView) => void;
 }
 
-export const FilterBar = memo(function FilterBar({ view, onChange }: Props): ReactNode {
+export function FilterBar({ view, onChange }: Props): ReactNode {
   const herd = useLiveHerd();
   const { role } = useActor();
   const { filter, order, byPen } = view;
@@ -88,6 +88,6 @@ export const FilterBar = memo(function FilterBar({ view, onChange }: Props): Rea
       />
     </ScrollView>
   );
-});
+}
 
 const styles = StyleSheet.create({ bar: { gap: space.sm, paddingBottom: space.xs } });

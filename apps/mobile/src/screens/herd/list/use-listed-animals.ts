@@ -9,7 +9,6 @@ import {
   type HerdOrder,
   type PenGroup,
 } from '@tallybook/core';
-import { useMemo } from 'react';
 
 import { useToday } from '@/state';
 
@@ -36,22 +35,16 @@ export interface Listed {
   readonly asked: string;
 }
 
-/** The list is filtered and sorted once, so that a search letter costs one pass over it. */
-export function useListedAnimals(herd: Herd, view: HerdView, search: string): Listed {
+/** A hook of its own, so that the compiler keeps its result while a search is typed. */
+function useSortedAnimals(herd: Herd, { filter, order }: HerdView): readonly HerdAnimal[] {
   const today = useToday();
-  const { filter, order, byPen } = view;
-  const sorted = useMemo(
-    () => sortAnimals(filterAnimals(herd, filter, today), order),
-    [herd, filter, order, today],
-  );
-  const grouped = useMemo(() => {
-    const groups = byPen ? groupByPen(herd, sorted) : null;
-    return { groups, animals: groups?.flatMap((group) => group.animals) ?? sorted };
-  }, [herd, sorted, byPen]);
-  return useMemo(() => {
-    const asked = JSON.stringify([view, search]);
-    return search.trim() === ''
-      ? { ...grouped, asked }
-      : { groups: null, animals: searchAnimals(sorted, search), asked };
-  }, [grouped, sorted, view, search]);
+  return sortAnimals(filterAnimals(herd, filter, today), order);
+}
+
+export function useListedAnimals(herd: Herd, view: HerdView, search: string): Listed {
+  const sorted = useSortedAnimals(herd, view);
+  const asked = JSON.stringify([view, search]);
+  if (search.trim() !== '') return { groups: null, animals: searchAnimals(sorted, search), asked };
+  const groups = view.byPen ? groupByPen(herd, sorted) : null;
+  return { groups, animals: groups?.flatMap((group) => group.animals) ?? sorted, asked };
 }
