@@ -1,5 +1,3 @@
-import type { Page } from '@playwright/test';
-
 import {
   banner,
   button,
@@ -9,6 +7,7 @@ import {
   field,
   goOffline,
   goOnline,
+  openFromMore,
   openTab,
   reopen,
   signIn,
@@ -16,11 +15,6 @@ import {
   text,
 } from './support';
 import { addAnimal, question, row } from './support/herd';
-
-async function openFromMore(page: Page, name: string) {
-  await openTab(page, 'More');
-  await button(page, new RegExp(`^${name}`)).click();
-}
 
 test('a manager invites a hand, who joins with the code and is later promoted', async ({
   farm,
@@ -33,6 +27,7 @@ test('a manager invites a hand, who joins with the code and is later promoted', 
   await expectAccessible(manager);
   await button(manager, 'Make invite code').click();
   const code = await manager.getByTestId('code').innerText();
+  await expect(text(manager, "Phones can't reach this server yet")).toBeVisible();
   await button(manager, 'Share code').click();
   expect(await manager.evaluate(() => navigator.clipboard.readText())).toContain(`Code: ${code}`);
 

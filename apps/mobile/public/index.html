@@ -9,7 +9,7 @@
     <meta name="description" content="Herd records for beef feedlots, with or without a signal" />
     <meta name="theme-color" content="#FFFFFF" media="(prefers-color-scheme: light)" />
     <meta name="theme-color" content="#080808" media="(prefers-color-scheme: dark)" />
-    <link rel="manifest" href="/manifest.webmanifest" />
+    <link rel="manifest" href="/this-page.webmanifest" />
     <link rel="apple-touch-icon" href="/icon-192.png" />
     <title>Tallybook</title>
     <style>

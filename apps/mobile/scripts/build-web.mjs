@@ -1,3 +1,4 @@
+import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { generateSW } from 'workbox-build';
@@ -7,6 +8,11 @@ import { APP_FOLDER, expo } from './expo.mjs';
 const dist = join(APP_FOLDER, 'dist');
 
 expo(['export', '--platform', 'web', '--output-dir', dist]);
+
+// The manifest for iPhones, which has no start URL: see src/platform/links.web.ts.
+const manifest = JSON.parse(readFileSync(join(dist, 'manifest.webmanifest'), 'utf8'));
+const forIphones = { ...manifest, start_url: undefined, id: '/', scope: '/' };
+writeFileSync(join(dist, 'this-page.webmanifest'), JSON.stringify(forIphones));
 
 // A new version waits until the user takes it or closes the app, so it never interrupts a form.
 const { warnings } = await generateSW({

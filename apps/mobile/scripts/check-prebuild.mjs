@@ -18,6 +18,7 @@ function checkAndroid() {
     .map((line) => /permission\.(\w+)/.exec(line)[1]);
   assert.deepEqual(granted.sort(), ['INTERNET', 'VIBRATE']);
   assert.match(manifest, /android:usesCleartextTraffic="true"/);
+  assert.match(manifest, /<data android:scheme="tallybook"/);
   assert.match(manifest, /android:allowBackup="false"/);
   assert.match(manifest, /android:windowSoftInputMode="adjustResize"/);
   assert.match(read('android/gradle.properties'), /^AsyncStorage_db_size_in_MB=512$/m);
@@ -32,6 +33,7 @@ function checkIos() {
   assert.deepEqual(plist.match(/NS\w+UsageDescription/g), ['NSLocalNetworkUsageDescription']);
   assert.match(plist, /NSAllowsLocalNetworking<\/key>\s*<true\/>/);
   assert.doesNotMatch(plist, /NSAllowsArbitraryLoads<\/key>\s*<true\/>/);
+  assert.match(plist, /CFBundleURLSchemes<\/key>\s*<array>\s*<string>tallybook</);
   assert.match(plist, /CFBundleDisplayName<\/key>\s*<string>Tallybook</);
   assert.match(read('ios/Tallybook.xcodeproj/project.pbxproj'), /= "?app\.tallybook\.herd"?;/);
   has('ios/Tallybook/Images.xcassets/AppIcon.appiconset/App-Icon-1024x1024@1x.png');

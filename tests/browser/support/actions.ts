@@ -18,6 +18,11 @@ export async function openTab(page: Page, name: 'Herd' | 'Record' | 'Feed' | 'Re
   await page.getByRole('tab', { name }).click();
 }
 
+export async function openFromMore(page: Page, name: string) {
+  await openTab(page, 'More');
+  await button(page, new RegExp(`^${name}`)).click();
+}
+
 export async function signIn(page: Page, { email, password }: Account) {
   await field(page, 'E-mail').fill(email);
   await field(page, 'Password').fill(password);

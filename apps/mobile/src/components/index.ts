@@ -22,6 +22,7 @@ export * from './notice';
 export * from './page';
 export * from './pill-button';
 export * from './progress-line';
+export * from './qr-code';
 export * from './search-box';
 export * from './section';
 export * from './segments';

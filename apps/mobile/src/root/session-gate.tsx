@@ -5,17 +5,21 @@ import { useStore } from 'zustand';
 
 import { Navigation } from '@/navigation/navigation';
 import { FarmSetupScreen } from '@/screens/auth/farm-setup-screen';
+import { JoinScreen } from '@/screens/auth/join-screen';
 import { SignInScreen } from '@/screens/auth/sign-in-screen';
 import { SignedInContext, useSession } from '@/state';
 
 import { ErrorScreen } from './error-screen';
 import { OpenFarm } from './open-farm';
+import { useInvitation } from './use-invitation';
 import type { StartUp } from './use-start-up';
 
 /** Chooses what fills the window, from how the session stands. */
 export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
-  const state = useStore(useSession().state);
+  const session = useSession();
+  const state = useStore(session.state);
   const starting = state.phase === 'starting';
+  const { invitation, close } = useInvitation(session, !starting);
   useEffect(() => {
     if (!starting) hideSplash();
   }, [starting]);
@@ -47,7 +51,11 @@ export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
     case 'signed-out':
       return (
         <Navigation key="sign-in">
-          <SignInScreen address={state.address} />
+          {invitation ? (
+            <JoinScreen key={invitation.code} invitation={invitation} onClose={close} />
+          ) : (
+            <SignInScreen address={state.address} />
+          )}
         </Navigation>
       );
     case 'no-farm':

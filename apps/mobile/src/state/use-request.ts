@@ -15,8 +15,13 @@ export interface Requester extends SubmissionState {
   readonly send: (work: () => Promise<unknown>, checked?: Checked) => Promise<boolean>;
 }
 
+/** What the app throws on purpose is worded for the user. What the engine throws is not. */
 export function messageOf(error: unknown): string {
-  return error instanceof Error ? error.message : String(error);
+  const isWorded =
+    error instanceof Error && ['Error', 'ApiError', 'StorageError'].includes(error.name);
+  return isWorded
+    ? error.message
+    : 'The app could not do this. Try again, or close it and open it again. What was saved is kept.';
 }
 
 export function requester({ busy, problems, clear, show, once }: Submission): Requester {

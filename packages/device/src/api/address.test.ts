@@ -16,7 +16,6 @@ it.each([
 it.each([
   'http://example.com',
   'http://172.32.0.1',
-  'http://010.0.0.1',
   'http://10.0.0.1.example.com',
   'http://localhost.example.com',
   'http://[2001:db8::1]',
@@ -24,9 +23,21 @@ it.each([
   expect(() => readAddress(typed)).toThrow('Use https://');
 });
 
-it.each(['', 'ftp://example.com', 'http://localhost@example.com', 'my server'])(
-  'asks again for "%s"',
-  (typed) => {
-    expect(() => readAddress(typed)).toThrow('Enter the server address');
-  },
-);
+it.each(['192.168.1.20:99999', 'localhost:0'])('names the bad port in %s', (typed) => {
+  expect(() => readAddress(typed)).toThrow('from 1 to 65535');
+});
+
+it.each([
+  '',
+  'ftp://example.com',
+  'http://localhost@example.com',
+  'my server',
+  'http://010.0.0.1',
+  '192.168.1.300:3000',
+  '192.168.1.2.3',
+  'farm.1',
+  '[1:2]',
+  'herd..example.com',
+])('asks again for "%s"', (typed) => {
+  expect(() => readAddress(typed)).toThrow('Enter the server address');
+});

@@ -3,6 +3,7 @@ import { useState, type ReactNode } from 'react';
 
 import { AppText, Column, FormProblems, PillButton, TextField } from '@/components';
 import { AddressField, CodeField, EmailField } from '@/shared/account-fields';
+import { readInviteLink } from '@/shared/invite-link';
 import { PasswordField } from '@/shared/password-field';
 import { useForm, useSession } from '@/state';
 
@@ -16,7 +17,7 @@ type Mode = keyof typeof MODES;
 
 interface Props {
   readonly address: string;
-  /** Given when a session has ended. The form then offers no new account. */
+  /** Given when a session has ended. */
   readonly knownEmail?: string;
   readonly onSignedIn?: () => void;
 }
@@ -50,6 +51,14 @@ export function SignInForm({ address, knownEmail, onSignedIn }: Props): ReactNod
   const submit = async (): Promise<void> => {
     if (await send()) onSignedIn?.();
   };
+  function takeCodeOrLink(typed: string): void {
+    const invitation = readInviteLink(typed);
+    form.set('code', invitation?.code ?? typed);
+    if (!invitation) return;
+    form.set('email', invitation.email);
+    // A phone that holds a farm changes server only where its user types the address.
+    if (!knownEmail) form.set('address', invitation.address);
+  }
   const switchTo = (next: Mode) => () => {
     form.clear();
     setMode(next);
@@ -59,8 +68,8 @@ export function SignInForm({ address, knownEmail, onSignedIn }: Props): ReactNod
     <Column>
       {mode === 'reset' && (
         <AppText tone="muted">
-          Ask a manager for a reset code; they make one under More, Members. If you are the only
-          manager, ask whoever runs your server.
+          Ask a manager for a reset code; they make one under More, Members. If you are a manager,
+          ask whoever runs your server.
         </AppText>
       )}
       {mode === 'register' && (
@@ -92,16 +101,19 @@ export function SignInForm({ address, knownEmail, onSignedIn }: Props): ReactNod
         />
       )}
       {mode === 'register' && (
-        <CodeField label="Invite code (optional)" onSubmitEditing={submit} {...text('code')} />
+        <CodeField
+          label="Invite code (optional)"
+          onSubmitEditing={submit}
+          {...text('code')}
+          onChangeText={takeCodeOrLink}
+        />
       )}
       <AddressField onSubmitEditing={submit} {...text('address')} />
       <FormProblems problems={form.problems} shown={[...MODES[mode].fields, 'address']} />
       <PillButton label={MODES[mode].submit} busy={form.busy} onPress={submit} />
       {mode === 'signIn' ? (
         <>
-          {!knownEmail && (
-            <PillButton kind="outlined" label="Create an account" onPress={switchTo('register')} />
-          )}
+          <PillButton kind="outlined" label="Create an account" onPress={switchTo('register')} />
           <PillButton kind="plain" label="Forgot your password?" onPress={switchTo('reset')} />
         </>
       ) : (

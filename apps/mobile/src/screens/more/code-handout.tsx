@@ -1,4 +1,5 @@
 import type { CodeReply } from '@tallybook/core';
+import { reachOf } from '@tallybook/device';
 import { useState, type ReactNode } from 'react';
 
 import { AppText, inform, Panel, PillButton } from '@/components';
@@ -10,14 +11,16 @@ interface Props {
   readonly reply: CodeReply;
   /** What its holder does with it, in the words that are sent to them. */
   readonly steps: string;
+  readonly link?: string;
 }
 
 /** A single-use code, for the manager to read out or send. */
-export function CodeHandout({ reply: { code, email, expiresAt }, steps }: Props): ReactNode {
+export function CodeHandout({ reply: { code, email, expiresAt }, steps, link }: Props): ReactNode {
   const { address } = useSignedIn();
   const [shared, setShared] = useState<Shared>();
   const until = formatMoment(expiresAt);
-  const message = `${steps}\nServer address: ${address}\nE-mail: ${email}\nCode: ${code}\nIt works once, until ${until}.`;
+  const way = link ?? (reachOf(address) === 'loopback' ? '' : `Server address: ${address}`);
+  const message = `${steps}\n${way}\nE-mail: ${email}\nCode: ${code}\nIt works once, until ${until}.`;
   return (
     <>
       <Panel>
@@ -28,10 +31,12 @@ export function CodeHandout({ reply: { code, email, expiresAt }, steps }: Props)
           For {email}. It works once, until {until}.
         </AppText>
       </Panel>
-      <AppText tone="muted">No e-mail is sent, so pass this code on yourself. {steps}</AppText>
+      <AppText tone="muted">No e-mail is sent, so pass this on yourself. {steps}</AppText>
       <PillButton
         icon={shared === 'copied' ? 'check' : 'share-variant-outline'}
-        label={shared === 'copied' ? 'Copied: paste it in a message' : 'Share code'}
+        label={
+          shared === 'copied' ? 'Copied: paste it in a message' : link ? 'Share link' : 'Share code'
+        }
         onPress={() =>
           shareText(message, 'Tallybook code').then(setShared, (error: unknown) =>
             inform("Can't share it", messageOf(error)),

@@ -1,8 +1,9 @@
-import { inviteRequest, type CodeReply, type Role } from '@tallybook/core';
+import { inviteRequest, type InviteReply, type Role } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
-import { BottomSheet, FormProblems, PillButton, Segments } from '@/components';
+import { BottomSheet, FormProblems, Notice, PillButton, QrCode, Segments } from '@/components';
 import { EmailField } from '@/shared/account-fields';
+import { inviteLink } from '@/shared/invite-link';
 import { useFarm, useForm, useSignedIn } from '@/state';
 
 import { CodeHandout } from './code-handout';
@@ -10,10 +11,9 @@ import { ROLE_CHOICES, ROLE_DUTIES } from './wording';
 
 export function InviteSheet({ onClose }: { readonly onClose: () => void }): ReactNode {
   const { crew } = useSignedIn();
-  const farm = useFarm();
   const form = useForm({ email: '', role: 'worker' as Role });
   const { values, text, choice } = form;
-  const [reply, setReply] = useState<CodeReply>();
+  const [reply, setReply] = useState<InviteReply>();
   const invite = (): Promise<boolean> =>
     form.send(() => crew.invite(values).then(setReply), inviteRequest.safeParse(values));
 
@@ -24,10 +24,7 @@ export function InviteSheet({ onClose }: { readonly onClose: () => void }): Reac
       footer={!reply && <PillButton label="Make invite code" busy={form.busy} onPress={invite} />}
     >
       {reply ? (
-        <CodeHandout
-          reply={reply}
-          steps={`To join ${farm.name}, open Tallybook, choose "Create an account" and enter the code.`}
-        />
+        <InviteHandout reply={reply} />
       ) : (
         <>
           <EmailField pill={false} onSubmitEditing={invite} {...text('email')} />
@@ -41,5 +38,32 @@ export function InviteSheet({ onClose }: { readonly onClose: () => void }): Reac
         </>
       )}
     </BottomSheet>
+  );
+}
+
+function InviteHandout({ reply }: { readonly reply: InviteReply }): ReactNode {
+  const { address } = useSignedIn();
+  const { name } = useFarm();
+  const link = inviteLink(reply, name, address);
+  const byCode = 'Tallybook, choose "Create an account" and enter the code.';
+  return link ? (
+    <>
+      <QrCode text={link} label={`QR code of the invite for ${reply.email}`} />
+      <CodeHandout
+        reply={reply}
+        link={link}
+        steps={`To join ${name}, scan the QR code or open the link. Or open ${byCode}`}
+      />
+    </>
+  ) : (
+    <>
+      <Notice
+        title="Phones can't reach this server yet"
+        message={
+          'It answers only on this computer. Start it with "tallybook serve --lan", then invite again for a QR code and a link.'
+        }
+      />
+      <CodeHandout reply={reply} steps={`To join ${name}, open ${byCode}`} />
+    </>
   );
 }

@@ -1,8 +1,9 @@
+import { whyMemberIsProtected, whyNoResetCode } from '@tallybook/core';
 import type { CodeReply, Member, Role } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
-import { BottomSheet, confirm, FormProblems, PillButton, Segments } from '@/components';
-import { useActor, useManagerOnly, useRequest, useSignedIn } from '@/state';
+import { AppText, BottomSheet, confirm, FormProblems, PillButton, Segments } from '@/components';
+import { useActor, useFarm, useManagerOnly, useRequest, useSignedIn } from '@/state';
 
 import { CodeHandout } from './code-handout';
 import { ROLE_CHOICES, ROLE_DUTIES } from './wording';
@@ -17,7 +18,11 @@ export function MemberSheet({ member, onClose }: Props): ReactNode {
   const { send, problems } = useRequest();
   const managerOnly = useManagerOnly();
   const [resetCode, setResetCode] = useState<CodeReply>();
-  const isMe = useActor().userId === member.id;
+  const farm = useFarm();
+  const { userId } = useActor();
+  const isMe = userId === member.id;
+  const protection = whyMemberIsProtected(farm, member, userId);
+  const noResetCode = whyNoResetCode(farm, member);
 
   async function setRole(role: Role): Promise<void> {
     if (role === member.role) return;
@@ -43,6 +48,8 @@ export function MemberSheet({ member, onClose }: Props): ReactNode {
           reply={resetCode}
           steps={`To set a new password, open Tallybook, choose "Forgot your password?" and enter the code.`}
         />
+      ) : protection ? (
+        <AppText tone="muted">{protection}</AppText>
       ) : (
         <>
           <Segments
@@ -53,7 +60,8 @@ export function MemberSheet({ member, onClose }: Props): ReactNode {
             onChange={(role) => managerOnly(() => setRole(role))()}
           />
           <FormProblems problems={problems} />
-          {!isMe && (
+          {!isMe && noResetCode && <AppText variant="meta">{noResetCode}</AppText>}
+          {!isMe && !noResetCode && (
             <PillButton
               kind="outlined"
               label="Make a password reset code"

@@ -6,10 +6,11 @@ import { useActor, useFarm, useManagerOnly, useMembers } from '@/state';
 
 import { InviteSheet } from './invite-sheet';
 import { MemberSheet } from './member-sheet';
+import { PendingInvites } from './pending-invites';
 import { ROLE_NAMES } from './wording';
 
 export function MembersScreen(): ReactNode {
-  const { userId } = useActor();
+  const { userId, role: ownRole } = useActor();
   const managerOnly = useManagerOnly();
   const members = useMembers()
     .filter(({ removed }) => !removed)
@@ -43,6 +44,8 @@ export function MembersScreen(): ReactNode {
           />
         ))}
       </View>
+      {/* The key has the list read again once an invite has been made. */}
+      {ownRole === 'manager' && <PendingInvites key={String(inviting)} />}
       {inviting && <InviteSheet onClose={() => setInviting(false)} />}
       {open && <MemberSheet member={open} onClose={() => setOpenId(undefined)} />}
     </Page>

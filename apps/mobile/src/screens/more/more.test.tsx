@@ -86,16 +86,18 @@ test('signing out warns of unsent records, and erases them only when confirmed',
 
 test("a manager hands an invite to the phone's share sheet", async () => {
   const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
-  await openApp((await TestCrew.found()).manager);
+  const { manager } = await TestCrew.found();
+  await manager.session.changeAddress('herd.example.com');
+  await openApp(manager);
   await tap('More', 'tab');
   await tap(/^Members/);
   await tap('Invite someone');
   await fill('E-mail', 'Joe@Example.com');
   await tap('Make invite code');
-  await tap('Share code');
+  await tap('Share link');
   const code = screen.getByTestId('code').props.children;
   expect(share.mock.calls[0][0].message).toContain(
-    `Server address: http://localhost:8080\nE-mail: joe@example.com\nCode: ${code}`,
+    `https://herd.example.com/#invite=${code}&email=joe%40example.com&farm=Test+farm\nE-mail: joe@example.com\nCode: ${code}`,
   );
 });
 

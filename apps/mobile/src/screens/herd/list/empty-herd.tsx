@@ -5,6 +5,7 @@ import type { ReactNode } from 'react';
 import { EmptyState, PillButton } from '@/components';
 import { useLiveHerd } from '@/state';
 
+import { SwapFarmButton } from './swap-farm-button';
 import type { HerdView } from './use-listed-animals';
 
 /** `complete` is false while a farm that has animals may still be on its way. */
@@ -27,6 +28,7 @@ export function EmptyHerd({ complete }: { readonly complete: boolean }): ReactNo
         label="Import a spreadsheet"
         onPress={() => navigation.navigate('Import')}
       />
+      <SwapFarmButton />
     </EmptyState>
   );
 }
