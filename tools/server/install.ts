@@ -2,11 +2,15 @@
 // URL gives the last commit, so it does not see uncommitted changes.
 import assert from 'node:assert/strict';
 import { execFile } from 'node:child_process';
+import { once } from 'node:events';
 import { existsSync, readdirSync, writeFileSync } from 'node:fs';
+import type { IncomingMessage } from 'node:http';
+import { get } from 'node:https';
 import { join } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 import { promisify } from 'node:util';
 
+import type { LanSetup } from '@tallybook/core';
 import { Sandbox, TallybookProcess } from '@tallybook/server/testing';
 
 const ROOT = fileURLToPath(new URL('../..', import.meta.url));
@@ -45,7 +49,7 @@ const TARGETS = {
 };
 
 async function tryCommand(sandbox: Sandbox, program: string): Promise<void> {
-  const server = new TallybookProcess(sandbox, ['serve'], program);
+  const server = new TallybookProcess(sandbox, ['serve', '--lan'], program);
   const address = await server.address();
   const manager = await (await server.stranger()).openFarm();
   assert.equal((await manager.pull()).records.pen?.length, 1);
@@ -53,9 +57,19 @@ async function tryCommand(sandbox: Sandbox, program: string): Promise<void> {
   const script = /<script src="([^"]+)"/.exec(await (await fetch(address)).text())?.[1];
   const bundle = await (await fetch(address + script)).text();
   const font = /"(\/assets\/[^"]+\.ttf)"/.exec(bundle)?.[1];
-  for (const path of [script, font, '/sw.js', '/openapi.json']) {
+  for (const path of [script, font, '/sw.js', '/setup', '/setup.js', '/openapi.json']) {
     assert.equal((await fetch(address + path)).status, 200, `${path} is not served`);
   }
+
+  const ca = await (await fetch(`${address}/setup/certificate`)).text();
+  const { name, httpsPort } = (await (await fetch(`${address}/setup/server`)).json()) as LanSetup;
+  const secure = get(`https://127.0.0.1:${httpsPort}/health`, {
+    ca,
+    servername: name,
+    agent: false,
+  });
+  const [answer] = (await once(secure, 'response')) as [IncomingMessage];
+  assert.equal(answer.resume().statusCode, 200);
 
   writeFileSync(
     join(sandbox.folder, 'weights.csv'),
@@ -71,7 +85,9 @@ async function tryCommand(sandbox: Sandbox, program: string): Promise<void> {
 function tryInstall(source: keyof typeof SOURCES, target: keyof typeof TARGETS): Promise<void> {
   return Sandbox.use(async (sandbox) => {
     await tryCommand(sandbox, await TARGETS[target](sandbox, await SOURCES[source](sandbox)));
-    console.log(`Installed from ${source} ${target}: it serves the API and the app`);
+    console.log(
+      `Installed from ${source} ${target}: it serves the API and the app, over HTTPS too`,
+    );
   });
 }
 

@@ -1,6 +1,7 @@
 import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
+import { build } from 'esbuild';
 import { generateSW } from 'workbox-build';
 
 import { APP_FOLDER, expo } from './expo.mjs';
@@ -13,6 +14,14 @@ expo(['export', '--platform', 'web', '--output-dir', dist]);
 const manifest = JSON.parse(readFileSync(join(dist, 'manifest.webmanifest'), 'utf8'));
 const forIphones = { ...manifest, start_url: undefined, id: '/', scope: '/' };
 writeFileSync(join(dist, 'this-page.webmanifest'), JSON.stringify(forIphones));
+
+await build({
+  entryPoints: [join(APP_FOLDER, 'src/setup-page/main.ts')],
+  outfile: join(dist, 'setup.js'),
+  bundle: true,
+  format: 'esm',
+  target: 'safari16',
+});
 
 // A new version waits until the user takes it or closes the app, so it never interrupts a form.
 const { warnings } = await generateSW({

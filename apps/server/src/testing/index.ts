@@ -1,3 +1,4 @@
+export { issueCertificate, openAuthority } from '../lan/authority';
 export * from './api-client';
 export * from './memory-server';
 export * from './operations';

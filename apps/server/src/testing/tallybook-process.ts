@@ -15,9 +15,16 @@ export class TallybookProcess {
   readonly exitCode: Promise<number | null>;
   private readonly child: ChildProcessWithoutNullStreams;
 
-  constructor(sandbox: Sandbox, args: readonly string[], program: string = FROM_SOURCE) {
+  /** `launcher` is a command that runs it in turn, such as `ip netns exec`. */
+  constructor(
+    sandbox: Sandbox,
+    args: readonly string[],
+    program: string = FROM_SOURCE,
+    launcher: readonly string[] = [],
+  ) {
     const env = { PATH: process.env.PATH, ...sandbox.variables };
-    this.child = spawn(process.execPath, [program, ...args], { env, cwd: sandbox.folder });
+    const [command = process.execPath, ...rest] = [...launcher, process.execPath, program, ...args];
+    this.child = spawn(command, rest, { env, cwd: sandbox.folder });
     this.exitCode = once(this.child, 'close').then(([code]) => code as number | null);
     for (const stream of [this.child.stdout, this.child.stderr]) {
       stream.setEncoding('utf8').on('data', (text: string) => (this.output += text));
