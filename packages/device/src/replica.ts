@@ -46,7 +46,7 @@ export class Replica {
     [this.store, this.outbox, this.cache] = [store, outbox, cache];
     this.overlay = new Overlay(store.records);
     this.layers = new Layers(this.overlay, userId);
-    // Damage is found in the middle of a read, when no screen may be told to draw again.
+    // Put off, as damage is found in the middle of a read.
     store.onDamage = () =>
       void Promise.resolve().then(() => this.showAfresh(this.layers.changes()));
 
@@ -61,7 +61,10 @@ export class Replica {
   }
 
   get herd(): Herd {
-    return (this.latest = this.latest.on(this.today()));
+    const herd = this.latest.on(this.today());
+    // A new day is noticed in the middle of a read, when no screen may be told to draw again.
+    if (herd !== this.latest) void Promise.resolve().then(() => this.onChange());
+    return (this.latest = herd);
   }
 
   /** Shows changes once they are durable, and not before. */

@@ -28,7 +28,7 @@ export function lastWeight({ growth }: HerdAnimal): string {
   return growth ? formatKg(growth.to.kg) : NO_FIGURE;
 }
 
-export function inWithdrawalUntil({ until }: Withdrawal): string {
+export function inWithdrawalUntil({ until }: Pick<Withdrawal, 'until'>): string {
   return `In withdrawal until ${formatDay(until)}`;
 }
 

@@ -2,6 +2,7 @@ import { describe, expect, it } from 'vitest';
 
 import { TestFarm } from '../testing';
 import { formatAdg } from '../values/number';
+import { flagsOf } from './flags';
 import { Herd } from './herd';
 
 function animalWith(weights: Record<string, number>) {
@@ -42,6 +43,53 @@ describe('ADG', () => {
     const { farm, animalId } = animalWith({ '2026-01-01': 320, '2026-01-31': 362 });
     const partial = Object.create(farm.herd.records, { complete: { value: false } });
     expect(new Herd(partial, farm.today).animal(animalId)!.growth).toBeNull();
+  });
+});
+
+describe('the recent gain', () => {
+  it.each([
+    [{ '2026-01-01': 320, '2026-01-07': 327 }, null],
+    [
+      { '2026-01-01': 320, '2026-03-01': 400, '2026-03-08': 386 },
+      { gainKg: -14, adg: -2 },
+    ],
+    [
+      { '2026-01-01': 320, '2026-01-25': 350, '2026-01-31': 362 },
+      { gainKg: 42, adg: 1.4 },
+    ],
+  ])('of %o is %o', (weights, gain) => {
+    expect(animalWith(weights).animal().recentGain).toEqual(gain && expect.objectContaining(gain));
+  });
+});
+
+describe('a record dated more than a day ahead', () => {
+  const flags = (farm: TestFarm) =>
+    flagsOf(farm.herd, farm.herd.animals[0]!).map(({ kind }) => kind);
+
+  it('is flagged and counts in no weight, until its day is near', () => {
+    const { farm, animal } = animalWith({
+      '2026-05-02': 320,
+      '2026-06-02': 351,
+      '2026-06-03': 500,
+    });
+    expect([animal().latest?.kg, animal().adg, flags(farm)]).toEqual([351, 1, ['datedAhead']]);
+    farm.today = '2026-06-02';
+    expect([animal().latest?.kg, flags(farm)]).toEqual([500, []]);
+  });
+
+  it('still ends a stay, but without its weight', () => {
+    const { farm, animalId, animal } = animalWith({ '2026-05-02': 320 });
+    farm.add('exit', { animalId, date: '2026-07-01', status: 'sold', kg: 400 });
+    expect([animal().status, animal().latest?.kg]).toEqual(['sold', 320]);
+  });
+
+  it('holds its withdrawal from now on, and against a sale', () => {
+    const { farm, animalId, animal } = animalWith({ '2026-05-02': 320 });
+    const dose = { vaccine: 'V', doseMl: 2, withdrawalDays: 21 };
+    farm.add('vaccination', { animalId, date: '2026-07-01', ...dose });
+    expect(animal().withdrawalUntil(farm.today)).toBe('2026-07-22');
+    farm.add('exit', { animalId, date: farm.today, status: 'sold' });
+    expect(flags(farm)).toContain('saleInWithdrawal');
   });
 });
 
@@ -90,6 +138,18 @@ describe('the pen', () => {
 });
 
 describe('the herd', () => {
+  it('never changes once held, even in what it had not yet been asked', () => {
+    const { farm, animalId, animal } = animalWith({ '2026-01-01': 320 });
+    const [held, heldAnimal] = [farm.herd, animal()];
+    farm.add('weighing', { animalId, date: '2026-01-31', kg: 362 });
+    farm.addAnimal('2', { '2026-01-01': 300 });
+    expect([
+      heldAnimal.weights.length,
+      held.animals.length,
+      held.events('weighing').length,
+    ]).toEqual([1, 1, 1]);
+  });
+
   it('keeps the identity of an animal that a change did not touch', () => {
     const { farm, animalId, animal } = animalWith({ '2026-01-01': 320 });
     const before = animal();

@@ -19,7 +19,7 @@ export type AnimalEvent = {
 }[AnimalEventEntity];
 
 export type TimelineItem = AnimalEvent & {
-  readonly state: 'counts' | 'afterExit' | 'removed';
+  readonly state: 'counts' | 'afterExit' | 'datedAhead' | 'removed';
   /** The versions that it took the place of, the latest first. */
   readonly replaced: readonly AnimalEvent[];
 };
@@ -52,11 +52,12 @@ function itemsOf(animal: HerdAnimal, entity: AnimalEventEntity): TimelineItem[] 
       (a, b) => Number(stands.has(b)) - Number(stands.has(a)) || compareCorrections(b, a),
     );
     if (!event) return [];
-    const standingState = animal.isAfterExit(entity, event) ? 'afterExit' : 'counts';
+    const inTime = animal.isAfterExit(entity, event) ? 'afterExit' : 'counts';
+    const currentState = animal.isDatedAhead(event.date) ? 'datedAhead' : inTime;
     return {
       entity,
       event,
-      state: stands.has(event) ? standingState : 'removed',
+      state: stands.has(event) ? currentState : 'removed',
       replaced: earlier.map((version) => ({ entity, event: version })),
     } as TimelineItem;
   });

@@ -5,7 +5,7 @@ import { changeId, isPending, type Change } from './change';
 interface Layer {
   readonly change: Change;
   readonly order: number;
-  /** The records that its outcome depends on, which include all that it can write. */
+  /** The records that it looked up, which include all that it can write. */
   readIds: string[];
   written: EntityRecord[];
 }
@@ -64,7 +64,7 @@ export class Layers {
       .sort((a, b) => a.order - b.order);
     const changed = lifted.concat(staying.flatMap((layer) => this.lay(layer)));
 
-    // A line of corrections that has grown can lead to a record under some other change.
+    // Laid again, a correction may reach a record that an unaffected change reads too.
     const isShared = (id: string): boolean =>
       (this.readers.get(id) ?? []).some((reader) => !affected.has(reader));
     if (!staying.some(({ readIds }) => readIds.some(isShared))) return changed;
@@ -93,7 +93,7 @@ export class Layers {
     return layer.written;
   }
 
-  /** Not built until a sync needs it, which spares the start of a phone with much unsent. */
+  /** The layers that read each record. Built when a sync needs it, so as not to slow a start. */
   private get readers(): Map<string, Layer[]> {
     if (!this.knownReaders) {
       this.knownReaders = new Map();

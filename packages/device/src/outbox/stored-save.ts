@@ -61,19 +61,22 @@ export function loadSaves(contents: ReadonlyMap<string, string | null>): {
     }
     saves.push({ sequence, parts });
   }
-  // A fold copies saves into the first of them before it removes the rest.
-  const seen = new Set<string>();
-  const isCopied = ({ parts: [part, ...others] }: StoredSave): boolean => {
-    const ids = part && others.length === 0 ? part.changes.map(changeId) : [];
-    if (!part || !ids.every((id) => seen.has(id)) || ids.length === 0) {
-      if (ids.length > 1) for (const id of ids) seen.add(id);
-      return false;
-    }
-    leftovers.push(part.key);
-    return true;
-  };
   saves.sort((a, b) => a.sequence - b.sequence);
-  return { saves: saves.filter((save) => !isCopied(save)), leftovers };
+  const copies = copiedSaves(saves);
+  for (const { sequence } of copies) leftovers.push(partKey(sequence, 0));
+  return { saves: saves.filter((save) => !copies.has(save)), leftovers };
+}
+
+/** A fold copies saves into the first of them, and only then removes the rest. */
+function copiedSaves(saves: readonly StoredSave[]): Set<StoredSave> {
+  const seen = new Set<string>();
+  const copies = new Set<StoredSave>();
+  for (const save of saves) {
+    const ids = (save.parts.length === 1 && save.parts[0]?.changes.map(changeId)) || [];
+    if (ids.length > 0 && ids.every((id) => seen.has(id))) copies.add(save);
+    else for (const id of ids) seen.add(id);
+  }
+  return copies;
 }
 
 /** Runs of small saves that each fill a page. The last run may still grow, and is left out. */

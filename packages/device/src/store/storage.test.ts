@@ -1,5 +1,5 @@
 import { addDays, create, type CommandContext, type Draft } from '@tallybook/core';
-import { beforeEach, describe, expect, it } from 'vitest';
+import { beforeEach, describe, expect, it, vi } from 'vitest';
 
 import { StorageError } from '../errors';
 import { MemoryStorage, TestCrew, type TestPhone } from '../testing';
@@ -112,6 +112,39 @@ describe('saving', () => {
   });
 });
 
+describe('a long outbox', () => {
+  beforeEach(async () => {
+    await phone.addAnimal('1');
+    await phone.sync();
+    crew.backend.mode = 'offline';
+    for (let kg = 301; kg <= 420; kg++) await phone.weigh('1', kg);
+  });
+  const labels = () => phone.device.changes().map(({ label }) => label);
+
+  it('is folded into pages, with each change once and in order wherever that is killed', async () => {
+    const before = labels();
+    await killAtEachWrite(
+      () => phone.device.compact(),
+      () => expect(labels()).toEqual(before),
+    );
+    expect(keysLike('outbox').length).toBeLessThan(40);
+    crew.backend.mode = 'succeed';
+    await phone.sync();
+    expect([weighingCount(), keysLike('outbox')]).toEqual([121, []]);
+  });
+
+  it('does not bring back a change that was discarded after a fold was cut short', async () => {
+    const { storage } = phone.platform;
+    const removal = vi.spyOn(storage, 'multiRemove').mockRejectedValue(new Error('busy'));
+    await expect(phone.device.compact()).rejects.toThrow(StorageError);
+    removal.mockRestore();
+    await phone.device.discard(phone.device.changes()[5]!);
+    const left = labels();
+    await phone.restart();
+    expect([left.length, labels()]).toEqual([119, left]);
+  });
+});
+
 describe('opening', () => {
   beforeEach(async () => {
     await phone.save(truckload(100, 6));
@@ -138,6 +171,20 @@ describe('opening', () => {
     crew.backend.mode = 'succeed';
     await phone.sync();
     await phone.restart();
+    expect([weighingCount(), phone.animal('1').adg, phone.banner]).toEqual([601, 1, 'Synced']);
+  });
+
+  it('withdraws its figures when a page of the right length proves damaged, and pulls it again', async () => {
+    await phone.device.compact();
+    const { values } = phone.platform.storage;
+    const key = keysLike('records/animal')[0]!;
+    values.set(key, ' '.repeat(values.get(key)!.length));
+    await phone.restart();
+    await phone.device.herd.animals;
+    expect(phone.device.state.getState().herd.records.complete).toBe(false);
+
+    crew.backend.mode = 'succeed';
+    await phone.sync();
     expect([weighingCount(), phone.animal('1').adg, phone.banner]).toEqual([601, 1, 'Synced']);
   });
 

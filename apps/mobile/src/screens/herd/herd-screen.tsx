@@ -34,7 +34,7 @@ export function HerdScreen(): ReactNode {
       onPress={() => navigation.navigate('AnimalForm')}
     />
   );
-  if (herd.animals.length === 0 && herd.records.all('animal').length === 0) {
+  if (herd.activeAnimals.length === 0 && herd.records.all('animal').length === 0) {
     return (
       <Page title="Herd" actions={add}>
         <EmptyHerd complete={herd.records.complete} />

@@ -22,6 +22,11 @@ const EVENT_ICONS: Readonly<Record<AnimalEventEntity, IconName>> = {
   note: 'note-text-outline',
 };
 
+const WARNINGS: Readonly<Record<string, string | undefined>> = {
+  afterExit: 'After its exit, so not counted',
+  datedAhead: 'Dated in the future. Correct its date',
+};
+
 interface Props {
   readonly animal: HerdAnimal;
   readonly item: TimelineItem;
@@ -35,6 +40,7 @@ export function TimelineItem({ animal, item }: Props): ReactNode {
   const nameOf = useMemberName();
   const { entity, event, state, replaced } = item;
   const { title, detail } = describeEvent(herd, animal, item);
+  const warning = WARNINGS[state];
   const isRemoved = state === 'removed';
   const canOpen = !isRemoved && !animal.record.deleted;
 
@@ -51,7 +57,7 @@ export function TimelineItem({ animal, item }: Props): ReactNode {
       leading={
         <Avatar
           icon={isRemoved ? 'close' : EVENT_ICONS[entity]}
-          tone={state === 'afterExit' ? 'danger' : 'text'}
+          tone={warning ? 'danger' : 'text'}
         />
       }
       chevron={canOpen}
@@ -61,9 +67,9 @@ export function TimelineItem({ animal, item }: Props): ReactNode {
         {formatDay(event.date)} · {author}
         {isRemoved && !!event.removedByUserId && `, removed by ${nameOf(event.removedByUserId)}`}
       </AppText>
-      {state === 'afterExit' && (
+      {!!warning && (
         <AppText variant="label" tone="danger">
-          After its exit, so not counted
+          {warning}
         </AppText>
       )}
       {replaced.map((version) => {

@@ -20,10 +20,10 @@ export function AnimalItem(props: Props): ReactNode {
   const { animal, penName, flags, today, largeText, onOpen } = props;
   const ticked = useSelectionStore(({ ids }) => ids?.has(animal.id));
   const selecting = ticked !== undefined;
-  const withdrawal = animal.exit ? null : animal.withdrawalOn(today);
+  const until = animal.exit ? null : animal.withdrawalUntil(today);
   const warnings = [
     ...flags.map(({ kind }) => FLAG_TITLES[kind]),
-    ...(withdrawal ? [inWithdrawalUntil(withdrawal)] : []),
+    ...(until ? [inWithdrawalUntil({ until })] : []),
   ];
   const [weight, adg, status] = [lastWeight(animal), formatAdg(animal.adg), statusName(animal)];
   const spokenAdg = animal.adg === null ? 'no ADG yet' : adg;
