@@ -111,7 +111,7 @@ export function correctExit(
 
     let { confirmedWithdrawalUntil } = exit;
     if (isMoved || status !== exit.status) {
-      if (status === 'sold') confirmSaleInWithdrawal(reader, [animal], date);
+      if (status === 'sold') confirmSaleInWithdrawal(reader, context.herd, [animal], date);
       confirmedWithdrawalUntil = status === 'sold' ? withdrawalUntil(animal, date) : null;
     }
     return correct(context, 'exit', exit, { status, date, kg, confirmedWithdrawalUntil });

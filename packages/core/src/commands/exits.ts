@@ -1,3 +1,4 @@
+import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { currentEvents } from '../records/current-events';
 import { withdrawalOn, type Withdrawal } from '../herd/withdrawal';
@@ -40,7 +41,7 @@ export function exitAnimals(context: CommandContext, form: ExitForm): Plan {
     const unusual = kg !== null && unusualWeight(animal.weights, date, kg);
     if (unusual) reader.confirm('unusualWeight', unusual);
   }
-  if (status === 'sold') confirmSaleInWithdrawal(reader, animals, date);
+  if (status === 'sold') confirmSaleInWithdrawal(reader, context.herd, animals, date);
   confirmLaterRecords(reader, animals, date);
 
   return reader.plan(
@@ -86,9 +87,16 @@ export function withdrawalUntil(animal: HerdAnimal, date: Day): Day | null {
 
 export function confirmSaleInWithdrawal(
   reader: FormReader,
+  herd: Herd,
   animals: readonly HerdAnimal[],
   date: Day,
 ): void {
+  if (!herd.records.complete) {
+    reader.confirm(
+      'withdrawalsUnknown',
+      'This phone does not have every treatment yet. Sync first, or check another record, before you sell.',
+    );
+  }
   const lines = withdrawalsAtSale(animals, date);
   if (lines.length > 0) reader.confirm('saleInWithdrawal', lines.join('\n'));
 }

@@ -15,6 +15,7 @@ const TITLES = {
   eidsDiffer: 'Their EIDs differ',
   removeEntry: 'Remove its entry weight?',
   saleInWithdrawal: 'Sell within withdrawal?',
+  withdrawalsUnknown: 'Withdrawals are not known yet',
   laterRecords: 'Records after this date',
 
   unusualDryMatter: 'Confirm unusual dry matter',

@@ -5,11 +5,15 @@ import { Herd } from '../herd/herd';
 import { NO_RECORDS, Overlay } from '../protocol/overlay';
 import type { Actor, Operation } from '../protocol/operation';
 import type { Entity } from '../records/entities';
+import type { RecordSource } from '../records/record-source';
 import type { Day } from '../values/day';
 import { seededIds } from './seeded';
 
 /** A farm in memory with one pen, for trying commands and figures without a device. */
 export class TestFarm {
+  /** What saved records are read through. The command tests also run on a phone's store. */
+  static readBack = (records: RecordSource): RecordSource => records;
+
   readonly newId: () => string;
   readonly farmId: string;
   readonly penId: string;
@@ -44,7 +48,7 @@ export class TestFarm {
       const operations = toOperations(group, this.context);
       this.operations.push(...operations);
       const changed = this.overlay.lay(operations, this.actor.userId);
-      this.latest = this.herd.after(this.overlay.records, changed);
+      this.latest = this.herd.after(TestFarm.readBack(this.overlay.records), changed);
     }
     return planned;
   }

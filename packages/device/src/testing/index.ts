@@ -1,3 +1,4 @@
+export * from './as-stored';
 export * from './memory-backend';
 export * from './memory-storage';
 export * from './memory-transport';

@@ -123,3 +123,24 @@ test('once the last animal is sold the herd says so, and its page keeps a broken
   await tap(/^A-1,/);
   expect(await screen.findByText('Sold within a withdrawal to 22 May 2026')).toBeOnTheScreen();
 });
+
+test('a sale partway through a first sync asks, as withdrawals are not known yet', async () => {
+  const crew = await TestCrew.found();
+  await crew.manager.addAnimal('A-001');
+  await crew.manager.weigh('A-001', 362);
+  await crew.manager.sync();
+  const pull = crew.backend.pull.bind(crew.backend);
+  jest.spyOn(crew.backend, 'pull').mockImplementation((token, query) => {
+    const page = pull(token, { ...(query as object), limit: 3 });
+    crew.backend.mode = 'offline';
+    return page;
+  });
+  const worker = await crew.hire('joe');
+  await openApp(worker);
+  await tap(/^A-001,/);
+  await tap('Mark exited');
+  await tap('Save');
+  expect(await screen.findByText('Withdrawals are not known yet')).toBeOnTheScreen();
+  await tap('Cancel');
+  expect(worker.animal('A-001').status).toBe('active');
+});
