@@ -4,6 +4,7 @@ export { authenticate, logout, SESSION_LIFE, type Caller } from './accounts/sess
 export { THIS_COMPUTER } from './accounts/source';
 export { invite, issueResetCode, removeMember, setRole } from './crew/crew';
 export { createFarm, joinFarm } from './crew/farms';
+export { recoverFarm, takeOfferedCrew } from './crew/recovery';
 export { RequestError } from './errors';
 export { buildApp } from './http/app';
 export { startServer, type RunningServer } from './server';

@@ -99,7 +99,7 @@ it('tallybook backup and restore say what they did, and what is left to do', asy
   for (const argument of ['farm.sqlite', '--external']) {
     expect(await run(sandbox, 'restore', argument)).toEqual({
       exitCode: 0,
-      output: expect.stringContaining('redo every member and password change'),
+      output: expect.stringContaining('Change again any password'),
     });
     epochs.add((await sandbox.dump('server')).join());
   }

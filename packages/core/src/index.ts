@@ -15,6 +15,7 @@ export type * from './protocol/lan-setup';
 export * from './protocol/messages';
 export * from './protocol/operation';
 export * from './protocol/permissions';
+export * from './protocol/recovery';
 export * from './protocol/settle-push';
 export * from './herd/flags';
 export * from './herd/growth';

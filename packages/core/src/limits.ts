@@ -21,4 +21,6 @@ export const LIMITS = {
   opsPerPush: 1000,
   pushBytes: 16 * 1024 * 1024,
   recordsPerPull: 10_000,
+  seenMarks: 8,
+  membersPerOffer: 20,
 } as const;

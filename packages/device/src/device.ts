@@ -1,7 +1,8 @@
-import { deriveId, plan, PROTOCOL_VERSION, remove, toOperations } from '@tallybook/core';
+import { deriveId, FARM_CONTENTS, plan, PROTOCOL_VERSION, remove, toOperations } from '@tallybook/core';
 import type {
   CommandContext,
   Day,
+  Entity,
   Farm,
   Herd,
   Member,
@@ -23,6 +24,7 @@ import { Outbox, type Progress } from './outbox/outbox';
 import { remake } from './outbox/remake';
 import type { Platform } from './ports';
 import { Replica, type Stored } from './replica';
+import { copyFarm } from './session/copy-farm';
 import { RecordStore } from './store/record-store';
 import { ScopedStorage } from './store/scoped-storage';
 import { SummaryCache } from './store/summary-cache';
@@ -43,6 +45,13 @@ export interface DeviceState {
   /** Former members too, so that their records keep a name. */
   readonly members: readonly Member[];
   readonly role: Role;
+}
+
+/** How long a user is kept waiting to hear whether the server has everything. */
+const VERIFY_MS = 8000;
+
+function storageName({ serverId, user, farm }: Identity): string {
+  return deriveId(serverId, user.id, farm.id);
 }
 
 /** One user's copy of one farm on this phone: what screens read, save to and sync. */
@@ -67,6 +76,7 @@ export class Device {
       own: platform.protocolVersion ?? PROTOCOL_VERSION,
       shared: replica.store.checkpoint.version,
     });
+    link.seen.note(replica.store.checkpoint);
     this.sync = new SyncEngine(replica, link, platform);
     this.state = createStore(() => this.currentState());
     replica.onChange = () => this.publish();
@@ -82,12 +92,12 @@ export class Device {
     api: Api,
     founding?: PulledRecords,
   ): Promise<Device> {
-    const { serverId, user, farm, role } = identity;
+    const { user, farm, role } = identity;
     const { storage, contents } = await ScopedStorage.open(
       platform.storage,
-      deriveId(serverId, user.id, farm.id),
+      storageName(identity),
     );
-    const members = [{ ...user, role, removed: false }];
+    const members = [{ ...user, role, removed: false, revision: 0 }];
     const blank = {
       cursor: 0,
       epoch: null,
@@ -104,14 +114,37 @@ export class Device {
     return new Device(platform, identity, api, storage, { store, outbox, cache, contents });
   }
 
+  /** Whether a copy holds unsent work, told from the phone's keys without opening it. */
+  static hasOutbox(identity: Identity, keys: readonly string[]): boolean {
+    const prefix = `${storageName(identity)}/outbox/`;
+    return keys.some((key) => key.startsWith(prefix));
+  }
+
   get herd(): Herd {
     return this.replica.herd;
   }
 
-  /** Whether signing out would lose anything. */
   get hasUnsentWork(): boolean {
     const { pendingCount, problemCount } = this.replica.outbox;
     return pendingCount + problemCount > 0;
+  }
+
+  /** Whether it holds nothing but pens, as a farm that was set up by mistake does. */
+  get isEmpty(): boolean {
+    const { store } = this.replica;
+    const hasNone = (entity: Entity): boolean => store.records.all(entity).every(({ deleted }) => deleted);
+    return !this.hasUnsentWork && !store.damaged && FARM_CONTENTS.every(hasNone);
+  }
+
+  /** Syncs, and is true only if that showed, in good time, that the server has all of this copy. */
+  verifySent(): Promise<boolean> {
+    return new Promise((resolve) => {
+      const cancel = this.platform.setTimer(() => resolve(false), VERIFY_MS);
+      void this.sync.syncNow().then(() => {
+        cancel();
+        resolve(this.sync.status.getState().phase === 'synced');
+      });
+    });
   }
 
   /** What a command needs, as of now. */
@@ -166,6 +199,11 @@ export class Device {
   /** Makes the next start quick. It happens by itself after a pause; call it if none will come. */
   compact(): Promise<void> {
     return this.replica.compact();
+  }
+
+  /** Stores all that the same farm's copy from another server holds. Open this one again to use it. */
+  takeOver(old: Device): Promise<void> {
+    return copyFarm(old.replica, this.replica, this.identity.serverId);
   }
 
   /** Stops syncing, and leaves what is stored for the same user to open again. */

@@ -15,5 +15,7 @@ export type { ListedChange, ListedState } from './outbox/listed-change';
 export type { Progress } from './outbox/outbox';
 export type * from './ports';
 export type { Crew } from './session/crew';
+export type { FarmMove } from './session/farm-move';
+export type { StoredCopy } from './session/saved-session';
 export { Session, type SessionState } from './session/session';
 export type { SyncPhase, SyncStatus } from './sync/status';

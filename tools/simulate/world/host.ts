@@ -80,6 +80,10 @@ export class Host {
     if (path === '/auth/login')
       return logic.login(server, core.loginRequest.parse(body), logic.THIS_COMPUTER);
     const caller = await logic.authenticate(server, token);
+    const offeredTo = /^\/farms\/(.+)\/members\/offers$/.exec(path)?.[1];
+    if (offeredTo) {
+      return logic.takeOfferedCrew(server, caller, offeredTo, core.crewOffer.parse(body).members);
+    }
     switch (path) {
       case '/auth/logout':
         await logic.logout(server, caller);
@@ -93,6 +97,8 @@ export class Host {
           core.createFarmRequest.parse(body),
           logic.THIS_COMPUTER,
         );
+      case '/farms/recover':
+        return logic.recoverFarm(server, caller, core.recoverFarmRequest.parse(body), logic.THIS_COMPUTER);
       case '/farms/join':
         return logic.joinFarm(server, caller, core.joinRequest.parse(body), logic.THIS_COMPUTER);
       case '/sync/push': {

@@ -47,7 +47,7 @@ export type StackRoutes = {
   Members: undefined;
   Password: undefined;
   Server: undefined;
-  SignInAgain: undefined;
+  SignInAgain: { address: string } | undefined;
   SyncDetails: undefined;
 
   Import: undefined;

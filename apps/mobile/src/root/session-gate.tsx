@@ -6,6 +6,7 @@ import { useStore } from 'zustand';
 import { Navigation } from '@/navigation/navigation';
 import { FarmSetupScreen } from '@/screens/auth/farm-setup-screen';
 import { JoinScreen } from '@/screens/auth/join-screen';
+import { OtherServerScreen } from '@/screens/auth/other-server-screen';
 import { SignInScreen } from '@/screens/auth/sign-in-screen';
 import { SignedInContext, useSession } from '@/state';
 
@@ -62,6 +63,12 @@ export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
       return (
         <Navigation key="farm-setup">
           <FarmSetupScreen user={state.user} />
+        </Navigation>
+      );
+    case 'other-server':
+      return (
+        <Navigation key="other-server">
+          <OtherServerScreen move={state.move} />
         </Navigation>
       );
     case 'ready':

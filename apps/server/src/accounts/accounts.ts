@@ -1,4 +1,4 @@
-import { deriveId } from '@tallybook/core';
+import { userIdFor } from '@tallybook/core';
 import type { AccountReply, SessionReply, User } from '@tallybook/core';
 import type { loginRequest, registerRequest } from '@tallybook/core';
 import type { z } from 'zod';
@@ -79,7 +79,7 @@ async function addAccount(
   source: Source,
 ): Promise<SessionReply> {
   // Someone whose account a restore took away gets the same id again, and with it their outbox.
-  const id = deriveId((await readIdentity(services.db)).serverId, email);
+  const id = userIdFor((await readIdentity(services.db)).serverId, email);
   const passwordHash = await services.hashPassword(password);
   return inTransaction(services, async (services) => {
     const invite = code && (await redeemCode(services, 'invite', email, code));

@@ -11,6 +11,8 @@ const COPIED = [
   'sessions',
   'farms',
   'memberships',
+  'absent_members',
+  'commits',
   'records',
   'operations',
 ] as const satisfies (keyof Tables)[];

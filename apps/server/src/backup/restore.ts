@@ -13,6 +13,7 @@ import { CommandError } from '../errors';
 import { backUpPostgres, backupFolder, checkSoundness, copySqlite } from './backup';
 import { timedBackupFile, withDraft } from './backup';
 import { copyTables, sqliteReader } from './copy-tables';
+import { liveSessions } from './live-sessions';
 
 const IN_USE = 'A Tallybook server is using this database. Stop it first. Nothing was changed.';
 
@@ -23,7 +24,7 @@ export function restore(location: Location, backup: string): Promise<string | un
   return withDraft(sqliteFile(location), async (draft) => {
     const restored = await openCopy(backup, draft);
     try {
-      await beginEpoch(restored, randomUUID());
+      await beginEpoch(restored, randomUUID(), await liveSessions(location));
       if (location.databaseUrl) return await replacePostgres(location.databaseUrl, restored, kept);
     } finally {
       await restored.destroy();
@@ -40,6 +41,8 @@ async function openCopy(backup: string, draft: string): Promise<Database> {
     await copySqlite(backup, draft);
     connection = new Sqlite(draft);
     checkSoundness(connection);
+    // With no epoch, opening it would end every session, before any could be vouched for.
+    connection.exec("update server set epoch = ''");
     return await openSqlite(connection, randomUUID);
   } catch (error) {
     connection?.close();

@@ -8,18 +8,17 @@ import { CommandError } from '../errors';
 import { readSettings } from '../settings';
 import { withExistingServices } from './with-services';
 
-const WHAT_NEXT = `Start the server. At their next sync, phones send back the records that it lacks.
-Accounts come only from the backup, so redo every member and password change made since:
-  - remove again those who were removed, and set changed roles again;
-  - change again any password that was changed (the old one works now);
-  - newcomers sign up again with the same e-mail, and need a new invite.
+const WHAT_NEXT = `Start the server, then open the app on a manager's phone, signing in if it asks.
+Phones send back the records that the backup lacks, and a manager's sends back removals and roles.
+  - Whoever joined since signs up again, with the same e-mail and a new invite.
+  - Change again any password that was changed since: the old one works now.
 Earlier invite and reset codes no longer work.`;
 
 export function restoreCommand(): Command {
   return new Command('restore')
     .description('replace the database with a backup; stop the server first')
     .argument('[file]', 'a backup made by Tallybook')
-    .option('--external', 'the database was put back by another tool: only tell the phones')
+    .option('--external', 'the database was put back by another tool: end its sign-ins and codes, and tell the phones')
     .action(async (file: string | undefined, { external }: { external?: true }) => {
       if (Boolean(file) === Boolean(external)) {
         throw new CommandError('Give either a backup file or --external.');

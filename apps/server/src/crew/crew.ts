@@ -1,13 +1,12 @@
-import { ASK_A_MANAGER, whyMemberIsProtected, whyNoResetCode } from '@tallybook/core';
+import { ASK_A_MANAGER, hasOtherManager, whyMemberIsProtected, whyNoResetCode } from '@tallybook/core';
 import type { CodeReply, Farm, InviteReply, inviteRequest, Member } from '@tallybook/core';
 import type { PendingInvite, Role, User } from '@tallybook/core';
 import type { z } from 'zod';
 
 import { issueCode } from '../accounts/codes';
-import type { Tables } from '../database/tables';
 import { RequestError } from '../errors';
 import { inTransaction, type Services } from '../services';
-import { holdFarm, listMembers } from './memberships';
+import { holdFarm, listMembers, updateMember } from './memberships';
 
 export interface MemberAddress {
   readonly farmId: string;
@@ -21,7 +20,7 @@ interface Crew {
 }
 
 /** Runs `work` on the farm's crew, with the farm held, if the caller manages it. */
-function withCrew<Result>(
+export function withCrew<Result>(
   services: Services,
   caller: User,
   farmId: string,
@@ -47,26 +46,16 @@ async function changeMember(
   crew: Crew,
   caller: User,
   { farmId, userId }: MemberAddress,
-  change: Partial<Pick<Tables['memberships'], 'role' | 'removed'>>,
+  change: Partial<Pick<Member, 'role' | 'removed'>>,
 ): Promise<void> {
   const member = pick(crew, userId);
   if (change.role === member.role) return;
   const protection = whyMemberIsProtected(crew.farm, member, caller.id);
   if (protection) throw new RequestError('forbidden', protection);
-  if (!crew.members.some((other) => other.role === 'manager' && other.id !== userId)) {
+  if (!hasOtherManager(crew.members, userId)) {
     throw new RequestError('conflict', 'A farm needs a manager. Make someone else one first');
   }
-  await db
-    .updateTable('memberships')
-    .set(change)
-    .where((where) => where.and({ farm_id: farmId, user_id: userId }))
-    .execute();
-  // A code is only as good as the standing, at the time, of who gave it and who got it.
-  await db
-    .deleteFrom('codes')
-    .where('farm_id', '=', farmId)
-    .where((where) => where.or({ issued_by: userId, email: member.email }))
-    .execute();
+  await updateMember(db, farmId, { ...member, ...change, revision: member.revision + 1 });
 }
 
 export function invite(
@@ -156,7 +145,7 @@ export function removeMember(
     services,
     caller,
     member.farmId,
-    (services, crew) => changeMember(services, crew, caller, member, { removed: 1 }),
+    (services, crew) => changeMember(services, crew, caller, member, { removed: true }),
     { workerMay: member.userId === caller.id },
   );
 }

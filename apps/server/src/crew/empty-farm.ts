@@ -1,11 +1,8 @@
-import { ENTITIES, ENTITY_NAMES } from '@tallybook/core';
+import { FARM_CONTENTS } from '@tallybook/core';
 
 import type { Database } from '../database/tables';
 import { RequestError } from '../errors';
 import { findMembership, holdFarm, listMembers } from './memberships';
-
-/** Every event rests on one of these, and a farm is founded with a pen. */
-const CONTENTS = ENTITY_NAMES.filter((entity) => entity !== 'pen' && !ENTITIES[entity].isEvent);
 
 /** Frees a user for another farm, or refuses. Nothing is erased. Call it in a transaction. */
 export async function leaveEmptyFarm(db: Database, userId: string): Promise<void> {
@@ -16,16 +13,16 @@ export async function leaveEmptyFarm(db: Database, userId: string): Promise<void
     .selectFrom('records')
     .select('id')
     .where('farm_id', '=', farm.id)
-    .where('entity', 'in', CONTENTS)
+    .where('entity', 'in', FARM_CONTENTS)
     .where('json', 'like', '%"deleted":false%')
     .limit(1)
     .executeTakeFirst();
   if (record || members.some(({ id, removed }) => id !== userId && !removed)) {
     throw new RequestError(
       'conflict',
-      `This account belongs to ${farm.name}. Only a farm with no other members, animals, cycles or feed can be given up for an invite`,
+      `This account belongs to ${farm.name}. Only a farm with no other members, animals, cycles or feed can be given up`,
     );
   }
-  await db.updateTable('memberships').set({ removed: 1 }).where('farm_id', '=', farm.id).execute();
+  await db.updateTable('memberships').set((member) => ({ removed: 1, revision: member('revision', '+', 1) })).where('farm_id', '=', farm.id).execute();
   await db.deleteFrom('codes').where('farm_id', '=', farm.id).execute();
 }

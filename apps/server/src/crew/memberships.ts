@@ -1,4 +1,4 @@
-import type { Farm, Member, Role } from '@tallybook/core';
+import { asAbsent, type Farm, type Member, type Role } from '@tallybook/core';
 
 import type { Database, Tables } from '../database/tables';
 import { RequestError } from '../errors';
@@ -66,16 +66,22 @@ export function alreadyInAFarm(): RequestError {
   return new RequestError('conflict', 'This account already belongs to a farm');
 }
 
-/** Former members too. */
+/** Former members too, and those whose membership the server has lost. */
 export async function listMembers(db: Database, farmId: string): Promise<Member[]> {
   const rows = await db
     .selectFrom('memberships')
     .innerJoin('users', 'users.id', 'user_id')
-    .select(['id', 'email', 'display_name as displayName', 'role', 'removed'])
+    .select(['id', 'email', 'display_name as displayName', 'role', 'removed', 'revision'])
     .where('farm_id', '=', farmId)
     .orderBy('email')
     .execute();
-  return rows.map((row) => ({ ...row, removed: row.removed === 1 }));
+  const absent = await db
+    .selectFrom('absent_members')
+    .select(['user_id as id', 'email', 'display_name as displayName'])
+    .where('farm_id', '=', farmId)
+    .orderBy('email')
+    .execute();
+  return [...rows.map((row) => ({ ...row, removed: row.removed === 1 })), ...absent.map(asAbsent)];
 }
 
 export async function addMember(
@@ -83,15 +89,38 @@ export async function addMember(
   { farm_id, role }: Pick<Tables['memberships'], 'farm_id' | 'role'>,
   userId: string,
 ): Promise<void> {
-  await db
+  const key = { farm_id, user_id: userId };
+  const former = await db
     .deleteFrom('memberships')
-    .where((where) => where.and({ farm_id, user_id: userId, removed: 1 }))
-    .execute();
+    .where((where) => where.and({ ...key, removed: 1 }))
+    .returning('revision')
+    .executeTakeFirst();
+  const absent = await db
+    .deleteFrom('absent_members')
+    .where((where) => where.and(key))
+    .returning('revision')
+    .executeTakeFirst();
   const added = await db
     .insertInto('memberships')
-    .values({ farm_id, user_id: userId, role, removed: 0 })
+    .values({ ...key, role, removed: 0, revision: ((former ?? absent)?.revision ?? 0) + 1 })
     .onConflict((conflict) => conflict.doNothing())
     .returning('user_id')
     .executeTakeFirst();
   if (!added) throw alreadyInAFarm();
+}
+
+/** Stores a member's new role, or their removal. */
+export async function updateMember(db: Database, farmId: string, member: Member): Promise<void> {
+  const { id, email, role, removed, revision } = member;
+  await db
+    .updateTable('memberships')
+    .set({ role, removed: removed ? 1 : 0, revision })
+    .where((where) => where.and({ farm_id: farmId, user_id: id }))
+    .execute();
+  // A code is only as good as the standing, at the time, of who gave it and who got it.
+  await db
+    .deleteFrom('codes')
+    .where('farm_id', '=', farmId)
+    .where((where) => where.or({ issued_by: id, email }))
+    .execute();
 }

@@ -1,3 +1,4 @@
+import { batches } from './batches';
 import { migrate } from './migrations';
 import type { Database } from './tables';
 
@@ -22,9 +23,20 @@ export async function prepare(db: Database, newId: () => string): Promise<void> 
   else if (row.epoch === null) await beginEpoch(db, newId());
 }
 
-/** Declares that the database has gone back in time. */
-export async function beginEpoch(db: Database, epoch: string): Promise<void> {
+/**
+ * Declares that the database has gone back in time. Any code or session in it may have been used or
+ * ended since, so all are dropped but the sessions known to be `live`, given by token hash.
+ */
+export async function beginEpoch(
+  db: Database,
+  epoch: string,
+  live: ReadonlySet<string> = new Set(),
+): Promise<void> {
   await db.updateTable('server').set({ epoch }).execute();
-  // A code that has been used since would otherwise work a second time.
   await db.deleteFrom('codes').execute();
+  const sessions = await db.selectFrom('sessions').select('token_hash').execute();
+  const ended = sessions.map((row) => row.token_hash).filter((hash) => !live.has(hash));
+  for (const hashes of batches(ended)) {
+    await db.deleteFrom('sessions').where('token_hash', 'in', hashes).execute();
+  }
 }

@@ -62,6 +62,20 @@ const MIGRATIONS: readonly (readonly string[])[] = [
        where name = 'Demo Feedlot'
        and owner_id in (select id from users where email like 'demo%@example.com')`,
     `create table authority (id integer primary key, cert text not null, key text not null)`,
+    `alter table memberships add column revision bigint not null default 1`,
+    `update memberships set revision = 2 where removed = 1`,
+    `create table absent_members (
+       farm_id text not null references farms,
+       user_id text not null,
+       email text not null,
+       display_name text not null,
+       revision bigint not null,
+       primary key (farm_id, user_id))`,
+    `create table commits (farm_id text not null, name text not null, primary key (farm_id, name))`,
+    `alter table farms add column epoch text`,
+    `alter table farms add column last_commit text`,
+    `update farms set last_commit = stamp || '-format1'`,
+    `insert into commits select id, last_commit from farms`,
   ],
 ];
 

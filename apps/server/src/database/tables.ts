@@ -18,8 +18,21 @@ export interface Tables {
     owner_id: string;
     stamp: number;
     demo: 0 | 1;
+    /** Set when a phone shows that the farm's history was cut. */
+    epoch: string | null;
+    last_commit: string | null;
   };
-  memberships: { farm_id: string; user_id: string; role: Role; removed: 0 | 1 };
+  /** `revision` rises each time that the member joins, changes role or is removed. */
+  memberships: { farm_id: string; user_id: string; role: Role; removed: 0 | 1; revision: number };
+  /** People whom a manager's phone lists and the server had lost, so that records keep a name. */
+  absent_members: {
+    farm_id: string;
+    user_id: string;
+    email: string;
+    display_name: string;
+    revision: number;
+  };
+  commits: { farm_id: string; name: string };
   codes: {
     hash: string;
     purpose: 'invite' | 'reset';

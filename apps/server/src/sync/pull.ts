@@ -4,9 +4,9 @@ import type { z } from 'zod';
 
 import { listMembers, requireMembership } from '../crew/memberships';
 import { ROWS_PER_STATEMENT } from '../database/batches';
-import { readIdentity } from '../database/identity';
 import type { Database } from '../database/tables';
 import type { Services } from '../services';
+import { beginFarmEpoch, hasLostAny, readPosition } from './history';
 
 type PullQuery = z.output<typeof pullQuery>;
 
@@ -19,13 +19,15 @@ interface Page {
 }
 
 /** A `PullReply` as JSON text, from one snapshot. Stored records go in without being parsed. */
-export function pull(services: Services, caller: User, query: PullQuery): Promise<string> {
+export async function pull(services: Services, caller: User, query: PullQuery): Promise<string> {
   const snapshot = services.db.transaction().setIsolationLevel('repeatable read');
-  return snapshot.execute(async (db) => {
+  const read = await snapshot.execute(async (db) => {
     const { farm, stamp: latest } = await requireMembership(db, caller.id, query.farmId);
+    const position = await readPosition(db, farm.id);
+    if (await hasLostAny(db, farm.id, position, query.seen)) return { cutFarmId: farm.id };
     const { records, cursor } = await readPage(db, farm.id, query, latest);
     const head: Omit<PullReply, 'records'> = {
-      ...(await readIdentity(db)),
+      ...position,
       serverTime: services.now(),
       version: sharedVersion(query.version),
       latest,
@@ -37,6 +39,9 @@ export function pull(services: Services, caller: User, query: PullQuery): Promis
     const lists = [...records].map(([entity, texts]) => `"${entity}":[${texts.join()}]`);
     return `${JSON.stringify(head).slice(0, -1)},"records":{${lists.join()}}}`;
   });
+  if (typeof read === 'string') return read;
+  await beginFarmEpoch(services, read.cutFarmId);
+  return pull(services, caller, query);
 }
 
 async function readPage(

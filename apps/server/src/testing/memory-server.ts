@@ -2,6 +2,7 @@ import { seededIds, seededRandom } from '@tallybook/core/testing';
 import Sqlite from 'better-sqlite3';
 
 import { digest } from '../accounts/digest';
+import { liveSqliteSessions } from '../backup/live-sessions';
 import { beginEpoch } from '../database/identity';
 import { openSqlite } from '../database/sqlite';
 import type { Database } from '../database/tables';
@@ -44,10 +45,16 @@ export class MemoryServer implements Services {
 
   /** Call it between requests, as a restore is done with the server stopped. */
   async restore(backup: Buffer): Promise<void> {
+    const live = await this.db.connection().execute(async () => liveSqliteSessions(this.connection));
+    await this.putBack(backup);
+    await beginEpoch(this.db, this.newId(), live);
+  }
+
+  /** As a disk snapshot is put back: the server is not told. */
+  async putBack(backup: Buffer): Promise<void> {
     await this.close();
     this.connection = new Sqlite(backup);
     this.db = await openSqlite(this.connection, this.newId);
-    await beginEpoch(this.db, this.newId());
   }
 
   close(): Promise<void> {

@@ -1,3 +1,4 @@
+import { ENTITIES, ENTITY_NAMES } from '../records/entities';
 import type { Farm, Member } from './messages';
 
 // The server refuses by these rules, and the app offers only what they allow.
@@ -19,3 +20,14 @@ export function whyNoResetCode(farm: Farm, member: Member): string | undefined {
   const whose = member.role === 'manager' ? "A manager's" : "The owner's";
   return `${whose} password is reset by whoever runs the server.`;
 }
+
+/** A farm always keeps a manager. */
+export function hasOtherManager(members: readonly Member[], userId: string): boolean {
+  return members.some(({ id, role, removed }) => id !== userId && role === 'manager' && !removed);
+}
+
+export const CODE_FOR_OTHER_FARM =
+  'This code is for another farm, and has not been used. To work there, export what this phone holds, sign out, and enter it then';
+
+/** A farm with none of these is empty: every event rests on one, and a farm is founded with a pen. */
+export const FARM_CONTENTS = ENTITY_NAMES.filter((entity) => entity !== 'pen' && !ENTITIES[entity].isEvent);

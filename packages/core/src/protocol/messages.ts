@@ -2,7 +2,7 @@ import { z } from 'zod';
 
 import { LIMITS } from '../limits';
 import { ENTITY_NAMES, type Entity } from '../records/entities';
-import { id, text, userId } from '../records/fields';
+import { id, instant, text, userId } from '../records/fields';
 import type { Records } from '../records/schemas';
 import { PROTOCOL_VERSION } from '../records/versions';
 import { operationResult, role } from './operation';
@@ -32,7 +32,12 @@ const code = text('Code', 40);
 export const user = z.object({ id: userId, email: z.string(), displayName: z.string() });
 export const farm = z.object({ id, name: z.string(), createdAt: z.number(), ownerId: userId });
 /** A former member (`removed`) stays listed, so that their records keep a name. */
-export const member = user.extend({ role, removed: z.boolean() });
+export const member = user.extend({
+  role,
+  removed: z.boolean(),
+  /** Rises each time that they join, change role or are removed. 0 where it is not known. */
+  revision: z.number().int().min(0).max(1e9).default(0),
+});
 export type User = z.output<typeof user>;
 export type Farm = z.output<typeof farm>;
 export type Member = z.output<typeof member>;
@@ -80,7 +85,13 @@ export type AccountReply = z.output<typeof accountReply>;
 export type SessionReply = z.output<typeof sessionReply>;
 
 export const createFarmRequest = z.object({ name: text('Farm name'), penName: text('Pen name') });
-export const joinRequest = z.object({ code });
+/** With a `farmId`, a code for any other farm is refused, and not used up. */
+export const joinRequest = z.object({ code, farmId: id.optional() });
+export const recoverFarmRequest = z.object({ id, name: text('Farm name'), createdAt: instant });
+export const crewOffer = z.object({
+  members: z.array(member.extend({ email, displayName: text('Name') })).max(LIMITS.membersPerOffer),
+});
+export const crewReply = z.object({ members: z.array(member) });
 export const farmReply = z.object({ farm, role });
 export const inviteRequest = z.object({ email, role });
 export const setRoleRequest = z.object({ role });
@@ -102,10 +113,17 @@ export type SentOperation = { readonly id: string; readonly groupId?: unknown };
 /** Whoever names no protocol version is on the first. */
 const version = z.coerce.number().int().min(1).default(1);
 
+/** The marks of earlier replies, with commas between. */
+const seen = z
+  .string()
+  .regex(new RegExp(`^([\\w.-]{1,64}(,|$)){0,${LIMITS.seenMarks}}$`), 'Must be marks from earlier replies')
+  .optional();
+
 /** `farmId` names the farm whose records the phone holds, in case its user has since changed farm. */
 export const pushRequest = z.object({
   farmId: id.optional(),
   version,
+  seen,
   ops: z
     .array(sentOperation)
     .max(LIMITS.opsPerPush, `At most ${LIMITS.opsPerPush} operations a push`),
@@ -125,8 +143,10 @@ const stamp = z.number().int().min(0);
 
 const syncReply = z.object({
   serverId: id,
-  /** Changes when the server is restored from a backup. */
+  /** Changes when the server is found to have gone back in time. */
   epoch: z.string(),
+  /** Names the farm's latest commit, if it has one. */
+  mark: z.string().optional(),
   serverTime: z.number(),
   /** The stamp of the farm's latest write. */
   latest: stamp,
@@ -139,6 +159,7 @@ export const pushReply = syncReply.extend({ results: z.array(operationResult) })
 export const pullQuery = z.object({
   farmId: id.optional(),
   version,
+  seen,
   since: z.coerce.number().int().min(0).default(0),
   limit: z.coerce.number().int().min(1).max(LIMITS.recordsPerPull).default(LIMITS.recordsPerPull),
 });

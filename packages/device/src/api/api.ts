@@ -20,6 +20,13 @@ export type ChangePasswordForm = z.input<typeof core.changePasswordRequest>;
 export type FarmForm = z.input<typeof core.createFarmRequest>;
 export type InviteForm = z.input<typeof core.inviteRequest>;
 
+/** What every push and pull says of the phone. */
+export interface SyncSender {
+  readonly farmId: string;
+  readonly version: number;
+  readonly seen: string;
+}
+
 export function garbled(): ApiError {
   return new ApiError('garbled', "The answer did not come from this farm's Tallybook server");
 }
@@ -60,8 +67,17 @@ export class Api {
     return this.submit('/farms', core.createFarmRequest, form, core.farmReply);
   }
 
-  joinFarm(code: string): Promise<FarmReply> {
-    return this.submit('/farms/join', core.joinRequest, { code }, core.farmReply);
+  joinFarm(code: string, farmId?: string): Promise<FarmReply> {
+    return this.submit('/farms/join', core.joinRequest, { code, farmId }, core.farmReply);
+  }
+
+  recoverFarm(farm: core.Farm): Promise<FarmReply> {
+    return this.submit('/farms/recover', core.recoverFarmRequest, farm, core.farmReply);
+  }
+
+  async offerCrew(farmId: string, members: readonly core.Member[]): Promise<core.Member[]> {
+    const path = `/farms/${farmId}/members/offers`;
+    return (await this.call({ method: 'POST', path, body: { members } }, core.crewReply)).members;
   }
 
   invite(farmId: string, form: InviteForm): Promise<core.InviteReply> {
@@ -94,16 +110,16 @@ export class Api {
     await this.call({ method: 'DELETE', path: memberPath(farmId, userId) }, core.doneReply);
   }
 
-  push(farmId: string, version: number, ops: readonly Operation[]): Promise<PushReply> {
+  push(sender: SyncSender, ops: readonly Operation[]): Promise<PushReply> {
     return this.call(
-      { method: 'POST', path: '/sync/push', body: { farmId, version, ops } },
+      { method: 'POST', path: '/sync/push', body: { ...sender, ops } },
       core.pushReply,
     );
   }
 
-  pull(farmId: string, version: number, since: number, limit: number): Promise<PullReply> {
+  pull(sender: SyncSender, since: number, limit: number): Promise<PullReply> {
     return this.call(
-      { method: 'GET', path: '/sync/pull', query: { farmId, version, since, limit } },
+      { method: 'GET', path: '/sync/pull', query: { ...sender, since, limit } },
       core.pullReply,
     );
   }

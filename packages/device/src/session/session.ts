@@ -1,5 +1,5 @@
 import { firstPen } from '@tallybook/core';
-import type { AccountReply, Pen, PulledRecords, SessionReply, User } from '@tallybook/core';
+import type { AccountReply, Farm, Pen, PulledRecords, SessionReply, User } from '@tallybook/core';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
 import { readAddress } from '../api/address';
@@ -16,12 +16,23 @@ import { Device } from '../device';
 import { ApiError, StorageError } from '../errors';
 import type { Endpoint, Platform } from '../ports';
 import { Crew } from './crew';
-import { accountIdOf, SavedSession } from './saved-session';
+import { FarmMove } from './farm-move';
+import { accountIdOf, SavedSession, type StoredCopy } from './saved-session';
 
 export type SessionState = { readonly address: string } & (
   | { readonly phase: 'starting' | 'signed-out' }
   | { readonly phase: 'no-farm'; readonly user: User }
-  | { readonly phase: 'ready'; readonly user: User; readonly device: Device; readonly crew: Crew }
+  | {
+      readonly phase: 'ready';
+      readonly user: User;
+      readonly device: Device;
+      readonly crew: Crew;
+      /** Closed copies on this phone that hold work which this server has not seen. */
+      readonly otherCopies: readonly StoredCopy[];
+      /** The farm that the account was in at its last sign-in, if that is not the open one. */
+      readonly otherFarm?: Farm;
+    }
+  | { readonly phase: 'other-server'; readonly move: FarmMove }
   /** Storage could not be read, or is in a newer format. It is untouched; `start` tries again. */
   | { readonly phase: 'unreadable'; readonly message: string }
 );
@@ -85,15 +96,30 @@ export class Session {
     });
   }
 
+  /** While a farm that holds anything is open, only a code for that farm is taken. */
   async joinFarm(code: string): Promise<void> {
-    await this.takeFarm((api) => api.joinFarm(code));
+    const { device } = this;
+    const farmId = device && !device.isEmpty ? device.identity.farm.id : undefined;
+    await this.takeFarm((api) => api.joinFarm(code, farmId));
+  }
+
+  /** Sets the open farm up again on a server that has lost it. Its records follow by sync. */
+  async recoverFarm(farm: Farm): Promise<void> {
+    await this.takeFarm((api) => api.recoverFarm(farm));
+  }
+
+  /** Whether the server at an address is not the one that the open farm came from. */
+  async isOtherServer(typed: string): Promise<boolean> {
+    const { serverId } = this.signedIn().account;
+    const api = this.connect({ address: readAddress(typed), token: null });
+    return (await api.serverId()) !== serverId;
   }
 
   /** Follows the same server to a new address. Queued changes go there. */
   async changeAddress(typed: string): Promise<void> {
     const current = this.signedIn();
     const address = readAddress(typed);
-    if ((await this.connect({ address, token: null }).serverId()) !== current.account.serverId) {
+    if (await this.isOtherServer(address)) {
       throw new ApiError('invalid', "That is another Tallybook server, not this farm's", 'address');
     }
     await this.saved.save(address, current.account, null);
@@ -102,7 +128,7 @@ export class Session {
     void this.device?.sync.retry();
   }
 
-  /** Erases this user's copy, unsent changes included. Confirm first if `device.hasUnsentWork`. */
+  /** Erases this user's copy, unsent changes included. Warn unless `device.verifySent()`. */
   async signOut(): Promise<void> {
     const { account, address } = this.signedIn();
     // Signing out must work with no signal. A token that is not revoked now expires in time.
@@ -113,7 +139,7 @@ export class Session {
     this.current = undefined;
     try {
       await device?.erase();
-      await this.saved.forget(address, account);
+      await this.saved.signOut(address, account);
     } finally {
       this.show({ phase: 'signed-out', address });
     }
@@ -124,12 +150,17 @@ export class Session {
     call: (api: Api) => Promise<SessionReply>,
   ): Promise<void> {
     const address = readAddress(typed);
-    const { token, ...account } = await call(this.connect({ address, token: null }));
+    const reply = await call(this.connect({ address, token: null }));
+    const { token, ...account } = reply;
     const previous = this.current;
     if (previous && accountIdOf(previous.account) === accountIdOf(account)) {
       Object.assign(previous, { address, token });
       return this.adopt(account);
     }
+    const copy = (await this.saved.copies()).find(
+      ({ serverId, user }) => user.email === account.user.email && serverId !== account.serverId,
+    );
+    if (copy) return this.offerMove(copy, address, reply);
     // The farm that this phone last held for the account comes first, as it may hold unsent work.
     const remembered = (await this.saved.account(accountIdOf(account))) ?? account;
     await this.saved.save(address, remembered, token);
@@ -137,6 +168,20 @@ export class Session {
     if (previous) await this.saved.dropToken(previous.account).catch(() => undefined);
     await this.start();
     if (this.state.getState().phase !== 'unreadable') await this.adopt(account);
+  }
+
+  /** That copy may be the last there is, so it is never hidden behind another server's farm. */
+  private async offerMove(copy: StoredCopy, address: string, reply: SessionReply): Promise<void> {
+    const previous = this.current;
+    await this.saved.save(this.address, copy, null);
+    this.current = undefined;
+    if (previous && accountIdOf(previous.account) !== accountIdOf(copy)) {
+      await this.saved.dropToken(previous.account).catch(() => undefined);
+    }
+    const api = this.connect({ address, token: reply.token });
+    const reopen = (): Promise<void> => this.start();
+    const move = new FarmMove(this.platform, this.saved, api, copy, address, reply, reopen);
+    this.show({ phase: 'other-server', address: this.address, move });
   }
 
   private async takeFarm(
@@ -155,31 +200,49 @@ export class Session {
     await this.adopt({ ...this.signedIn().account, ...membership }, founding);
   }
 
-  /** Takes the server's word on the account, but never leaves a copy that holds unsent work. */
+  /** Takes the server's word on the account, but never leaves a copy that holds anything. */
   private async adopt(account: AccountReply, founding?: PulledRecords): Promise<void> {
     const current = this.signedIn();
     const { device } = this;
     const sameFarm = device?.identity.farm.id === account.farm?.id;
-    const stays = device !== undefined && (sameFarm || device.hasUnsentWork);
+    const stays = device !== undefined && (sameFarm || !device.isEmpty);
     const adopted = stays && !sameFarm ? current.account : account;
     await this.saved.save(current.address, adopted, current.token);
     current.account = adopted;
     if (stays) {
-      this.state.setState({ address: current.address });
+      const otherFarm = sameFarm ? undefined : (account.farm ?? undefined);
+      this.state.setState({ address: current.address, otherFarm });
       void device.sync.retry();
-    } else await this.open(founding);
+    } else {
+      await this.saved.setRemoved(account, false);
+      await this.open(founding);
+    }
   }
 
   private async open(founding?: PulledRecords): Promise<void> {
     const { account, address } = this.signedIn();
     const { serverId, user, farm, role } = account;
     if (!farm || !role) return this.show({ phase: 'no-farm', address, user });
+    const otherCopies = (await this.saved.copies()).filter(
+      (copy) => copy.serverId !== serverId || (copy.user.id !== user.id && copy.hasUnsentWork),
+    );
+    const wasRemoved = await this.saved.wasRemoved(account);
     // Two open copies of one store would write over each other.
     this.device?.close();
     const api = this.api();
     const device = await Device.open(this.platform, { serverId, user, farm, role }, api, founding);
-    this.show({ phase: 'ready', address, user, device, crew: new Crew(api, device) });
-    device.sync.start();
+    device.sync.start(wasRemoved);
+    this.rememberRemoval(account, device);
+    this.show({ phase: 'ready', address, user, device, crew: new Crew(api, device), otherCopies });
+  }
+
+  /** So that it is still known after a restart with no signal. */
+  private rememberRemoval(account: AccountReply, device: Device): void {
+    device.sync.status.subscribe(({ removed }, before) => {
+      if (removed === before.removed || this.device !== device) return;
+      // If it can't be stored, the next sync tells it again.
+      this.saved.setRemoved(account, removed).catch(() => undefined);
+    });
   }
 
   private show(state: SessionState): void {

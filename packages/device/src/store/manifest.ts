@@ -8,6 +8,7 @@ export const SYMBOLS = 'symbols';
 const checkpoint = z.object({
   cursor: z.number(),
   epoch: z.string().nullable(),
+  mark: z.string().optional(),
   /** The protocol version that the records were pulled in. */
   version: z.number().default(1),
   /** False until a first pull, or one that brought new animals, has reached its end. */

@@ -31,6 +31,7 @@ export class SyncEngine {
   private cancelTimer?: () => void;
   private failures = 0;
   private outcome: SyncOutcome = null;
+  private removed = false;
   private lastError: string | null = null;
   private busy = false;
   private progress: number | null = null;
@@ -45,7 +46,10 @@ export class SyncEngine {
     this.status = createStore(() => this.currentStatus());
   }
 
-  start(): void {
+  /** `wasRemoved` stands until the server says otherwise. */
+  start(wasRemoved: boolean = false): void {
+    this.removed = wasRemoved;
+    this.publish();
     this.active = true;
     void this.syncNow();
   }
@@ -141,6 +145,7 @@ export class SyncEngine {
 
   private succeed(): void {
     this.outcome = 'done';
+    this.removed = false;
     this.online = true;
     this.failures = 0;
     this.lastError = null;
@@ -150,12 +155,13 @@ export class SyncEngine {
     const code = error instanceof ApiError ? error.code : undefined;
     this.lastError = error instanceof Error ? error.message : String(error);
     this.failures++;
+    if (code === 'removed') this.removed = true;
     if (code === 'unauthenticated') this.outcome = 'sign-in';
     else if (code === 'removed' || code === 'outdated') this.outcome = code;
     else if (code === 'unreachable' || (code === 'timeout' && !this.online)) {
       this.online = false;
       // A session that has ended is no less ended for being out of reach.
-      if (this.outcome !== 'sign-in' && this.outcome !== 'removed') this.outcome = 'unreachable';
+      if (this.outcome !== 'sign-in') this.outcome = 'unreachable';
     } else this.outcome = 'failed';
     if (code === 'unavailable' || code === 'outdated') this.online = true;
 
@@ -182,6 +188,7 @@ export class SyncEngine {
       problems: outbox.problemCount,
       notices: noticesFor(herd, userId).length,
       online: this.online,
+      removed: this.removed,
       progress: this.progress,
       lastError: this.lastError,
       lastSyncedAt: store.checkpoint.syncedAt,

@@ -1,9 +1,10 @@
 import { ENTITY_NAMES, SERVER_OUTDATED, withAllFields } from '@tallybook/core';
-import type { Operation, SyncedRecord, PullReply, PushReply } from '@tallybook/core';
+import type { Member, Operation, SyncedRecord, PullReply, PushReply } from '@tallybook/core';
 
-import { garbled, type Api } from '../api/api';
+import { garbled, type Api, type SyncSender } from '../api/api';
 import type { Clock } from '../clock';
 import { ApiError } from '../errors';
+import { SeenMarks } from './seen-marks';
 
 const FULL_PUSH = 500;
 const FULL_PULL = 2500;
@@ -13,6 +14,7 @@ const SMALLEST_SHARE = 1 / 64;
 
 /** Push and pull for one farm on one server, in sizes that the connection has shown it can bear. */
 export class Link {
+  readonly seen = new SeenMarks();
   private readonly shares = { push: 1, pull: 1 };
 
   constructor(
@@ -39,7 +41,7 @@ export class Link {
   }
 
   async push(operations: readonly Operation[]): Promise<PushReply> {
-    const request = this.api.push(this.farmId, this.versions.own, operations);
+    const request = this.api.push(this.sender, operations);
     const reply = await this.exchange('push', request, ({ results }) =>
       operations.every(({ id }, index) => results[index]?.id === id),
     );
@@ -49,7 +51,7 @@ export class Link {
 
   async pull(since: number, isInUse: boolean = false): Promise<PullReply> {
     const limit = Math.ceil((isInUse ? SHORT_PULL : FULL_PULL) * this.shares.pull);
-    const request = this.api.pull(this.farmId, this.versions.own, since, limit);
+    const request = this.api.pull(this.sender, since, limit);
     const reply = await this.exchange(
       'pull',
       request,
@@ -63,6 +65,14 @@ export class Link {
     return reply;
   }
 
+  offerCrew(members: readonly Member[]): Promise<Member[]> {
+    return this.api.offerCrew(this.farmId, members);
+  }
+
+  private get sender(): SyncSender {
+    return { farmId: this.farmId, version: this.versions.own, seen: this.seen.text };
+  }
+
   private async exchange<Reply extends PushReply | PullReply>(
     direction: 'push' | 'pull',
     request: Promise<Reply>,
@@ -73,6 +83,7 @@ export class Link {
       const reply = await request;
       if (reply.serverId !== this.serverId || !answersRequest(reply)) throw garbled();
       this.versions.shared = reply.version;
+      this.seen.note(reply);
       this.clock.observe(reply.serverTime);
       this.shares[direction] = Math.min(1, share * 1.25);
       return reply;

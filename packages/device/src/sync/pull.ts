@@ -4,6 +4,7 @@ import type { PulledRecords, PullReply, SyncedRecord } from '@tallybook/core';
 import type { Progress } from '../outbox/outbox';
 import type { Replica } from '../replica';
 import type { Checkpoint } from '../store/manifest';
+import { reconcileCrew } from './crew-offers';
 import type { Link } from './link';
 import { offersFor } from './offers';
 import type { Pusher } from './push';
@@ -30,7 +31,7 @@ export class Puller {
         break;
       }
       const { cursor, epoch, version, members } = store.checkpoint;
-      const reply = await this.link.pull(cursor, store.complete);
+      const reply = await this.pullPage(cursor, store.complete);
       // Earlier pulls left out what an older release did not know.
       const hasMissed = reply.version > version && cursor > 0;
       if (hasMissed || (epoch !== null && reply.epoch !== epoch) || reply.latest < cursor) {
@@ -58,7 +59,7 @@ export class Puller {
     let reply: PullReply;
     for (;;) {
       const fresh = (this.fresh ??= { records: new RecordMap(), cursor: 0 });
-      reply = await this.link.pull(fresh.cursor);
+      reply = await this.pullPage(fresh.cursor);
       if ((fresh.epoch ??= reply.epoch) !== reply.epoch) {
         this.fresh = undefined;
         continue;
@@ -81,16 +82,23 @@ export class Puller {
     this.pusher.heldAt.clear();
   }
 
+  private async pullPage(since: number, isInUse?: boolean): Promise<PullReply> {
+    const { store, userId } = this.replica;
+    const reply = await this.link.pull(since, isInUse);
+    if (!this.link.mayPush) return reply;
+    const members = await reconcileCrew(this.link, userId, store.checkpoint.members, reply.members);
+    return { ...reply, members };
+  }
+
   private checkpointAfter(reply: PullReply): Checkpoint {
-    const { cursor, epoch, version, more, serverTime, farm, members, records } = reply;
+    const { cursor, epoch, mark, version, more, serverTime, farm, members, records } = reply;
     const { store, herd } = this.replica;
     // A corrected entry weighing comes on a later page than the weighings that followed it.
     const isKnown = ({ id }: SyncedRecord): boolean => herd.records.get('animal', id) !== undefined;
     const complete = !more || (store.checkpoint.complete && (records.animal ?? []).every(isKnown));
     const syncedAt = more ? store.checkpoint.syncedAt : serverTime;
     return {
-      cursor,
-      epoch,
+ cursor, epoch, mark,
       version,
       farm,
       members,

@@ -14,6 +14,8 @@ export interface SyncFacts {
   readonly notices: number;
   /** Whether the server is believed to be in reach: "Saved" if so, else "Saved offline". */
   readonly online: boolean;
+  /** The server's last word, before a restart too, was that the user is not in this farm. */
+  readonly removed: boolean;
   /** From 0 to 1, during a long sync. */
   readonly progress: number | null;
   readonly lastError: string | null;
@@ -49,12 +51,13 @@ export function statusOf(facts: SyncFacts, outcome: SyncOutcome, busy: boolean):
 }
 
 function phaseOf(
-  { waiting, problems, online }: SyncFacts,
+  { waiting, problems, online, removed }: SyncFacts,
   outcome: SyncOutcome,
   busy: boolean,
 ): SyncPhase {
   if (busy && online) return 'syncing';
-  if (outcome === 'sign-in' || outcome === 'removed' || outcome === 'outdated') return outcome;
+  if (outcome === 'sign-in' || outcome === 'outdated') return outcome;
+  if (removed) return 'removed';
   if (outcome === 'failed' && online) return 'failed';
   if (waiting > 0) return 'waiting';
   if (problems > 0) return 'failed';

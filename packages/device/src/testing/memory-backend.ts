@@ -26,12 +26,12 @@ export class MemoryBackend {
   mode: BackendMode = 'succeed';
   version: number = core.PROTOCOL_VERSION;
   private readonly newId = seededIds(-1);
-  readonly serverId = this.newId();
+  serverId = this.newId();
   private epoch = this.newId();
   private farms: MemoryFarm[] = [];
-  private readonly accounts = new Map<string, { user: User; password: string }>();
-  private readonly tokens = new Map<string, User>();
-  private readonly invites = new Map<string, core.PendingInvite & { farmId: string }>();
+  private accounts = new Map<string, { user: User; password: string }>();
+  private tokens = new Map<string, User>();
+  private invites = new Map<string, core.PendingInvite & { farmId: string }>();
 
   constructor(private readonly now: () => number = Date.now) {}
 
@@ -45,7 +45,7 @@ export class MemoryBackend {
     }
     if (code !== undefined && !this.invites.has(code)) throw wrongCode();
     if (existing) throw new ApiError('conflict', 'That e-mail already has an account', 'email');
-    const user = { id: core.deriveId(this.serverId, email), email, displayName };
+    const user = { id: core.userIdFor(this.serverId, email), email, displayName };
     if (code !== undefined) this.admit(user, code);
     this.accounts.set(email, { user, password });
     return this.login({ email, password });
@@ -80,16 +80,29 @@ export class MemoryBackend {
     const user = this.userOf(token);
     const { name, penName } = core.createFarmRequest.parse(body);
     if (this.membershipOf(user)) throw new ApiError('conflict', 'This account already has a farm');
-    const created = new MemoryFarm({
-      id: this.newId(),
-      name,
-      createdAt: this.now(),
-      ownerId: user.id,
-    });
-    created.members = [{ ...user, role: 'manager', removed: false }];
+    const created = this.addFarm(user, { id: this.newId(), name, createdAt: this.now() });
     created.write(core.firstPen(created.farm, penName));
-    this.farms.push(created);
     return { farm: created.farm, role: 'manager' };
+  }
+
+  recoverFarm(token: string, body: unknown): FarmReply {
+    const user = this.userOf(token);
+    const lost = core.recoverFarmRequest.parse(body);
+    const own = this.membershipOf(user);
+    if (own?.farm.farm.id === lost.id) return { farm: own.farm.farm, role: own.member.role };
+    if (this.farms.some(({ farm }) => farm.id === lost.id)) {
+      throw new ApiError('conflict', 'The server already has this farm');
+    }
+    this.leaveEmptyFarm(user);
+    return { farm: this.addFarm(user, lost).farm, role: 'manager' };
+  }
+
+  offerCrew(token: string, farmId: string, body: unknown): { members: Member[] } {
+    const farm = this.managed(token, farmId);
+    const { members } = core.crewOffer.parse(body);
+    const taken = core.settleCrewOffer(farm.farm, farm.members, members, this.userOf(token).id);
+    for (const member of [...taken.changed, ...taken.absent.map(core.asAbsent)]) farm.setMember(member);
+    return { members: farm.members };
   }
 
   invite(token: string, farmId: string, body: unknown): core.CodeReply {
@@ -118,7 +131,8 @@ export class MemoryBackend {
   }
 
   join(token: string, body: unknown): FarmReply {
-    return this.admit(this.userOf(token), core.joinRequest.parse(body).code);
+    const { code, farmId } = core.joinRequest.parse(body);
+    return this.admit(this.userOf(token), code, farmId);
   }
 
   changeMember(token: string, farmId: string, userId: string, changes: Partial<Member>): void {
@@ -128,7 +142,7 @@ export class MemoryBackend {
       changed && core.whyMemberIsProtected(farm.farm, changed, this.userOf(token).id);
     if (protection) throw new ApiError('forbidden', protection);
     const members = farm.members.map((member) =>
-      member.id === userId ? { ...member, ...changes } : member,
+      member.id === userId ? { ...member, ...changes, revision: member.revision + 1 } : member,
     );
     if (!members.some(({ role, removed }) => role === 'manager' && !removed)) {
       throw new ApiError('conflict', 'A farm needs a manager');
@@ -138,20 +152,24 @@ export class MemoryBackend {
 
   async push(token: string, body: unknown): Promise<PushReply> {
     this.userOf(token);
-    const { farmId, version, ops } = core.pushRequest.parse(body);
+    const { farmId, version, seen, ops } = core.pushRequest.parse(body);
     if (version > this.version) throw new ApiError('outdated', core.SERVER_OUTDATED.message);
     const { farm, member } = this.caller(token, farmId);
+    this.noticeRollback(farm, seen);
+    const { latest } = farm;
     const results =
       this.mode === 403
         ? ops.map(({ id }) => ({ id, status: core.STATUS.forbidden, message: core.ASK_A_MANAGER }))
         : await farm.push(ops, { userId: member.id, role: member.role }, this.now());
+    if (farm.latest > latest) farm.commits = [...farm.commits, this.newId()];
     return { ...this.standing(farm, version), results };
   }
 
   pull(token: string, query: unknown): PullReply {
     this.userOf(token);
-    const { farmId, version, since, limit } = core.pullQuery.parse(query ?? {});
+    const { farmId, version, seen, since, limit } = core.pullQuery.parse(query ?? {});
     const { farm } = this.caller(token, farmId);
+    this.noticeRollback(farm, seen);
     return {
       ...this.standing(farm, version),
       farm: farm.farm,
@@ -164,36 +182,83 @@ export class MemoryBackend {
     this.tokens.clear();
   }
 
-  /** Takes a backup, and returns the function that restores it. */
-  backUp(): () => void {
+  /** Returns the function that puts this moment back, with no word to the server or its phones. */
+  snapshot(): () => void {
+    const { epoch } = this;
     const farms = this.farms.map((farm) => farm.copy());
+    const [accounts, tokens, invites] = [[...this.accounts], [...this.tokens], [...this.invites]];
     return () => {
+      this.epoch = epoch;
       this.farms = farms.map((farm) => farm.copy());
+      this.accounts = new Map(accounts);
+      this.tokens = new Map(tokens);
+      this.invites = new Map(invites);
+    };
+  }
+
+  /** Takes a backup, and returns the function that restores it as `tallybook restore` does. */
+  backUp(): () => void {
+    const putBack = this.snapshot();
+    return () => {
+      const live = new Map([...this.tokens].filter(([, user]) => this.membershipOf(user)));
+      putBack();
+      this.tokens = new Map([...this.tokens].filter(([token]) => live.has(token)));
+      this.invites.clear();
       this.epoch = this.newId();
     };
   }
 
-  private standing({ latest }: MemoryFarm, clientVersion: number): Omit<PushReply, 'results'> {
-    const version = Math.min(clientVersion, this.version);
-    return { serverId: this.serverId, epoch: this.epoch, version, serverTime: this.now(), latest };
+  /** The server is lost with no backup, and a new one takes its address. */
+  replaceServer(): void {
+    this.serverId = this.newId();
+    this.epoch = this.newId();
+    this.farms = [];
+    for (const table of [this.accounts, this.tokens, this.invites]) table.clear();
   }
 
-  private admit(user: User, code: string): FarmReply {
+  private noticeRollback(farm: MemoryFarm, seen: string | undefined): void {
+    const named = core.commitsNamedBy(seen, this.epoch + farm.epoch);
+    if (named.some((name) => !farm.commits.includes(name))) farm.epoch = this.newId();
+  }
+
+  private standing(farm: MemoryFarm, clientVersion: number): Omit<PushReply, 'results'> {
+    const epoch = this.epoch + farm.epoch;
+    const commit = farm.commits.at(-1);
+    return {
+      serverId: this.serverId,
+      epoch,
+      mark: commit && core.markOf(commit, epoch),
+      version: Math.min(clientVersion, this.version),
+      serverTime: this.now(),
+      latest: farm.latest,
+    };
+  }
+
+  private addFarm(owner: User, farm: Omit<core.Farm, 'ownerId'>): MemoryFarm {
+    const added = new MemoryFarm({ ...farm, ownerId: owner.id });
+    added.setMember({ ...owner, role: 'manager', removed: false, revision: 1 });
+    this.farms.push(added);
+    return added;
+  }
+
+  private admit(user: User, code: string, farmId?: string): FarmReply {
     const invite = this.invites.get(code);
     const farm = this.farms.find((candidate) => candidate.farm.id === invite?.farmId);
     if (!farm || invite?.email !== user.email) throw wrongCode();
-    const own = this.membershipOf(user)?.farm;
-    if (own) {
-      const isEmpty = own.latest === 1 && own.members.length === 1;
-      if (!isEmpty) throw new ApiError('conflict', 'This account already has a farm');
-      own.members = [];
-    }
+    if (farmId && farmId !== invite.farmId) throw new ApiError('conflict', core.CODE_FOR_OTHER_FARM, 'code');
+    this.leaveEmptyFarm(user);
     this.invites.delete(code);
-    farm.members = [
-      ...farm.members.filter(({ id }) => id !== user.id),
-      { ...user, role: invite.role, removed: false },
-    ];
+    const revision = (farm.members.find(({ id }) => id === user.id)?.revision ?? 0) + 1;
+    farm.setMember({ ...user, role: invite.role, removed: false, revision });
     return { farm: farm.farm, role: invite.role };
+  }
+
+  private leaveEmptyFarm(user: User): void {
+    const own = this.membershipOf(user)?.farm;
+    if (!own) return;
+    const isEmpty = own.latest === 1 && own.members.length === 1;
+    if (!isEmpty) throw new ApiError('conflict', 'This account already has a farm');
+    own.members = [];
   }
 
   private userOf(token: string): User {

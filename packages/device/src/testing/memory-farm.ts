@@ -15,6 +15,9 @@ import { SerialQueue } from '../serial-queue';
 export class MemoryFarm {
   members: Member[] = [];
   latest = 0;
+  /** Added to the server's, once a phone has shown that the farm's history was cut. */
+  epoch = '';
+  commits: readonly string[] = [];
   /** In the order of their stamps. */
   private rows = new Map<string, EntityRecord & { stamp: number }>();
   private results = new Map<string, OperationResult>();
@@ -66,11 +69,18 @@ export class MemoryFarm {
     return { records, more, cursor: more ? (newer[limit - 1]?.stamp ?? since) : this.latest };
   }
 
+  /** Adds a member, or takes the place of the one with their id. */
+  setMember(member: Member): void {
+    this.members = [...this.members.filter(({ id }) => id !== member.id), member];
+  }
+
   copy(): MemoryFarm {
-    const { members, latest, rows, results } = this;
+    const { members, latest, epoch, commits, rows, results } = this;
     return Object.assign(new MemoryFarm(this.farm), {
       members,
       latest,
+      epoch,
+      commits,
       rows: new Map(rows),
       results: new Map(results),
     });

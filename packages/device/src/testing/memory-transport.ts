@@ -64,6 +64,8 @@ function route(
     'POST /auth/logout': () => backend.logout(token),
     'GET /me': () => backend.account(token),
     'POST /farms': () => backend.createFarm(token, body),
+    'POST /farms/recover': () => backend.recoverFarm(token, body),
+    [`POST /farms/${farmId}/members/offers`]: () => backend.offerCrew(token, farmId, body),
     'POST /farms/join': () => backend.join(token, body),
     [`POST /farms/${farmId}/invites`]: () => backend.invite(token, farmId, body),
     [`GET /farms/${farmId}/invites`]: () => ({ invites: backend.listInvites(token, farmId) }),

@@ -52,6 +52,7 @@ function UserHeader(): ReactNode {
 export function MoreScreen(): ReactNode {
   const { address } = useSignedIn();
   const { takeUpdate } = useOfflineShell();
+  const { signOut, busy } = useSignOut();
   const setAppearance = (choice: AppearanceChoice): Promise<void> =>
     chooseAppearance(choice).catch(() => showSnackbar("Changed for now, but it couldn't be saved"));
   return (
@@ -85,7 +86,7 @@ export function MoreScreen(): ReactNode {
         <Link to="Password" icon="lock-outline" title="Change password" />
       </Section>
       <Column>
-        <PillButton kind="danger-outlined" icon="logout" label="Sign out" onPress={useSignOut()} />
+        <PillButton kind="danger-outlined" icon="logout" label="Sign out" busy={busy} onPress={signOut} />
         <AppText variant="meta" centered>
           Tallybook {Constants.expoConfig?.version}
         </AppText>

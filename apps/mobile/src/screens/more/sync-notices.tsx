@@ -1,29 +1,13 @@
-import { useNavigation } from '@react-navigation/native';
 import { formatDay } from '@tallybook/core';
 import type { SyncStatus } from '@tallybook/device';
-import { useState, type ReactNode } from 'react';
+import type { ReactNode } from 'react';
 
-import { Notice, PillButton } from '@/components';
+import { Notice } from '@/components';
 import { NoReopenNotice } from '@/shared/no-reopen-notice';
-import { useFarm, useToday, useWrongClockDay } from '@/state';
+import { useToday, useWrongClockDay } from '@/state';
 
-import { RejoinSheet } from './rejoin-sheet';
-
-function RemovedNotice(): ReactNode {
-  const navigation = useNavigation();
-  const [joining, setJoining] = useState(false);
-  return (
-    <Notice
-      danger
-      title={`You are no longer a member of ${useFarm().name}`}
-      message="This phone has stopped syncing, and keeps what you recorded. Export it for a manager, or ask for a new invite and it will be sent."
-    >
-      <PillButton kind="outlined" label="Export" onPress={() => navigation.navigate('Export')} />
-      <PillButton kind="outlined" label="Join with code" onPress={() => setJoining(true)} />
-      {joining && <RejoinSheet onClose={() => setJoining(false)} />}
-    </Notice>
-  );
-}
+import { useOtherCopies } from './other-copies';
+import { RemovedNotice } from './removed-notice';
 
 function ConnectionNotice({ status }: { readonly status: SyncStatus }): ReactNode {
   const { phase, online, lastError } = status;
@@ -71,9 +55,12 @@ export function SyncNotices({ status }: { readonly status: SyncStatus }): ReactN
         <Notice
           danger
           title="Some records on this phone were damaged"
-          message="They are safe on the server, and come back at the next sync. Figures that need them are hidden until then."
+          message="They had been sent, and are fetched again at the next sync. Figures that need them are hidden until then."
         />
       )}
+      {useOtherCopies().map((message) => (
+        <Notice key={message} icon="account-clock-outline" message={message} />
+      ))}
       <NoReopenNotice />
     </>
   );

@@ -8,6 +8,7 @@ import {
   user,
 } from '@tallybook/core';
 import { createFarmRequest, inviteRequest, joinRequest, setRoleRequest } from '@tallybook/core';
+import { crewOffer, crewReply, recoverFarmRequest } from '@tallybook/core';
 import { z } from 'zod';
 
 import {
@@ -19,6 +20,7 @@ import {
   withdrawInvite,
 } from '../../crew/crew';
 import { createFarm, joinFarm } from '../../crew/farms';
+import { recoverFarm, takeOfferedCrew } from '../../crew/recovery';
 import type { Services } from '../../services';
 import { DONE, replies, type App, type Guards } from '../api';
 import { sourceOf } from '../request-source';
@@ -47,6 +49,28 @@ export function farmRoutes(app: App, services: Services, guards: Guards): void {
       response: replies(farmReply),
     },
     handler: (request) => joinFarm(services, request.caller, request.body, sourceOf(request)),
+  });
+
+  app.post('/farms/recover', {
+    onRequest: signedIn,
+    schema: {
+      summary: 'Set up, under its old id, a farm that phones hold and this server lacks',
+      body: recoverFarmRequest,
+      response: replies(farmReply),
+    },
+    handler: (request) => recoverFarm(services, request.caller, request.body, sourceOf(request)),
+  });
+
+  app.post('/farms/:farmId/members/offers', {
+    onRequest: signedIn,
+    schema: {
+      summary: 'Hand back removals, roles and names that the server has lost (managers)',
+      params: farmParams,
+      body: crewOffer,
+      response: replies(crewReply),
+    },
+    handler: ({ caller, params, body }) =>
+      takeOfferedCrew(services, caller, params.farmId, body.members),
   });
 
   app.post('/farms/:farmId/invites', {
