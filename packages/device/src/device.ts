@@ -1,4 +1,11 @@
-import { deriveId, FARM_CONTENTS, plan, PROTOCOL_VERSION, remove, toOperations } from '@tallybook/core';
+import {
+  deriveId,
+  FARM_CONTENTS,
+  plan,
+  PROTOCOL_VERSION,
+  remove,
+  toOperations,
+} from '@tallybook/core';
 import type {
   CommandContext,
   Day,
@@ -93,10 +100,7 @@ export class Device {
     founding?: PulledRecords,
   ): Promise<Device> {
     const { user, farm, role } = identity;
-    const { storage, contents } = await ScopedStorage.open(
-      platform.storage,
-      storageName(identity),
-    );
+    const { storage, contents } = await ScopedStorage.open(platform.storage, storageName(identity));
     const members = [{ ...user, role, removed: false, revision: 0 }];
     const blank = {
       cursor: 0,
@@ -132,7 +136,8 @@ export class Device {
   /** Whether it holds nothing but pens, as a farm that was set up by mistake does. */
   get isEmpty(): boolean {
     const { store } = this.replica;
-    const hasNone = (entity: Entity): boolean => store.records.all(entity).every(({ deleted }) => deleted);
+    const hasNone = (entity: Entity): boolean =>
+      store.records.all(entity).every(({ deleted }) => deleted);
     return !this.hasUnsentWork && !store.damaged && FARM_CONTENTS.every(hasNone);
   }
 

@@ -98,7 +98,12 @@ export class Host {
           logic.THIS_COMPUTER,
         );
       case '/farms/recover':
-        return logic.recoverFarm(server, caller, core.recoverFarmRequest.parse(body), logic.THIS_COMPUTER);
+        return logic.recoverFarm(
+          server,
+          caller,
+          core.recoverFarmRequest.parse(body),
+          logic.THIS_COMPUTER,
+        );
       case '/farms/join':
         return logic.joinFarm(server, caller, core.joinRequest.parse(body), logic.THIS_COMPUTER);
       case '/sync/push': {

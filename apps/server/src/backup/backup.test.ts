@@ -9,7 +9,7 @@ import {
   newEmail,
   oneOfEach,
   TEST_DATABASE,
-  type CrewMember,
+  CrewMember,
   type Sandbox,
 } from '../testing';
 import { sandboxForTest } from '../testing/for-test';
@@ -17,7 +17,7 @@ import { backUp, backupFolder } from './backup';
 import { rotateBackups } from './daily-backups';
 import { restore } from './restore';
 
-const KEPT = ['users', 'sessions', 'farms', 'memberships', 'records', 'operations'] as const;
+const KEPT = ['users', 'farms', 'memberships', 'commits', 'records', 'operations'] as const;
 
 async function backedUpFarm(database?: typeof TEST_DATABASE) {
   const sandbox = await sandboxForTest(database);
@@ -35,6 +35,13 @@ async function restart(sandbox: Sandbox, member: CrewMember) {
   const { stranger } = await sandbox.serve();
   member.send = stranger.send;
   return stranger;
+}
+
+/** For a restore that had no database to tell it which sessions were still open. */
+async function signInAgain(sandbox: Sandbox, member: CrewMember) {
+  const stranger = await restart(sandbox, member);
+  await expect(member.pull()).rejects.toThrow('401');
+  return new CrewMember(await stranger.signIn(member.user.email), member.farm);
 }
 
 describe(`backup and restore on ${TEST_DATABASE}`, () => {
@@ -60,6 +67,26 @@ describe(`backup and restore on ${TEST_DATABASE}`, () => {
     expect(await elsewhere.dump(...KEPT)).toEqual(replacedRows);
   });
 
+  it('leaves ended sessions ended, and those of removed members', async () => {
+    const { sandbox, close, manager } = await backedUpFarm();
+    const [stays, signsOut, isRemoved] = [
+      await manager.hire(),
+      await manager.hire(),
+      await manager.hire(),
+    ];
+    const file = join(sandbox.folder, 'crew.sqlite');
+    await backUp(sandbox.settings, file);
+    await signsOut.ok('POST', '/auth/logout');
+    await manager.ok('DELETE', isRemoved.memberPath);
+    await close();
+    await restore(sandbox.settings, file);
+    const { send } = (await sandbox.serve()).stranger;
+    const answers = [stays, signsOut, isRemoved].map(({ token }) =>
+      send({ method: 'GET', path: '/me', token }),
+    );
+    expect((await Promise.all(answers)).map(({ status }) => status)).toEqual([200, 401, 401]);
+  });
+
   it('gives a lost account and its farm their old ids', async () => {
     const { sandbox, stranger, close, file } = await backedUpFarm();
     const { user, farm } = await stranger.openFarm();
@@ -82,8 +109,7 @@ describe(`backup and restore on ${TEST_DATABASE}`, () => {
 
     const copy = await sandboxForTest();
     await restore(copy.settings, file);
-    await restart(copy, manager);
-    const { latest, records } = await manager.pull(0, 1);
+    const { latest, records } = await (await signInAgain(copy, manager)).pull(0, 1);
     expect(records.pen).toHaveLength(1);
     expect(latest).toBeGreaterThan(2000);
     expect(await copy.dump('records')).toHaveLength(latest);
@@ -138,8 +164,7 @@ describe('the SQLite file', () => {
     const { sandbox, close, manager, epoch, file } = await backedUpFarm('SQLite');
     await close();
     copyFileSync(file, sqliteFile(sandbox.settings));
-    await restart(sandbox, manager);
-    expect((await manager.pull()).epoch).not.toBe(epoch);
+    expect((await (await signInAgain(sandbox, manager)).pull()).epoch).not.toBe(epoch);
   });
 
   it('is backed up by a server with default settings', async () => {

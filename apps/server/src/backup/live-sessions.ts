@@ -10,7 +10,9 @@ const OF_PRESENT_MEMBERS = `select token_hash from sessions
 
 /** The token hashes that a database about to be replaced vouches for: none, if it can't be read. */
 export function liveSessions(location: Location): Promise<Set<string>> {
-  const reading = location.databaseUrl ? readPostgres(location.databaseUrl) : readFile(sqliteFile(location));
+  const reading = location.databaseUrl
+    ? readPostgres(location.databaseUrl)
+    : readFile(sqliteFile(location));
   return reading.catch(() => new Set());
 }
 

@@ -18,7 +18,10 @@ export function restoreCommand(): Command {
   return new Command('restore')
     .description('replace the database with a backup; stop the server first')
     .argument('[file]', 'a backup made by Tallybook')
-    .option('--external', 'the database was put back by another tool: end its sign-ins and codes, and tell the phones')
+    .option(
+      '--external',
+      'the database was put back by another tool: end its sign-ins and codes, and tell the phones',
+    )
     .action(async (file: string | undefined, { external }: { external?: true }) => {
       if (Boolean(file) === Boolean(external)) {
         throw new CommandError('Give either a backup file or --external.');

@@ -1,4 +1,9 @@
-import { ASK_A_MANAGER, hasOtherManager, whyMemberIsProtected, whyNoResetCode } from '@tallybook/core';
+import {
+  ASK_A_MANAGER,
+  hasOtherManager,
+  whyMemberIsProtected,
+  whyNoResetCode,
+} from '@tallybook/core';
 import type { CodeReply, Farm, InviteReply, inviteRequest, Member } from '@tallybook/core';
 import type { PendingInvite, Role, User } from '@tallybook/core';
 import type { z } from 'zod';

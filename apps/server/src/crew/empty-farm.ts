@@ -23,6 +23,10 @@ export async function leaveEmptyFarm(db: Database, userId: string): Promise<void
       `This account belongs to ${farm.name}. Only a farm with no other members, animals, cycles or feed can be given up`,
     );
   }
-  await db.updateTable('memberships').set((member) => ({ removed: 1, revision: member('revision', '+', 1) })).where('farm_id', '=', farm.id).execute();
+  await db
+    .updateTable('memberships')
+    .set((member) => ({ removed: 1, revision: member('revision', '+', 1) }))
+    .where('farm_id', '=', farm.id)
+    .execute();
   await db.deleteFrom('codes').where('farm_id', '=', farm.id).execute();
 }

@@ -14,7 +14,10 @@ import { requireMayFound } from './founding';
 import { addMember, alreadyInAFarm, findMembership, requireMembership } from './memberships';
 
 export async function farmExists(db: Database, id: string): Promise<boolean> {
-  return (await db.selectFrom('farms').select('id').where('id', '=', id).executeTakeFirst()) !== undefined;
+  return (
+    (await db.selectFrom('farms').select('id').where('id', '=', id).executeTakeFirst()) !==
+    undefined
+  );
 }
 
 export function createFarm(
@@ -62,7 +65,8 @@ export function joinFarm(
   return limitGuesses(services, guess, () =>
     inTransaction(services, async (services) => {
       const invite = await redeemCode(services, 'invite', user.email, code);
-      if (farmId && farmId !== invite.farm_id) throw new RequestError('conflict', CODE_FOR_OTHER_FARM, 'code');
+      if (farmId && farmId !== invite.farm_id)
+        throw new RequestError('conflict', CODE_FOR_OTHER_FARM, 'code');
       await leaveEmptyFarm(services.db, user.id);
       await addMember(services.db, invite, user.id);
       const { farm, role } = await requireMembership(services.db, user.id);

@@ -142,7 +142,7 @@ describe('the OpenAPI description', () => {
   it('has every route, and the shapes that the server really takes and gives', async () => {
     const { stranger, address } = await (await sandboxForTest()).serve();
     const { paths, components } = await (await fetch(`${address}/openapi.json`)).json();
-    expect(Object.keys(paths)).toHaveLength(14);
+    expect(Object.keys(paths)).toHaveLength(16);
 
     const manager = await stranger.openFarm();
     const ops = Object.values(oneOfEach(manager.farm));

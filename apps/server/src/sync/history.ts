@@ -21,7 +21,11 @@ function randomName({ randomBytes }: Services): string {
 export async function addCommit(services: Services, farmId: string, stamp: number): Promise<void> {
   const name = `${stamp}-${randomName(services)}`;
   await services.db.insertInto('commits').values({ farm_id: farmId, name }).execute();
-  await services.db.updateTable('farms').set({ last_commit: name }).where('id', '=', farmId).execute();
+  await services.db
+    .updateTable('farms')
+    .set({ last_commit: name })
+    .where('id', '=', farmId)
+    .execute();
 }
 
 /** A farm's epoch changes with the server's, and also when its own history is found cut. */

@@ -25,7 +25,8 @@ export async function push(
   return inTransaction(services, async (services) => {
     const { db, now } = services;
     const { farm, role, stamp } = await holdFarm(db, caller.id, farmId);
-    if (await hasLostAny(db, farm.id, await readPosition(db, farm.id), seen)) await beginFarmEpoch(services, farm.id);
+    if (await hasLostAny(db, farm.id, await readPosition(db, farm.id), seen))
+      await beginFarmEpoch(services, farm.id);
     const ledger = new FarmLedger(db, farm.id, stamp);
     const settled = await settlePush(ops, { userId: caller.id, role }, ledger, now());
     await ledger.write(settled.writes);

@@ -59,6 +59,14 @@ export class ApiClient {
     return new Account(this.send, token, user);
   }
 
+  async signIn(email: string): Promise<Account> {
+    const { token, user } = await this.ok<SessionReply>('POST', '/auth/login', {
+      email,
+      password: PASSWORD,
+    });
+    return new Account(this.send, token, user);
+  }
+
   /** The manager of a new farm. */
   async openFarm(email?: string): Promise<CrewMember> {
     const account = await this.register(email);

@@ -45,7 +45,9 @@ export class MemoryServer implements Services {
 
   /** Call it between requests, as a restore is done with the server stopped. */
   async restore(backup: Buffer): Promise<void> {
-    const live = await this.db.connection().execute(async () => liveSqliteSessions(this.connection));
+    const live = await this.db
+      .connection()
+      .execute(async () => liveSqliteSessions(this.connection));
     await this.putBack(backup);
     await beginEpoch(this.db, this.newId(), live);
   }

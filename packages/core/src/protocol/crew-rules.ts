@@ -30,4 +30,6 @@ export const CODE_FOR_OTHER_FARM =
   'This code is for another farm, and has not been used. To work there, export what this phone holds, sign out, and enter it then';
 
 /** A farm with none of these is empty: every event rests on one, and a farm is founded with a pen. */
-export const FARM_CONTENTS = ENTITY_NAMES.filter((entity) => entity !== 'pen' && !ENTITIES[entity].isEvent);
+export const FARM_CONTENTS = ENTITY_NAMES.filter(
+  (entity) => entity !== 'pen' && !ENTITIES[entity].isEvent,
+);

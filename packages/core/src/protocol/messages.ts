@@ -116,7 +116,10 @@ const version = z.coerce.number().int().min(1).default(1);
 /** The marks of earlier replies, with commas between. */
 const seen = z
   .string()
-  .regex(new RegExp(`^([\\w.-]{1,64}(,|$)){0,${LIMITS.seenMarks}}$`), 'Must be marks from earlier replies')
+  .regex(
+    new RegExp(`^([\\w.-]{1,64}(,|$)){0,${LIMITS.seenMarks}}$`),
+    'Must be marks from earlier replies',
+  )
   .optional();
 
 /** `farmId` names the farm whose records the phone holds, in case its user has since changed farm. */

@@ -58,7 +58,10 @@ export function settleCrewOffer(
     const { id, role, removed, revision } = offer;
     const member = crew.get(id);
     if (!member) absent.push(offer);
-    else if (!whyMemberIsProtected(farm, member, managerId) && hasOtherManager([...crew.values()], id)) {
+    else if (
+      !whyMemberIsProtected(farm, member, managerId) &&
+      hasOtherManager([...crew.values()], id)
+    ) {
       const next = { ...member, role, removed, revision };
       crew.set(id, next);
       changed.push(next);

@@ -43,7 +43,9 @@ export class SavedSession {
   async copies(): Promise<StoredCopy[]> {
     const keys = await attempt('read', () => this.platform.storage.getAllKeys());
     const accounts = await Promise.all(
-      keys.filter((key) => key.startsWith(ACCOUNT_PREFIX)).map((key) => this.read(key, accountReply)),
+      keys
+        .filter((key) => key.startsWith(ACCOUNT_PREFIX))
+        .map((key) => this.read(key, accountReply)),
     );
     return accounts.flatMap((account) => {
       if (!account?.farm || !account.role) return [];
@@ -58,7 +60,10 @@ export class SavedSession {
     const accountId = accountIdOf(account);
     await attempt('write', async () => {
       if (token !== null) await secrets.set(`token.${accountId}`, token);
-      await storage.setItem(ACCOUNT_PREFIX + accountId, JSON.stringify({ serverId, user, farm, role }));
+      await storage.setItem(
+        ACCOUNT_PREFIX + accountId,
+        JSON.stringify({ serverId, user, farm, role }),
+      );
       await storage.setItem(SESSION_KEY, JSON.stringify({ address, accountId }));
     });
   }
@@ -71,7 +76,9 @@ export class SavedSession {
   setRemoved(account: AccountReply, removed: boolean): Promise<void> {
     const { storage } = this.platform;
     const key = removalKey(account);
-    return attempt('write', () => (removed ? storage.setItem(key, 'true') : storage.multiRemove([key])));
+    return attempt('write', () =>
+      removed ? storage.setItem(key, 'true') : storage.multiRemove([key]),
+    );
   }
 
   dropToken(account: AccountReply): Promise<void> {

@@ -15,6 +15,7 @@ export async function reconcileCrew(
     (a, b) => Number(a.id === userId) - Number(b.id === userId),
   );
   let members = pulled;
-  while (offers.length > 0) members = await link.offerCrew(offers.splice(0, LIMITS.membersPerOffer));
+  while (offers.length > 0)
+    members = await link.offerCrew(offers.splice(0, LIMITS.membersPerOffer));
   return members;
 }

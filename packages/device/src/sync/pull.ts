@@ -98,7 +98,9 @@ export class Puller {
     const complete = !more || (store.checkpoint.complete && (records.animal ?? []).every(isKnown));
     const syncedAt = more ? store.checkpoint.syncedAt : serverTime;
     return {
- cursor, epoch, mark,
+      cursor,
+      epoch,
+      mark,
       version,
       farm,
       members,

@@ -101,7 +101,8 @@ export class MemoryBackend {
     const farm = this.managed(token, farmId);
     const { members } = core.crewOffer.parse(body);
     const taken = core.settleCrewOffer(farm.farm, farm.members, members, this.userOf(token).id);
-    for (const member of [...taken.changed, ...taken.absent.map(core.asAbsent)]) farm.setMember(member);
+    for (const member of [...taken.changed, ...taken.absent.map(core.asAbsent)])
+      farm.setMember(member);
     return { members: farm.members };
   }
 
@@ -245,7 +246,8 @@ export class MemoryBackend {
     const invite = this.invites.get(code);
     const farm = this.farms.find((candidate) => candidate.farm.id === invite?.farmId);
     if (!farm || invite?.email !== user.email) throw wrongCode();
-    if (farmId && farmId !== invite.farmId) throw new ApiError('conflict', core.CODE_FOR_OTHER_FARM, 'code');
+    if (farmId && farmId !== invite.farmId)
+      throw new ApiError('conflict', core.CODE_FOR_OTHER_FARM, 'code');
     this.leaveEmptyFarm(user);
     this.invites.delete(code);
     const revision = (farm.members.find(({ id }) => id === user.id)?.revision ?? 0) + 1;

@@ -2,7 +2,16 @@ import { joinRequest } from '@tallybook/core';
 import type { FarmMove } from '@tallybook/device';
 import type { ReactNode } from 'react';
 
-import { AppText, Column, confirm, FormProblems, Notice, Page, PillButton, Section } from '@/components';
+import {
+  AppText,
+  Column,
+  confirm,
+  FormProblems,
+  Notice,
+  Page,
+  PillButton,
+  Section,
+} from '@/components';
 import { CodeField } from '@/shared/account-fields';
 import { useForm } from '@/state';
 
@@ -14,7 +23,9 @@ export function OtherServerScreen({ move }: { readonly move: FarmMove }): ReactN
   const mayMove = !isThere && role === 'manager';
 
   async function moveFarm(): Promise<void> {
-    const givesUp = move.farmThere ? ` If ${move.farmThere.name} is empty there, it is given up.` : '';
+    const givesUp = move.farmThere
+      ? ` If ${move.farmThere.name} is empty there, it is given up.`
+      : '';
     const sure = await confirm({
       title: `Move ${farm.name}?`,
       message: `All its records go to ${move.address}, each under its author's name. This phone stops syncing with the old server. Then invite the crew again, with the e-mails that they had.${givesUp}`,
@@ -33,9 +44,18 @@ export function OtherServerScreen({ move }: { readonly move: FarmMove }): ReactN
         <>
           <FormProblems problems={form.problems} shown={['code']} />
           {isThere && (
-            <PillButton label="Rejoin the farm" busy={form.busy} onPress={() => form.send(() => move.moveFarm())} />
+            <PillButton
+              label="Rejoin the farm"
+              busy={form.busy}
+              onPress={() => form.send(() => move.moveFarm())}
+            />
           )}
-          <PillButton kind="plain" label="Not now" disabled={form.busy} onPress={() => move.cancel()} />
+          <PillButton
+            kind="plain"
+            label="Not now"
+            disabled={form.busy}
+            onPress={() => move.cancel()}
+          />
         </>
       }
     >
@@ -49,22 +69,31 @@ export function OtherServerScreen({ move }: { readonly move: FarmMove }): ReactN
         }
       />
       {mayMove && (
-        <Section title="If the old server is gone"><Column>
-          <AppText tone="muted">One manager moves the farm, and then invites the others.</AppText>
-          <PillButton label="Move the farm to this server" busy={form.busy} onPress={moveFarm} />
-        </Column></Section>
+        <Section title="If the old server is gone">
+          <Column>
+            <AppText tone="muted">One manager moves the farm, and then invites the others.</AppText>
+            <PillButton label="Move the farm to this server" busy={form.busy} onPress={moveFarm} />
+          </Column>
+        </Section>
       )}
       {!isThere && (
-        <Section title={mayMove ? 'If it has been moved here' : 'Once a manager has moved it here'}><Column>
-          <CodeField
-            pill={false}
-            label="Invite code"
-            hint={`Ask a manager to invite ${user.email}. This phone then adds whatever the server lacks.`}
-            onSubmitEditing={join}
-            {...form.text('code')}
-          />
-          <PillButton kind={mayMove ? 'outlined' : 'filled'} label="Join farm" busy={form.busy} onPress={join} />
-        </Column></Section>
+        <Section title={mayMove ? 'If it has been moved here' : 'Once a manager has moved it here'}>
+          <Column>
+            <CodeField
+              pill={false}
+              label="Invite code"
+              hint={`Ask a manager to invite ${user.email}. This phone then adds whatever the server lacks.`}
+              onSubmitEditing={join}
+              {...form.text('code')}
+            />
+            <PillButton
+              kind={mayMove ? 'outlined' : 'filled'}
+              label="Join farm"
+              busy={form.busy}
+              onPress={join}
+            />
+          </Column>
+        </Section>
       )}
     </Page>
   );

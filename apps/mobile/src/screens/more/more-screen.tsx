@@ -86,7 +86,13 @@ export function MoreScreen(): ReactNode {
         <Link to="Password" icon="lock-outline" title="Change password" />
       </Section>
       <Column>
-        <PillButton kind="danger-outlined" icon="logout" label="Sign out" busy={busy} onPress={signOut} />
+        <PillButton
+          kind="danger-outlined"
+          icon="logout"
+          label="Sign out"
+          busy={busy}
+          onPress={signOut}
+        />
         <AppText variant="meta" centered>
           Tallybook {Constants.expoConfig?.version}
         </AppText>

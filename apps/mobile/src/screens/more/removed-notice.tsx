@@ -15,7 +15,8 @@ function LostFarmNotice(): ReactNode {
   async function putBack(): Promise<void> {
     const sure = await confirm({
       title: `Put ${farm.name} back?`,
-      message: 'Its records go from this phone to the server. Then invite the crew again, with the e-mails that they had.',
+      message:
+        'Its records go from this phone to the server. Then invite the crew again, with the e-mails that they had.',
       confirmLabel: 'Put it back',
     });
     if (sure) await request.send(() => session.recoverFarm(farm));
@@ -23,7 +24,12 @@ function LostFarmNotice(): ReactNode {
   return (
     <>
       <Notice message="If the server was restored from a backup older than the farm, this phone can put the farm back.">
-        <PillButton kind="outlined" label="Put the farm back" busy={request.busy} onPress={putBack} />
+        <PillButton
+          kind="outlined"
+          label="Put the farm back"
+          busy={request.busy}
+          onPress={putBack}
+        />
       </Notice>
       <FormProblems problems={request.problems} shown={[]} />
     </>
@@ -48,7 +54,12 @@ export function RemovedNotice(): ReactNode {
       >
         <PillButton kind="outlined" label="Export" onPress={() => navigation.navigate('Export')} />
         <PillButton kind="outlined" label="Join with code" onPress={() => setJoining(true)} />
-        <PillButton kind="danger-outlined" label="Sign out and erase" busy={busy} onPress={signOut} />
+        <PillButton
+          kind="danger-outlined"
+          label="Sign out and erase"
+          busy={busy}
+          onPress={signOut}
+        />
         {joining && <RejoinSheet onClose={() => setJoining(false)} />}
       </Notice>
       {role === 'manager' && !otherFarm && <LostFarmNotice />}
