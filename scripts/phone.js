@@ -16,11 +16,11 @@ const children = [
   }),
   spawn(process.execPath, [expo, 'start', ...process.argv.slice(2)], {
     cwd: app,
-    // The app looks for the server at this port of the computer that Expo runs on.
+    // Not EXPO_OFFLINE, which hides the Expo account that Expo Go on an iPhone asks for.
     env: {
-      EXPO_OFFLINE: '1',
       EXPO_NO_TELEMETRY: '1',
       ...process.env,
+      // The app looks for the server at this port of the computer that Expo runs on.
       EXPO_PUBLIC_SERVER_PORT: port,
     },
     stdio: 'inherit',

@@ -21,6 +21,10 @@ function checkAndroid() {
   assert.match(manifest, /<data android:scheme="tallybook"/);
   assert.match(manifest, /android:allowBackup="false"/);
   assert.match(manifest, /android:windowSoftInputMode="adjustResize"/);
+  for (const change of ['keyboard', 'keyboardHidden', 'navigation']) {
+    const taken = /android:configChanges="([^"]*)"/.exec(manifest)[1].split('|');
+    assert.ok(taken.includes(change), `A tag reader would restart the app, by "${change}"`);
+  }
   assert.match(read('android/gradle.properties'), /^AsyncStorage_db_size_in_MB=512$/m);
   assert.match(read('android/app/build.gradle'), /applicationId 'app\.tallybook\.herd'/);
   assert.match(read('android/app/src/main/res/values/strings.xml'), /"app_name">Tallybook</);
@@ -35,6 +39,13 @@ function checkIos() {
   assert.doesNotMatch(plist, /NSAllowsArbitraryLoads<\/key>\s*<true\/>/);
   assert.match(plist, /CFBundleURLSchemes<\/key>\s*<array>\s*<string>tallybook</);
   assert.match(plist, /CFBundleDisplayName<\/key>\s*<string>Tallybook</);
+  assert.match(plist, /UISceneDelegateClassName<\/key>\s*<string>EXExpoAppSceneDelegate</);
+  assert.match(read('ios/Tallybook/AppDelegate.swift'), /ExpoReactNativeFactoryProvider/);
+  assert.match(
+    plist,
+    /UIBackgroundModes<\/key>\s*<array>\s*<string>processing<\/string>\s*<\/array>/,
+  );
+  assert.match(plist, /BGTaskSchedulerPermittedIdentifiers/);
   assert.match(read('ios/Tallybook.xcodeproj/project.pbxproj'), /= "?app\.tallybook\.herd"?;/);
   has('ios/Tallybook/Images.xcassets/AppIcon.appiconset/App-Icon-1024x1024@1x.png');
   has('ios/Tallybook/Images.xcassets/SplashScreenLogo.imageset');

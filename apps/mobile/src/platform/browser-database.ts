@@ -2,11 +2,12 @@ import { promisifyRequest } from 'idb-keyval';
 
 import { newId } from './ids';
 
-export type StoredSetups = 'values' | 'secrets';
+export type StoreName = 'values' | 'secrets';
 
 const WRITER = 'writer';
 const thisTab = newId();
 let onOusted: (() => void) | undefined;
+let isNamed = false;
 let opened: Promise<IDBDatabase> | undefined;
 
 function open(): Promise<IDBDatabase> {
@@ -22,36 +23,59 @@ function open(): Promise<IDBDatabase> {
   return opened;
 }
 
-export async function readSetups(stored: StoredSetups): Promise<IDBObjectStore> {
-  return (await open()).transaction(stored).objectStore(stored);
+export async function readStore(name: StoreName): Promise<IDBObjectStore> {
+  return (await open()).transaction(name).objectStore(name);
+}
+
+async function changeWriter(change: (store: IDBObjectStore) => void): Promise<void> {
+  const transaction = (await open()).transaction(WRITER, 'readwrite');
+  change(transaction.objectStore(WRITER));
+  await promisifyRequest(transaction);
 }
 
 /** From now on, only this tab's writes go through. `onLost` hears if one finds that it no longer may. */
 export async function becomeWriter(onLost: () => void): Promise<void> {
   onOusted = onLost;
-  const transaction = (await open()).transaction(WRITER, 'readwrite');
-  transaction.objectStore(WRITER).put(thisTab, WRITER);
-  await promisifyRequest(transaction);
+  try {
+    await changeWriter((store) => store.put(thisTab, WRITER));
+    isNamed = true;
+  } catch {
+    // Full storage still allows a removal, which stops the last writer. The first write that
+    // finds room names this tab.
+    isNamed = false;
+    await changeWriter((store) => store.delete(WRITER));
+  }
 }
 
 /**
- * Resolves once the change is on disk. It checks in the same transaction that this tab is still
- * the writer, so even a tab that slept through a takeover can't overwrite another's records.
+ * Stores values, and removes the keys whose value is null. Resolves once that is on disk. It checks
+ * in the same transaction that this tab is still the writer, so even a tab that slept through a
+ * takeover can't overwrite another's records.
  */
-export async function writeSetups(
-  stored: StoredSetups,
-  change: (store: IDBObjectStore) => void,
+export async function writeStore(
+  name: StoreName,
+  changes: readonly (readonly [key: string, value: string | null])[],
 ): Promise<void> {
   const database = await open();
-  const transaction = database.transaction([stored, WRITER], 'readwrite', { durability: 'strict' });
-  const writer = transaction.objectStore(WRITER).get(WRITER);
+  const transaction = database.transaction([name, WRITER], 'readwrite', { durability: 'strict' });
+  const writers = transaction.objectStore(WRITER);
+  const writer = writers.get(WRITER);
+  const needsRoom = changes.some(([, value]) => value !== null);
   writer.onsuccess = () => {
-    if (writer.result === thisTab) return;
-    transaction.abort();
-    onOusted?.();
+    if (writer.result === undefined && !isNamed) {
+      if (needsRoom) writers.put(thisTab, WRITER);
+    } else if (writer.result !== thisTab) {
+      transaction.abort();
+      onOusted?.();
+    }
   };
-  change(transaction.objectStore(stored));
+  const store = transaction.objectStore(name);
+  for (const [key, value] of changes) {
+    if (value === null) store.delete(key);
+    else store.put(value, key);
+  }
   await promisifyRequest(transaction).catch((error: unknown) => {
     throw error ?? new Error('Tallybook is open in another tab');
   });
+  isNamed ||= needsRoom;
 }

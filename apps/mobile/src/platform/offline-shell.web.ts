@@ -32,7 +32,7 @@ function watchForUpdates(registration: ServiceWorkerRegistration): void {
 /** Has the browser keep the app's files, and not clear its records when space runs short. */
 export function keepForOffline(): void {
   if (__DEV__ || !useOfflineShell.getState().opensOffline) return;
-  void navigator.storage.persist();
+  void navigator.storage?.persist?.();
   navigator.serviceWorker.register('/sw.js').then(watchForUpdates, () => {
     if (!navigator.serviceWorker.controller) useOfflineShell.setState({ opensOffline: false });
   });

@@ -6,7 +6,7 @@ type Message = 'anyone-there' | 'here' | 'taken';
 const ANSWER_MS = 120;
 
 // Web Locks need HTTPS, and an office PC may reach the server without it. The channel is only
-// manners: it is `writeSetups` that keeps a second tab from writing.
+// manners: it is `writeStore` that keeps a second tab from writing.
 const channel = new BroadcastChannel('tallybook');
 const say = (message: Message): void => channel.postMessage(message);
 

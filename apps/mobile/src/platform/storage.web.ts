@@ -1,7 +1,7 @@
 import type { KeyValueStorage } from '@tallybook/device';
 import { promisifyRequest } from 'idb-keyval';
 
-import { readSetups, writeSetups } from './browser-database';
+import { readStore, writeStore } from './browser-database';
 
 let gathering: { values: Map<string, string>; written: Promise<void> } | undefined;
 
@@ -11,9 +11,7 @@ function setItem(key: string, value: string): Promise<void> {
     const values = new Map<string, string>();
     const written = Promise.resolve().then(() => {
       gathering = undefined;
-      return writeSetups('values', (stored) =>
-        values.forEach((text, name) => stored.put(text, name)),
-      );
+      return writeStore('values', [...values]);
     });
     gathering = { values, written };
   }
@@ -24,15 +22,18 @@ function setItem(key: string, value: string): Promise<void> {
 /** IndexedDB, since AsyncStorage is localStorage in a browser, and that is full at 5 MB. */
 export const storage: KeyValueStorage = {
   async getAllKeys() {
-    return (await promisifyRequest((await readSetups('values')).getAllKeys())) as string[];
+    return (await promisifyRequest((await readStore('values')).getAllKeys())) as string[];
   },
   async multiGet(keys) {
-    const stored = await readSetups('values');
+    const stored = await readStore('values');
     return Promise.all(
       keys.map(async (key) => [key, (await promisifyRequest<string>(stored.get(key))) ?? null]),
     );
   },
   setItem,
   multiRemove: (keys) =>
-    writeSetups('values', (stored) => keys.forEach((key) => stored.delete(key))),
+    writeStore(
+      'values',
+      keys.map((key) => [key, null]),
+    ),
 };

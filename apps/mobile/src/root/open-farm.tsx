@@ -9,15 +9,17 @@ import { useSignedIn } from '@/state';
 
 import { FarmNavigator } from './farm-navigator';
 
-/** The signed-in app. It tells the sync engine of the network, and of coming to the foreground. */
+/** The signed-in app. It tells the sync engine of the network, and of being left or reopened. */
 export function OpenFarm(): ReactNode {
   const { address, device } = useSignedIn();
   const { sync } = device;
   useEffect(() => watchConnection(address, (online) => sync.setOnline(online)), [address, sync]);
   useEffect(() => {
-    const watching = AppState.addEventListener('change', (state) =>
-      sync.setForeground(state === 'active'),
-    );
+    const watching = AppState.addEventListener('change', (state) => {
+      sync.setForeground(state === 'active');
+      // One more try, in the few seconds that an app has after it is left.
+      if (state === 'background' && sync.status.getState().waiting > 0) void sync.syncNow();
+    });
     return () => watching.remove();
   }, [sync]);
   // An Undo on offer must not outlive the farm that it belongs to.

@@ -3,6 +3,8 @@ import { useCallback, useEffect, useState } from 'react';
 
 import { claimStorage } from '@/platform/sole-tab';
 
+import { startOnce } from './background-sync';
+
 export interface StartUp {
   /** Whether another browser tab has the records open. */
   readonly elsewhere: boolean;
@@ -22,7 +24,7 @@ export function useStartUp(session: Session): StartUp {
         // Storage that can't be claimed can't be read either, which the session then says.
         .catch(() => true)
         .then(async (claimed) => {
-          if (claimed) await session.start();
+          if (claimed) await (force ? session.start() : startOnce(session));
           setElsewhere(!claimed);
         });
     },
