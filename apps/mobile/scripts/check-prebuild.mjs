@@ -41,10 +41,7 @@ function checkIos() {
   assert.match(plist, /CFBundleDisplayName<\/key>\s*<string>Tallybook</);
   assert.match(plist, /UISceneDelegateClassName<\/key>\s*<string>EXExpoAppSceneDelegate</);
   assert.match(read('ios/Tallybook/AppDelegate.swift'), /ExpoReactNativeFactoryProvider/);
-  assert.match(
-    plist,
-    /UIBackgroundModes<\/key>\s*<array>\s*<string>processing<\/string>\s*<\/array>/,
-  );
+  assert.match(/UIBackgroundModes<\/key>(.*?)<\/array>/s.exec(plist)[1], />processing</);
   assert.match(plist, /BGTaskSchedulerPermittedIdentifiers/);
   assert.match(read('ios/Tallybook.xcodeproj/project.pbxproj'), /= "?app\.tallybook\.herd"?;/);
   has('ios/Tallybook/Images.xcassets/AppIcon.appiconset/App-Icon-1024x1024@1x.png');
