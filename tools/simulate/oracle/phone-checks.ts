@@ -91,7 +91,11 @@ export async function checkAgainstStorage(
   expectSame(`${complaint} sync details`, states(device), states(fresh));
   expectSame(`${complaint} a record`, recordsShown(device.herd), recordsShown(fresh.herd));
   const figures = figuresShown(device.herd, today);
-  expectSame(`${complaint} figures`, figures, figuresShown(fresh.herd, today));
+  expectSame(
+    `${complaint} figures`,
+    figures,
+    figuresShown(fresh.herd.on(device.herd.today), today),
+  );
 }
 
 export function checkAgainstServer(

@@ -24,7 +24,7 @@ export const staysOf = rememberedWeakly<HerdAnimal, readonly Stay[]>(traceStays)
 function traceStays(animal: HerdAnimal): Stay[] {
   const { entry } = animal;
   if (!entry) return [];
-  const moves = animal.events('movement');
+  const { moves } = animal;
   const stays: Stay[] = [];
   let penId = animal.record.entryPenId;
   let first = dayNumber(entry.date);

@@ -1,7 +1,7 @@
 import { compareEvents, currentEvents } from '../records/current-events';
 import { ANIMAL_EVENTS, type AnimalEventEntity } from '../records/entities';
 import type { RecordSource } from '../records/record-source';
-import type { Animal, EventRecord, Exit, Records } from '../records/schemas';
+import type { Animal, EventRecord, Exit, Movement, Records } from '../records/schemas';
 import { daysBetween, lastDayOf, type Day } from '../values/day';
 import { naturalKey } from '../values/tag';
 import { growthBetween, keyWeightsOf } from './growth';
@@ -183,15 +183,22 @@ export class HerdAnimal {
     return this.growth?.adg ?? null;
   }
 
+  /** The moves that count, in order. */
+  get moves(): readonly Pick<Movement, 'date' | 'toPenId'>[] {
+    if (!this.summary) return this.events('movement');
+    const { moveDates, movePenIds } = this.summary;
+    return moveDates.map((date, index) => ({ date, toPenId: movePenIds[index] as string }));
+  }
+
   /** The pen that it is in, or left the farm from. */
   get penId(): string {
-    return this.summary?.penId ?? this.events('movement').at(-1)?.toPenId ?? this.record.entryPenId;
+    return this.summary?.penId ?? this.moves.at(-1)?.toPenId ?? this.record.entryPenId;
   }
 
   /** The pen at the end of a day. */
   penOn(day: Day): string {
     let penId = this.record.entryPenId;
-    for (const move of this.events('movement')) if (move.date <= day) penId = move.toPenId;
+    for (const move of this.moves) if (move.date <= day) penId = move.toPenId;
     return penId;
   }
 

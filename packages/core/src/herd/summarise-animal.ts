@@ -15,6 +15,8 @@ export const summariseAnimal = rememberedWeakly((animal: HerdAnimal): AnimalSumm
     sortKey: animal.sortKey,
     status: animal.status,
     penId: animal.penId,
+    moveDates: animal.moves.map(({ date }) => date),
+    movePenIds: animal.moves.map(({ toPenId }) => toPenId),
     cycleId: animal.cycleId,
     entryDate: entry?.date ?? null,
     entryKg: entry?.kg ?? null,

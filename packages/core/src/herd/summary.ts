@@ -5,7 +5,7 @@ export type AnimalStatus = 'active' | Exit['status'];
 
 /**
  * What lists show, sort and filter an animal by, so that they need not read its history. It is
- * only ever a copy of what `HerdAnimal` works out. Its values are plain, to be stored by column.
+ * only ever a copy of what `HerdAnimal` works out. It is stored as JSON.
  */
 export interface AnimalSummary {
   readonly id: string;
@@ -13,6 +13,9 @@ export interface AnimalSummary {
   readonly sortKey: string;
   readonly status: AnimalStatus;
   readonly penId: string;
+  /** Its moves, for sharing out feed. Animals have more in common in two lists than in one. */
+  readonly moveDates: readonly Day[];
+  readonly movePenIds: readonly string[];
   readonly cycleId: string | null;
   readonly entryDate: Day | null;
   readonly entryKg: number | null;

@@ -1,7 +1,7 @@
 import type { SyncedRecord } from '@tallybook/core';
 
 import type { PageListing } from './manifest';
-import { decodeColumn, decodeRow, idAt, type StoredPage } from './stored-page';
+import { decodeColumn, decodeRow, decodeRows, idAt, type StoredPage } from './stored-page';
 import type { Symbols } from './symbols';
 
 /** A stored page, parsed when first read. It never changes: a rewrite makes a new one. */
@@ -35,8 +35,7 @@ export class Page {
   }
 
   copy(): SyncedRecord[] {
-    const size = this.stored ? this.listing.size : 0;
-    return Array.from({ length: size }, (_, row) => this.recordAt(row));
+    return this.knownRecords?.slice() ?? (this.stored ? decodeRows(this.stored, this.symbols) : []);
   }
 
   column(field: string): readonly unknown[] {

@@ -99,33 +99,48 @@ export function idAt({ ids }: StoredPage, row: number): string {
   return ids.slice(row * ID_LENGTH, (row + 1) * ID_LENGTH);
 }
 
-export function decodeRow<Decoded = SyncedRecord>(
+export function decodeRow(page: StoredPage, row: number, symbols: Symbols): SyncedRecord {
+  return decodeRows(page, symbols, row, row + 1)[0] as SyncedRecord;
+}
+
+export function decodeRows<Decoded = SyncedRecord>(
   page: StoredPage,
-  row: number,
   { values }: Symbols,
-): Decoded {
-  const { numeric, symbolic } = page;
-  const record = { ...page.shared };
-  record.id = idAt(page, row);
+  from: number = 0,
+  end: number = page.ids.length / ID_LENGTH,
+): Decoded[] {
+  const { shared, numeric, symbolic } = page;
+  const records: Row[] = [];
   // Counted loops: this runs for every event, and iterators are slow without a JIT.
-  for (let index = 0; index < numeric.length; index++) {
-    const column = numeric[index] as Offsets;
-    record[column[0]] = (column[1][row] as number) + column[2];
+  for (let row = from; row < end; row++) {
+    const record = { ...shared };
+    record.id = idAt(page, row);
+    for (let index = 0; index < numeric.length; index++) {
+      const column = numeric[index] as Offsets;
+      record[column[0]] = (column[1][row] as number) + column[2];
+    }
+    for (let index = 0; index < symbolic.length; index++) {
+      const column = symbolic[index] as Column;
+      record[column[0]] = values[column[1][row] as number];
+    }
+    const rare = page.rare[row];
+    if (rare) for (const field in rare) record[field] = values[rare[field] as number];
+    records.push(record);
   }
-  for (let index = 0; index < symbolic.length; index++) {
-    const column = symbolic[index] as Column;
-    record[column[0]] = values[column[1][row] as number];
-  }
-  const rare = page.rare[row];
-  if (rare) for (const field in rare) record[field] = values[rare[field] as number];
-  return record as Decoded;
+  return records as Decoded[];
 }
 
 export function decodeColumn(page: StoredPage, field: string, symbols: Symbols): unknown[] {
   const { values } = symbols;
   const positions = page.symbolic.find(([name]) => name === field)?.[1];
   if (positions) return positions.map((position) => values[position]);
-  return Array.from({ length: page.ids.length / ID_LENGTH }, (_, row) =>
-    field === 'id' ? idAt(page, row) : decodeRow<Row>(page, row, symbols)[field],
-  );
+  const size = page.ids.length / ID_LENGTH;
+  if (field === 'id') return Array.from({ length: size }, (_, row) => idAt(page, row));
+  if (page.numeric.some(([name]) => name === field))
+    return decodeRows<Row>(page, symbols).map((record) => record[field]);
+  const column = new Array<unknown>(size).fill(page.shared[field]);
+  for (const [row, rare] of Object.entries(page.rare)) {
+    if (field in rare) column[Number(row)] = values[rare[field] as number];
+  }
+  return column;
 }

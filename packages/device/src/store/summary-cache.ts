@@ -5,7 +5,7 @@ import { z } from 'zod';
 import release from '../../package.json';
 import { changeId, type Change } from '../outbox/change';
 import { parseStored, type ScopedStorage } from './scoped-storage';
-import { decodeRow, encodePage, isPageOf } from './stored-page';
+import { decodeRows, encodePage, isPageOf } from './stored-page';
 import { Symbols } from './symbols';
 
 /** Few enough that making a page from history does not hold up the screen. */
@@ -15,7 +15,7 @@ const INDEX_KEY = 'summaries/index';
 const FIELDS: Readonly<Record<keyof AnimalSummary, 1>> = {
   ...{ id: 1, tag: 1, sortKey: 1, status: 1, penId: 1, cycleId: 1, withdrawalEnd: 1 },
   ...{ entryDate: 1, entryKg: 1, earlierDate: 1, earlierKg: 1, latestDate: 1, latestKg: 1 },
-  ...{ flagged: 1, validFrom: 1 },
+  ...{ moveDates: 1, movePenIds: 1, flagged: 1, validFrom: 1 },
 };
 /** Any release may work figures out differently, so none trusts another's. */
 const MADE_BY = [release.version, ...Object.keys(FIELDS)].join();
@@ -125,8 +125,7 @@ function lazyPage(size: number, text: string | null | undefined): () => Rows {
     const stored = parseStored(text);
     const [page, values]: unknown[] = Array.isArray(stored) ? stored : [];
     if (!isPageOf(size, page) || !Array.isArray(values)) return [];
-    const symbols = new Symbols(() => values);
-    return Array.from({ length: size }, (_, row) => decodeRow<AnimalSummary>(page, row, symbols));
+    return decodeRows<AnimalSummary>(page, new Symbols(() => values));
   };
   let rows: Rows | undefined;
   return () => (rows ??= parse());
