@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { Text, View } from 'react-native';
+import { Avatar as PaperAvatar } from 'react-native-paper';
 
 import { typeface, usePalette } from '@/theme';
 
@@ -23,32 +23,21 @@ function initialsOf(name: string): string {
 export function Avatar({ icon, name = '', size = 40, tone = 'text', filled }: Props): ReactNode {
   const palette = usePalette();
   const foreground = filled ? 'background' : tone;
-  return (
-    <View
+  const circle = { size, style: { backgroundColor: filled ? palette[tone] : palette.tile } };
+  return icon ? (
+    <PaperAvatar.Icon
       aria-hidden
-      style={{
-        width: size,
-        height: size,
-        borderRadius: size / 2,
-        alignItems: 'center',
-        justifyContent: 'center',
-        backgroundColor: filled ? palette[tone] : palette.tile,
-      }}
-    >
-      {icon ? (
-        <Icon name={icon} size={size * 0.55} tone={foreground} />
-      ) : (
-        <Text
-          allowFontScaling={false}
-          style={{
-            color: palette[foreground],
-            fontFamily: typeface.semibold,
-            fontSize: size * 0.36,
-          }}
-        >
-          {initialsOf(name)}
-        </Text>
-      )}
-    </View>
+      {...circle}
+      icon={() => <Icon name={icon} size={size * 0.55} tone={foreground} />}
+    />
+  ) : (
+    <PaperAvatar.Text
+      aria-hidden
+      {...circle}
+      label={initialsOf(name)}
+      color={palette[foreground]}
+      maxFontSizeMultiplier={1}
+      labelStyle={{ fontFamily: typeface.semibold, fontSize: size * 0.36, lineHeight: size }}
+    />
   );
 }

@@ -1,8 +1,9 @@
 import { useEffect, useId, type ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
+import { Dialog } from 'react-native-paper';
 import { create } from 'zustand';
 
-import { radius, space, themedStyles } from '@/theme';
+import { radius, space, themedStyles, typeScale } from '@/theme';
 
 import { AppText } from './app-text';
 import { Column } from './layout';
@@ -65,27 +66,28 @@ export function ConfirmOutlet(): ReactNode {
   return (
     <Overlay label={title} align="center" onClose={() => asked.answer(false)}>
       <View style={styles.dialog}>
-        <ScrollView contentContainerStyle={styles.content} keyboardShouldPersistTaps="handled">
-          <AppText role="heading" variant="heading">
-            {title}
-          </AppText>
-          {!!message && <AppText tone="muted">{message}</AppText>}
-          <Column gap="sm" style={styles.buttons}>
-            {cancelLabel !== null && (
+        <ScrollView keyboardShouldPersistTaps="handled">
+          <Dialog.Title style={styles.title}>{title}</Dialog.Title>
+          <Dialog.Content style={styles.content}>
+            {' '}
+            {!!message && <AppText tone="muted">{message}</AppText>}
+            <Column gap="sm" style={styles.buttons}>
+              {cancelLabel !== null && (
+                <PillButton
+                  chute
+                  kind="outlined"
+                  label={cancelLabel}
+                  onPress={() => asked.answer(false)}
+                />
+              )}
               <PillButton
                 chute
-                kind="outlined"
-                label={cancelLabel}
-                onPress={() => asked.answer(false)}
+                kind={danger ? 'danger' : 'filled'}
+                label={confirmLabel}
+                onPress={() => asked.answer(true)}
               />
-            )}
-            <PillButton
-              chute
-              kind={danger ? 'danger' : 'filled'}
-              label={confirmLabel}
-              onPress={() => asked.answer(true)}
-            />
-          </Column>
+            </Column>
+          </Dialog.Content>
         </ScrollView>
       </View>
     </Overlay>
@@ -103,6 +105,7 @@ const useStyles = themedStyles((palette) => ({
     borderColor: palette.hairline,
     backgroundColor: palette.background,
   },
-  content: { padding: space.xl, gap: space.sm },
+  title: { ...typeScale.heading, marginTop: space.xl, marginBottom: space.sm },
+  content: { gap: space.sm },
   buttons: { marginTop: space.md },
 }));

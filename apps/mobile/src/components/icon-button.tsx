@@ -1,10 +1,10 @@
 import type { ReactNode } from 'react';
+import { IconButton as PaperIconButton } from 'react-native-paper';
 
-import { radius, target, themedStyles } from '@/theme';
+import { RIPPLE, target, usePalette } from '@/theme';
 
 import type { Tone } from './app-text';
 import { Icon, type IconName } from './icon';
-import { Tappable } from './tappable';
 
 interface Props {
   readonly icon: IconName;
@@ -19,21 +19,19 @@ interface Props {
 
 export function IconButton(props: Props): ReactNode {
   const { icon, label, onPress, filled, chute, tone, disabled } = props;
-  const styles = useStyles();
+  const palette = usePalette();
+  const side = chute ? target.chute : target.normal;
+  const iconTone = filled ? 'background' : disabled ? 'muted' : tone;
   return (
-    <Tappable
-      aria-label={label}
-      onPress={onPress}
+    <PaperIconButton
+      icon={() => <Icon name={icon} size={26} tone={iconTone} />}
+      containerColor={filled ? palette.text : undefined}
+      rippleColor={RIPPLE}
+      accessibilityLabel={label}
       disabled={disabled}
-      style={[styles.circle, filled && styles.filled, chute && styles.chute]}
-    >
-      <Icon name={icon} size={26} tone={filled ? 'background' : disabled ? 'muted' : tone} />
-    </Tappable>
+      hitSlop={0}
+      onPress={() => onPress()}
+      style={{ width: side, height: side, margin: 0, borderRadius: side / 2 }}
+    />
   );
 }
-
-const useStyles = themedStyles((palette) => ({
-  circle: { alignItems: 'center', borderRadius: radius.pill },
-  filled: { backgroundColor: palette.text },
-  chute: { minWidth: target.chute, minHeight: target.chute },
-}));

@@ -1,10 +1,11 @@
 import type { ReactNode } from 'react';
+import { Card } from 'react-native-paper';
 
-import { space, themedStyles } from '@/theme';
+import { radius, space, themedStyles } from '@/theme';
 
 import { AppText } from './app-text';
 import { Icon, type IconName } from './icon';
-import { Cluster, Column, Panel } from './layout';
+import { Cluster, Column } from './layout';
 
 interface Props {
   readonly title?: string;
@@ -19,7 +20,12 @@ export function Notice({ title, message, danger, icon, children }: Props): React
   const styles = useStyles();
   const tone = danger ? 'danger' : 'text';
   return (
-    <Panel role={danger ? 'alert' : undefined} style={[styles.notice, danger && styles.danger]}>
+    <Card
+      mode="contained"
+      role={danger ? 'alert' : undefined}
+      style={[styles.notice, danger && styles.danger]}
+      contentStyle={styles.content}
+    >
       <Icon
         name={icon ?? (danger ? 'alert-circle-outline' : 'information-outline')}
         size={22}
@@ -38,12 +44,13 @@ export function Notice({ title, message, danger, icon, children }: Props): React
         )}
         {!!children && <Cluster style={styles.actions}>{children}</Cluster>}
       </Column>
-    </Panel>
+    </Card>
   );
 }
 
 const useStyles = themedStyles((palette) => ({
-  notice: { flexDirection: 'row' },
+  notice: { borderRadius: radius.lg, backgroundColor: palette.tile },
+  content: { flexDirection: 'row', gap: space.sm, padding: space.md },
   danger: { borderWidth: 1, borderColor: palette.danger, backgroundColor: palette.background },
   words: { flex: 1, justifyContent: 'center' },
   actions: { marginTop: space.xs },

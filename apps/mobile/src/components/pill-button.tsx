@@ -1,25 +1,24 @@
 import type { ReactNode } from 'react';
-import type { StyleProp, ViewStyle } from 'react-native';
-import { ActivityIndicator } from 'react-native-paper';
+import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
+import { ActivityIndicator, Button } from 'react-native-paper';
 
-import { radius, space, target, themedStyles, usePalette } from '@/theme';
+import { radius, RIPPLE, space, target, usePalette } from '@/theme';
 
-import { AppText, type Tone } from './app-text';
+import { AppText } from './app-text';
 import { Icon, type IconName } from './icon';
-import { Tappable } from './tappable';
 
-const LABEL_TONES = {
-  filled: 'background',
-  outlined: 'text',
-  plain: 'text',
-  danger: 'background',
-  'danger-outlined': 'danger',
-} satisfies Record<string, Tone>;
+const KINDS = {
+  filled: { tone: 'background', fill: 'text' },
+  outlined: { tone: 'text', edge: 'outline' },
+  plain: { tone: 'text' },
+  danger: { tone: 'background', fill: 'danger' },
+  'danger-outlined': { tone: 'danger', edge: 'danger' },
+} as const;
 
 interface Props {
   readonly label: string;
   readonly onPress: () => void;
-  readonly kind?: keyof typeof LABEL_TONES;
+  readonly kind?: keyof typeof KINDS;
   readonly icon?: IconName;
   readonly chute?: boolean;
   /** Shows a spinner and ignores presses, but keeps the keyboard's focus. */
@@ -32,17 +31,13 @@ interface Props {
 
 export function PillButton(props: Props): ReactNode {
   const { label, onPress, kind = 'filled', icon, chute, busy, disabled, style } = props;
-  const styles = useStyles();
   const palette = usePalette();
-  const tone = disabled ? 'muted' : LABEL_TONES[kind];
-  return (
-    <Tappable
-      aria-label={props.accessibilityLabel ?? label}
-      aria-busy={busy}
-      disabled={disabled}
-      onPress={() => !busy && onPress()}
-      style={[styles.pill, styles[kind], chute && styles.chute, disabled && styles.disabled, style]}
-    >
+  const look = KINDS[kind];
+  const tone = disabled ? 'muted' : look.tone;
+  const edge = !disabled && 'edge' in look && { borderColor: palette[look.edge] };
+  // Paper cuts its own label to one line. In the icon's place, large text can wrap.
+  const face = (): ReactNode => (
+    <View style={styles.face}>
       {busy ? (
         <ActivityIndicator aria-hidden size={18} color={palette[tone]} />
       ) : (
@@ -51,25 +46,38 @@ export function PillButton(props: Props): ReactNode {
       <AppText variant="strong" tone={tone} centered style={styles.label}>
         {label}
       </AppText>
-    </Tappable>
+    </View>
+  );
+  return (
+    <Button
+      compact
+      mode={edge ? 'outlined' : 'contained'}
+      buttonColor={'fill' in look ? palette[look.fill] : 'transparent'}
+      rippleColor={RIPPLE}
+      icon={face}
+      accessibilityLabel={props.accessibilityLabel ?? label}
+      aria-busy={busy}
+      disabled={disabled}
+      onPress={() => !busy && onPress()}
+      style={[styles.pill, edge, style]}
+      contentStyle={[styles.content, { minHeight: chute ? target.chute : target.normal }]}
+      labelStyle={styles.hidden}
+    >
+      {null}
+    </Button>
   );
 }
 
-const useStyles = themedStyles((palette) => ({
-  pill: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.sm,
-    paddingHorizontal: space.lg,
-    paddingVertical: space.sm,
-    borderRadius: radius.pill,
+const styles = StyleSheet.create({
+  pill: { maxWidth: '100%', borderRadius: radius.pill },
+  // Paper adds a margin of 8 to the left of the icon.
+  content: {
+    flexDirection: 'column',
+    alignItems: 'stretch',
+    padding: space.sm,
+    paddingRight: space.lg,
   },
-  filled: { backgroundColor: palette.text },
-  outlined: { borderWidth: 1, borderColor: palette.outline },
-  plain: {},
-  danger: { backgroundColor: palette.danger },
-  'danger-outlined': { borderWidth: 1, borderColor: palette.danger },
-  chute: { minHeight: target.chute },
-  disabled: { backgroundColor: palette.hairline, borderColor: palette.hairline },
+  face: { flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.sm },
   label: { flexShrink: 1 },
-}));
+  hidden: { display: 'none' },
+});

@@ -9,7 +9,10 @@ import { Icon } from './icon';
 import { Labelled } from './labelled';
 import { Tappable } from './tappable';
 
-/** Two to four choices that share the full width. An icon sits above its label. */
+/**
+ * Two to four choices that share the full width. Not Paper's `SegmentedButtons`, which can't be
+ * radio buttons and don't wrap for large text.
+ */
 export function Segments<Value>(props: OneOfProps<Value>): ReactNode {
   const { choices, value, onChange, chute, ...labelled } = props;
   const styles = useStyles();

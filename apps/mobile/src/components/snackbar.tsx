@@ -1,12 +1,12 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { AccessibilityInfo, View } from 'react-native';
+import { AccessibilityInfo, StyleSheet } from 'react-native';
+import { Snackbar } from 'react-native-paper';
 import { create } from 'zustand';
 
-import { radius, space, themedStyles } from '@/theme';
+import { space, target, typeScale } from '@/theme';
 
 import { AppText } from './app-text';
-import { Tappable } from './tappable';
 
 interface Snack {
   readonly message: string;
@@ -33,42 +33,30 @@ export function showSnackbar(message: string, action?: Snack['action']): void {
 
 /** Each page has one, so that the message covers neither its content, its footer nor the tabs. */
 export function SnackbarOutlet(): ReactNode {
-  const styles = useStyles();
   const focused = useIsFocused();
   const snack = useSnack((state) => (focused ? state.snack : undefined));
   if (!snack) return null;
   const { message, action } = snack;
   return (
-    <View role="status" testID="snackbar" style={styles.bar}>
-      <AppText variant="label" tone="background" style={styles.message}>
+    <Snackbar
+      visible
+      role="status"
+      testID="snackbar"
+      elevation={0}
+      // The timer above outlasts this page.
+      duration={Infinity}
+      onDismiss={() => useSnack.getState().snack === snack && hideSnackbar()}
+      action={action && { ...action, labelStyle: typeScale.strong, contentStyle: styles.action }}
+      wrapperStyle={styles.inLine}
+    >
+      <AppText variant="label" tone="background">
         {message}
       </AppText>
-      {action && (
-        <Tappable
-          style={styles.action}
-          onPress={() => {
-            hideSnackbar();
-            action.onPress();
-          }}
-        >
-          <AppText variant="strong" tone="background">
-            {action.label}
-          </AppText>
-        </Tappable>
-      )}
-    </View>
+    </Snackbar>
   );
 }
 
-const useStyles = themedStyles((palette) => ({
-  bar: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    marginHorizontal: space.lg,
-    marginVertical: space.sm,
-    borderRadius: radius.md,
-    backgroundColor: palette.text,
-  },
-  message: { flex: 1, paddingHorizontal: space.lg, paddingVertical: space.md },
-  action: { paddingHorizontal: space.lg },
-}));
+const styles = StyleSheet.create({
+  inLine: { position: 'relative', paddingHorizontal: space.sm, paddingBottom: 0 },
+  action: { minHeight: target.normal },
+});

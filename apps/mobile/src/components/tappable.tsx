@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
 import { TouchableRipple } from 'react-native-paper';
 
-import { target } from '@/theme';
+import { RIPPLE, target } from '@/theme';
 
 interface Props extends Pick<PressableProps, 'role' | 'testID' | `aria-${AriaState}`> {
   readonly onPress: () => void;
@@ -13,10 +13,7 @@ interface Props extends Pick<PressableProps, 'role' | 'testID' | `aria-${AriaSta
 
 type AriaState = 'label' | 'checked' | 'selected' | 'expanded' | 'busy';
 
-// Grey shows on a black fill and on a white one alike.
-const RIPPLE = 'rgba(128, 128, 128, 0.28)';
-
-/** The base of every control: big enough for a thumb, and it shows that it was pressed. */
+/** A row, tile or chip that is big enough for a thumb, and shows that it was pressed. */
 export function Tappable({ role = 'button', onPress, style, children, ...rest }: Props): ReactNode {
   // The browser build gives the space bar to buttons only.
   const pressOnSpace = {

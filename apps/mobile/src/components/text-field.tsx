@@ -1,5 +1,6 @@
-import { useState, type ReactNode, type Ref } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
+import { TextInput as PaperTextInput, type TextInputProps as PaperProps } from 'react-native-paper';
 
 import { cappedTextSize } from '@/platform/text-size';
 import {
@@ -16,7 +17,8 @@ import { AppText } from './app-text';
 import { Icon, type IconName } from './icon';
 import { Labelled, type LabelledProps } from './labelled';
 
-export interface TextFieldProps extends LabelledProps, Omit<TextInputProps, 'style'> {
+export interface TextFieldProps
+  extends LabelledProps, Omit<TextInputProps, 'style' | `${string}Color`> {
   readonly ref?: Ref<TextInput>;
   /** Taller, with large figures, for gloves and sun. */
   readonly chute?: boolean;
@@ -32,74 +34,67 @@ export interface TextFieldProps extends LabelledProps, Omit<TextInputProps, 'sty
 
 /** The figures are large to begin with, and a whole weight must fit beside a tag. */
 const CHUTE_MAX_SCALE = 1.5;
+const NO_LIMIT = 0;
 
 /** For numbers pass `inputMode="decimal"`. Enter keeps the keyboard up if it has a handler. */
-export function TextField({ invalid, ...props }: TextFieldProps): ReactNode {
+export function TextField({ invalid, ref, placeholder, ...props }: TextFieldProps): ReactNode {
   const { label, hideLabel, error, hint, style, chute, pill, icon, unit, trailing, ...input } =
     props;
   const styles = useStyles();
   const palette = usePalette();
-  const [focused, setFocused] = useState(false);
+  // Paper's own row has a fixed height and room for one icon, which large text and a date outgrow.
+  const row: PaperProps['render'] = ({ selectionColor, ...native }) => (
+    <View style={[styles.row, pill && styles.pillRow]}>
+      {icon && <Icon name={icon} size={22} tone="muted" />}
+      <TextInput
+        {...native}
+        ref={ref}
+        placeholder={placeholder}
+        placeholderTextColor={palette.muted}
+        style={[styles.input, chute && styles.chute, input.multiline && styles.multiline]}
+      />
+      {unit && (
+        <AppText tone="muted" style={styles.unit}>
+          {unit}
+        </AppText>
+      )}
+      {trailing}
+    </View>
+  );
   return (
     <Labelled {...{ label, hideLabel, error, hint, style }}>
-      <View
-        style={[
-          styles.box,
-          pill && styles.pill,
-          focused && styles.focused,
-          (invalid || !!error) && styles.invalid,
-        ]}
-      >
-        {icon && <Icon name={icon} size={22} tone="muted" />}
-        <TextInput
-          aria-label={label}
-          aria-invalid={invalid || !!error}
-          maxFontSizeMultiplier={chute ? CHUTE_MAX_SCALE : undefined}
-          autoCorrect={false}
-          autoComplete="off"
-          keyboardAppearance={useLightOrDark()}
-          placeholderTextColor={palette.muted}
-          cursorColor={palette.text}
-          // iOS's number pads have no Enter key, and so no way to close, unless one is named.
-          enterKeyHint={input.multiline || input.returnKeyType ? undefined : 'done'}
-          // The browser build reads only the older of these two props.
-          {...(input.onSubmitEditing && { submitBehavior: 'submit', blurOnSubmit: false })}
-          {...input}
-          onFocus={(event) => {
-            setFocused(true);
-            input.onFocus?.(event);
-          }}
-          onBlur={(event) => {
-            setFocused(false);
-            input.onBlur?.(event);
-          }}
-          style={[styles.input, chute && styles.chute, input.multiline && styles.multiline]}
-        />
-        {unit && (
-          <AppText tone="muted" style={styles.unit}>
-            {unit}
-          </AppText>
-        )}
-        {trailing}
-      </View>
+      <PaperTextInput
+        mode="outlined"
+        dense
+        render={row}
+        error={invalid || !!error}
+        outlineStyle={pill && styles.pill}
+        aria-label={label}
+        aria-invalid={invalid || !!error}
+        maxFontSizeMultiplier={chute ? CHUTE_MAX_SCALE : NO_LIMIT}
+        autoCorrect={false}
+        autoComplete="off"
+        keyboardAppearance={useLightOrDark()}
+        // iOS's number pads have no Enter key, and so no way to close, unless one is named.
+        enterKeyHint={input.multiline || input.returnKeyType ? undefined : 'done'}
+        // The browser build reads only the older of these two props.
+        {...(input.onSubmitEditing && { submitBehavior: 'submit', blurOnSubmit: false })}
+        {...input}
+      />
     </Labelled>
   );
 }
 
 const useStyles = themedStyles((palette) => ({
-  box: {
+  row: {
     flexDirection: 'row',
     alignItems: 'center',
     gap: space.sm,
+    padding: 1,
     paddingLeft: space.md,
-    borderWidth: 1,
-    borderColor: palette.outline,
-    borderRadius: radius.md,
-    backgroundColor: palette.background,
   },
-  pill: { borderRadius: radius.pill, paddingLeft: space.lg },
-  focused: { borderColor: palette.text, boxShadow: `0 0 0 1px ${palette.text}` },
-  invalid: { borderColor: palette.danger, boxShadow: `0 0 0 1px ${palette.danger}` },
+  pillRow: { paddingLeft: space.lg },
+  pill: { borderRadius: radius.pill },
   // No line height: on iOS it pushes the text of a one-line input off centre.
   input: {
     flex: 1,

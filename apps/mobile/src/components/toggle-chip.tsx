@@ -18,6 +18,7 @@ interface Props {
   readonly chute?: boolean;
 }
 
+/** Not Paper's `Chip`, which tells a browser's screen reader nothing of being selected. */
 export function ToggleChip(props: Props): ReactNode {
   const { label, onPress, selected = false, role = 'button', icon, opens, chute } = props;
   const styles = useStyles();

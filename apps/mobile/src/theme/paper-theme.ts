@@ -1,12 +1,15 @@
 import { configureFonts, MD3DarkTheme, MD3LightTheme, type MD3Theme } from 'react-native-paper';
 
-import { palettes, typeface, type Scheme } from './tokens';
+import { palettes, radius, typeface, type Scheme } from './tokens';
 
 function paperTheme(base: MD3Theme, scheme: Scheme): MD3Theme {
   const palette = palettes[scheme];
   return {
     ...base,
     fonts: configureFonts({ config: { fontFamily: typeface.regular, fontWeight: 'normal' } }),
+    roundness: radius.md,
+    // Paper's fields would otherwise start an animation at every key.
+    animation: { scale: 0 },
     colors: {
       ...base.colors,
       primary: palette.text,
@@ -17,6 +20,10 @@ function paperTheme(base: MD3Theme, scheme: Scheme): MD3Theme {
       onSurface: palette.text,
       surfaceVariant: palette.hairline,
       onSurfaceVariant: palette.muted,
+      surfaceDisabled: palette.hairline,
+      inverseSurface: palette.text,
+      inverseOnSurface: palette.background,
+      inversePrimary: palette.background,
       outline: palette.outline,
       outlineVariant: palette.hairline,
       error: palette.danger,
