@@ -74,8 +74,8 @@ describeBackends('sync', (stranger) => {
     const first = await manager.push([good, bad, good]);
     expect(first.results.map(({ status }) => status)).toEqual([200, 422, 200]);
 
-    const mended = { ...bad, payload: good.payload };
-    const { results, latest } = await manager.push([good, mended, good]);
+    const fixed = { ...bad, payload: good.payload };
+    const { results, latest } = await manager.push([good, fixed, good]);
     expect([results, latest]).toEqual([first.results, first.latest]);
   });
 

@@ -17,7 +17,7 @@ export function AppText({ variant = 'body', tone, centered, style, ...rest }: Pr
   return <Text {...rest} style={[styles[variant], colour, centered && styles.centered, style]} />;
 }
 
-// Sheets, not inline styles, which a browser would work out again for every line of a list.
+// Style sheets, because a browser recomputes inline styles for every row of a list.
 const styles = StyleSheet.create({ ...typeScale, centered: { textAlign: 'center' } });
 
 const useTones = themedStyles(({ text, muted, danger, background }) => ({

@@ -27,7 +27,7 @@ export function useRevealable(invalid: boolean): RefObject<View | null> {
   return box;
 }
 
-/** Never settles for a view that has gone. */
+/** The top and bottom of a view. The promise never resolves if the view is unmounted. */
 function spanOf(view?: Pick<View, 'measureInWindow'> | null): Promise<[number, number]> {
   return new Promise((resolve) =>
     view?.measureInWindow((_x, top, _width, height) => resolve([top, top + height])),

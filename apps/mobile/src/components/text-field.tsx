@@ -32,7 +32,7 @@ export interface TextFieldProps
   readonly trailing?: ReactNode;
 }
 
-/** The figures are large to begin with, and a whole weight must fit beside a tag. */
+/** The chute's text is already large, and a whole weight must fit beside a tag. */
 const CHUTE_MAX_SCALE = 1.5;
 const NO_LIMIT = 0;
 

@@ -28,7 +28,7 @@ export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactN
         const selected = index === state.index;
         const raised = name === 'Record';
         const open = (): void => {
-          // Left up, it would move the chute's button under a thumb when it goes.
+          // The chute's Save button would otherwise jump when the snackbar times out.
           hideSnackbar();
           navigation.emit({ type: 'tabPress', target: key, canPreventDefault: true });
           navigation.navigate(name);

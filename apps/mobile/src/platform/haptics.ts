@@ -6,7 +6,7 @@ const FEEDBACK = {
   error: NotificationFeedbackType.Error,
 };
 
-/** Felt through a glove. A device without a motor stays still. */
+/** Vibrates, to be felt through a glove. It does nothing on a device with no motor. */
 export function buzz(kind: keyof typeof FEEDBACK): void {
   notificationAsync(FEEDBACK[kind]).catch(() => undefined);
 }

@@ -16,7 +16,7 @@ import { ErrorBoundary } from './error-boundary';
 import { SessionGate } from './session-gate';
 import { useStartUp } from './use-start-up';
 
-/** The keyboard is made room for once, here, at the window's top, where no offset is needed. */
+/** The app's only keyboard avoidance. At the top of the window it needs no offset. */
 function Window({ children }: PropsWithChildren): ReactNode {
   const styles = useStyles();
   return (

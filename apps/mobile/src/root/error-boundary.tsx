@@ -8,7 +8,7 @@ interface State {
   readonly fault?: string;
 }
 
-/** A screen that throws leaves a way back, and sync goes on behind it. */
+/** Catches a screen that throws, and offers a way back. Sync keeps running. */
 export class ErrorBoundary extends Component<PropsWithChildren, State> {
   override state: State = {};
 

@@ -23,7 +23,7 @@ export function statusName(animal: HerdAnimal): string {
   return STATUS_NAMES[animal.record.deleted ? 'deleted' : animal.status];
 }
 
-/** A dash while history is missing, as a later weight may be on its way. */
+/** A dash while records are still downloading, since a later weight may be among them. */
 export function lastWeight({ growth }: HerdAnimal): string {
   return growth ? formatKg(growth.to.kg) : NO_FIGURE;
 }
@@ -42,7 +42,7 @@ export function tagOrCount(animals: readonly HerdAnimal[]): string {
   return only && animals.length === 1 ? only.tag : counted(animals.length, 'animal');
 }
 
-/** The first few tags behind the number that `tagOrCount` gives. */
+/** The first few tags, if there are several animals. */
 export function tagsIfMany(animals: readonly HerdAnimal[]): string | undefined {
   return animals.length > 1 ? nameTags(animals) : undefined;
 }

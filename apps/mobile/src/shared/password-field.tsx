@@ -4,7 +4,7 @@ import { useState, type ReactNode } from 'react';
 import { IconButton, TextField, type TextFieldProps } from '@/components';
 
 interface Props extends TextFieldProps {
-  /** One being chosen, not one being given. */
+  /** True where the user chooses a new password. */
   readonly isNew?: boolean;
 }
 

@@ -1,4 +1,4 @@
-/** A form chooses for the user only where there is nothing else to choose. */
+/** The id of the only item, which a form preselects. Null if there are none or several. */
 export function soleId([first, second]: readonly { readonly id: string }[]): string | null {
   return first && !second ? first.id : null;
 }

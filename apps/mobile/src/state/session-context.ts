@@ -6,7 +6,7 @@ export const SessionContext = createContext<Session | null>(null);
 
 type SignedIn = Extract<SessionState, { phase: 'ready' }>;
 
-/** Handed down whole, so that a screen keeps its farm through the moment of signing out. */
+/** A context and not a store, so that screens still have their farm as they unmount at sign-out. */
 export const SignedInContext = createContext<SignedIn | null>(null);
 
 export function useSession(): Session {

@@ -30,7 +30,7 @@ export function askAManager(): Promise<void> {
   return inform(ASK_A_MANAGER, 'Only a manager can do this. Nothing was changed.');
 }
 
-/** `onPress={managerOnly(action)}` runs the action for a manager, and tells a worker to ask one. */
+/** `onPress={managerOnly(action)}` runs the action for a manager, and tells a field hand to ask one. */
 export function useManagerOnly(): (action: () => unknown) => () => void {
   const { role } = useActor();
   return (action) => () => void (role === 'manager' ? action() : askAManager());

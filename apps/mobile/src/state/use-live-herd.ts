@@ -7,7 +7,7 @@ import { useFocusedStore } from './use-focused-store';
 
 const MINUTE_MS = 60_000;
 
-/** A new `Herd` after every change, so what is worked out from it is worked out again. */
+/** The current herd. It is a new object after every change. */
 export function useLiveHerd(): Herd {
   return useFocusedStore(useDevice().state, (state) => state.herd);
 }

@@ -143,7 +143,7 @@ describe('editing an animal', () => {
     });
   });
 
-  it('mends the cycle of a new animal, but leaves a weighed one its time in the old', () => {
+  it('fixes the cycle of a new animal, but leaves a weighed one its time in the old', () => {
     const farm = new TestFarm();
     const [winter, spring] = [addCycle(farm, 'Winter'), addCycle(farm, 'Spring')];
     const fresh = farm.addAnimal('1', { '2026-01-01': 320 }, { entryCycleId: winter });

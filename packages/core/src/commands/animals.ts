@@ -109,7 +109,7 @@ export function editAnimal(
   return reader.plan([drafts]);
 }
 
-/** Such an animal has no gain for a cycle to keep, so a new cycle mends a slip at entry. */
+/** Such an animal has no gain for a cycle to keep, so a new cycle fixes a slip at entry. */
 function hasOnlyEntered(herd: Herd, animal: HerdAnimal): boolean {
   const hasHistory = animal.weights.length > 1 || animal.events('cycleChange').length > 0;
   return herd.records.complete && !hasHistory && !animal.exit;

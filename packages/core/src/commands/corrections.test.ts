@@ -13,31 +13,31 @@ function setUp() {
   const farm = new TestFarm();
   const animalId = farm.addAnimal('A-1', { '2026-01-01': 320 });
   const eventId = farm.add('weighing', { animalId, date: '2026-01-31', kg: 632 });
-  const mend = (form: object) => correctWeighing(farm.context, { animalId, eventId, ...form });
-  return { farm, animalId, eventId, mend, animal: () => farm.herd.animal(animalId)! };
+  const fix = (form: object) => correctWeighing(farm.context, { animalId, eventId, ...form });
+  return { farm, animalId, eventId, fix, animal: () => farm.herd.animal(animalId)! };
 }
 
 describe('correcting a weighing', () => {
   it('replaces it in one change, and the ADG follows', () => {
-    const { farm, eventId, mend, animal } = setUp();
-    const { groups, confirmations } = farm.save(mend({ kg: '362' }));
+    const { farm, eventId, fix, animal } = setUp();
+    const { groups, confirmations } = farm.save(fix({ kg: '362' }));
     expect(groups).toMatchObject([[{ op: 'delete' }, { record: { replacesId: eventId } }]]);
     expect([animal().adg, confirmations]).toEqual([1.4, []]);
-    expect(problemsIn(mend({ kg: '363' })).form).toMatch(/corrected or removed since/);
+    expect(problemsIn(fix({ kg: '363' })).form).toMatch(/corrected or removed since/);
   });
 
   it('holds the new weight against the one before, not against itself', () => {
-    const { mend } = setUp();
-    expect(questionsIn(mend({ kg: '410' }))).toEqual({});
-    expect(questionsIn(mend({ kg: '410.1' }))).toHaveProperty(['Confirm unusual weight']);
-    expect(mend({ kg: '632' })).toMatchObject({ groups: [], confirmations: [] });
+    const { fix } = setUp();
+    expect(questionsIn(fix({ kg: '410' }))).toEqual({});
+    expect(questionsIn(fix({ kg: '410.1' }))).toHaveProperty(['Confirm unusual weight']);
+    expect(fix({ kg: '632' })).toMatchObject({ groups: [], confirmations: [] });
   });
 
   it('is open to an exited animal, between its entry and its exit', () => {
-    const { farm, animalId, mend } = setUp();
+    const { farm, animalId, fix } = setUp();
     farm.add('exit', { animalId, date: '2026-03-01', status: 'sold' });
     const dates = ['2025-12-31', '2026-01-01', '2026-03-01', '2026-03-02'];
-    expect(dates.map((date) => problemsIn(mend({ date })).date)).toEqual([
+    expect(dates.map((date) => problemsIn(fix({ date })).date)).toEqual([
       "The date can't be before A-1 entered, on 1 Jan 2026",
       undefined,
       undefined,
@@ -56,11 +56,11 @@ describe('correcting a weighing', () => {
   });
 
   it("is a worker's only for their own record", () => {
-    const { farm, animalId, mend } = setUp();
+    const { farm, animalId, fix } = setUp();
     farm.actor = { userId: 'hand', role: 'worker' };
     const eventId = farm.add('weighing', { animalId, date: '2026-02-10', kg: 640 });
-    expect(problemsIn(mend({ kg: '362' }))).toEqual({ form: 'Ask a manager' });
-    expect(mend({ eventId, kg: '641' }).ok).toBe(true);
+    expect(problemsIn(fix({ kg: '362' }))).toEqual({ form: 'Ask a manager' });
+    expect(fix({ eventId, kg: '641' }).ok).toBe(true);
   });
 });
 
@@ -69,9 +69,9 @@ describe('correcting other events', () => {
     const { farm, animalId, animal } = setUp();
     const dose = { vaccine: 'Bovilis', doseMl: 2.125, batchNo: '00871', withdrawalDays: 2 };
     const eventId = farm.add('vaccination', { animalId, date: '2026-05-20', ...dose });
-    const mend = (form: object) => correctVaccination(farm.context, { animalId, eventId, ...form });
-    expect(problemsIn(mend({ withdrawalDays: '' }))).toHaveProperty('withdrawalDays');
-    farm.save(mend({ withdrawalDays: '21' }));
+    const fix = (form: object) => correctVaccination(farm.context, { animalId, eventId, ...form });
+    expect(problemsIn(fix({ withdrawalDays: '' }))).toHaveProperty('withdrawalDays');
+    farm.save(fix({ withdrawalDays: '21' }));
     expect(animal().withdrawalOn(farm.today)).toMatchObject({
       until: '2026-06-10',
       vaccination: { ...dose, withdrawalDays: 21 },
@@ -85,13 +85,13 @@ describe('correcting other events', () => {
     farm.add('movement', { animalId, date: '2026-02-01', fromPenId: farm.penId, toPenId: two });
     const move = { animalId, date: '2026-03-01', fromPenId: two, toPenId: three };
     const eventId = farm.add('movement', move);
-    const mend = (form: object) => correctMovement(farm.context, { animalId, eventId, ...form });
-    expect(problemsIn(mend({ toPenId: two }))).toEqual({
+    const fix = (form: object) => correctMovement(farm.context, { animalId, eventId, ...form });
+    expect(problemsIn(fix({ toPenId: two }))).toEqual({
       toPenId: 'A-1 was already in Pen 2 then',
     });
-    expect(problemsIn(mend({ toPenId: archived }))).toEqual({ toPenId: 'Old is archived' });
+    expect(problemsIn(fix({ toPenId: archived }))).toEqual({ toPenId: 'Old is archived' });
 
-    farm.save(mend({ date: '2026-01-15' }));
+    farm.save(fix({ date: '2026-01-15' }));
     expect([animal().penOn('2026-01-15'), animal().penId]).toEqual([three, two]);
     expect(animal().events('movement')[0]!.fromPenId).toBe(farm.penId);
   });

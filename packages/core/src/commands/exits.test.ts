@@ -132,10 +132,10 @@ describe('a sale within withdrawal', () => {
     const { farm, animalId, exit, vaccinate, animal } = setUp();
     vaccinate(animalId, 'Bovilis', '2026-04-28', 21);
     farm.save(exit({ status: 'dead', date: '2026-04-27' }));
-    const mend = (form: object) =>
+    const fix = (form: object) =>
       questionsIn(correctExit(farm.context, { animalId, eventId: animal().exit!.id, ...form }));
-    expect(mend({ status: 'sold' })).toEqual({});
-    expect(mend({ status: 'sold', date: '2026-04-28' })).toHaveProperty([SELL]);
+    expect(fix({ status: 'sold' })).toEqual({});
+    expect(fix({ status: 'sold', date: '2026-04-28' })).toHaveProperty([SELL]);
   });
 });
 

@@ -11,12 +11,12 @@ function setUp() {
   const animalId = farm.addAnimal('1', { '2026-05-02': 320 });
   const animal = () => farm.herd.animal(animalId)!;
   const weighed = farm.save(recordPass(farm.context, animalId, { date: farm.today, kg: '362' }));
-  const mend = (kg: string) =>
+  const fix = (kg: string) =>
     farm.save(
       correctWeighing(farm.context, { animalId, eventId: animal().weights.at(-1)!.id, kg }),
     );
   const weights = () => animal().weights.map(({ kg }) => kg);
-  return { farm, animalId, animal, weighed, mend, weights };
+  return { farm, animalId, animal, weighed, fix, weights };
 }
 
 describe('undo', () => {
@@ -28,8 +28,8 @@ describe('undo', () => {
   });
 
   it('brings back what a correction replaced', () => {
-    const { farm, mend, weights } = setUp();
-    farm.save(undo(farm.context, mend('326')));
+    const { farm, fix, weights } = setUp();
+    farm.save(undo(farm.context, fix('326')));
     expect(weights()).toEqual([320, 362]);
   });
 
@@ -43,8 +43,8 @@ describe('undo', () => {
   });
 
   it('leaves alone an event that has been corrected since', () => {
-    const { farm, weighed, mend } = setUp();
-    mend('363');
+    const { farm, weighed, fix } = setUp();
+    fix('363');
     expect(problemsIn(undo(farm.context, weighed)).form).toMatch(/changed since/);
   });
 

@@ -163,7 +163,7 @@ describe('refusals', () => {
     expect(deputy.banner).toBe('Synced');
   });
 
-  it('syncs the others when the second of five gets a 422, and lets that one be mended', async () => {
+  it('syncs the others when the second of five gets a 422, and lets that one be fixed', async () => {
     const inMemory = connectInMemory(crew.backend);
     let spoil = true;
     const phone = crew.phone(boss.email, (endpoint) => (request) => {

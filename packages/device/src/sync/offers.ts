@@ -23,7 +23,7 @@ export function offersFor(
   return ENTITY_NAMES.flatMap((entity) => {
     const isLacking = (record: SyncedRecord): boolean => {
       const theirs = server.get(entity, record.id);
-      // A notice is for one user, and a worker could never hand in another's.
+      // A notice is for one user, and a field hand could never hand in another's.
       if (entity === 'conflict' && record.byUserId !== userId) return false;
       if (!theirs) return true;
       if (ENTITIES[entity].isEvent) {

@@ -20,7 +20,7 @@ interface Props {
 export function DietItemFields(props: Props): ReactNode {
   const { item, index, ingredients, problems, onChange, onRemove } = props;
   const row = index + 1;
-  // Save stays disabled while a share can't be read, so it can't be left to say why.
+  // Save is disabled while a share can't be read, so the error shows as it is typed.
   const share = /[^\s.,]/.test(item.percent) && readTypedNumber(item.percent, 'Share');
   return (
     <Cluster style={styles.row}>

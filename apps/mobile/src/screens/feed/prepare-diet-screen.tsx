@@ -54,7 +54,7 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
     });
     if (!saved) return;
     const batchId = saved.groups[0]?.[0]?.record.id;
-    // A correction goes back to the batch, which follows it.
+    // A new batch opens its page. A correction goes back to the page that it came from.
     form.leave(batchId && !id ? () => navigation.replace('Batch', { batchId }) : undefined);
   }
 

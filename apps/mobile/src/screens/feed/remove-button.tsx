@@ -6,7 +6,7 @@ import { useCommand, type Command } from '@/state';
 interface Props {
   readonly verb: 'Delete' | 'Remove';
   readonly noun: string;
-  /** It asks its own question. */
+  /** The command itself asks for confirmation. */
   readonly command: Command;
   readonly onRemoved: () => void;
 }

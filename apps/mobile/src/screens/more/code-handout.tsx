@@ -9,7 +9,7 @@ import { messageOf, useSignedIn } from '@/state';
 
 interface Props {
   readonly reply: CodeReply;
-  /** What its holder does with it, in the words that are sent to them. */
+  /** Instructions that are sent with the code. */
   readonly steps: string;
   readonly link?: string;
 }

@@ -21,7 +21,7 @@ export const SYNC_ICONS: Record<SyncPhase, IconName> = {
 
 const NEEDS_USER: readonly SyncPhase[] = ['failed', 'sign-in', 'removed', 'outdated'];
 
-/** The weightiest thing, besides the sync state, that sync details have to tell. */
+/** The most serious warning in sync details, shown beside the sync state. */
 function useWarning(): string | undefined {
   const { damaged, problems, notices } = useSyncStatus();
   const wrongClockDay = useWrongClockDay();

@@ -34,7 +34,7 @@ const UNRANKED: Record<RankBy, string> = {
   efficiency: 'Efficiency needs two weighings with feed recorded between.',
 };
 
-/** A row, since under a header the list would draw a screenful of rows that are out of sight. */
+/** The figures are the first row. As a header, they would make the list draw rows that are out of sight. */
 const FIGURES = 'figures';
 type Row = typeof FIGURES | Ranked;
 

@@ -7,7 +7,7 @@ import { ShortList } from './short-list';
 
 const dated = ({ kg, date }: Weight): string => `${formatKg(kg)} on ${formatDay(date)}`;
 
-/** Each animal as it will stand after the import. */
+/** Each animal as it will be after the import. */
 export function ImportAnimals({
   changes,
 }: {

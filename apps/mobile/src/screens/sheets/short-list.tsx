@@ -5,7 +5,7 @@ import { BottomSheet, LongList, PillButton, Section } from '@/components';
 interface Props<Item> {
   readonly title: string;
   readonly items: readonly Item[];
-  /** How many stand on the page. */
+  /** How many items show before the sheet is opened. */
   readonly shown: number;
   readonly children: (item: Item) => JSX.Element;
 }

@@ -34,7 +34,7 @@ interface Scope {
   readonly animals: readonly HerdAnimal[];
 }
 
-/** The animals that were handed over, each pen that has any, and each day's sale. */
+/** What can be printed: the animals passed in, each pen that has any, and each day's sale. */
 function scopesOf(herd: Herd, animalIds: readonly string[] = []): Scope[] {
   const chosen = animalIds.flatMap((id) => herd.animal(id) ?? []);
   const active = herd.animals.filter(({ status }) => status === 'active');

@@ -2,7 +2,7 @@ import { useState } from 'react';
 
 import { useSingleFlight } from '@/state';
 
-/** Lets the screen draw before work that will hold it still. */
+/** Lets the screen draw before work that blocks it. */
 export function afterPaint(): Promise<void> {
   return new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
 }

@@ -48,7 +48,7 @@ export function confirmationsFor(
     });
 }
 
-/** A row that was mended since it was imported, or that differs from what was typed that day. */
+/** A row that was fixed since it was imported, or that differs from what was typed that day. */
 function secondsOfTheDay({ animal, weighings, vaccinations }: AnimalChange): string[] {
   const { existing, tag } = animal;
   if (!existing) return [];

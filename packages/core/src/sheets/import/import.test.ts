@@ -98,7 +98,7 @@ describe('repeating', () => {
     expect(animal('1').weights.map(({ kg }) => kg)).toEqual([200, 202, 200]);
   });
 
-  it('asks before a mended row adds a second weighing or vaccination to its day', () => {
+  it('asks before a fixed row adds a second weighing or vaccination to its day', () => {
     const given = 'Tag,Date,Vaccine,Dose,Withdrawal\n8,2026-01-10,Lepto,2,';
     const { load } = farmWith(SESSION, `${given}30`);
     const asked = (sheet: string) => load(sheet).confirmations.map(({ message }) => message);

@@ -12,7 +12,7 @@ const HEIGHT = 200;
 const DOT = 4;
 const TICK = 5;
 
-/** Weight against calendar time. Its labels are text beside the drawing, so they grow with the user's. */
+/** Weight against calendar time. The labels are outside the SVG, so they follow the text size. */
 export function WeightChart({
   weights,
 }: {

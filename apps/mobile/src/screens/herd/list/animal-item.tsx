@@ -11,7 +11,7 @@ interface Props {
   readonly penName: string;
   readonly flags: readonly Flag[];
   readonly today: Day;
-  /** The figures then take a line of their own, with the room that the icon had. */
+  /** With large text the icon is hidden, and the figures take a line of their own. */
   readonly largeText: boolean;
   readonly onOpen: (animalId: string) => void;
 }

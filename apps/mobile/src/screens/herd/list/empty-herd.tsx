@@ -8,7 +8,7 @@ import { useLiveHerd } from '@/state';
 import { SwapFarmButton } from './swap-farm-button';
 import type { HerdView } from './use-listed-animals';
 
-/** `complete` is false while a farm that has animals may still be on its way. */
+/** `complete` is false until the farm's records have all been downloaded. */
 export function EmptyHerd({ complete }: { readonly complete: boolean }): ReactNode {
   const navigation = useNavigation();
   if (!complete) {

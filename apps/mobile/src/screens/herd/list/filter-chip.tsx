@@ -21,7 +21,7 @@ export function FilterChip<Value>({
   onChange,
 }: Props<Value>): ReactNode {
   const [offered, setOffered] = useState<readonly Choice<Value>[] | null>(null);
-  // The sheet tells choices apart by identity and as text, and some values are objects.
+  // Some values are objects, which the sheet can neither compare nor use as keys.
   const keyOf = (one: Value): string => JSON.stringify([one === undefined, one]);
   return (
     <>

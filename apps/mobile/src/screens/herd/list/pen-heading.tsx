@@ -10,7 +10,7 @@ interface Props {
   readonly name: string;
   readonly animals: readonly HerdAnimal[];
   readonly folded: boolean;
-  /** A prop, as the list measures a row again only when it draws the row itself. */
+  /** Passed in, so that the list redraws this row and measures its new height. */
   readonly selecting: boolean;
   readonly onFold: () => void;
 }

@@ -29,7 +29,7 @@ export const DEFAULT_VIEW: HerdView = {
 export interface Listed {
   /** In the order shown. */
   readonly animals: readonly HerdAnimal[];
-  /** Null for a flat list, as a search gives so that its best match comes first. */
+  /** Null for a flat list. Search results are flat, so that the best match comes first. */
   readonly groups: readonly PenGroup[] | null;
   /** Changes when the user asks for another list, but not when a record changes. */
   readonly asked: string;
