@@ -3,5 +3,5 @@ import type { Device } from '@tallybook/device';
 /** Whether to offer another farm in this one's place. The server has the last word on it. */
 export function mayGiveUpFarm(device: Device): boolean {
   const crew = device.state.getState().members.filter(({ removed }) => !removed);
-  return crew.length <= 1 && device.herd.animals.length === 0 && !device.hasUnsentWork;
+  return crew.length <= 1 && device.isEmpty;
 }

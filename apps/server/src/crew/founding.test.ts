@@ -1,3 +1,5 @@
+import { randomUUID } from 'node:crypto';
+
 import { describe, expect, it } from 'vitest';
 
 import { addDemoFarm } from '../demo/demo-account';
@@ -49,6 +51,13 @@ describe('founding a farm', () => {
       403,
       expect.stringContaining('TALLYBOOK_SIGN_UP=open'),
     ]);
+  });
+
+  it('lets the first farm, made by mistake, give way to one that a phone brings back', async () => {
+    const { address } = await (await sandboxForTest()).serve();
+    const manager = await new ApiClient(overHttp(address, PROXIED)).openFarm();
+    const farm = { id: randomUUID(), name: 'Riverbend', createdAt: 0 };
+    expect(await manager.ok('POST', '/farms/recover', farm)).toMatchObject({ farm });
   });
 
   it('stays open to all with TALLYBOOK_SIGN_UP=open', async () => {

@@ -13,7 +13,15 @@ export async function requireMayFound({ db, signUp }: Services, source: Source):
     .updateTable('server')
     .set((server) => ({ epoch: server.ref('epoch') }))
     .execute();
-  if (await db.selectFrom('farms').select('id').where('demo', '=', 0).limit(1).executeTakeFirst()) {
+  // A farm that was given up has no members left.
+  const realFarm = await db
+    .selectFrom('farms')
+    .innerJoin('memberships', 'farm_id', 'farms.id')
+    .select('farms.id')
+    .where((where) => where.and({ demo: 0, removed: 0 }))
+    .limit(1)
+    .executeTakeFirst();
+  if (realFarm) {
     throw new RequestError(
       'forbidden',
       "This server already has a farm. Ask its manager for an invite. To add another farm, use the server's own computer, or start it with TALLYBOOK_SIGN_UP=open",
