@@ -3,6 +3,7 @@ export { changePassword, resetPassword } from './accounts/passwords';
 export { authenticate, logout, SESSION_LIFE, type Caller } from './accounts/sessions';
 export { THIS_COMPUTER } from './accounts/source';
 export { backUp } from './backup/backup';
+export { restore } from './backup/restore';
 export { invite, issueResetCode, removeMember, setRole } from './crew/crew';
 export { createFarm, joinFarm } from './crew/farms';
 export { recoverFarm, takeOfferedCrew } from './crew/recovery';

@@ -17,17 +17,18 @@ export class TestServer {
     return `http://127.0.0.1:${this.port}`;
   }
 
+  get settings() {
+    return readSettings({
+      PORT: String(this.port),
+      TALLYBOOK_DATA: this.folder,
+      TALLYBOOK_RATE_LIMIT: '0',
+      TALLYBOOK_BACKUPS: '0',
+    });
+  }
+
   /** After a `stop`, it comes back on the same port with the same data. */
   async start(webFolder = WEB_BUILD) {
-    this.running = await startServer(
-      readSettings({
-        PORT: String(this.port),
-        TALLYBOOK_DATA: this.folder,
-        TALLYBOOK_WEB: webFolder,
-        TALLYBOOK_RATE_LIMIT: '0',
-        TALLYBOOK_BACKUPS: '0',
-      }),
-    );
+    this.running = await startServer({ ...this.settings, webFolder });
     this.port = this.running.port;
   }
 

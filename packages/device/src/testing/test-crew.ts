@@ -2,6 +2,7 @@ import { create, plan, PROTOCOL_VERSION } from '@tallybook/core';
 import type { CommandContext, Day, Draft, HerdAnimal, ReadyPlan, Role } from '@tallybook/core';
 
 import type { Device } from '../device';
+import type { Crew } from '../session/crew';
 import { Session } from '../session/session';
 import { MemoryBackend } from './memory-backend';
 import { connectInMemory } from './memory-transport';
@@ -31,6 +32,12 @@ export class TestPhone {
     return device;
   }
 
+  get crew(): Crew {
+    const state = this.session.state.getState();
+    if (state.phase !== 'ready') throw new Error(`No farm is open: ${state.phase}`);
+    return state.crew;
+  }
+
   get banner(): string {
     return this.device.sync.status.getState().text;
   }
@@ -48,6 +55,17 @@ export class TestPhone {
 
   async signIn(email: string = this.email): Promise<void> {
     await this.session.signIn(TEST_ADDRESS, { email, password: TEST_PASSWORD });
+    await this.session.device?.sync.syncNow();
+  }
+
+  async register(code?: string): Promise<void> {
+    const { email } = this;
+    await this.session.register(TEST_ADDRESS, {
+      email,
+      password: TEST_PASSWORD,
+      displayName: email,
+      code,
+    });
     await this.session.device?.sync.syncNow();
   }
 
@@ -117,9 +135,7 @@ export class TestCrew {
     const phone = this.phone(`${name}@example.com`);
     phone.platform.protocolVersion = version;
     const { email } = phone;
-    const state = this.manager.session.state.getState();
-    if (state.phase !== 'ready') throw new Error('The manager is signed out');
-    const { code } = await state.crew.invite({ email, role });
+    const { code } = await this.manager.crew.invite({ email, role });
     await phone.session.register(TEST_ADDRESS, {
       email,
       password: TEST_PASSWORD,

@@ -7,6 +7,11 @@ import { messageOf } from '@/state';
 
 const SIGN_OUT_FIRST = 'To use it on this phone, sign out, then open it again.';
 
+/** Signing out would erase records that a new server may lack. */
+function stepsToMove({ address, code }: Invitation): string {
+  return `If the farm has a new server, don't sign out. Under More, Server address, enter ${address} and choose "Move to a new server". Create your account there, with the code ${code}.`;
+}
+
 /**
  * Deals with an invite link on a phone that is signed in. Anyone can write a link, so its address
  * is never used here: the code goes only to the phone's own server, and only after a yes.
@@ -24,23 +29,26 @@ export async function answerInvitation(session: Session, invitation: Invitation)
   if (!(await (device ? askWithFarmOpen(device, invitation, question) : confirm(question)))) return;
   await session.joinFarm(code).catch((error: unknown) => {
     const elsewhere = invitation.address !== state.address;
-    const hint = `\nThe invite names another address, ${invitation.address}. ${SIGN_OUT_FIRST}`;
+    const hint = `\nThe invite names another address, ${invitation.address}. ${device ? stepsToMove(invitation) : SIGN_OUT_FIRST}`;
     return inform(`Can't join ${farmName}`, messageOf(error) + (elsewhere ? hint : ''));
   });
 }
 
 async function askWithFarmOpen(
   device: Device,
-  { code, farmName }: Invitation,
+  invitation: Invitation,
   question: Question,
 ): Promise<boolean> {
+  const { code, farmName } = invitation;
   await device.sync.syncNow();
-  const { phase } = device.sync.status.getState();
+  const { phase, lastError } = device.sync.status.getState();
   const { name } = device.state.getState().farm;
   if (phase === 'removed') return confirm(question);
   if (phase === 'sign-in') {
     const steps = `If the server has lost your account, choose "Create an account" there, and enter the code ${code}.`;
     await inform('Sign in first', `Tap "Sign in to sync". ${steps}`);
+  } else if (lastError !== null && name === farmName) {
+    await inform("This phone can't sync with its server", stepsToMove(invitation));
   } else if (mayGiveUpFarm(device)) {
     return confirm({ ...question, message: `You give up ${name}, which has no animals or crew.` });
   } else if (name !== farmName) {

@@ -73,6 +73,10 @@ export function FarmSetupScreen({ user }: { readonly user: User }): ReactNode {
           <Labelled label="Unit">
             <AppText tone="muted">Kilograms (kg)</AppText>
           </Labelled>
+          <AppText variant="meta">
+            Replacing a lost server? Sign in here from the app that still shows your herd, under
+            More, Server address. It brings the farm with it.
+          </AppText>
         </>
       )}
       <PillButton

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 
 import { AppText, Cluster, Icon, StatusBadge, Tappable, type IconName } from '@/components';
 import { useOfflineShell } from '@/platform/offline-shell';
-import { useDevice, useSyncStatus, useWrongClockDay } from '@/state';
+import { useDevice, useSignedIn, useSyncStatus, useWrongClockDay } from '@/state';
 import { space, themedStyles } from '@/theme';
 
 export const SYNC_ICONS: Record<SyncPhase, IconName> = {
@@ -25,10 +25,12 @@ const NEEDS_USER: readonly SyncPhase[] = ['failed', 'sign-in', 'removed', 'outda
 function useWarning(): string | undefined {
   const { damaged, problems, notices } = useSyncStatus();
   const wrongClockDay = useWrongClockDay();
+  const { otherCopies } = useSignedIn();
   const { opensOffline } = useOfflineShell();
   if (wrongClockDay !== null) return "Phone's date is wrong";
   if (damaged) return 'Records missing';
   if (problems + notices > 0) return `${problems + notices} to review`;
+  if (otherCopies.length > 0) return 'Other records kept here';
   return opensOffline ? undefined : "Won't reopen offline";
 }
 

@@ -16,7 +16,25 @@ import { useDevice, useFocusedStore, useLiveHerd } from '@/state';
 import { space } from '@/theme';
 
 import { ChangeItem } from './change-item';
+import { useOtherCopies } from './other-copies';
 import { SyncNotices } from './sync-notices';
+
+function NothingWaiting({ isSynced }: { readonly isSynced: boolean }): ReactNode {
+  const whose = useOtherCopies().length > 0 ? 'that you saved' : 'saved on this phone';
+  return isSynced ? (
+    <EmptyState
+      icon="cloud-check-outline"
+      title="Nothing waiting"
+      message={`Everything ${whose} has reached the server.`}
+    />
+  ) : (
+    <EmptyState
+      icon="cloud-question-outline"
+      title="No changes waiting"
+      message="Until it syncs, this phone can't tell whether the server still has all of its records."
+    />
+  );
+}
 
 export function SyncDetailsScreen({ navigation }: ScreenProps<'SyncDetails'>): ReactNode {
   // `device.changes()` gives a new answer for the same device, which the compiler would not see.
@@ -70,13 +88,7 @@ export function SyncDetailsScreen({ navigation }: ScreenProps<'SyncDetails'>): R
             )}
           </Column>
         }
-        ListEmptyComponent={
-          <EmptyState
-            icon="cloud-check-outline"
-            title="Nothing waiting"
-            message="Everything saved on this phone has reached the server."
-          />
-        }
+        ListEmptyComponent={<NothingWaiting isSynced={phase === 'synced'} />}
       />
     </Page>
   );
