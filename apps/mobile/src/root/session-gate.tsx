@@ -15,7 +15,7 @@ import { OpenFarm } from './open-farm';
 import { useInvitation } from './use-invitation';
 import type { StartUp } from './use-start-up';
 
-/** Chooses what fills the window, from how the session stands. */
+/** Chooses the screen for the session's phase. */
 export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
   const session = useSession();
   const state = useStore(session.state);

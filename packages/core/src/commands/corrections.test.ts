@@ -46,12 +46,12 @@ describe('correcting a weighing', () => {
   });
 
   it('moves the entry to a later day, as far as the next record', () => {
-    const { farm, animal, mend } = setUp();
+    const { farm, animal, fix } = setUp();
     const entry = { eventId: animal().weights[0]!.id };
-    expect(problemsIn(mend({ ...entry, date: '2026-02-01' }))).toEqual({
+    expect(problemsIn(fix({ ...entry, date: '2026-02-01' }))).toEqual({
       date: "The entry can't be after its weighing on 31 Jan 2026",
     });
-    farm.save(mend({ ...entry, date: '2026-01-05' }));
+    farm.save(fix({ ...entry, date: '2026-01-05' }));
     expect(animal().entry).toMatchObject({ date: '2026-01-05', kg: 320 });
   });
 

@@ -8,7 +8,7 @@ export type SyncOutcome =
 export interface SyncFacts {
   /** Changes still to be sent. */
   readonly waiting: number;
-  /** Changes that were refused, superseded or damaged, until a user mends or discards them. */
+  /** Changes that were refused, superseded or damaged, until a user fixes or discards them. */
   readonly problems: number;
   /** Accepted changes of this user's that another phone's have since replaced. */
   readonly notices: number;

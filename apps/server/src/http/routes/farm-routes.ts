@@ -111,7 +111,7 @@ export function farmRoutes(app: App, services: Services, guards: Guards): void {
   app.post('/farms/:farmId/members/:userId/reset-code', {
     onRequest: signedIn,
     schema: {
-      summary: "Issue a code that resets a worker's password (managers)",
+      summary: "Issue a code that resets a field hand's password (managers)",
       params: memberParams,
       response: replies(codeReply),
     },
