@@ -1,5 +1,6 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
+import { currentEvents } from '../records/current-events';
 import type { Animal } from '../records/schemas';
 import type { Day } from '../values/day';
 import { readEid } from '../values/tag';
@@ -101,7 +102,7 @@ export function editAnimal(
   drafts.push(...edit(context, 'animal', animal.record, changes));
 
   if (form.date !== undefined || form.kg !== undefined) {
-    const [first] = animal.events('weighing');
+    const [first] = currentEvents(animal.history('weighing'));
     if (first && herd.records.complete) {
       drafts.push(...draftWeighingCorrection(context, reader, animal, first, form));
     } else reader.fail('kg', REFUSALS.herdIncomplete, 'herdIncomplete');

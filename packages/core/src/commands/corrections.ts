@@ -40,7 +40,9 @@ export function draftWeighingCorrection(
   typed: { readonly date?: string; readonly kg?: string },
 ): Draft[] {
   const isEntry = weighing.id === animal.weights[0]?.id;
-  const date = (isEntry ? readEntryDay : readDay)(reader, animal, weighing, typed.date);
+  // One that a wrong clock dated ahead may in truth have been the entry.
+  const mayBeEntry = isEntry || animal.isDatedAhead(weighing.date);
+  const date = (mayBeEntry ? readEntryDay : readDay)(reader, animal, weighing, typed.date);
   const kg = typed.kg === undefined ? weighing.kg : reader.number('kg', 'Weight', typed.kg);
   const others = animal.weights.filter(({ id }) => id !== weighing.id);
   const [next] = others;

@@ -1,5 +1,7 @@
 import { describe, expect, it } from 'vitest';
 
+import { editAnimal } from '../commands/animals';
+import { correctWeighing } from '../commands/corrections';
 import { TestFarm } from '../testing';
 import { formatAdg } from '../values/number';
 import { flagsOf } from './flags';
@@ -75,6 +77,14 @@ describe('a record dated more than a day ahead', () => {
     expect([animal().latest?.kg, animal().adg, flags(farm)]).toEqual([351, 1, ['datedAhead']]);
     farm.today = '2026-06-02';
     expect([animal().latest?.kg, flags(farm)]).toEqual([500, []]);
+  });
+
+  it('can be corrected into the entry that it was', () => {
+    const { farm, animalId, animal } = animalWith({ '2026-07-01': 320 });
+    farm.save(editAnimal(farm.context, { animalId, date: '2026-05-02' }));
+    const eventId = farm.add('weighing', { animalId, date: '2026-07-01', kg: 310 });
+    farm.save(correctWeighing(farm.context, { animalId, eventId, date: '2026-04-22', kg: '310' }));
+    expect([animal().entry?.kg, animal().adg, flags(farm)]).toEqual([310, 1, []]);
   });
 
   it('still ends a stay, but without its weight', () => {

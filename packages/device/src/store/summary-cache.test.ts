@@ -3,9 +3,11 @@ import { summariseAnimal, type CommandContext, type Draft } from '@tallybook/cor
 import fc from 'fast-check';
 import { describe, expect, it, vi } from 'vitest';
 
+import rootPackage from '../../../../package.json';
 import { StorageError } from '../errors';
 import { COMPACT_AFTER_MS } from '../replica';
 import { TestCrew, type TestPhone } from '../testing';
+import { RELEASE } from './summary-cache';
 import { TableSet } from './table-set';
 
 const DAY_MS = 86_400_000;
@@ -170,6 +172,27 @@ describe('a start', () => {
     expect(phone.device.herd.activeAnimals.map(({ adg }) => adg)).toEqual([1.4, 1, 0.5]);
     expect(reads).not.toHaveBeenCalled();
     reads.mockRestore();
+  });
+
+  it('drops summaries made with a change that another has taken the place of', async () => {
+    const { phone } = await farmOfThree();
+    await phone.weigh('2', 500);
+    await phone.device.compact();
+    await phone.device.discard(phone.device.changes()[0]!);
+    await phone.weigh('2', 350);
+    await phone.restart();
+    expect(phone.animal('2').adg).toBe(1);
+  });
+
+  it('leaves out a weight that was summarised under a clock that has since been mended', async () => {
+    const { phone } = await farmOfThree();
+    await phone.restart();
+    expect(phone.animal('1').summary).toMatchObject({ latestDate: '2026-04-13' });
+    expect(phone.device.herd.on('2026-04-11').withTag('1')[0]!.latest?.kg).toBe(320);
+  });
+
+  it("knows another release's summaries by a version that is the app's own", () => {
+    expect(RELEASE).toBe(rootPackage.version);
   });
 
   it.each(['', '[]', '{"made'])(

@@ -2,7 +2,6 @@ import { chunks, summariseAnimal } from '@tallybook/core';
 import type { AnimalSummary, Herd, Summaries } from '@tallybook/core';
 import { z } from 'zod';
 
-import release from '../../package.json';
 import { changeId, type Change } from '../outbox/change';
 import { parseStored, type ScopedStorage } from './scoped-storage';
 import { decodeRows, encodePage, isPageOf } from './stored-page';
@@ -17,8 +16,9 @@ const FIELDS: Readonly<Record<keyof AnimalSummary, 1>> = {
   ...{ entryDate: 1, entryKg: 1, earlierDate: 1, earlierKg: 1, latestDate: 1, latestKg: 1 },
   ...{ moveDates: 1, movePenIds: 1, flagged: 1, validFrom: 1 },
 };
-/** Any release may work figures out differently, so none trusts another's. */
-const MADE_BY = [release.version, ...Object.keys(FIELDS)].join();
+/** Any release may work figures out differently. A test holds this to the app's version. */
+export const RELEASE = '1.0.0';
+const MADE_BY = [RELEASE, ...Object.keys(FIELDS)].join();
 
 const cacheIndex = z.object({
   madeBy: z.literal(MADE_BY),
