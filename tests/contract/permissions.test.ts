@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 
-import type { PushReply } from '@tallybook/core';
-import { deletion, newEmail, oneOfEach, upsert } from '@tallybook/server/testing';
+import { ENTITIES, type PushReply } from '@tallybook/core';
+import { deletion, grouped, newEmail, oneOfEach, upsert } from '@tallybook/server/testing';
 import type { ApiClient, CrewMember, PlainOperation } from '@tallybook/server/testing';
 import { beforeAll, describe, expect, it } from 'vitest';
 
@@ -17,13 +17,15 @@ const CALLERS = [
 ] as const;
 const OUTSIDERS = [403, 403, 403, 401];
 
+const NAMED_BY: Record<string, string> = { animal: 'breed', load: 'party' };
+
 /** Each is tried on a record that someone else made, unless it says "own". */
 const ACTIONS = {
   add: ({ entity, payload }: PlainOperation) => upsert(entity, payload!),
   edit: ({ entity, payload, recordId }: PlainOperation) =>
-    'date' in payload!
+    ENTITIES[entity].isEvent
       ? upsert(entity, { ...payload, replacesId: recordId })
-      : upsert(entity, { ...payload, importId: randomUUID() }, recordId),
+      : upsert(entity, { ...payload, [NAMED_BY[entity] ?? 'name']: randomUUID() }, recordId),
   delete: ({ entity, recordId }: PlainOperation) => deletion(entity, recordId),
   'delete by upsert': ({ entity, payload, recordId }: PlainOperation) =>
     upsert(entity, { ...payload, deleted: true }, recordId),
@@ -38,12 +40,14 @@ const WORKER_MAY: Record<keyof ReturnType<typeof oneOfEach>, Action[]> = {
   cycle: [],
   ingredient: [],
   diet: [],
+  load: ['add', 'edit', 'edit own'],
   animal: ['add', 'edit', 'edit own'],
   weighing: OWN_EVENTS,
   vaccination: OWN_EVENTS,
   movement: OWN_EVENTS,
   exit: OWN_EVENTS,
   cycleChange: OWN_EVENTS,
+  note: OWN_EVENTS,
   feedBatch: OWN_EVENTS,
   penFeeding: OWN_EVENTS,
 };
@@ -96,6 +100,59 @@ describeBackends('permissions', (stranger) => {
         statuses.push(await attempt(caller, ACTIONS[action](target)));
       }
       expect(statuses).toEqual([200, workerMay.includes(action) ? 200 : 403, ...OUTSIDERS]);
+    });
+  });
+
+  describe('a worker', () => {
+    let hand: CrewMember;
+    let records: ReturnType<typeof oneOfEach>;
+    beforeAll(async () => {
+      hand = await owner.hire();
+      await owner.push(Object.values((records = oneOfEach(owner.farm))));
+    });
+    const weigh = (fields: object = {}) =>
+      upsert('weighing', { ...records.weighing.payload, ...fields });
+    const offered = (operation: PlainOperation) => ({
+      ...operation,
+      offer: true,
+      payload: { ...operation.payload, byUserId: hand.user.id },
+    });
+
+    it("can't take out a manager's correction with a removed correction of their own", async () => {
+      const own = weigh();
+      await hand.push([own]);
+      const correction = { replacesId: own.recordId };
+      await owner.push(grouped(deletion('weighing', own.recordId), weigh(correction)));
+      expect(await attempt(hand, weigh({ ...correction, deleted: true }))).toBe(403);
+      expect(await attempt(hand, offered(weigh({ ...correction, deleted: true })))).toBe(424);
+    });
+
+    it("can't name another as the remover of an event", async () => {
+      const removal = { deleted: true, removedByUserId: owner.user.id };
+      expect(await attempt(hand, offered(weigh(removal)))).toBe(424);
+      const since = await latest();
+      await hand.push([weigh(removal)]);
+      expect((await owner.pull(since)).records.weighing).toMatchObject([{ removedByUserId: null }]);
+    });
+
+    it("can't put a record into an import, but can edit an imported one", async () => {
+      const importId = randomUUID();
+      const edit = (fields: object) =>
+        upsert('animal', { ...records.animal.payload, ...fields }, records.animal.recordId);
+      expect(await attempt(hand, weigh({ importId }))).toBe(403);
+      expect(await attempt(hand, edit({ importId }))).toBe(403);
+      expect(await attempt(owner, edit({ importId }))).toBe(200);
+      expect(await attempt(hand, edit({ importId, breed: 'Angus' }))).toBe(200);
+    });
+
+    it("can't set or clear a load's amount, but can edit a load that has one", async () => {
+      const amount = { value: 3.1, basis: 'kg' };
+      const edit = (fields: object) =>
+        upsert('load', { ...records.load.payload, ...fields }, records.load.recordId);
+      expect(await attempt(hand, upsert('load', { ...records.load.payload, amount }))).toBe(403);
+      expect(await attempt(owner, edit({ amount }))).toBe(200);
+      expect(await attempt(hand, edit({ amount: null }))).toBe(403);
+      expect(await attempt(hand, edit({ amount, party: 'Vale' }))).toBe(200);
     });
   });
 

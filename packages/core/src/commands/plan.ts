@@ -71,7 +71,7 @@ export function plan(
   drafts: readonly (readonly Draft[])[],
   confirmations: readonly Confirmation[] = [],
 ): Plan {
-  const lookup: Lookup = (entity, id) => context.herd.records.get(entity, id);
+  const lookup: Lookup = (entity, id, animalId) => context.herd.records.get(entity, id, animalId);
   const groups: Draft[][] = [];
   for (const group of drafts) {
     if (group.length > LIMITS.opsPerGroup) {

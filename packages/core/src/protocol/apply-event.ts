@@ -52,7 +52,10 @@ export function applyToEvent(operation: Operation, context: EffectContext): Effe
 }
 
 /** The first event of a line of corrections names the latest, however the line has forked. */
-function lineOf(event: EventRecord, find: Find): { first: EventRecord; latest: EventRecord } {
+export function lineOf(
+  event: EventRecord,
+  find: Find,
+): { first: EventRecord; latest: EventRecord } {
   let first = event;
   for (let earlier; (earlier = find(first.replacesId));) first = earlier;
   return { first, latest: find(first.replacedById) ?? first };

@@ -3,7 +3,7 @@ import { applyToEditable, mergedInto } from './apply-editable';
 import { applyToEvent } from './apply-event';
 import type { Effect, EffectContext, Lookup } from './effect';
 import { isRefusal, STATUS, type Actor, type Operation, type Refusal } from './operation';
-import { ASK_A_MANAGER, mayChange, mayWrite } from './permissions';
+import { ASK_A_MANAGER, mayChange, mayRemoveLine, mayWrite } from './permissions';
 
 /** What an operation does to the records. A phone lays its outbox over its store with this. */
 export function effectOf(operation: Operation, context: EffectContext): Effect {
@@ -28,7 +28,10 @@ export function decide(operation: Operation, actor: Actor, context: EffectContex
   // Any further writes are the consequences of the first.
   const [write] = effect;
   if (!write) return effect;
-  if (!mayChange(actor, entity, write.record, context.lookup))
+  if (
+    !mayChange(actor, entity, write.record, context.lookup) ||
+    !mayRemoveLine(actor, write, context.lookup)
+  )
     return offer ? NOT_THEIRS : FORBIDDEN;
   return checkReferences(write, context.lookup) ?? checkMerge(write, context.lookup) ?? effect;
 }

@@ -1,8 +1,9 @@
 import isEqual from 'lodash.isequal';
 
-import { ENTITIES, type Entity } from '../records/entities';
+import { animalIdOf, ENTITIES, type Entity, type EntityRecord } from '../records/entities';
 import type { EventRecord, SyncedRecord } from '../records/schemas';
 import { mergedInto } from './apply-editable';
+import { lineOf } from './apply-event';
 import type { Lookup } from './effect';
 import type { Actor } from './operation';
 
@@ -25,9 +26,10 @@ export function mayChange(
   lookup: Lookup,
 ): boolean {
   if (actor.role === 'manager') return true;
-  if (!mayWrite(actor, entity)) return false;
+  if (!mayWrite(actor, entity) || !keepsManagerFields(entity, after, lookup)) return false;
   if (ENTITIES[entity].isEvent) {
-    const { replacesId } = after as EventRecord;
+    const { replacesId, removedByUserId } = after as EventRecord;
+    if (removedByUserId !== null && removedByUserId !== actor.userId) return false;
     const original = replacesId === null ? undefined : lookup(entity, replacesId);
     return mayAmend(actor, after) && (!original || mayAmend(actor, original));
   }
@@ -35,13 +37,26 @@ export function mayChange(
   return (
     after.byUserId === actor.userId &&
     after.deleted === (before?.deleted ?? false) &&
-    mergedInto(after) === mergedInto(before) &&
-    keepsManagerFields(entity, after, before)
+    mergedInto(after) === mergedInto(before)
   );
 }
 
-function keepsManagerFields(entity: Entity, after: object, before: object = {}): boolean {
-  return (ENTITIES[entity].managerFields ?? []).every((field) =>
+function keepsManagerFields(entity: Entity, after: SyncedRecord, lookup: Lookup): boolean {
+  // Only a manager imports, and taking an import back removes every record that names it.
+  const fields = ['importId', ...(ENTITIES[entity].managerFields ?? [])];
+  const before = lookup(entity, after.id, animalIdOf(after)) ?? {};
+  return fields.every((field) =>
     isEqual(Reflect.get(after, field) ?? null, Reflect.get(before, field) ?? null),
   );
+}
+
+/** A correction that arrives already removed takes the standing one out with it. */
+export function mayRemoveLine(actor: Actor, write: EntityRecord, lookup: Lookup): boolean {
+  const { entity, record } = write;
+  const { id, deleted, replacesId } = record as EventRecord;
+  if (!deleted || !replacesId || lookup(entity, id)) return true;
+  const find = (other: string | null): EventRecord | undefined =>
+    other === null ? undefined : (lookup(entity, other) as EventRecord | undefined);
+  const original = find(replacesId);
+  return !original || mayAmend(actor, lineOf(original, find).latest);
 }
