@@ -1,4 +1,11 @@
-import { PROTOCOL_VERSION, pullReply, pushReply, SCHEMAS, type Entity } from '@tallybook/core';
+import {
+  PROTOCOL_VERSION,
+  pullReply,
+  pushReply,
+  SCHEMAS,
+  type Entity,
+  type NewsReply,
+} from '@tallybook/core';
 import { deletion, grouped, newAnimal, oneOfEach, upsert } from '@tallybook/server/testing';
 import { weighing } from '@tallybook/server/testing';
 import { expect, it } from 'vitest';
@@ -66,6 +73,19 @@ describeBackends('sync', (stranger) => {
     const body = { version: PROTOCOL_VERSION + 1, ops: newAnimal(manager.farm, 'A-001') };
     expect(await manager.call('POST', '/sync/push', body)).toMatchObject(refusal(426, 'outdated'));
     expect((await manager.pull()).records.animal).toBeUndefined();
+  });
+
+  it("gives a digest that is the last pull's until records or the crew change", async () => {
+    const { manager, animalId } = await farmWithAnimal();
+    const digest = async () => (await manager.ok<NewsReply>('GET', '/sync/news')).digest;
+    const digests = [await digest()];
+    expect((await manager.pull()).digest).toBe(digests[0]);
+    await manager.push([weighing(animalId, 362)]);
+    digests.push(await digest());
+    await manager.hire();
+    digests.push(await digest());
+    expect(new Set(digests).size).toBe(3);
+    expect(await stranger.call('GET', '/sync/news')).toMatchObject(refusal(401, 'unauthenticated'));
   });
 
   it('answers a repeat with the first result, and changes nothing', async () => {

@@ -54,8 +54,8 @@ export const PLANTED_FAULTS = {
     await put({}, page[1]);
     await put(...page);
   }),
-  'no-offer-after-restore': overlay(Replica, 'replaceStore', (replace, _replica, ...copy) =>
-    replace(copy[0], copy[1], []),
+  'no-offer-after-restore': overlay(Replica, 'finishRepair', (finish, _replica, checkpoint) =>
+    finish(checkpoint, []),
   ),
   'saved-before-stored': overlay(Device, 'save', async (save, _device, plan) => {
     save(plan).catch(() => undefined);

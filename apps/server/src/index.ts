@@ -13,5 +13,5 @@ export { buildApp } from './http/app';
 export { startServer, type RunningServer } from './server';
 export type { Services } from './services';
 export { readSettings, type Settings } from './settings';
-export { pull } from './sync/pull';
+export { news, pull } from './sync/pull';
 export { push } from './sync/push';

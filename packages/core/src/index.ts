@@ -45,7 +45,7 @@ export * from './commands/tags';
 export * from './commands/undo';
 export * from './commands/weight-guard';
 export { isRemoved } from './protocol/apply-event';
-export { includesVersion } from './protocol/revisions';
+export { includesVersion, lostRevisions } from './protocol/revisions';
 export * from './commands/assign-to-cycle';
 export * from './commands/cycles';
 export * from './print/printable-page';

@@ -17,6 +17,7 @@ export const LIMITS = {
   minPasswordLength: 8,
   maxPasswordLength: 200,
   revisions: 8,
+  fieldsPerRecord: 40,
   opsPerGroup: 200,
   opsPerPush: 1000,
   pushBytes: 16 * 1024 * 1024,

@@ -25,6 +25,7 @@ import { createStore, type StoreApi } from 'zustand/vanilla';
 import type { Api } from './api/api';
 import { Clock } from './clock';
 import { orderedId } from './ordered-id';
+import { replaceMissing } from './outbox/blocked';
 import { newChange } from './outbox/change';
 import { listChanges, type ListedChange } from './outbox/listed-change';
 import { Outbox, type Progress } from './outbox/outbox';
@@ -79,11 +80,19 @@ export class Device {
     this.clock = new Clock(() => platform.now(), stored.store.checkpoint.clock, lastSaved);
     const today = (): Day => this.clock.date().today;
     const replica = (this.replica = new Replica(stored, identity.user.id, platform, today));
-    const link = new Link(api, identity.serverId, identity.farm.id, this.clock, {
-      own: platform.protocolVersion ?? PROTOCOL_VERSION,
-      shared: replica.store.checkpoint.version,
-    });
+    const link = new Link(
+      api,
+      identity.serverId,
+      identity.farm.id,
+      this.clock,
+      {
+        own: platform.protocolVersion ?? PROTOCOL_VERSION,
+        shared: replica.store.checkpoint.version,
+      },
+      () => platform.now(),
+    );
     link.seen.note(replica.store.checkpoint);
+    if (replica.store.repair) link.seen.note(replica.store.repair);
     this.sync = new SyncEngine(replica, link, platform);
     this.state = createStore(() => this.currentState());
     replica.onChange = () => this.publish();
@@ -209,6 +218,16 @@ export class Device {
   /** Stores all that the same farm's copy from another server holds. Open this one again to use it. */
   takeOver(old: Device): Promise<void> {
     return copyFarm(old.replica, this.replica, this.identity.serverId);
+  }
+
+  /** Puts another pen or cycle in every waiting change that names the one that this change misses. */
+  async replaceMissing({ missing }: ListedChange, id: string | null): Promise<void> {
+    if (!missing) return;
+    const newId = (): string => orderedId(this.platform);
+    await this.replica.rewrite(
+      replaceMissing(this.replica.outbox.changes(), missing.id, id, newId),
+    );
+    this.sync.afterSave();
   }
 
   /** Stops syncing, and leaves what is stored for the same user to open again. */

@@ -20,3 +20,7 @@ export class ApiError extends Error {
 export class StorageError extends Error {
   override readonly name = 'StorageError';
 }
+
+export function isUnreachable(error: unknown): boolean {
+  return error instanceof ApiError && error.code === 'unreachable';
+}

@@ -24,10 +24,15 @@ export interface HttpRequest {
   readonly path: string;
   readonly query?: Readonly<Record<string, string | number>>;
   readonly body?: unknown;
+  /** Whether to compress the body. */
+  readonly gzip?: boolean;
 }
 
 /** Resolves with any answer. Throws an ApiError, `unreachable` or `timeout`, when there is none. */
 export type Transport = (request: HttpRequest) => Promise<{ status: number; body: unknown }>;
+
+/** Gives the body to send under `Content-Encoding: gzip`, without holding up the screen. */
+export type Gzip = (text: string) => Promise<ArrayBuffer | string>;
 
 /** All that the device code needs from the phone or browser that it runs on. */
 export interface Platform {
@@ -40,6 +45,8 @@ export interface Platform {
   setTimer(callback: () => void, ms: number): () => void;
   /** That of this release unless given, as by a test that plays an older phone. */
   readonly protocolVersion?: number;
+  /** Without it, pushes are not compressed. */
+  readonly gzip?: Gzip;
   /** Axios over HTTP unless given. The endpoint is read at each request. */
   readonly connect?: (endpoint: () => Endpoint) => Transport;
 }

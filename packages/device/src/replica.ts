@@ -104,13 +104,9 @@ export class Replica {
   }
 
   /** Swaps the store for the server's whole copy, once `offers` keep what that lacks. */
-  async replaceStore(
-    records: PulledRecords,
-    checkpoint: Checkpoint,
-    offers: readonly Change[],
-  ): Promise<void> {
+  async finishRepair(checkpoint: Checkpoint, offers: readonly Change[]): Promise<void> {
     await this.outbox.add(offers, { ahead: true });
-    await this.store.replace(records, checkpoint, () => this.showAfresh(this.outbox.changes()));
+    await this.store.finishRepair(checkpoint, () => this.showAfresh(this.outbox.changes()));
   }
 
   /** Rewrites or discards changes. One that is no longer pending is rolled back. */
@@ -124,6 +120,15 @@ export class Replica {
       });
       this.show(this.layers.update(withdrawn));
       if (withdrawn.length > 0) this.compactSoon();
+    }
+  }
+
+  /** Puts other waiting changes in the place of these. */
+  async rewrite(revisions: Revisions): Promise<void> {
+    try {
+      await this.outbox.revise(revisions);
+    } finally {
+      this.showAfresh(this.outbox.changes());
     }
   }
 

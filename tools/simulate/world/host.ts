@@ -112,6 +112,8 @@ export class Host {
         this.onPush(reply.results);
         return reply;
       }
+      case '/sync/news':
+        return logic.news(server, caller);
       case '/sync/pull': {
         // A server may end a page early. On so small a farm, nothing else would split one.
         const { dice, trouble } = this.world;

@@ -1,5 +1,6 @@
 import type { Platform } from '@tallybook/device';
 
+import { gzip } from './gzip';
 import { newId } from './ids';
 import { secrets } from './secrets';
 import { storage } from './storage';
@@ -8,6 +9,7 @@ export const devicePlatform: Platform = {
   storage,
   secrets,
   newId,
+  gzip,
   now: () => Date.now(),
   setTimer(callback, ms) {
     const timer = setTimeout(callback, ms);

@@ -1,3 +1,4 @@
+import { gzipSync } from 'node:zlib';
 import { mkdirSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
@@ -120,6 +121,27 @@ describe('sizes', () => {
     );
   });
 
+  it('takes a gzipped push, and stops unpacking one at the limit', async () => {
+    const { stranger, address } = await (await sandboxForTest()).serve();
+    const { token } = await stranger.openFarm();
+    const push = async (body: Buffer) => {
+      const headers = {
+        authorization: `Bearer ${token}`,
+        'content-type': 'application/json',
+        'content-encoding': 'gzip',
+      };
+      const response = await fetch(`${address}/sync/push`, { method: 'POST', headers, body });
+      return [response.status, await response.json()];
+    };
+    const packed = gzipSync(JSON.stringify({ ops: [upsert('pen', { name: 'Ñandú' })] }));
+    expect(await push(packed.subarray(0, -20))).toMatchObject([400, { code: 'invalid' }]);
+    expect(await push(gzipSync(' '.repeat(LIMITS.pushBytes + 1)))).toMatchObject([
+      413,
+      { code: 'too-large' },
+    ]);
+    expect(await push(packed)).toMatchObject([200, { results: [{ status: 200 }] }]);
+  });
+
   it('ends a page of large records early, and loses none', async () => {
     const manager = await (await (await sandboxForTest()).serve()).stranger.openFarm();
     const records = oneOfEach(manager.farm);
@@ -142,7 +164,7 @@ describe('the OpenAPI description', () => {
   it('has every route, and the shapes that the server really takes and gives', async () => {
     const { stranger, address } = await (await sandboxForTest()).serve();
     const { paths, components } = await (await fetch(`${address}/openapi.json`)).json();
-    expect(Object.keys(paths)).toHaveLength(16);
+    expect(Object.keys(paths)).toHaveLength(17);
 
     const manager = await stranger.openFarm();
     const ops = Object.values(oneOfEach(manager.farm));

@@ -1,5 +1,5 @@
-import { isKnownTo, pushTo, sharedVersion } from '@tallybook/core';
-import type { Entity, pullQuery, PullReply, SyncedRecord, User } from '@tallybook/core';
+import { isKnownTo, newsDigest, pushTo, sharedVersion } from '@tallybook/core';
+import type { Entity, NewsReply, pullQuery, PullReply, SyncedRecord, User } from '@tallybook/core';
 import type { z } from 'zod';
 
 import { listMembers, requireMembership } from '../crew/memberships';
@@ -37,11 +37,24 @@ export async function pull(services: Services, caller: User, query: PullQuery): 
       members: await listMembers(db, farm.id),
     };
     const lists = [...records].map(([entity, texts]) => `"${entity}":[${texts.join()}]`);
-    return `${JSON.stringify(head).slice(0, -1)},"records":{${lists.join()}}}`;
+    return `${JSON.stringify({ ...head, digest: newsDigest(head) }).slice(0, -1)},"records":{${lists.join()}}}`;
   });
   if (typeof read === 'string') return read;
   await beginFarmEpoch(services, read.cutFarmId);
   return pull(services, caller, query);
+}
+
+/** What a phone with nothing to send asks instead of a pull, in a fraction of the bytes. */
+export function news(services: Services, caller: User): Promise<NewsReply> {
+  const snapshot = services.db.transaction().setIsolationLevel('repeatable read');
+  return snapshot.execute(async (db) => {
+    const { farm, stamp: latest } = await requireMembership(db, caller.id);
+    const [position, members] = [await readPosition(db, farm.id), await listMembers(db, farm.id)];
+    return {
+      digest: newsDigest({ ...position, latest, farm, members }),
+      serverTime: services.now(),
+    };
+  });
 }
 
 async function readPage(

@@ -72,13 +72,16 @@ export function edit<E extends EditableEntity>(
   changes: Partial<Records[E]>,
 ): Draft[] {
   const changed = { ...before, ...changes };
-  if (isEqual(changed, before)) return [];
+  const fields = Object.keys(changes).filter(
+    (field) => !isEqual(Reflect.get(changed, field), Reflect.get(before, field)),
+  );
+  if (fields.length === 0) return [];
   const { userId } = context.actor;
   const record: EditableRecord = {
     ...changed,
     byUserId: userId,
     updatedAt: Math.max(context.now(), before.updatedAt + 1),
-    revisions: revise(before, context.newId(), userId),
+    revisions: revise(before, context.newId(), userId, fields),
   };
   return [{ op: 'upsert', entity, record, before }];
 }

@@ -32,7 +32,7 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
 
   if (operation.op === 'delete') {
     if (!stored) return NOT_ARRIVED;
-    const revisions = revise(stored, operation.id, context.userId);
+    const revisions = revise(stored, operation.id, context.userId, ['deleted']);
     // A restored server has forgotten the operation, but may have been offered its undoing.
     if (hasRevision(stored, revisions[0])) return [];
     if (stored.deleted)

@@ -5,6 +5,7 @@ import { ENTITY_NAMES, type Entity } from '../records/entities';
 import { id, instant, text, userId } from '../records/fields';
 import type { Records } from '../records/schemas';
 import { PROTOCOL_VERSION } from '../records/versions';
+import { deriveId } from '../values/derived-id';
 import { operationResult, role } from './operation';
 
 // The bodies of the HTTP API, shared by the server's routes, the app's client and its forms.
@@ -181,7 +182,21 @@ export const pullReply = syncReply.extend({
   /** The `since` of the next pull. On the last page it equals `latest`. */
   cursor: stamp,
   more: z.boolean(),
+  /** As in a `newsReply`. */
+  digest: z.string().optional(),
 });
 
+/** `digest` stays the same for as long as a pull has nothing new: no record, crew or epoch. */
+export const newsReply = z.object({ digest: z.string(), serverTime: z.number() });
+
+export function newsDigest(
+  head: Pick<PullReply, 'serverId' | 'epoch' | 'mark' | 'latest' | 'farm' | 'members'>,
+): string {
+  const { serverId, epoch, mark, latest, farm, members } = head;
+  const state = JSON.stringify([PROTOCOL_VERSION, serverId, epoch, mark, latest, farm, members]);
+  return deriveId(state).slice(-12);
+}
+
 export type PushReply = z.output<typeof pushReply>;
+export type NewsReply = z.output<typeof newsReply>;
 export type PullReply = z.output<typeof pullReply>;

@@ -12,8 +12,10 @@ export function revise(
   record: EditableRecord | undefined,
   uuid: string,
   userId: string,
+  fields?: string[],
 ): Revision[] {
-  return trimmed([{ mark: uuid.slice(-8), userId }, ...(record?.revisions ?? [])]);
+  const revision = { mark: uuid.slice(-8), userId, ...(fields && { fields }) };
+  return trimmed([revision, ...(record?.revisions ?? [])]);
 }
 
 /** The revisions of a version that two phones arrived at apart, which keep both its authors. */
@@ -40,6 +42,17 @@ export function unseenAuthors(stored: EditableRecord, incoming: EditableRecord):
     (revision, at) => !isSpare(revision, at, revisions) && !hasRevision(incoming, revision),
   );
   return [...new Set(unseen.map(({ userId }) => userId))];
+}
+
+/** The edits by one user that are in `lost`, since the last that `standing` has too. */
+export function lostRevisions(
+  lost: EditableRecord,
+  standing: EditableRecord,
+  userId: string,
+): Revision[] {
+  const revisions = lost.revisions ?? [];
+  const shared = revisions.findIndex((revision) => hasRevision(standing, revision));
+  return revisions.slice(0, shared < 0 ? undefined : shared).filter((one) => one.userId === userId);
 }
 
 /** An older edit by someone who has a later one. Trimming may have taken it from another's list. */

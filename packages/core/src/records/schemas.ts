@@ -26,7 +26,15 @@ const synced = z.object({
   importId: optional(id),
 });
 
-const revision = z.object({ mark: z.string().regex(/^[\da-f]{8}$/i), userId });
+const revision = z.object({
+  mark: z.string().regex(/^[\da-f]{8}$/i),
+  userId,
+  /** What the edit changed, so that only that is made again if it is lost. Version 1 drops it. */
+  fields: z
+    .array(z.string().regex(/^[a-z]{1,40}$/i))
+    .max(LIMITS.fieldsPerRecord)
+    .optional(),
+});
 
 export const revisions = z.array(revision).max(LIMITS.revisions);
 

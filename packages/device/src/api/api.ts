@@ -112,7 +112,7 @@ export class Api {
 
   push(sender: SyncSender, ops: readonly Operation[]): Promise<PushReply> {
     return this.call(
-      { method: 'POST', path: '/sync/push', body: { ...sender, ops } },
+      { method: 'POST', path: '/sync/push', body: { ...sender, ops }, gzip: true },
       core.pushReply,
     );
   }
@@ -122,6 +122,10 @@ export class Api {
       { method: 'GET', path: '/sync/pull', query: { ...sender, since, limit } },
       core.pullReply,
     );
+  }
+
+  news(): Promise<core.NewsReply> {
+    return this.call({ method: 'GET', path: '/sync/news' }, core.newsReply);
   }
 
   /** Checks a form by the server's own schema first, so that a slip needs no signal to show. */

@@ -1,9 +1,10 @@
 import axios, { isAxiosError } from 'axios';
 
 import { ApiError } from '../errors';
-import type { Endpoint, Transport } from '../ports';
+import type { Endpoint, Gzip, Transport } from '../ports';
 
 const TIMEOUT_MS = 30_000;
+const GZIPPED_JSON = { 'Content-Type': 'application/json', 'Content-Encoding': 'gzip' };
 
 export function noAnswer(code: 'unreachable' | 'timeout'): ApiError {
   return code === 'timeout'
@@ -11,7 +12,7 @@ export function noAnswer(code: 'unreachable' | 'timeout'): ApiError {
     : new ApiError(code, "Can't reach the server. Check the signal and the server address.");
 }
 
-export function connectOverHttp(endpoint: () => Endpoint): Transport {
+export function connectOverHttp(endpoint: () => Endpoint, gzip?: Gzip): Transport {
   const client = axios.create({ timeout: TIMEOUT_MS, validateStatus: null, maxRedirects: 0 });
   client.interceptors.request.use((config) => {
     const { address, token } = endpoint();
@@ -20,13 +21,17 @@ export function connectOverHttp(endpoint: () => Endpoint): Transport {
     return config;
   });
 
-  return async ({ method, path, query, body }) => {
+  return async ({ method, path, query, body, gzip: wantsGzip }) => {
+    const content =
+      gzip && wantsGzip
+        ? { data: await gzip(JSON.stringify(body)), headers: GZIPPED_JSON, transformRequest: [] }
+        : { data: body };
     try {
       const { status, data } = await client.request<unknown>({
         method,
         url: path,
         params: query,
-        data: body,
+        ...content,
       });
       return { status, body: data };
     } catch (error) {

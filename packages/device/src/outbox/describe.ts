@@ -7,6 +7,8 @@ export interface ChangedRecord {
   /** Unknown for the removal of a record that this phone no longer has. */
   readonly record: SyncedRecord | undefined;
   readonly removed: boolean;
+  /** For an edit, the fields that its author changed. Unknown if an older release made it. */
+  readonly fields?: readonly string[];
 }
 
 const DETAILS: { [E in Entity]: (record: Records[E], herd: Herd) => (string | null)[] } = {
@@ -63,6 +65,23 @@ export function describeChange(herd: Herd, changed: readonly ChangedRecord[]): s
   });
   const others = named.length - phrases.length;
   return [...phrases, ...(others > 0 ? [`and ${others} more`] : [])].join(' · ');
+}
+
+const FIELD_NAMES: Partial<Record<string, string>> = {
+  eid: 'EID',
+  dmPercent: 'dry matter',
+  targetExitKg: 'target weight',
+  items: 'ingredients',
+  deleted: 'deletion',
+  mergedIntoId: 'merge',
+  party: 'supplier or buyer',
+};
+
+/** "tag, entry pen". */
+export function describeFields(fields: readonly string[]): string {
+  const spaced = (field: string): string =>
+    field.replace(/Id$/, '').replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
+  return fields.map((field) => FIELD_NAMES[field] ?? spaced(field)).join(', ');
 }
 
 function replacesIdOf(record: SyncedRecord | undefined): string | null {

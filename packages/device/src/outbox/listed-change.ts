@@ -1,7 +1,9 @@
-import { animalIdOf, ENTITIES, withAllFields, type Conflict, type Herd } from '@tallybook/core';
+import { animalIdOf, ENTITIES, type Conflict, type Herd, type Reference } from '@tallybook/core';
 
+import { missingRecord } from './blocked';
 import { ATTEMPTS_BEFORE_FAILED, changeId, isPending, type Change } from './change';
-import { describeChange, type ChangedRecord } from './describe';
+import { changedBy, lostVersion } from './changed-record';
+import { describeChange, describeFields, type ChangedRecord } from './describe';
 import type { Outbox } from './outbox';
 
 export type ListedState = Change['state'] | 'failed' | 'damaged';
@@ -26,6 +28,8 @@ export class ListedChange {
     readonly reason: string | null,
     private readonly herd: Herd,
     private readonly findRecords: () => ChangedRecord[],
+    /** What a held change waits for in vain, so that only the user can free it. */
+    readonly missing?: Reference,
   ) {}
 
   get records(): ChangedRecord[] {
@@ -39,7 +43,28 @@ export class ListedChange {
   }
 
   get advice(): string {
-    return ADVICE[this.state];
+    if (this.missing) {
+      const name = ENTITIES[this.missing.entity].label.toLowerCase();
+      const mend = this.replaceable
+        ? `Choose another ${name}`
+        : `Send that ${name} again if it is listed here`;
+      return `Its ${name} was refused or discarded, so it can't be sent. ${mend}, or discard it.`;
+    }
+    const fields = this.records.flatMap(({ fields = [] }) => fields);
+    if (this.state === 'refused' && !this.canResend) return ADVICE.superseded;
+    if (this.state !== 'superseded' || fields.length === 0 || !this.canResend)
+      return ADVICE[this.state];
+    return `It is not in the herd. Send again changes only its ${describeFields(fields)}.`;
+  }
+
+  get needsUser(): boolean {
+    return (this.state !== 'queued' && this.state !== 'held') || this.missing !== undefined;
+  }
+
+  /** What is missing, if `Device.replaceMissing` can put another in its place. */
+  get replaceable(): 'pen' | 'cycle' | undefined {
+    const entity = this.missing?.entity;
+    return entity === 'pen' || entity === 'cycle' ? entity : undefined;
   }
 
   /** The animal that it is about, if that is in the herd. */
@@ -52,8 +77,11 @@ export class ListedChange {
 
   /** Whether `Device.resend` can make it again. A superseded event is corrected by hand. */
   get canResend(): boolean {
-    if (this.state !== 'superseded') return this.state === 'refused';
-    return this.records.some(({ entity }) => !ENTITIES[entity].isEvent);
+    if (this.state !== 'superseded' && this.state !== 'refused') return false;
+    const editable = this.records.filter(({ entity }) => !ENTITIES[entity].isEvent);
+    // Without its fields, an edit would also undo whatever has been changed since.
+    if (editable.some(({ removed, fields }) => !removed && !fields)) return false;
+    return this.state === 'refused' || editable.length > 0;
   }
 }
 
@@ -69,19 +97,8 @@ export function listChanges(outbox: Outbox, herd: Herd, userId: string): ListedC
       attempts,
       lastError,
       herd,
-      () =>
-        ops.map((operation) => ({
-          entity: operation.entity,
-          removed: operation.op === 'delete',
-          record:
-            operation.op === 'upsert'
-              ? withAllFields(
-                  operation.entity,
-                  operation.payload,
-                  herd.records.get(operation.entity, operation.recordId),
-                )
-              : herd.records.get(operation.entity, operation.recordId),
-        })),
+      () => ops.map((operation) => changedBy(operation, herd, userId)),
+      missingRecord(change, herd),
     );
   };
   const damaged = outbox
@@ -99,25 +116,17 @@ export function listChanges(outbox: Outbox, herd: Herd, userId: string): ListedC
         0,
         'A change from another phone replaced it',
         herd,
-        () => [
-          {
-            entity: lost.entity,
-            record: withAllFields(
-              lost.entity,
-              lost.record,
-              herd.records.get(lost.entity, lost.record.id),
-            ),
-            removed: false,
-          },
-        ],
+        () => [lostVersion(lost, herd, userId)],
       ),
   );
   const changes = outbox.changes();
+  const pending = changes.filter(isPending).map(list);
   return [
     ...damaged,
     ...changes.filter((change) => !isPending(change)).map(list),
     ...overwritten,
-    ...changes.filter(isPending).map(list),
+    ...pending.filter(({ missing }) => missing),
+    ...pending.filter(({ missing }) => !missing),
   ];
 }
 

@@ -264,6 +264,7 @@ export class Session {
   }
 
   private connect(endpoint: Endpoint): Api {
-    return new Api((this.platform.connect ?? connectOverHttp)(() => endpoint));
+    const { connect, gzip } = this.platform;
+    return new Api(connect?.(() => endpoint) ?? connectOverHttp(() => endpoint, gzip));
   }
 }

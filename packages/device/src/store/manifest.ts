@@ -22,7 +22,7 @@ const checkpoint = z.object({
 export type Checkpoint = z.output<typeof checkpoint>;
 
 /** How far the download of a fresh copy has come. */
-const repairProgress = z.object({ cursor: z.number(), epoch: z.string() });
+const repairProgress = checkpoint.pick({ cursor: true, epoch: true, mark: true, version: true });
 export type RepairProgress = z.output<typeof repairProgress>;
 
 /** `size` is in rows. `length`, in characters, shows a page that was cut short without parsing it. */

@@ -95,19 +95,9 @@ export class RecordStore {
     await this.commit({ ...this.state, checkpoint, records: written }, onCommit);
   }
 
-  /** Swaps all that is stored for these records. */
-  async replace(
-    records: PulledRecords,
-    checkpoint: Checkpoint,
-    onCommit?: () => void,
-  ): Promise<void> {
-    const written = await this.write(new TableSet(), records, checkpoint.complete);
-    await this.commit({ checkpoint, records: written }, onCommit);
-  }
-
-  /** Adds to the fresh copy, beside the records in use. Another epoch starts it anew. */
+  /** Adds to the fresh copy, beside the records in use. A cursor of 0 starts it anew. */
   async putRepair(records: PulledRecords, progress: RepairProgress): Promise<void> {
-    const begun = this.repair?.epoch === progress.epoch ? this.state.repair?.records : undefined;
+    const begun = this.repair && progress.cursor > 0 ? this.state.repair?.records : undefined;
     const written = await this.write(begun ?? new TableSet(), records, false);
     await this.commit({ ...this.state, repair: { progress, records: written } });
   }

@@ -4,30 +4,38 @@ import { ApiError } from '../errors';
 import { noticesFor } from '../outbox/listed-change';
 import type { Platform } from '../ports';
 import type { Replica } from '../replica';
+import { Exchange } from './exchange';
 import type { Link } from './link';
 import { Puller } from './pull';
 import { Pusher } from './push';
 import { statusOf, type SyncOutcome, type SyncStatus } from './status';
 
 const SECOND = 1000;
-/** Often enough for one phone's record to show on another within 30 seconds. */
 const POLL_MS = 15 * SECOND;
+/** Once the farm is quiet. One phone's record still shows on another within 30 seconds. */
+const QUIET_POLL_MS = 25 * SECOND;
+const POLLS_UNTIL_QUIET = 8;
 const IDLE_POLL_MS = 120 * SECOND;
 const BACK_OFF_MS = [5 * SECOND, 30 * SECOND, 120 * SECOND];
 const LAST_BACK_OFF_MS = 600 * SECOND;
-/** A short spell of signal is best spent on getting records to the server. */
-const BATCHES_PER_PULL = 4;
+/** A sync that was cut after making headway goes on before the signal is gone again. */
+const RESUME_MS = SECOND;
 
 /** Decides when to sync, runs one sync at a time, and reports how things stand. */
 export class SyncEngine {
   readonly status: StoreApi<SyncStatus>;
   private readonly pusher: Pusher;
   private readonly puller: Puller;
+  private readonly exchange: Exchange;
   private active = false;
   private foreground = true;
   private online = true;
   private running?: Promise<void>;
   private runAgain = false;
+  private mustPull = false;
+  private retryWasTapped = false;
+  private hasGained = false;
+  private quietPolls = 0;
   private cancelTimer?: () => void;
   private failures = 0;
   private outcome: SyncOutcome = null;
@@ -41,8 +49,13 @@ export class SyncEngine {
     private readonly link: Link,
     private readonly platform: Platform,
   ) {
-    this.pusher = new Pusher(replica, link);
+    this.pusher = new Pusher(replica, link, () => platform.newId());
     this.puller = new Puller(replica, link, this.pusher, () => platform.newId());
+    this.exchange = new Exchange(this.pusher, this.puller, {
+      isActive: () => this.active,
+      onProgress: (fraction) => this.showProgress(fraction),
+      onGain: () => this.noteGain(),
+    });
     this.status = createStore(() => this.currentStatus());
   }
 
@@ -61,14 +74,14 @@ export class SyncEngine {
 
   /** Syncs without waiting out a back-off. Never rejects: `status` tells how it went. */
   syncNow(): Promise<void> {
-    this.runAgain = true;
-    return (this.running ??= this.runWhileAsked());
+    this.mustPull = true;
+    return this.request();
   }
 
-  /** The user's retry, which also tries held changes and shows that it is trying. */
+  /** The user's retry, which also tries held changes and shows that it is trying. It costs no attempt. */
   retry(): Promise<void> {
     this.pusher.heldAt.clear();
-    this.online = this.busy = true;
+    this.online = this.busy = this.retryWasTapped = true;
     this.publish();
     return this.syncNow();
   }
@@ -101,17 +114,24 @@ export class SyncEngine {
     if (fields.some((field) => status[field] !== before[field])) this.status.setState(status);
   }
 
+  private request(): Promise<void> {
+    this.runAgain = true;
+    return (this.running ??= this.runWhileAsked());
+  }
+
   private async runWhileAsked(): Promise<void> {
     // Lets `running` be set before anything below can ask for another sync.
     await Promise.resolve();
     while (this.runAgain && this.active) {
       this.runAgain = false;
       this.cancelTimer?.();
+      const wasTapped = this.retryWasTapped;
+      this.retryWasTapped = this.hasGained = false;
       try {
-        await this.exchange();
+        await this.syncOnce();
         this.succeed();
       } catch (error) {
-        await this.fail(error);
+        await this.fail(error, wasTapped);
       }
     }
     this.running = undefined;
@@ -121,26 +141,27 @@ export class SyncEngine {
     if (this.outcome !== 'sign-in' && this.outcome !== 'removed') this.schedule(this.delay());
   }
 
-  /** A pull confirms the first batch and then every few, so a sync cut short keeps its gains. */
-  private async exchange(): Promise<void> {
-    const report = (done: number, total: number): void => {
-      this.busy = true;
-      this.progress = done > 0 ? done / total : null;
-      this.publish();
-    };
-    let due = this.pusher.due();
-    if (due.length === 0) {
-      await this.puller.pull(report);
-      due = this.pusher.due();
+  private async syncOnce(): Promise<void> {
+    const isRoutine = !this.mustPull && this.outcome === 'done' && this.pusher.due().length === 0;
+    this.mustPull = false;
+    if (isRoutine && (await this.puller.isUpToDate())) {
+      this.quietPolls++;
+      return;
     }
-    for (; due.length > 0 && this.active; due = this.pusher.due()) {
-      for (let sent = 0, batches = 0; sent < due.length && this.active; batches++) {
-        report(sent, due.length);
-        sent += await this.pusher.send(due.slice(sent));
-        if (sent === due.length || batches % BATCHES_PER_PULL === 0) await this.puller.pull(report);
-      }
-    }
+    this.quietPolls = 0;
+    await this.exchange.run();
     this.link.requireCurrentServer();
+  }
+
+  private noteGain(): void {
+    this.online = true;
+    this.hasGained = true;
+  }
+
+  private showProgress(fraction: number): void {
+    this.busy = true;
+    this.progress = fraction > 0 ? fraction : null;
+    this.publish();
   }
 
   private succeed(): void {
@@ -151,10 +172,11 @@ export class SyncEngine {
     this.lastError = null;
   }
 
-  private async fail(error: unknown): Promise<void> {
+  private async fail(error: unknown, wasTapped: boolean): Promise<void> {
     const code = error instanceof ApiError ? error.code : undefined;
     this.lastError = error instanceof Error ? error.message : String(error);
-    this.failures++;
+    if (this.hasGained) this.failures = 1;
+    else if (!wasTapped || this.failures === 0) this.failures++;
     if (code === 'removed') this.removed = true;
     if (code === 'unauthenticated') this.outcome = 'sign-in';
     else if (code === 'removed' || code === 'outdated') this.outcome = code;
@@ -166,32 +188,35 @@ export class SyncEngine {
     if (code === 'unavailable' || code === 'outdated') this.online = true;
 
     // Time spent offline uses up no attempts. A count that can't be stored loses no change.
-    const counts = this.outcome === 'failed' && this.online;
+    const counts = this.outcome === 'failed' && this.online && !wasTapped;
     await this.pusher.noteFailure(counts ? this.lastError : null).catch(() => undefined);
   }
 
   private delay(): number {
-    if (this.failures === 0 || this.outcome === 'outdated')
-      return this.foreground ? POLL_MS : IDLE_POLL_MS;
+    if (this.failures === 0 || this.outcome === 'outdated') {
+      if (!this.foreground) return IDLE_POLL_MS;
+      return this.quietPolls < POLLS_UNTIL_QUIET ? POLL_MS : QUIET_POLL_MS;
+    }
+    if (this.hasGained) return RESUME_MS;
     return BACK_OFF_MS[this.failures - 1] ?? (this.online ? LAST_BACK_OFF_MS : IDLE_POLL_MS);
   }
 
   private schedule(ms: number): void {
     this.cancelTimer?.();
-    if (this.active) this.cancelTimer = this.platform.setTimer(() => void this.syncNow(), ms);
+    if (this.active) this.cancelTimer = this.platform.setTimer(() => void this.request(), ms);
   }
 
   private currentStatus(): SyncStatus {
     const { outbox, store, herd, userId } = this.replica;
     const facts = {
       waiting: outbox.pendingCount,
-      problems: outbox.problemCount,
+      problems: outbox.problemCount + this.pusher.blockedCount,
       notices: noticesFor(herd, userId).length,
       online: this.online,
       removed: this.removed,
       progress: this.progress,
       lastError: this.lastError,
-      lastSyncedAt: store.checkpoint.syncedAt,
+      lastSyncedAt: this.puller.syncedAt,
       damaged: store.damaged,
     };
     return statusOf(facts, this.outcome, this.busy);

@@ -1,21 +1,28 @@
 import { ENTITY_NAMES, SERVER_OUTDATED, withAllFields } from '@tallybook/core';
-import type { Member, Operation, SyncedRecord, PullReply, PushReply } from '@tallybook/core';
+import type {
+  Member,
+  NewsReply,
+  Operation,
+  SyncedRecord,
+  PullReply,
+  PushReply,
+} from '@tallybook/core';
 
 import { garbled, type Api, type SyncSender } from '../api/api';
 import type { Clock } from '../clock';
-import { ApiError } from '../errors';
+import { ApiError, isUnreachable } from '../errors';
+import { BatchSize } from './batch-size';
 import { SeenMarks } from './seen-marks';
 
 const FULL_PUSH = 500;
 const FULL_PULL = 2500;
 /** For a phone in use, where reading a page must not hold up a key. */
 const SHORT_PULL = 1000;
-const SMALLEST_SHARE = 1 / 64;
 
 /** Push and pull for one farm on one server, in sizes that the connection has shown it can bear. */
 export class Link {
   readonly seen = new SeenMarks();
-  private readonly shares = { push: 1, pull: 1 };
+  private readonly sizes = { push: new BatchSize(), pull: new BatchSize() };
 
   constructor(
     private readonly api: Api,
@@ -24,6 +31,7 @@ export class Link {
     readonly clock: Clock,
     /** This phone's protocol version, and the one that the server last answered it in. */
     private readonly versions: { readonly own: number; shared: number },
+    private readonly now: () => number,
   ) {}
 
   /** An older server would drop the fields that it does not know, so nothing is sent to one. */
@@ -37,11 +45,11 @@ export class Link {
 
   /** How many operations the next push should carry. */
   get pushSize(): number {
-    return Math.ceil(FULL_PUSH * this.shares.push);
+    return this.sizes.push.of(FULL_PUSH);
   }
 
   async push(operations: readonly Operation[]): Promise<PushReply> {
-    const request = this.api.push(this.sender, operations);
+    const request = (): Promise<PushReply> => this.api.push(this.sender, operations);
     const reply = await this.exchange('push', request, ({ results }) =>
       operations.every(({ id }, index) => results[index]?.id === id),
     );
@@ -50,8 +58,8 @@ export class Link {
   }
 
   async pull(since: number, isInUse: boolean = false): Promise<PullReply> {
-    const limit = Math.ceil((isInUse ? SHORT_PULL : FULL_PULL) * this.shares.pull);
-    const request = this.api.pull(this.sender, since, limit);
+    const limit = this.sizes.pull.of(isInUse ? SHORT_PULL : FULL_PULL);
+    const request = (): Promise<PullReply> => this.api.pull(this.sender, since, limit);
     const reply = await this.exchange(
       'pull',
       request,
@@ -65,6 +73,10 @@ export class Link {
     return reply;
   }
 
+  news(): Promise<NewsReply> {
+    return this.api.news();
+  }
+
   offerCrew(members: readonly Member[]): Promise<Member[]> {
     return this.api.offerCrew(this.farmId, members);
   }
@@ -75,22 +87,21 @@ export class Link {
 
   private async exchange<Reply extends PushReply | PullReply>(
     direction: 'push' | 'pull',
-    request: Promise<Reply>,
+    request: () => Promise<Reply>,
     answersRequest: (reply: Reply) => boolean,
   ): Promise<Reply> {
-    const share = this.shares[direction];
+    const [size, start] = [this.sizes[direction], this.now()];
     try {
-      const reply = await request;
+      const reply = await request();
       if (reply.serverId !== this.serverId || !answersRequest(reply)) throw garbled();
       this.versions.shared = reply.version;
       this.seen.note(reply);
       this.clock.observe(reply.serverTime);
-      this.shares[direction] = Math.min(1, share * 1.25);
+      const wasFull = 'more' in reply ? reply.more : reply.results.length > this.pushSize / 2;
+      size.noteSuccess(this.now() - start, wasFull);
       return reply;
     } catch (error) {
-      if (!(error instanceof ApiError) || error.code !== 'unreachable') {
-        this.shares[direction] = Math.max(SMALLEST_SHARE, share / 4);
-      }
+      size.noteDeath(this.now() - start, isUnreachable(error));
       throw error;
     }
   }

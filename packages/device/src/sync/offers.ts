@@ -1,11 +1,5 @@
 import { ENTITIES, ENTITY_NAMES, includesVersion, isRemoved } from '@tallybook/core';
-import type {
-  EditableRecord,
-  EventRecord,
-  RecordMap,
-  RecordSource,
-  SyncedRecord,
-} from '@tallybook/core';
+import type { EditableRecord, EventRecord, RecordSource, SyncedRecord } from '@tallybook/core';
 
 import { newChange, type Change } from '../outbox/change';
 
@@ -15,7 +9,7 @@ import { newChange, type Change } from '../outbox/change';
  */
 export function offersFor(
   local: RecordSource,
-  server: RecordMap,
+  server: RecordSource,
   userId: string,
   newId: () => string,
   createdAt: number,

@@ -1,7 +1,5 @@
-import { ENTITY_NAMES, RecordMap } from '@tallybook/core';
-import type { PulledRecords, PullReply, SyncedRecord } from '@tallybook/core';
+import type { PullReply, SyncedRecord } from '@tallybook/core';
 
-import type { Progress } from '../outbox/outbox';
 import type { Replica } from '../replica';
 import type { Checkpoint } from '../store/manifest';
 import { reconcileCrew } from './crew-offers';
@@ -9,10 +7,24 @@ import type { Link } from './link';
 import { offersFor } from './offers';
 import type { Pusher } from './push';
 
-/** Brings the store up to date with the server. */
+/** Whether a page goes on from what is stored, with nothing lost or left out between them. */
+function continues(
+  stored: Pick<Checkpoint, 'cursor' | 'epoch' | 'version'>,
+  reply: PullReply,
+): boolean {
+  const isSameHistory =
+    (stored.epoch ?? reply.epoch) === reply.epoch && reply.latest >= stored.cursor;
+  // Pulls in an earlier version left out what that version did not know.
+  return isSameHistory && (reply.version <= stored.version || stored.cursor === 0);
+}
+
+/** Brings the store up to date with the server, a page at a time. */
 export class Puller {
-  /** A whole fresh copy on its way. It outlives a failed sync, so that the next one resumes. */
-  private fresh?: { records: RecordMap; cursor: number; epoch?: string };
+  /** Of the farm as the store holds it, when that is all of it. */
+  private digest?: string;
+  /** The cursor at which the download under way began, however often it has been cut since. */
+  private start?: number;
+  private confirmedAt: number | null = null;
 
   constructor(
     private readonly replica: Replica,
@@ -21,70 +33,82 @@ export class Puller {
     private readonly newId: () => string,
   ) {}
 
-  async pull(onProgress: Progress): Promise<void> {
+  /** When the store was last seen to hold all that the server has, by the server's clock. */
+  get syncedAt(): number | null {
+    return this.confirmedAt ?? this.replica.store.checkpoint.syncedAt;
+  }
+
+  /** Asks in few bytes whether a pull would bring nothing. */
+  async isUpToDate(): Promise<boolean> {
+    if (this.digest === undefined || this.replica.store.damaged) return false;
+    const { digest, serverTime } = await this.link.news();
+    if (digest !== this.digest) return false;
+    this.link.clock.observe(serverTime);
+    this.confirmedAt = serverTime;
+    return true;
+  }
+
+  /** Stores the next page. Returns how far the download has come, from 0 to 1, or null once it is complete. */
+  pullNext(): Promise<number | null> {
     const { store } = this.replica;
-    const { receipts } = this.pusher;
-    const start = store.checkpoint.cursor;
-    for (let more = true; more;) {
-      if (store.damaged || this.fresh) {
-        await this.pullAfresh(onProgress);
-        break;
-      }
-      const { cursor, epoch, version, members } = store.checkpoint;
-      const reply = await this.pullPage(cursor, store.complete);
-      // Earlier pulls left out what an older release did not know.
-      const hasMissed = reply.version > version && cursor > 0;
-      if (hasMissed || (epoch !== null && reply.epoch !== epoch) || reply.latest < cursor) {
-        this.fresh = { records: new RecordMap(), cursor: 0 };
-        continue;
-      }
-      // Only the last page confirms: a record that was written again has moved to a later one.
-      const confirmed = [...(reply.more ? [] : receipts.values())]
-        .filter((receipt) => receipt.epoch === reply.epoch && receipt.latest <= reply.cursor)
-        .map(({ change }) => change);
+    this.digest = undefined;
+    return store.repair || store.damaged ? this.pullRepair() : this.pullChanges();
+  }
 
-      await this.replica.storePage(reply.records, this.checkpointAfter(reply), confirmed);
+  private async pullChanges(): Promise<number | null> {
+    const { checkpoint } = this.replica.store;
+    const { receipts, heldAt } = this.pusher;
+    const reply = await this.pullPage(checkpoint.cursor);
+    if (!continues(checkpoint, reply)) return this.beginRepair(reply);
 
-      // A new role can free a held change, as news can.
-      if (JSON.stringify(members) !== JSON.stringify(reply.members)) this.pusher.heldAt.clear();
-      more = reply.more;
-      if (more) onProgress(reply.cursor - start, reply.latest - start);
-    }
+    // Only the last page confirms: a record that was written again has moved to a later one.
+    const confirmed = [...(reply.more ? [] : receipts.values())]
+      .filter((receipt) => receipt.epoch === reply.epoch && receipt.latest <= reply.cursor)
+      .map(({ change }) => change);
+    await this.replica.storePage(reply.records, this.checkpointAfter(reply), confirmed);
+
+    // A new role can free a held change, as news can.
+    if (JSON.stringify(checkpoint.members) !== JSON.stringify(reply.members)) heldAt.clear();
+    this.start ??= checkpoint.cursor;
+    if (reply.more) return (reply.cursor - this.start) / (reply.latest - this.start);
     // A receipt that a whole pull did not bear out is from before a restore: send that again.
     receipts.clear();
+    this.start = undefined;
+    this.digest = reply.digest;
+    this.confirmedAt = null;
+    return null;
   }
 
-  /** After a restore, damage or an update. The phone's own copy stays until the server's is all here. */
-  private async pullAfresh(onProgress: Progress): Promise<void> {
-    let reply: PullReply;
-    for (;;) {
-      const fresh = (this.fresh ??= { records: new RecordMap(), cursor: 0 });
-      reply = await this.pullPage(fresh.cursor);
-      if ((fresh.epoch ??= reply.epoch) !== reply.epoch) {
-        this.fresh = undefined;
-        continue;
-      }
-      for (const entity of ENTITY_NAMES) {
-        for (const record of reply.records[entity] ?? []) fresh.records.put({ entity, record });
-      }
-      fresh.cursor = reply.cursor;
-      if (!reply.more) break;
-      onProgress(reply.cursor, reply.latest);
-    }
+  private async beginRepair({ epoch, mark, version }: PullReply): Promise<number> {
+    await this.replica.store.putRepair({}, { cursor: 0, epoch, mark, version });
+    this.start = undefined;
+    return 0;
+  }
 
-    const { records } = this.fresh;
-    const byEntity: Partial<Record<string, SyncedRecord[]>> = {};
-    for (const { entity, record } of records.entries()) (byEntity[entity] ??= []).push(record);
+  /**
+   * After a restore, damage or an update, a whole fresh copy is stored beside the phone's own,
+   * which stays in use until that is all here.
+   */
+  private async pullRepair(): Promise<number> {
     const { store, userId } = this.replica;
-    const offers = offersFor(store.records, records, userId, this.newId, this.link.clock.now());
-    await this.replica.replaceStore(byEntity as PulledRecords, this.checkpointAfter(reply), offers);
-    this.fresh = undefined;
+    const begun = store.repair;
+    const reply = await this.pullPage(begun?.cursor ?? 0);
+    if (begun && !continues(begun, reply)) return this.beginRepair(reply);
+    const { cursor, epoch, mark, version } = reply;
+    await store.putRepair(reply.records, { cursor, epoch, mark, version });
+
+    const fresh = store.repair?.records;
+    if (reply.more || !fresh) return cursor / reply.latest;
+    const offers = offersFor(store.records, fresh, userId, this.newId, this.link.clock.now());
+    await this.replica.finishRepair(this.checkpointAfter(reply), offers);
     this.pusher.heldAt.clear();
+    // One more pull confirms what was pushed meanwhile.
+    return 1;
   }
 
-  private async pullPage(since: number, isInUse?: boolean): Promise<PullReply> {
+  private async pullPage(since: number): Promise<PullReply> {
     const { store, userId } = this.replica;
-    const reply = await this.link.pull(since, isInUse);
+    const reply = await this.link.pull(since, store.complete);
     if (!this.link.mayPush) return reply;
     const members = await reconcileCrew(this.link, userId, store.checkpoint.members, reply.members);
     return { ...reply, members };

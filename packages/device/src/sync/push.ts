@@ -5,6 +5,7 @@ import {
   type OperationResult,
 } from '@tallybook/core';
 
+import { followLaterEdits, missingRecord } from '../outbox/blocked';
 import { changeId, isPending, type Change } from '../outbox/change';
 import type { Replica } from '../replica';
 import type { Link } from './link';
@@ -24,12 +25,14 @@ export class Pusher {
   readonly receipts = new Map<string, Receipt>();
   /** The cursor at which each held change was last tried. Only news can free it. */
   readonly heldAt = new Map<string, number>();
+  private blockedIds: readonly string[] = [];
   /** The batch on its way, or the one that did not get through. */
   private sending: readonly Change[] = [];
 
   constructor(
     private readonly replica: Replica,
     private readonly link: Link,
+    private readonly newId: () => string,
   ) {}
 
   /** The changes worth sending now, in the order saved. */
@@ -75,10 +78,28 @@ export class Pusher {
     return count;
   }
 
-  /** Counts an attempt against the batch that did not get through, if one was being sent. */
+  /** Sees which held changes wait in vain, and mends those that a later edit has the answer to. */
+  async reviewHeld(): Promise<void> {
+    const { outbox, herd } = this.replica;
+    const held = [...this.heldAt.keys()].flatMap((id) => outbox.find(id) ?? []);
+    const blocked = held.filter((change) => missingRecord(change, herd));
+    const mended = followLaterEdits(blocked, herd, this.newId);
+    this.blockedIds = blocked.map(changeId);
+    if (mended.size > 0) await this.replica.rewrite(mended);
+  }
+
+  /** Held changes that only the user can free. */
+  get blockedCount(): number {
+    const { outbox, herd } = this.replica;
+    const changes = this.blockedIds.flatMap((id) => outbox.find(id) ?? []);
+    return changes.filter((change) => missingRecord(change, herd)).length;
+  }
+
+  /** Counts an attempt against the batch that did not get through, if there is one. */
   async noteFailure(lastError: string | null): Promise<void> {
-    const batch = this.sending;
-    this.sending = [];
+    const batch = this.sending.flatMap(
+      (change) => this.replica.outbox.find(changeId(change)) ?? [],
+    );
     if (lastError === null || batch.length === 0) return;
     await this.replica.revise(
       new Map(

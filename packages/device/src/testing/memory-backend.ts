@@ -171,12 +171,13 @@ export class MemoryBackend {
     const { farmId, version, seen, since, limit } = core.pullQuery.parse(query ?? {});
     const { farm } = this.caller(token, farmId);
     this.noticeRollback(farm, seen);
-    return {
-      ...this.standing(farm, version),
-      farm: farm.farm,
-      members: farm.members,
-      ...farm.page(since, limit, version),
-    };
+    const head = { ...this.standing(farm, version), farm: farm.farm, members: farm.members };
+    return { ...head, digest: core.newsDigest(head), ...farm.page(since, limit, version) };
+  }
+
+  news(token: string): core.NewsReply {
+    const { digest = '', serverTime } = this.pull(token, { since: Number.MAX_SAFE_INTEGER });
+    return { digest, serverTime };
   }
 
   expireSessions(): void {

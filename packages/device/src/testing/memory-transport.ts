@@ -76,6 +76,7 @@ function route(
     [`DELETE /farms/${farmId}/members/${userId}`]: () =>
       backend.changeMember(token, farmId, userId, { removed: true }),
     'POST /sync/push': () => backend.push(token, body),
+    'GET /sync/news': () => backend.news(token),
     'GET /sync/pull': () => backend.pull(token, query),
   };
   const handle = routes[`${method} ${path}`];

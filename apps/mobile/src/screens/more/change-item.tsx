@@ -1,10 +1,20 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ListedChange, ListedState } from '@tallybook/device';
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 
-import { AppText, Cluster, confirm, inform, ListItem, PillButton, StatusBadge } from '@/components';
+import {
+  AppText,
+  ChoiceSheet,
+  Cluster,
+  confirm,
+  inform,
+  ListItem,
+  PillButton,
+  StatusBadge,
+} from '@/components';
 import { formatMoment } from '@/shared/format-moment';
-import { messageOf, useDevice, useSingleFlight } from '@/state';
+import { cycleChoices, penChoices } from '@/shared/choices';
+import { messageOf, useDevice, useLiveHerd, useSingleFlight } from '@/state';
 import { space } from '@/theme';
 
 const STATE_NAMES: Record<ListedState, string> = {
@@ -18,11 +28,30 @@ const STATE_NAMES: Record<ListedState, string> = {
 
 const LONGEST_REASON = 1000;
 
+interface ReplacementProps {
+  readonly entity: 'pen' | 'cycle';
+  readonly onChange: (id: string | null) => void;
+  readonly onClose: () => void;
+}
+
+function ReplacementSheet({ entity, ...handlers }: ReplacementProps): ReactNode {
+  const herd = useLiveHerd();
+  return (
+    <ChoiceSheet
+      title={`Use this ${entity} in every change that needs it`}
+      choices={entity === 'pen' ? penChoices(herd) : cycleChoices(herd)}
+      emptyText="There is no open pen. Ask a manager to add one."
+      {...handlers}
+    />
+  );
+}
+
 function Fixes({ change }: { readonly change: ListedChange }): ReactNode {
   const device = useDevice();
   const navigation = useNavigation();
   const { once } = useSingleFlight();
-  const { label, animalId } = change;
+  const [choosing, setChoosing] = useState(false);
+  const { label, animalId, replaceable } = change;
   const attempt = (title: string, work: () => Promise<void>) => () =>
     once(work).catch((error: unknown) => inform(title, messageOf(error)));
 
@@ -36,6 +65,9 @@ function Fixes({ change }: { readonly change: ListedChange }): ReactNode {
     if (await confirm({ ...question, danger: true })) await device.discard(change);
   });
 
+  const replace = (id: string | null): void =>
+    void attempt("Can't change it", () => device.replaceMissing(change, id))();
+
   const button = (name: string, onPress: () => void): ReactNode => (
     <PillButton
       kind={name === 'Discard' ? 'danger-outlined' : 'outlined'}
@@ -47,6 +79,14 @@ function Fixes({ change }: { readonly change: ListedChange }): ReactNode {
   return (
     <Cluster style={{ paddingVertical: space.sm }}>
       {change.canResend && button('Send again', resend)}
+      {replaceable && button(`Choose ${replaceable}`, () => setChoosing(true))}
+      {replaceable && choosing && (
+        <ReplacementSheet
+          entity={replaceable}
+          onChange={replace}
+          onClose={() => setChoosing(false)}
+        />
+      )}
       {animalId && button('Open animal', () => navigation.navigate('AnimalDetail', { animalId }))}
       {button('Discard', discard)}
     </Cluster>
@@ -54,8 +94,7 @@ function Fixes({ change }: { readonly change: ListedChange }): ReactNode {
 }
 
 export function ChangeItem({ change }: { readonly change: ListedChange }): ReactNode {
-  const { state, label, createdAt, attempts, reason } = change;
-  const needsUser = state !== 'queued' && state !== 'held';
+  const { state, label, createdAt, attempts, reason, missing, needsUser } = change;
   const facts = [
     createdAt !== null && formatMoment(createdAt),
     attempts > 0 && (attempts === 1 ? '1 attempt' : `${attempts} attempts`),
@@ -63,10 +102,10 @@ export function ChangeItem({ change }: { readonly change: ListedChange }): React
   return (
     <ListItem title={label} testID="listed-change">
       <Cluster>
-        <StatusBadge label={STATE_NAMES[state]} danger={needsUser} />
+        <StatusBadge label={missing ? 'Needs action' : STATE_NAMES[state]} danger={needsUser} />
         <AppText variant="meta">{facts.filter(Boolean).join(' · ')}</AppText>
       </Cluster>
-      {!!reason && (
+      {!!reason && !missing && (
         <AppText selectable variant="label" tone={needsUser ? 'danger' : 'muted'}>
           {reason.slice(0, LONGEST_REASON)}
         </AppText>

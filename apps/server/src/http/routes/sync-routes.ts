@@ -1,8 +1,16 @@
-import { healthReply, LIMITS, pullQuery, pullReply, pushReply, pushRequest } from '@tallybook/core';
+import {
+  healthReply,
+  LIMITS,
+  newsReply,
+  pullQuery,
+  pullReply,
+  pushReply,
+  pushRequest,
+} from '@tallybook/core';
 
 import { readIdentity } from '../../database/identity';
 import type { Services } from '../../services';
-import { pull } from '../../sync/pull';
+import { news, pull } from '../../sync/pull';
 import { push } from '../../sync/push';
 import { replies, type App, type Guards } from '../api';
 
@@ -22,13 +30,29 @@ export function syncRoutes(app: App, services: Services, { signedIn }: Guards): 
 
   app.post('/sync/push', {
     onRequest: signedIn,
+    // The limit holds for the body as unpacked, and unpacking stops there.
     bodyLimit: LIMITS.pushBytes,
+    decompress: { requestEncodings: ['gzip'] },
     schema: {
       summary: 'Apply outbox operations, each with a result of its own',
       body: pushRequest,
       response: replies(pushReply),
     },
     handler: ({ caller, body }) => push(services, caller, body),
+  });
+
+  app.get('/sync/news', {
+    onRequest: signedIn,
+    // Asked all day on a metered link, where the headers meant for pages would be most of its cost.
+    helmet: false,
+    schema: {
+      summary: 'A digest that changes whenever a pull would bring something new',
+      response: replies(newsReply),
+    },
+    handler: ({ caller }, reply) => {
+      reply.header('cache-control', 'no-store');
+      return news(services, caller);
+    },
   });
 
   app.get('/sync/pull', {
