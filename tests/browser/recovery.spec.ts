@@ -106,6 +106,8 @@ test('a new server at the old address, with an empty farm made on it, hides no h
   await farm.addAnimal('A-001', { '2026-03-14': 320 });
   let page = await openPhone(farm.manager);
   await server.remove();
+  await farm.office.sync();
+  expect(farm.office.banner).toBe('Offline – nothing waiting');
   await server.start();
   await new ServedFarm(server.url).found();
 
@@ -155,8 +157,8 @@ test('a restore lets no removed member back in', async ({ farm, openPhone, serve
   const account = await farm.hire('Joe');
   let joe = await openPhone(account);
   const backup = join(server.folder, 'backup.sqlite');
-  await backUp(server.settings, backup);
   let manager = await openPhone(farm.manager);
+  await backUp(server.settings, backup);
   await openFromMore(manager, 'Members');
   await button(manager, /^Joe/).click();
   await button(manager, 'Remove from farm').click();
