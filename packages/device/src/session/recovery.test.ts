@@ -97,6 +97,14 @@ describe('a server that is put back unannounced', () => {
   });
 });
 
+it('offers a move by the role that the phone last pulled', async () => {
+  await manager.crew.setRole(hand.device.identity.user.id, 'manager');
+  await hand.sync();
+  crew.backend.replaceServer();
+  await hand.register();
+  expect(moveOn(hand).copy.role).toBe('manager');
+});
+
 describe('a new server', () => {
   beforeEach(async () => {
     await hand.weigh('A-001', 362);

@@ -12,7 +12,7 @@ import type {
   SignInForm,
 } from '../api/api';
 import { connectOverHttp } from '../api/http-transport';
-import { Device } from '../device';
+import { Device, type Identity } from '../device';
 import { ApiError, StorageError } from '../errors';
 import type { Endpoint, Platform } from '../ports';
 import { Crew } from './crew';
@@ -171,13 +171,14 @@ export class Session {
   }
 
   /** That copy may be the last there is, so it is never hidden behind another server's farm. */
-  private async offerMove(copy: StoredCopy, address: string, reply: SessionReply): Promise<void> {
-    const previous = this.current;
+  private async offerMove(stored: Identity, address: string, reply: SessionReply): Promise<void> {
+    const { current: previous, device } = this;
+    const isOpen = device !== undefined && accountIdOf(device.identity) === accountIdOf(stored);
+    // The stored role is that of the last sign-in.
+    const copy = isOpen ? { ...stored, role: device.state.getState().role } : stored;
     await this.saved.save(this.address, copy, null);
     this.current = undefined;
-    if (previous && accountIdOf(previous.account) !== accountIdOf(copy)) {
-      await this.saved.dropToken(previous.account).catch(() => undefined);
-    }
+    if (previous && !isOpen) await this.saved.dropToken(previous.account).catch(() => undefined);
     const api = this.connect({ address, token: reply.token });
     const reopen = (): Promise<void> => this.start();
     const move = new FarmMove(this.platform, this.saved, api, copy, address, reply, reopen);
