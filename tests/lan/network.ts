@@ -15,8 +15,8 @@ function coverFile(path: string, content: string) {
   execFileSync('mount', ['--bind', cover, path]);
 }
 
-/** Returns what stops it. */
-export async function buildNetwork() {
+/** Playwright's global setup. Returns what stops it. */
+export default async function buildNetwork() {
   if (Object.keys(networkInterfaces()).length > 0) {
     throw new Error('These tests need namespaces of their own. Use npm run test:lan.');
   }
