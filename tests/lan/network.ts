@@ -1,6 +1,7 @@
 // A farm's network, made of Linux namespaces. This process is the phone, which looks names up
 // through Avahi, and each computer is a namespace on the same switch.
 import { execFileSync, spawn } from 'node:child_process';
+import { randomBytes } from 'node:crypto';
 import { once } from 'node:events';
 import { mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { networkInterfaces } from 'node:os';
@@ -39,10 +40,8 @@ export default async function buildNetwork() {
   return () => avahi.kill();
 }
 
-let computers = 0;
-
 export class Computer {
-  private readonly name = `computer${++computers}`;
+  private readonly name = `pc-${randomBytes(4).toString('hex')}`;
 
   constructor(
     readonly sandbox: Sandbox,

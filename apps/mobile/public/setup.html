@@ -30,7 +30,7 @@
       </section>
 
       <section data-stage="untrusted" hidden>
-        <h2>Step 1 of 2: trust the farm's server</h2>
+        <h2>First, trust the farm's server</h2>
         <p>
           Only then may the app stay on this device with no signal. The certificate is for your
           farm's server alone, and can't stand in for a site on the internet.
@@ -76,7 +76,7 @@
       </section>
 
       <section data-stage="checking ready failed" hidden>
-        <h2>Last step: add it to the home screen</h2>
+        <h2>Last, add it to the home screen</h2>
         <ol data-device="iphone" hidden>
           <li>Tap <b>Open Tallybook</b> below.</li>
           <li>Tap <b>Share → Add to Home Screen</b>.</li>
@@ -137,6 +137,9 @@
       <a class="button outlined" id="start-over" data-stage="failed unreachable" hidden>
         Set up again
       </a>
+      <a class="button outlined" href="/" data-stage="failed unreachable no-https" hidden
+        >Open Tallybook as it is</a
+      >
 
       <section class="aside" data-stage="untrusted no-name" data-device="iphone android" hidden>
         <h2>Using the Android or iOS build?</h2>

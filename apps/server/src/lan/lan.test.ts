@@ -56,6 +56,17 @@ describe(`the farm's network on ${TEST_DATABASE}`, () => {
     expect((await visit((await serveLan(other)).httpsPort, ca)).status).toBe(200);
   });
 
+  it('needs no new trust after a restore from a backup that is older than its authority', async () => {
+    const sandbox = await sandboxForTest();
+    await (await sandbox.serve()).close();
+    const file = join(sandbox.folder, 'backup.sqlite');
+    await backUp(sandbox.settings, file);
+    const { ca, close } = await serveLan(sandbox);
+    await close();
+    await restore(sandbox.settings, file);
+    expect((await visit((await serveLan(sandbox)).httpsPort, ca)).status).toBe(200);
+  });
+
   it('renews its certificate while it runs, within what an iPhone accepts', async () => {
     vi.useFakeTimers({ toFake: ['Date', 'setInterval', 'clearInterval'] });
     onTestFinished(() => void vi.useRealTimers());

@@ -2,7 +2,8 @@ import { formatDay } from '@tallybook/core';
 import type { SyncStatus } from '@tallybook/device';
 import type { ReactNode } from 'react';
 
-import { Notice } from '@/components';
+import { Notice, PillButton } from '@/components';
+import { openSetupPage } from '@/platform/setup-page';
 import { NoReopenNotice } from '@/shared/no-reopen-notice';
 import { useToday, useWrongClockDay } from '@/state';
 
@@ -29,8 +30,16 @@ function ConnectionNotice({ status }: { readonly status: SyncStatus }): ReactNod
       <Notice
         icon="cloud-off-outline"
         title="No connection to the server"
-        message="Keep recording. If there is a signal and this lasts, check the server address under More."
-      />
+        message={`Keep recording. ${
+          openSetupPage
+            ? "If this lasts on the farm's Wi-Fi, check this phone's setup."
+            : 'If there is a signal and this lasts, check the server address under More.'
+        }`}
+      >
+        {openSetupPage && (
+          <PillButton kind="outlined" label="Check setup" onPress={openSetupPage} />
+        )}
+      </Notice>
     );
   }
   return lastError && <Notice danger title="The last sync failed" message={lastError} />;
