@@ -104,7 +104,7 @@ export default defineConfig(
     ),
   ),
   {
-    files: ['apps/mobile/src/{screens,shared}/**'],
+    files: ['apps/mobile/src/**/*.tsx'],
     ignores: TESTS,
     rules: {
       'no-restricted-syntax': [
@@ -113,6 +113,11 @@ export default defineConfig(
           selector:
             'FunctionDeclaration:has(JSXIdentifier[name=/Field$/]) CallExpression[callee.name=/^use(Command|Request|LeaveGuard)$/]',
           message: 'A component with fields takes its state from useForm.',
+        },
+        {
+          selector:
+            "JSXElement:not([openingElement.name.name=/Text$/]) > JSXExpressionContainer > Literal[value=' ']",
+          message: 'A space outside a Text is an error on a phone.',
         },
       ],
     },

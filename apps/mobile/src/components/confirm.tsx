@@ -1,13 +1,11 @@
 import { useEffect, useId, type ReactNode } from 'react';
-import { ScrollView, View } from 'react-native';
-import { Dialog } from 'react-native-paper';
 import { create } from 'zustand';
 
-import { radius, space, themedStyles, typeScale } from '@/theme';
+import { space } from '@/theme';
 
 import { AppText } from './app-text';
+import { Dialog } from './dialog';
 import { Column } from './layout';
-import { Overlay } from './overlay';
 import { PillButton } from './pill-button';
 
 export interface Question {
@@ -52,7 +50,6 @@ export async function inform(title: string, message?: string): Promise<void> {
  */
 export function ConfirmOutlet(): ReactNode {
   const id = useId();
-  const styles = useStyles();
   const asked = useQuestions(({ queue, outlets }) => (outlets.at(-1) === id ? queue[0] : null));
   useEffect(() => {
     useQuestions.setState(({ outlets }) => ({ outlets: [...outlets, id] }));
@@ -64,48 +61,24 @@ export function ConfirmOutlet(): ReactNode {
   const { title, message, confirmLabel = 'Confirm', cancelLabel = 'Cancel', danger } = asked;
   // Cancel comes first and so takes the focus: a tag reader's stray Enter confirms nothing.
   return (
-    <Overlay label={title} align="center" onClose={() => asked.answer(false)}>
-      <View style={styles.dialog}>
-        <ScrollView keyboardShouldPersistTaps="handled">
-          <Dialog.Title style={styles.title}>{title}</Dialog.Title>
-          <Dialog.Content style={styles.content}>
-            {' '}
-            {!!message && <AppText tone="muted">{message}</AppText>}
-            <Column gap="sm" style={styles.buttons}>
-              {cancelLabel !== null && (
-                <PillButton
-                  chute
-                  kind="outlined"
-                  label={cancelLabel}
-                  onPress={() => asked.answer(false)}
-                />
-              )}
-              <PillButton
-                chute
-                kind={danger ? 'danger' : 'filled'}
-                label={confirmLabel}
-                onPress={() => asked.answer(true)}
-              />
-            </Column>
-          </Dialog.Content>
-        </ScrollView>
-      </View>
-    </Overlay>
+    <Dialog title={title} onClose={() => asked.answer(false)}>
+      {!!message && <AppText tone="muted">{message}</AppText>}
+      <Column gap="sm" style={{ marginTop: space.md }}>
+        {cancelLabel !== null && (
+          <PillButton
+            chute
+            kind="outlined"
+            label={cancelLabel}
+            onPress={() => asked.answer(false)}
+          />
+        )}
+        <PillButton
+          chute
+          kind={danger ? 'danger' : 'filled'}
+          label={confirmLabel}
+          onPress={() => asked.answer(true)}
+        />
+      </Column>
+    </Dialog>
   );
 }
-
-const useStyles = themedStyles((palette) => ({
-  dialog: {
-    flexShrink: 1,
-    width: '90%',
-    maxWidth: 420,
-    marginBottom: space.lg,
-    borderRadius: radius.lg,
-    borderWidth: 1,
-    borderColor: palette.hairline,
-    backgroundColor: palette.background,
-  },
-  title: { ...typeScale.heading, marginTop: space.xl, marginBottom: space.sm },
-  content: { gap: space.sm },
-  buttons: { marginTop: space.md },
-}));

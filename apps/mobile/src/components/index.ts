@@ -7,6 +7,7 @@ export * from './choice-chips';
 export * from './choice-sheet';
 export * from './confirm';
 export * from './date-field';
+export * from './dialog';
 export * from './empty-state';
 export * from './figure-tiles';
 export * from './form-problems';
