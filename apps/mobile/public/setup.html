@@ -100,7 +100,7 @@
         <p class="notice" data-stage="checking" hidden>Saving the app on this device…</p>
         <p class="notice" data-stage="ready" hidden>
           <b>✓ Tallybook will open with no signal</b>
-          This browser now holds the whole app.
+          This browser now holds the app.
           <span data-device="iphone android" hidden>
             To see for yourself once you are in, turn on airplane mode and open it from the home
             screen.
