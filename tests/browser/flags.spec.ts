@@ -87,3 +87,28 @@ test('a sale that missed a vaccination and a weighing on another phone is flagge
   await button(page, 'Back').click();
   await expect(text(page, 'Nothing to settle')).toBeVisible();
 });
+
+test('records dated by a clock that ran ahead are flagged, and count once corrected', async ({
+  farm,
+  openPhone,
+}) => {
+  const animalId = await farm.addAnimal('A-1', { [daysAgo(30)]: 320, [daysAgo(-40)]: 362 });
+  const dose = { vaccine: 'Bovilis', doseMl: 2, withdrawalDays: 21 };
+  await farm.add('vaccination', { animalId, date: daysAgo(-40), ...dose });
+  const page = await openPhone(farm.manager);
+  await expect(row(page, 'A-1')).toContainText('320 kg');
+  await expect(row(page, 'A-1')).toContainText('In withdrawal until');
+  await button(page, '1 flag to settle').click();
+  await button(page, /^A-1: Date in the future/).click();
+  for (const record of [
+    /^Weighed 362 kg.*Dated in the future/,
+    /^Vaccinated.*Dated in the future/,
+  ]) {
+    await button(page, record).click();
+    await button(page, 'Today').click();
+    await button(page, 'Save').click();
+  }
+  await expect(figure(page, 'ADG')).toContainText('1.40 kg/day');
+  await button(page, 'Back').click();
+  await expect(text(page, 'Nothing to settle')).toBeVisible();
+});

@@ -12,7 +12,7 @@ export function compareCorrections(a: EventRecord, b: EventRecord): number {
 }
 
 /** Neither removed nor a correction. */
-export function isUntouched(event: EventRecord): boolean {
+function isUntouched(event: EventRecord): boolean {
   return !event.deleted && event.replacesId === null;
 }
 
@@ -34,7 +34,7 @@ export function originals<Event extends EventRecord>(events: readonly Event[]): 
 }
 
 /**
- * The events that stand, in order: not removed, not replaced, and of two corrections of one
+ * The current events, in order: not removed, not replaced, and of two corrections of one
  * event, the later.
  */
 export function currentEvents<Event extends EventRecord>(
