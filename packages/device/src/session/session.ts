@@ -201,12 +201,12 @@ export class Session {
     await this.adopt({ ...this.signedIn().account, ...membership }, founding);
   }
 
-  /** Takes the server's word on the account, but never leaves a copy that holds anything. */
+  /** Takes the server's word on the account, but leaves a copy only if it is empty, for another farm. */
   private async adopt(account: AccountReply, founding?: PulledRecords): Promise<void> {
     const current = this.signedIn();
     const { device } = this;
     const sameFarm = device?.identity.farm.id === account.farm?.id;
-    const stays = device !== undefined && (sameFarm || !device.isEmpty);
+    const stays = device !== undefined && (sameFarm || !account.farm || !device.isEmpty);
     const adopted = stays && !sameFarm ? current.account : account;
     await this.saved.save(current.address, adopted, current.token);
     current.account = adopted;
@@ -217,6 +217,7 @@ export class Session {
     } else {
       await this.saved.setRemoved(account, false);
       await this.open(founding);
+      await device?.erase();
     }
   }
 
