@@ -43,6 +43,8 @@ export interface Platform {
   newId(): string;
   /** Returns a function that cancels the timer. */
   setTimer(callback: () => void, ms: number): () => void;
+  /** Lets the screen draw and take keys, in the middle of a long piece of work. */
+  pause?(): Promise<void>;
   /** That of this release unless given, as by a test that plays an older phone. */
   readonly protocolVersion?: number;
   /** Without it, pushes are not compressed. */

@@ -11,6 +11,7 @@ export const devicePlatform: Platform = {
   newId,
   gzip,
   now: () => Date.now(),
+  pause: () => new Promise((resolve) => setTimeout(resolve)),
   setTimer(callback, ms) {
     const timer = setTimeout(callback, ms);
     return () => clearTimeout(timer);

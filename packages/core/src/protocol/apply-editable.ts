@@ -1,8 +1,8 @@
 import isEqual from 'lodash.isequal';
 
-import type { EntityRecord } from '../records/entities';
+import type { Entity, EntityRecord } from '../records/entities';
 import type { Animal, EditableRecord, Revision } from '../records/schemas';
-import { withAllFields } from '../records/versions';
+import { laterFields, withAllFields } from '../records/versions';
 import { tagKey } from '../values/tag';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
 import type { Operation } from './operation';
@@ -53,6 +53,8 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
     return edits && !operation.offer ? NOT_ARRIVED : [write(operation, incoming, stored, context)];
   }
   if (incoming.revisions && includesVersion(stored, incoming)) {
+    const restored = operation.offer && restoredFields(operation.entity, incoming, stored);
+    if (restored) return [write(operation, { ...stored, ...restored }, stored, context)];
     const remade = edits === 0 && stored.deleted && !operation.offer;
     return remade ? superseded('It was deleted on another phone') : [];
   }
@@ -60,6 +62,21 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
     return [write(operation, incoming, stored, context)];
   }
   return settleRace(operation, incoming, stored, context);
+}
+
+/**
+ * An older phone may have offered a version back without its newer fields. These are the ones that
+ * another copy of that same version still has, if any.
+ */
+export function restoredFields(
+  entity: Entity,
+  copy: EditableRecord,
+  stored: EditableRecord,
+): object | undefined {
+  const kept = laterFields(entity)
+    .map((field) => [field, Reflect.get(copy, field)] as const)
+    .filter(([field, value]) => value !== null && Reflect.get(stored, field) === null);
+  return kept.length > 0 && includesVersion(copy, stored) ? Object.fromEntries(kept) : undefined;
 }
 
 function settleRace(

@@ -14,9 +14,14 @@ export function fieldsAfter(version: number, entity: Entity): string[] {
 
 const LATER_FIELDS = new Map(ENTITY_NAMES.map((entity) => [entity, fieldsAfter(1, entity)]));
 
+/** The fields of an entity that the first version lacked. */
+export function laterFields(entity: Entity): readonly string[] {
+  return LATER_FIELDS.get(entity) ?? [];
+}
+
 /** The later fields that a record leaves out, because whoever wrote it did not know them. */
 export function missingFields(entity: Entity, record: object): string[] {
-  return LATER_FIELDS.get(entity)?.filter((field) => !(field in record)) ?? [];
+  return laterFields(entity).filter((field) => !(field in record));
 }
 
 /** A record from any version with every field: those that it lacks as in `stored`, or else null. */

@@ -1,5 +1,5 @@
 import { ENTITY_NAMES, sum } from '@tallybook/core';
-import type { PulledRecords, RecordSource } from '@tallybook/core';
+import type { Entity, PulledRecords, RecordSource } from '@tallybook/core';
 
 import { StorageError } from '../errors';
 import { manifest, MANIFEST_KEY, pageKey, pageKeys, SYMBOLS } from './manifest';
@@ -60,6 +60,11 @@ export class RecordStore {
   /** As of the last commit. */
   get records(): RecordSource {
     return this.state.records;
+  }
+
+  /** For a pass over a whole table that can stop between pages. */
+  pagesOf(entity: Entity): readonly Page[] {
+    return this.state.records.tables[entity]?.pages ?? [];
   }
 
   get checkpoint(): Checkpoint {

@@ -50,7 +50,7 @@ export class SyncEngine {
     private readonly platform: Platform,
   ) {
     this.pusher = new Pusher(replica, link, () => platform.newId());
-    this.puller = new Puller(replica, link, this.pusher, () => platform.newId());
+    this.puller = new Puller(replica, link, this.pusher, platform);
     this.exchange = new Exchange(this.pusher, this.puller, {
       isActive: () => this.active,
       onProgress: (fraction) => this.showProgress(fraction),

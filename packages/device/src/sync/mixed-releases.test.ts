@@ -1,7 +1,7 @@
 import { correct, create, edit } from '@tallybook/core';
 import { describe, expect, it } from 'vitest';
 
-import { TestCrew, type TestPhone } from '../testing';
+import { connectInMemory, TestCrew, type TestPhone } from '../testing';
 
 const date = '2026-04-20';
 
@@ -72,6 +72,33 @@ describe('a phone on an older version', () => {
       expect(phone.animal('B-2').record.loadId).toBeNull();
     }
   });
+});
+
+it('restores a newer field that an older phone left out of what it offered back', async () => {
+  const crew = await TestCrew.found();
+  const { manager } = crew;
+  await manager.addAnimal('A-1');
+  await manager.sync();
+  // Release 1.0.0 can lose from its store a field that it does not know.
+  const older = crew.phone(manager.email, (endpoint) => (request) => {
+    const text = JSON.stringify(request, (key, value) => (key === 'loadId' ? undefined : value));
+    return connectInMemory(crew.backend)(endpoint)(JSON.parse(text));
+  });
+  older.platform.protocolVersion = 1;
+  await older.signIn();
+  const restore = crew.backend.backUp();
+  const loadId = manager.platform.newId();
+  await manager.save((context) => [
+    [create(context, 'load', { id: loadId, kind: 'arrival', date })],
+    edit(context, 'animal', manager.animal('A-1').record, { loadId }),
+  ]);
+  await manager.sync();
+  await older.sync();
+
+  restore();
+  await older.signIn();
+  await manager.signIn();
+  expect((await crew.hire('hand')).animal('A-1').record.loadId).toBe(loadId);
 });
 
 it('keeps its work from an older server, and says that the server needs updating', async () => {

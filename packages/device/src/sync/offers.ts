@@ -1,46 +1,59 @@
-import { ENTITIES, ENTITY_NAMES, includesVersion, isRemoved } from '@tallybook/core';
-import type { EditableRecord, EventRecord, RecordSource, SyncedRecord } from '@tallybook/core';
+import {
+  ENTITIES,
+  ENTITY_NAMES,
+  includesVersion,
+  isRemoved,
+  restoredFields,
+} from '@tallybook/core';
+import type {
+  EditableRecord,
+  Entity,
+  EventRecord,
+  RecordSource,
+  SyncedRecord,
+} from '@tallybook/core';
 
 import { newChange, type Change } from '../outbox/change';
+import type { Platform } from '../ports';
+import type { RecordStore } from '../store/record-store';
 
 /**
  * A change for each record that this phone has and a restored server lacks, in whole or in part.
  * The server decides whose it takes; the rest stay on the phone, held, until another's offer lands.
  */
-export function offersFor(
-  local: RecordSource,
+export async function offersFor(
+  local: RecordStore,
   server: RecordSource,
   userId: string,
-  newId: () => string,
+  platform: Pick<Platform, 'newId' | 'pause'>,
   createdAt: number,
-): Change[] {
-  return ENTITY_NAMES.flatMap((entity) => {
-    const isLacking = (record: SyncedRecord): boolean => {
-      const theirs = server.get(entity, record.id);
-      // A notice is for one user, and a field hand could never hand in another's.
-      if (entity === 'conflict' && record.byUserId !== userId) return false;
-      if (!theirs) return true;
-      if (ENTITIES[entity].isEvent) {
-        const [mine, other] = [record as EventRecord, theirs as EventRecord];
-        return mine.deleted && (!other.deleted || (isRemoved(mine) && !isRemoved(other)));
+): Promise<Change[]> {
+  const offers: Change[] = [];
+  for (const entity of ENTITY_NAMES) {
+    for (const page of local.pagesOf(entity)) {
+      for (const payload of page.records()) {
+        // A notice is for one user, and a field hand could never hand in another's.
+        if (entity === 'conflict' && payload.byUserId !== userId) continue;
+        if (!isLacking(entity, payload, server.get(entity, payload.id))) continue;
+        const head = { id: platform.newId(), entity, recordId: payload.id, createdAt };
+        offers.push(newChange([{ ...head, op: 'upsert', payload, offer: true }]));
       }
-      return !includesVersion(theirs as EditableRecord, record as EditableRecord);
-    };
-    return local
-      .all(entity)
-      .filter(isLacking)
-      .map((payload) =>
-        newChange([
-          {
-            id: newId(),
-            entity,
-            recordId: payload.id,
-            op: 'upsert',
-            payload,
-            createdAt,
-            offer: true,
-          },
-        ]),
-      );
-  });
+      await platform.pause?.();
+    }
+  }
+  return offers;
+}
+
+function isLacking(
+  entity: Entity,
+  record: SyncedRecord,
+  theirs: SyncedRecord | undefined,
+): boolean {
+  if (!theirs) return true;
+  if (ENTITIES[entity].isEvent) {
+    const [mine, other] = [record as EventRecord, theirs as EventRecord];
+    return mine.deleted && (!other.deleted || (isRemoved(mine) && !isRemoved(other)));
+  }
+  const [mine, other] = [record as EditableRecord, theirs as EditableRecord];
+  return !includesVersion(other, mine) || restoredFields(entity, mine, other) !== undefined;
 }

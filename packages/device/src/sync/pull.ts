@@ -1,5 +1,6 @@
 import type { PullReply, SyncedRecord } from '@tallybook/core';
 
+import type { Platform } from '../ports';
 import type { Replica } from '../replica';
 import type { Checkpoint } from '../store/manifest';
 import { reconcileCrew } from './crew-offers';
@@ -30,7 +31,7 @@ export class Puller {
     private readonly replica: Replica,
     private readonly link: Link,
     private readonly pusher: Pusher,
-    private readonly newId: () => string,
+    private readonly platform: Platform,
   ) {}
 
   /** When the store was last seen to hold all that the server has, by the server's clock. */
@@ -99,7 +100,7 @@ export class Puller {
 
     const fresh = store.repair?.records;
     if (reply.more || !fresh) return cursor / reply.latest;
-    const offers = offersFor(store.records, fresh, userId, this.newId, this.link.clock.now());
+    const offers = await offersFor(store, fresh, userId, this.platform, this.link.clock.now());
     await this.replica.finishRepair(this.checkpointAfter(reply), offers);
     this.pusher.heldAt.clear();
     // One more pull confirms what was pushed meanwhile.
