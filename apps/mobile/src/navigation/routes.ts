@@ -17,6 +17,8 @@ type SomeAnimals = { animalIds: readonly string[] };
 export type StackRoutes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
 
+  /** Herd, on these animals alone, whatever their status. */
+  Animals: SomeAnimals & { title: string };
   AnimalDetail: OneAnimal;
   AnimalForm: OneAnimal | undefined;
   Weigh: OneAnimal;

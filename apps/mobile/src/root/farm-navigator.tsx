@@ -25,7 +25,7 @@ import { MoveScreen } from '@/screens/herd/forms/move-screen';
 import { TagScreen } from '@/screens/herd/forms/tag-screen';
 import { VaccinateScreen } from '@/screens/herd/forms/vaccinate-screen';
 import { WeighScreen } from '@/screens/herd/forms/weigh-screen';
-import { HerdScreen } from '@/screens/herd/herd-screen';
+import { AnimalsScreen, HerdScreen } from '@/screens/herd/herd-screen';
 import { MembersScreen } from '@/screens/more/members-screen';
 import { MoreScreen } from '@/screens/more/more-screen';
 import { PasswordScreen } from '@/screens/more/password-screen';
@@ -59,6 +59,7 @@ function Tabs(): ReactNode {
 
 const SCREENS: { [Name in keyof StackRoutes]: ComponentType<ScreenProps<Name>> } = {
   Tabs,
+  Animals: AnimalsScreen,
   AnimalDetail: AnimalDetailScreen,
   AnimalForm: AnimalFormScreen,
   Weigh: WeighScreen,

@@ -11,6 +11,8 @@ const EID_SEARCH_DIGITS = 4;
 export interface HerdFilter {
   /** "all" is the active and the exited; deleted animals are listed only when asked for. */
   readonly status: AnimalStatus | 'all' | 'deleted';
+  /** Only these. Ids of merged records name one animal. */
+  readonly animalIds?: readonly string[];
   readonly penId?: string;
   /** Null finds the animals that are in no cycle. */
   readonly cycleId?: string | null;
@@ -36,8 +38,10 @@ export interface PenGroup {
 export function filterAnimals(herd: Herd, filter: HerdFilter, today: Day): HerdAnimal[] {
   const { status, penId, cycleId, inWithdrawal, batch } = filter;
   const wanted = batch && batchKey(batch);
+  const among = filter.animalIds && new Set(filter.animalIds.map((id) => herd.animal(id)?.id));
   return withStatus(herd, status).filter(
     (animal) =>
+      (!among || among.has(animal.id)) &&
       (penId === undefined || animal.penId === penId) &&
       (cycleId === undefined || animal.cycleId === cycleId) &&
       (!inWithdrawal || animal.withdrawalUntil(today) !== null) &&

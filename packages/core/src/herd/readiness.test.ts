@@ -2,7 +2,7 @@ import { describe, expect, it } from 'vitest';
 
 import { TestFarm } from '../testing';
 import { addDays } from '../values/day';
-import { isReady, weightToday } from './readiness';
+import { finishDate, finishDateOf, isReady, weightToday } from './readiness';
 
 const WEIGHED = '2026-01-31';
 
@@ -27,6 +27,27 @@ describe('weight today', () => {
 
   it('needs an ADG', () => {
     expect(weightToday(setUp({ [WEIGHED]: 485 }).animal(), '2026-02-10')).toBeNull();
+  });
+});
+
+describe('finish date', () => {
+  it('is the first day on which the animal is ready, whatever today is', () => {
+    const { farm, animal } = setUp();
+    expect(finishDateOf(farm.herd, animal())).toBe(addDays(WEIGHED, 10));
+  });
+
+  it.each([
+    [500, null, 0],
+    [499.9, 1.5, 1],
+    [497, 0.3, 10],
+    [427, 0.1, 730],
+    [426.9, 0.1, null],
+    [499, 0, null],
+    [499, -1, null],
+    [499, null, null],
+  ])('from %s kg at %s kg a day is %s days on', (kg, adg, days) => {
+    const expected = days === null ? null : addDays(WEIGHED, days);
+    expect(finishDate(500, { date: WEIGHED, kg }, adg)).toBe(expected);
   });
 });
 

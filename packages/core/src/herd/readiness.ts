@@ -1,9 +1,12 @@
-import { daysBetween, type Day } from '../values/day';
+import { addDays, daysBetween, type Day } from '../values/day';
 import { round } from '../values/number';
+import type { Weight } from './growth';
 import type { Herd } from './herd';
 import type { HerdAnimal } from './herd-animal';
 
 const MAX_ESTIMATE_DAYS = 90;
+/** A gain so slow that it would take longer than this says nothing of a date. */
+const MAX_DAYS_TO_FINISH = 730;
 
 /** The latest weight plus ADG × the days since. It is an estimate: mark it so, and never store it. */
 export function weightToday({ latest, adg, exit }: HerdAnimal, today: Day): number | null {
@@ -18,11 +21,31 @@ export function targetKgOf(herd: Herd, { cycleId }: HerdAnimal): number | null {
   return cycle && !cycle.deleted ? cycle.targetExitKg : null;
 }
 
+/**
+ * The day on which a weight reaches a target, counted from the day of that weight. It is that day
+ * itself if the target was already met, and null without a gain.
+ */
+export function finishDate(targetKg: number, from: Weight, adg: number | null): Day | null {
+  const toGainKg = round(targetKg - from.kg, 6);
+  if (toGainKg <= 0) return from.date;
+  if (adg === null || adg <= 0) return null;
+  const days = Math.ceil(round(toGainKg / adg, 6));
+  return days > MAX_DAYS_TO_FINISH ? null : addDays(from.date, days);
+}
+
+/** When an active animal reaches its cycle's target, at its ADG. */
+export function finishDateOf(herd: Herd, animal: HerdAnimal): Day | null {
+  const targetKg = targetKgOf(herd, animal);
+  const { growth, status } = animal;
+  if (targetKg === null || !growth || status !== 'active') return null;
+  return finishDate(targetKg, growth.to, growth.adg);
+}
+
 /** Active, at its target by its latest weight or its weight today, and clear of withdrawal. */
 export function isReady(herd: Herd, animal: HerdAnimal, today: Day): boolean {
   const targetKg = targetKgOf(herd, animal);
   // A history that has yet to arrive could hold a withdrawal.
   if (targetKg === null || !animal.latest || animal.exit || !herd.records.complete) return false;
   const kg = Math.max(animal.latest.kg, weightToday(animal, today) ?? 0);
-  return round(kg, 6) >= targetKg && animal.withdrawalOn(today) === null;
+  return round(kg, 6) >= targetKg && animal.withdrawalUntil(today) === null;
 }

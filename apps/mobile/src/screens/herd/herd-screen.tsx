@@ -3,6 +3,7 @@ import { counted } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { IconButton, Page } from '@/components';
+import type { ScreenProps, StackRoutes } from '@/navigation/routes';
 import { useLiveHerd, useSelection } from '@/state';
 import { useTextScale } from '@/theme';
 
@@ -18,9 +19,21 @@ import { DEFAULT_VIEW, useListedAnimals } from './list/use-listed-animals';
 const LARGE_TEXT = 1.5;
 
 export function HerdScreen(): ReactNode {
+  return <HerdPage />;
+}
+
+export function AnimalsScreen({ route }: ScreenProps<'Animals'>): ReactNode {
+  return <HerdPage set={route.params} />;
+}
+
+function HerdPage({ set }: { readonly set?: StackRoutes['Animals'] }): ReactNode {
   const navigation = useNavigation();
   const herd = useLiveHerd();
-  const [view, setView] = useState(DEFAULT_VIEW);
+  const [view, setView] = useState(
+    set
+      ? { ...DEFAULT_VIEW, filter: { status: 'all' as const, animalIds: set.animalIds } }
+      : DEFAULT_VIEW,
+  );
   const [search, setSearch] = useState('');
   const listed = useListedAnimals(herd, view, search);
   const selection = useSelection();
@@ -47,7 +60,8 @@ export function HerdScreen(): ReactNode {
     navigation.navigate('Export', { animalIds: listed.animals.map(({ id }) => id) });
   return (
     <Page
-      title="Herd"
+      back={!!set}
+      title={set?.title ?? 'Herd'}
       subtitle={
         selection.ids ? `${selection.ids.size} selected` : counted(listed.animals.length, 'animal')
       }
