@@ -1,3 +1,4 @@
+import { createHash } from 'node:crypto';
 import { appendFileSync, cpSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
@@ -84,9 +85,12 @@ test('a new version waits to be taken, and loses neither typed text nor unsent w
 
   const release = join(server.folder, 'release');
   cpSync(WEB_BUILD, release, { recursive: true });
-  appendFileSync(join(release, 'index.html'), '<meta name="release" content="next">');
+  const index = join(release, 'index.html');
+  const hashOfIndex = () => createHash('sha256').update(readFileSync(index)).digest('base64');
+  const oldHash = hashOfIndex();
+  appendFileSync(index, '<meta name="release" content="next">');
   const worker = readFileSync(join(release, 'sw.js'), 'utf8');
-  writeFileSync(join(release, 'sw.js'), worker.replace(/"index.html",revision:"/, '$&next'));
+  writeFileSync(join(release, 'sw.js'), worker.replace(oldHash, hashOfIndex()));
   await server.stop();
   await server.start(release);
   await page.evaluate(() => document.dispatchEvent(new Event('visibilitychange')));

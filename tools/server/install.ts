@@ -55,8 +55,8 @@ async function tryCommand(sandbox: Sandbox, program: string): Promise<void> {
   assert.equal((await manager.pull()).records.pen?.length, 1);
 
   const script = /<script src="([^"]+)"/.exec(await (await fetch(address)).text())?.[1];
-  const bundle = await (await fetch(address + script)).text();
-  const font = /"(\/assets\/[^"]+\.ttf)"/.exec(bundle)?.[1];
+  const loader = await (await fetch(address + script)).text();
+  const font = /"(\/assets\/[^"]+\.ttf)"/.exec(loader)?.[1];
   for (const path of [script, font, '/sw.js', '/setup', '/setup.js', '/openapi.json']) {
     assert.equal((await fetch(address + path)).status, 200, `${path} is not served`);
   }

@@ -39,6 +39,43 @@
       [style*='z-index: -1'] > [aria-hidden='true'] {
         visibility: hidden;
       }
+      /* Shown until the app draws, and again if it stops. */
+      #start {
+        position: fixed;
+        inset: 0;
+        display: flex;
+        flex-direction: column;
+        align-items: center;
+        justify-content: center;
+        gap: 16px;
+        padding: 24px;
+        color-scheme: light dark;
+        font:
+          1rem/1.5 system-ui,
+          sans-serif;
+        text-align: center;
+        overflow-wrap: anywhere;
+      }
+      #root:not(:empty) + #start {
+        display: none;
+      }
+      #start > * {
+        margin: 0;
+        max-width: 22rem;
+      }
+      #start-progress {
+        width: 15rem;
+        accent-color: CanvasText;
+      }
+      #start-again {
+        min-height: 48px;
+        padding: 0 32px;
+        border: 0;
+        border-radius: 24px;
+        background: CanvasText;
+        color: Canvas;
+        font: inherit;
+      }
       @media (prefers-color-scheme: dark) {
         body {
           background: #080808;
@@ -48,7 +85,13 @@
     </style>
   </head>
   <body>
-    <noscript>Tallybook needs JavaScript.</noscript>
     <div id="root"></div>
+    <div id="start">
+      <h1>Tallybook</h1>
+      <progress id="start-progress" aria-labelledby="start-words"></progress>
+      <p id="start-words">Opening…</p>
+      <noscript>Tallybook needs JavaScript.</noscript>
+      <button id="start-again" type="button" hidden>Try again</button>
+    </div>
   </body>
 </html>

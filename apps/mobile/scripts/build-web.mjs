@@ -1,14 +1,18 @@
-import { readFileSync, writeFileSync } from 'node:fs';
+import { readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 
 import { build } from 'esbuild';
-import { generateSW } from 'workbox-build';
 
 import { APP_FOLDER, expo } from './expo.mjs';
+import { writeWebFonts } from './web-fonts.mjs';
+import { addLoader, addServiceWorker } from './web-shell.mjs';
 
 const dist = join(APP_FOLDER, 'dist');
 
+process.env.TALLYBOOK_WEB_FONTS = join(APP_FOLDER, 'assets/web-fonts');
+await writeWebFonts(process.env.TALLYBOOK_WEB_FONTS);
 expo(['export', '--platform', 'web', '--output-dir', dist]);
+rmSync(join(dist, 'metadata.json'));
 
 // The manifest for iPhones, which has no start URL: see src/platform/links.web.ts.
 const manifest = JSON.parse(readFileSync(join(dist, 'manifest.webmanifest'), 'utf8'));
@@ -23,17 +27,5 @@ await build({
   target: 'safari16',
 });
 
-// A new version waits until the user takes it or closes the app, so it never interrupts a form.
-const { warnings } = await generateSW({
-  swDest: join(dist, 'sw.js'),
-  globDirectory: dist,
-  globPatterns: ['**/*'],
-  globIgnores: ['metadata.json'],
-  maximumFileSizeToCacheInBytes: 16 * 1024 * 1024,
-  navigateFallback: '/index.html',
-  navigateFallbackAllowlist: [/^\/(\?|$)/],
-  clientsClaim: true,
-  inlineWorkboxRuntime: true,
-  sourcemap: false,
-});
-if (warnings.length > 0) throw new Error(`The app would not open offline: ${warnings.join(' ')}`);
+await addLoader(dist);
+await addServiceWorker(dist);

@@ -5,6 +5,7 @@ import { usePalette } from '@/theme';
 
 import type { Tone } from './app-text';
 
+/** Write each name whole, in quotes: that is how the web build finds the icons to keep. */
 export type IconName = keyof typeof MaterialCommunityIcons.glyphMap;
 
 interface Props {

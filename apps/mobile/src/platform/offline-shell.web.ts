@@ -2,6 +2,8 @@ import { create } from 'zustand';
 
 import type { OfflineShellHook } from './offline-shell';
 
+const RETRY_MS = 10_000;
+
 export const useOfflineShell: OfflineShellHook = create(() => ({
   opensOffline: 'serviceWorker' in navigator,
 }));
@@ -15,25 +17,52 @@ function offer(worker: ServiceWorker): void {
   useOfflineShell.setState({ takeUpdate });
 }
 
-function watchForUpdates(registration: ServiceWorkerRegistration): void {
-  const check = (): void => {
+/** Follows a download of the app's files. One that was cut goes on from where it stopped. */
+function follow(registration: ServiceWorkerRegistration): void {
+  const offerIfReady = (): void => {
     if (registration.waiting && registration.active) offer(registration.waiting);
   };
-  const follow = (): void => registration.installing?.addEventListener('statechange', check);
-  registration.addEventListener('updatefound', follow);
-  follow();
-  check();
-  // An app on a home screen may stay open for weeks. The look fails when there is no signal.
-  document.addEventListener('visibilitychange', () => {
-    if (!document.hidden) registration.update().catch(() => undefined);
-  });
+  const watchDownload = (): void => {
+    const worker = registration.installing;
+    if (!worker) return;
+    worker.onstatechange = () => {
+      if (worker.state === 'redundant') tryAgainSoon();
+      else offerIfReady();
+    };
+  };
+  registration.onupdatefound = watchDownload;
+  watchDownload();
+  offerIfReady();
+}
+
+let retry: ReturnType<typeof setTimeout> | undefined;
+
+function tryAgainSoon(): void {
+  clearTimeout(retry);
+  retry = setTimeout(fetchLatest, RETRY_MS);
+}
+
+async function fetchLatest(): Promise<void> {
+  try {
+    const registration = await navigator.serviceWorker.register('/sw.js');
+    follow(registration);
+    // The look for a new version fails when there is no signal.
+    if (registration.active) await registration.update().catch(() => undefined);
+  } catch (error) {
+    if (navigator.serviceWorker.controller) return;
+    // A TypeError is a failed fetch. Any other is a refusal, as of a certificate not trusted.
+    if (error instanceof TypeError) tryAgainSoon();
+    else useOfflineShell.setState({ opensOffline: false });
+  }
 }
 
 /** Has the browser keep the app's files, and not clear its records when space runs short. */
 export function keepForOffline(): void {
   if (__DEV__ || !useOfflineShell.getState().opensOffline) return;
   void navigator.storage?.persist?.();
-  navigator.serviceWorker.register('/sw.js').then(watchForUpdates, () => {
-    if (!navigator.serviceWorker.controller) useOfflineShell.setState({ opensOffline: false });
+  void fetchLatest();
+  // An app on a home screen may stay open for weeks.
+  document.addEventListener('visibilitychange', () => {
+    if (!document.hidden) void fetchLatest();
   });
 }

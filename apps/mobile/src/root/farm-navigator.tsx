@@ -6,17 +6,14 @@ import type { ScreenProps, StackRoutes, TabRoutes } from '@/navigation/routes';
 import { TabBar } from '@/navigation/tab-bar';
 import { SignInAgainScreen } from '@/screens/auth/sign-in-again-screen';
 import { BatchScreen } from '@/screens/feed/batch-screen';
-import { DietFormScreen } from '@/screens/feed/diet-form-screen';
 import { DietsScreen } from '@/screens/feed/diets-screen';
 import { FeedScreen } from '@/screens/feed/feed-screen';
-import { IngredientFormScreen } from '@/screens/feed/ingredient-form-screen';
 import { IngredientsScreen } from '@/screens/feed/ingredients-screen';
 import { PenFeedingScreen } from '@/screens/feed/pen-feeding-screen';
 import { PrepareDietScreen } from '@/screens/feed/prepare-diet-screen';
 import { AnimalDetailScreen } from '@/screens/herd/detail/animal-detail-screen';
 import { DailyDryMatterScreen } from '@/screens/herd/detail/daily-dry-matter-screen';
 import { FlagsScreen } from '@/screens/herd/flags/flags-screen';
-import { MergeScreen } from '@/screens/herd/flags/merge-screen';
 import { AnimalFormScreen } from '@/screens/herd/forms/animal-form-screen';
 import { ChangeCycleScreen } from '@/screens/herd/forms/change-cycle-screen';
 import { CorrectionScreen } from '@/screens/herd/forms/correction-screen';
@@ -26,7 +23,6 @@ import { TagScreen } from '@/screens/herd/forms/tag-screen';
 import { VaccinateScreen } from '@/screens/herd/forms/vaccinate-screen';
 import { WeighScreen } from '@/screens/herd/forms/weigh-screen';
 import { AnimalsScreen, HerdScreen } from '@/screens/herd/herd-screen';
-import { MembersScreen } from '@/screens/more/members-screen';
 import { MoreScreen } from '@/screens/more/more-screen';
 import { PasswordScreen } from '@/screens/more/password-screen';
 import { ServerScreen } from '@/screens/more/server-screen';
@@ -34,13 +30,9 @@ import { SyncDetailsScreen } from '@/screens/more/sync-details-screen';
 import { PenFormScreen } from '@/screens/pens/pen-form-screen';
 import { PensScreen } from '@/screens/pens/pens-screen';
 import { RecordScreen } from '@/screens/record/record-screen';
-import { CycleFormScreen } from '@/screens/reports/cycle-form-screen';
-import { CycleScreen } from '@/screens/reports/cycle-screen';
-import { CyclesScreen } from '@/screens/reports/cycles-screen';
 import { ReportsScreen } from '@/screens/reports/reports-screen';
-import { ExportScreen } from '@/screens/sheets/export-screen';
-import { ImportScreen } from '@/screens/sheets/import-screen';
-import { TreatmentRecordScreen } from '@/screens/sheets/treatment-record-screen';
+
+import { deskScreen } from './desk-screen';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
 const Stack = createNativeStackNavigator<StackRoutes>();
@@ -70,28 +62,28 @@ const SCREENS: { [Name in keyof StackRoutes]: ComponentType<ScreenProps<Name>> }
   Tag: TagScreen,
   Correction: CorrectionScreen,
   Flags: FlagsScreen,
-  Merge: MergeScreen,
+  Merge: deskScreen('Merge'),
   Pens: PensScreen,
   PenForm: PenFormScreen,
   Ingredients: IngredientsScreen,
-  IngredientForm: IngredientFormScreen,
+  IngredientForm: deskScreen('IngredientForm'),
   Diets: DietsScreen,
-  DietForm: DietFormScreen,
+  DietForm: deskScreen('DietForm'),
   PrepareDiet: PrepareDietScreen,
   Batch: BatchScreen,
   PenFeeding: PenFeedingScreen,
   DailyDryMatter: DailyDryMatterScreen,
-  Cycles: CyclesScreen,
-  CycleForm: CycleFormScreen,
-  Cycle: CycleScreen,
-  Members: MembersScreen,
+  Cycles: deskScreen('Cycles'),
+  CycleForm: deskScreen('CycleForm'),
+  Cycle: deskScreen('Cycle'),
+  Members: deskScreen('Members'),
   Password: PasswordScreen,
   Server: ServerScreen,
   SignInAgain: SignInAgainScreen,
   SyncDetails: SyncDetailsScreen,
-  Import: ImportScreen,
-  Export: ExportScreen,
-  TreatmentRecord: TreatmentRecordScreen,
+  Import: deskScreen('Import'),
+  Export: deskScreen('Export'),
+  TreatmentRecord: deskScreen('TreatmentRecord'),
 };
 
 export function FarmNavigator(): ReactNode {

@@ -20,6 +20,8 @@ export async function serveWebApp(app: App, folder: string | undefined): Promise
     await app.register(fastifyStatic, {
       root: folder,
       cacheControl: false,
+      // The build leaves a Brotli copy beside each large file.
+      preCompressed: true,
       dotfiles: 'ignore',
       // A range counts plain bytes, and would not match a compressed reply.
       acceptRanges: false,

@@ -1,0 +1,11 @@
+// The screens of the desk and the manager. A browser loads them when the first is opened.
+export { MergeScreen as Merge } from '@/screens/herd/flags/merge-screen';
+export { MembersScreen as Members } from '@/screens/more/members-screen';
+export { DietFormScreen as DietForm } from '@/screens/feed/diet-form-screen';
+export { IngredientFormScreen as IngredientForm } from '@/screens/feed/ingredient-form-screen';
+export { CycleFormScreen as CycleForm } from '@/screens/reports/cycle-form-screen';
+export { CycleScreen as Cycle } from '@/screens/reports/cycle-screen';
+export { CyclesScreen as Cycles } from '@/screens/reports/cycles-screen';
+export { ExportScreen as Export } from '@/screens/sheets/export-screen';
+export { ImportScreen as Import } from '@/screens/sheets/import-screen';
+export { TreatmentRecordScreen as TreatmentRecord } from '@/screens/sheets/treatment-record-screen';
