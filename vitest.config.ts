@@ -2,7 +2,7 @@ import { defineConfig } from 'vitest/config';
 
 export default defineConfig({
   test: {
-    exclude: ['**/node_modules/**', 'tests/browser/**', 'tests/webkit/**'],
+    exclude: ['**/node_modules/**', 'tests/browser/**', 'tests/webkit/**', 'tools/hermes/**'],
     setupFiles: ['tests/seed-properties.ts'],
     testTimeout: 60_000,
     hookTimeout: 60_000,

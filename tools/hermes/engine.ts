@@ -31,13 +31,13 @@ export async function bundleForHermes(source: BuildOptions): Promise<string> {
     format: 'iife',
     // Keeps esbuild's own helpers to what the VM has.
     supported: { 'const-and-let': false, 'dynamic-import': false, 'logical-assignment': false },
-    plugins: [babel],
     mainFields: ['react-native', 'browser', 'module', 'main'],
     conditions: ['react-native'],
     inject: [vmModule('globals')],
     banner: { js: '"use strict";' },
     logLevel: 'error',
     ...source,
+    plugins: [...(source.plugins ?? []), babel],
     write: false,
   });
   return outputFiles[0]?.text ?? '';

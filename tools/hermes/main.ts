@@ -4,12 +4,28 @@ import { readdirSync } from 'node:fs';
 import { availableParallelism } from 'node:os';
 import { posix, sep } from 'node:path';
 
+import type { Plugin } from 'esbuild';
+
 import { bundleForHermes, runOnHermes, vmModule } from './engine';
 import { reasonToSkip } from './skipped';
 import type { Outcome } from './vm/run-tests';
 
 const FOLDERS = ['packages/core/src', 'packages/device/src', 'tools/hermes'];
 const FILES_FOR_A_VM = 8;
+const SLOW_MS = 10_000;
+
+const simulationWithoutNode: Plugin = {
+  name: 'simulation-without-node',
+  setup(build) {
+    build.onResolve(
+      { filter: /^node:|^@tallybook\/server|\/world\/host$/ },
+      ({ path, importer }) =>
+        /tools.simulate/.test(importer)
+          ? { path: vmModule(path.startsWith('node:') ? 'node' : 'stand-in-server') }
+          : undefined,
+    );
+  },
+};
 
 function findTestFiles(filters: readonly string[]): string[] {
   return FOLDERS.flatMap((folder) =>
@@ -26,6 +42,7 @@ async function runFiles(files: readonly string[]): Promise<Outcome[]> {
   const script = await bundleForHermes({
     stdin: { contents, resolveDir: process.cwd() },
     alias: { vitest: vmModule('vitest') },
+    plugins: [simulationWithoutNode],
     define: { 'process.env.PROPERTY_SEED': JSON.stringify(process.env.PROPERTY_SEED ?? null) },
   });
   const printed = await runOnHermes(script).catch(String);
@@ -54,6 +71,7 @@ const skipped = outcomes.filter(({ skippedBecause }) => skippedBecause);
 const failed = outcomes.filter(({ errors }) => errors.length > 0);
 const passed = outcomes.length - skipped.length - failed.length;
 for (const { name, skippedBecause } of skipped) console.log(`SKIP ${name}\n     ${skippedBecause}`);
+for (const { name, ms = 0 } of outcomes) if (ms > SLOW_MS) console.log(`SLOW ${name}: ${ms} ms`);
 for (const { name, errors } of failed) console.log(`\nFAIL ${name}\n${errors.join('\n')}`);
 console.log(`\nOn Hermes: ${passed} passed, ${failed.length} failed, ${skipped.length} skipped`);
 process.exitCode = failed.length > 0 || passed === 0 ? 1 : 0;

@@ -7,6 +7,7 @@ import { reasonToSkip } from '../skipped';
 export interface Outcome {
   readonly name: string;
   readonly errors: readonly string[];
+  readonly ms?: number;
   readonly skippedBecause?: string;
 }
 
@@ -41,7 +42,8 @@ function outcomesOf(task: Task): Outcome[] {
     return [...(errors.length > 0 ? [{ name, errors }] : []), ...task.tasks.flatMap(outcomesOf)];
   }
   const hasRun = task.result?.state === 'pass' || task.result?.state === 'fail';
-  return [{ name, errors, skippedBecause: hasRun ? undefined : (reasonToSkip(name) ?? 'Not run') }];
+  const skippedBecause = hasRun ? undefined : (reasonToSkip(name) ?? 'Not run');
+  return [{ name, errors, ms: task.result?.duration, skippedBecause }];
 }
 
 /** Runs test files, given by path, and prints their outcomes as a line of JSON. */

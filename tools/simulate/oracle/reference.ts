@@ -20,7 +20,7 @@ function ordered<Item>(items: readonly Item[], keys: (item: Item) => (string | n
     keys(item)
       .map((key) => String(key).padStart(16, '0'))
       .join();
-  return items.toSorted((a, b) => (text(a) < text(b) ? -1 : 1));
+  return [...items].sort((a, b) => (text(a) < text(b) ? -1 : 1));
 }
 
 /** Gives the id of the first event of the line of corrections that an event is in. */
