@@ -1,5 +1,5 @@
 import { launchOptions } from '../../tools/chromium';
-import { banner, button, expect, expectAccessible, signIn, test, text } from './support';
+import { banner, button, expect, expectAccessible, field, signIn, test, text } from './support';
 import { addAnimal, row } from './support/herd';
 
 // The test's own server under a name, which a browser treats as it does a PC on the farm's network.
@@ -42,13 +42,18 @@ for (const host of ['127.0.0.1', OFFICE]) {
 
 test('a tab that slept through a takeover cannot write', async ({ farm, openPhone }) => {
   const asleep = await openPhone(farm.manager);
+  await button(asleep, 'Add animal').click();
+  await field(asleep, 'Tag').fill('A-001');
+  await field(asleep, 'Entry weight').fill('320');
+  await button(asleep, 'Save').focus();
   const awake = await asleep.context().newPage();
   await awake.addInitScript(() => (BroadcastChannel.prototype.postMessage = () => undefined));
   await asleep.route('**/sync/**', (route) => route.abort());
   await awake.goto(asleep.url());
   await expect(banner(awake)).toHaveText('Synced');
 
-  await addAnimal(asleep, 'A-001', '320');
+  // By key, as the store's own upkeep may find the takeover first, and close the form.
+  await asleep.keyboard.press('Enter');
   await expect(text(asleep, ELSEWHERE)).toBeVisible();
   await awake.reload();
   await expect(banner(awake)).toHaveText('Synced');

@@ -34,7 +34,7 @@ export interface CommandRunner extends SubmissionState {
 }
 
 export const NOT_STORED =
-  "Not saved: this device couldn't store it. Free some space and try again; nothing you typed is lost.";
+  "Not saved: this device's storage is full or can't be written. Free some space and try again; nothing you typed is lost.";
 
 async function runCommand(
   device: Device,

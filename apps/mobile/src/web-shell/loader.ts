@@ -6,7 +6,6 @@ declare const START_FILES: readonly { readonly url: string; readonly bytes: numb
 
 const STALL_MS = 15_000;
 const RETRY_MS = 2000;
-const AT_ONCE = 2;
 
 const element = (id: string): HTMLElement => document.getElementById(id) as HTMLElement;
 const say = (words: string): void => void (element('start-words').textContent = words);
@@ -39,7 +38,6 @@ async function download(): Promise<void> {
   const progress = element('start-progress') as HTMLProgressElement;
   const arrived = new Map<string, number>();
   const total = START_FILES.reduce((sum, { bytes }) => sum + bytes, 0);
-  const waiting = START_FILES.map(({ url }) => url);
 
   async function readUntilWhole(url: string): Promise<void> {
     const show = (count: number): void => {
@@ -56,11 +54,8 @@ async function download(): Promise<void> {
     }
   }
 
-  await Promise.all(
-    Array.from({ length: AT_ONCE }, async () => {
-      for (let url; (url = waiting.shift());) await readUntilWhole(url);
-    }),
-  );
+  // One at a time: sharing a thin link, none might be whole before the next cut.
+  for (const { url } of START_FILES) await readUntilWhole(url);
 }
 
 function run(src: string): Promise<unknown> {
