@@ -1,4 +1,4 @@
-import type { Page } from '@playwright/test';
+import type { Locator, Page } from '@playwright/test';
 import { addAnimal, formatDay, plan } from '@tallybook/core';
 
 import {
@@ -16,15 +16,19 @@ import {
   test,
   text,
 } from './support';
+import { choose } from './support/herd';
 import type { ServedFarm } from './support/served-farm';
 
 const job = (page: Page, name: string) => page.getByRole('checkbox', { name });
 const result = (page: Page) => page.getByTestId('last-saved');
+const stop = (page: Page) => page.getByRole('alertdialog');
+const readout = (page: Page, name: 'tag' | 'weight') => page.getByTestId(`chute-${name}`);
+const saveKey = (page: Page) => button(page, 'Enter: Save');
 const brief = (page: Page) => page.getByTestId('animal-brief');
 const eidOf = (place: number) => `99900000108${8420 + place}`;
 const scanOf = (place: number) => eidOf(place).replace('999', '999 ');
 
-/** Types each text and presses Enter, as fast as a reader and wherever the cursor is. */
+/** Types each text and presses Enter, as fast as a reader. */
 async function enter(page: Page, ...texts: string[]) {
   await page.keyboard.type(texts.map((typed) => `${typed}\n`).join(''));
 }
@@ -46,7 +50,7 @@ async function stock(farm: ServedFarm, head: number) {
 
 async function openChute(page: Page) {
   await openTab(page, 'Record');
-  await expect(field(page, 'Tag')).toBeFocused();
+  await expect(readout(page, 'tag')).toBeAttached();
   return page;
 }
 
@@ -59,8 +63,33 @@ async function addVaccine(page: Page, ...fields: string[]) {
 
 async function moveTo(page: Page, pen: string) {
   await job(page, 'Movement').click();
-  await button(page, /^Destination pen/).click();
-  await page.getByRole('radio', { name: pen }).click();
+  await choose(page, 'Destination pen', pen);
+}
+
+/** Under 320 kg stays, and the heavier go to Pen 2 and, from 345 kg, to Pen 3. */
+async function sortThreeWays(page: Page) {
+  await job(page, 'Sort by weight').click();
+  await button(page, 'Add a band').click();
+  await field(page, 'Band 2 from').fill('320');
+  await field(page, 'Band 3 from').fill('345');
+  await choose(page, 'Band 2 goes to', 'Pen 2');
+  await choose(page, 'Band 3 goes to', 'Pen 3');
+  await expectAccessible(page);
+  await button(page, 'Start sorting').click();
+}
+
+/** Gives a function that taps each text, and Enter after it, where the keys are now. */
+async function findKeypad(page: Page) {
+  const places = new Map<string, [number, number]>();
+  for (const key of [...'0123456789', '\n']) {
+    const control = button(page, key === '\n' ? /^Enter/ : key);
+    await control.hover();
+    const box = (await control.boundingBox())!;
+    places.set(key, [box.x + box.width / 2, box.y + box.height / 2]);
+  }
+  return async (...texts: string[]) => {
+    for (const key of `${texts.join('\n')}\n`) await page.touchscreen.tap(...places.get(key)!);
+  };
 }
 
 async function setUpFullPass(page: Page) {
@@ -68,7 +97,6 @@ async function setUpFullPass(page: Page) {
   await addVaccine(page, 'Clostridial 8', '2', '21', '00871', 'SC');
   await addVaccine(page, 'BRD', '5', '0', '', '');
   await moveTo(page, 'Pen 2');
-  await field(page, 'Tag').focus();
 }
 
 /** Each animal's weights after its entry, as the server has them. */
@@ -86,11 +114,10 @@ test('check 10', async ({ farm, openPhone }) => {
   const page = await openChute(await openPhone(farm.manager));
   await job(page, 'Weighing').click();
   await moveTo(page, 'Pen 1');
-  await field(page, 'Tag').fill('100');
-  await button(page, 'Save').click();
+  await page.keyboard.type('100');
+  await saveKey(page).click();
 
   await expect(text(page, "Can't move to the same pen: 100 is already in Pen 1")).toBeVisible();
-  await expect(field(page, 'Tag')).toHaveValue('100');
   await expect(banner(page)).toHaveText('Synced');
   expect((await farm.herd()).events('movement')).toEqual([]);
 });
@@ -147,27 +174,102 @@ test('200 head go through by keyboard, offline, with a restart halfway', async (
   }
 });
 
-test('twenty scans each find their animal, and none is saved as a weight', async ({
+for (const by of ['keypad', 'reader'] as const) {
+  test(`200 head are received and later sorted three ways, offline, by ${by}`, async ({
+    farm,
+    openPhone,
+  }) => {
+    test.slow();
+    const pens = [farm.penId];
+    for (const name of ['Pen 2', 'Pen 3']) pens.push(await farm.add('pen', { name }));
+    const page = await openChute(await openPhone(await farm.hire('Joe')));
+    await goOffline(page);
+    const places = Array.from({ length: 200 }, (_, place) => place);
+    const entryKg = (place: number) => 260 + (place % 50);
+    const laterKg = (place: number) => entryKg(place) + 45;
+
+    await button(page, 'Change the date').click();
+    await field(page, 'Date').fill(daysAgo(30));
+    await button(page, 'Use this date').click();
+    await job(page, 'Receive a load').click();
+    await page.getByRole('radio', { name: by === 'reader' ? 'Both' : 'Ear tag' }).click();
+    await choose(page, 'Pen: Choose', 'Pen 1');
+    await page.getByRole('radio', { name: 'Female' }).click();
+    await field(page, 'Breed').fill('Angus');
+    await expectAccessible(page);
+    await button(page, 'Start receiving').click();
+    const tapIn = await findKeypad(page);
+    const put = by === 'keypad' ? tapIn : (...texts: string[]) => enter(page, ...texts);
+    // The reader stutters: every third ear is read twice, and every fifth read has two Enters.
+    const reads = (place: number) => [
+      scanOf(place),
+      ...(place % 3 ? [] : [scanOf(place)]),
+      ...(place % 5 ? [] : ['']),
+    ];
+    for (const place of places) {
+      await put(...(by === 'reader' ? reads(place) : []), `${100 + place}`, `${entryKg(place)}`);
+    }
+    await expect(result(page)).toContainText('299 · 309 kg');
+
+    await button(page, 'Back to today').click();
+    await button(page, 'Change the jobs').click();
+    await job(page, 'Receive a load').click();
+    await sortThreeWays(page);
+    for (const place of places) {
+      await put(...(by === 'reader' ? reads(place) : [`${100 + place}`]), `${laterKg(place)}`);
+    }
+    await expect(page.getByTestId('destination')).toHaveText('Pen 3');
+    await expect(page.getByTestId('band')).toHaveText([
+      'Stay60 head18720 kgUnder 320 kg',
+      'Pen 2100 head33200 kg320 to under 345 kg',
+      'Pen 340 head13980 kg345 kg and over',
+    ]);
+    await expect(banner(page)).toHaveText('400 changes waiting');
+    await goOnline(page);
+    await expect(banner(page)).toHaveText('Synced');
+
+    const herd = await farm.herd();
+    expect(herd.animals).toHaveLength(200);
+    for (const place of places) {
+      const [animal] = herd.withTag(`${100 + place}`);
+      const kg = laterKg(place);
+      expect(animal?.weights).toMatchObject([{ kg: entryKg(place) }, { kg }]);
+      expect(animal?.penId).toBe(pens[kg < 320 ? 0 : kg < 345 ? 1 : 2]);
+      const eid = by === 'reader' ? eidOf(place) : null;
+      expect(animal?.record).toMatchObject({ eid, sex: 'F', breed: 'Angus' });
+    }
+  });
+}
+
+test('each spelling of a scan finds its animal, and none is saved as a weight', async ({
   farm,
   openPhone,
 }) => {
-  await stock(farm, 20);
+  await stock(farm, 6);
   const page = await openChute(await openPhone(farm.manager));
-  for (let place = 0; place < 20; place++) {
-    await page.keyboard.type(['', 'LA ', '0'][place % 3] + scanOf(place));
+  const spellings = [
+    scanOf(0),
+    `LA 00000 0 ${scanOf(1)}`,
+    `0${eidOf(2)}`,
+    scanOf(3).replace(' ', '.'),
+    '3E7.0000109BA8',
+    '8000F9C000109BA9',
+  ];
+  for (const [place, scan] of spellings.entries()) {
+    await page.keyboard.type(scan);
     await page.keyboard.press(place % 2 === 0 ? 'Tab' : 'Enter');
-    await expect(brief(page)).toContainText(`${100 + place} · Pen 1`);
-    await expect(field(page, 'Weight')).toBeFocused();
-    await expect(field(page, 'Weight')).toHaveValue('');
+    await expect(readout(page, 'tag')).toHaveText(`${100 + place}`);
+    await enter(page, scan, `362${scan}`);
+    await expect(readout(page, 'weight')).toHaveText('362');
+    if (place < 5) await button(page, 'Leave this animal').click();
   }
 
-  await enter(page, `362${scanOf(0)}`);
-  await expect(text(page, /That is an EID, not a weight/)).toBeVisible();
-  await expect(field(page, 'Weight')).toHaveValue('362');
+  await enter(page, scanOf(0));
+  await expect(stop(page)).toContainText('105 is not saved');
   expect(await weighings(page, farm)).toEqual({});
-  await enter(page, '');
-  await expect(result(page)).toContainText('119');
-  await expect.poll(() => weighings(page, farm)).toEqual({ 119: [362] });
+  await button(page, 'Save 105 at 362 kg, and go on').click();
+  await expect(readout(page, 'tag')).toHaveText('100');
+  await expect.poll(() => weighings(page, farm)).toEqual({ 105: [362] });
 });
 
 test('only a deliberate answer confirms an unusual weight', async ({ farm, openPhone }) => {
@@ -179,63 +281,42 @@ test('only a deliberate answer confirms an unusual weight', async ({ farm, openP
   await page.keyboard.press('Tab');
   await enter(page, '');
   await expect(question).toBeVisible();
-  await expect(field(page, 'Weight')).toHaveValue('632');
-  await expect(result(page)).toBeHidden();
-  await expect(button(page, 'Confirm')).toBeEnabled();
+  await expect(stop(page)).toContainText('100: 632 kg');
   await expectAccessible(page);
 
   await page.keyboard.press('Escape');
   await enter(page, '362', '101', '500', 'y', '102');
   await page.keyboard.type('501');
-  await button(page, 'Save').dblclick();
+  await saveKey(page).dblclick();
   await expect(question).toBeVisible();
   await button(page, 'Confirm').dblclick();
   await expect(result(page)).toContainText('501');
+  await expect(readout(page, 'tag')).toBeEmpty();
   await expect.poll(() => weighings(page, farm)).toEqual({ 100: [362], 101: [500], 102: [501] });
 });
 
-test('a keypad without Enter keeps its cursor, and two taps save once', async ({
+test('two taps at the right end of Save make one record, which Undo takes back', async ({
   farm,
   openPhone,
 }) => {
   await stock(farm, 1);
-  const page = await openChute(await openPhone(farm.manager));
-  await page.keyboard.type('100');
-  await button(page, 'Next').tap();
+  let page = await openChute(await openPhone(farm.manager));
+  await enter(page, '100');
   await page.keyboard.type('362,5');
-  await button(page, 'Save').dblclick();
-  await expect(field(page, 'Tag')).toBeFocused();
-  await expect(result(page)).toHaveText('Saved100Undo362.5 kg+42.5 kg in 30 daysADG 1.42 kg/day');
+  await expect(text(page, '+42.5 kg in 30 days')).toBeVisible();
+  await goOffline(page);
+  await page.waitForTimeout(300);
+  page = await openChute(await reopen(page));
+  await goOnline(page);
+  const { x, y, width } = (await saveKey(page).boundingBox())!;
+  await page.mouse.dblclick(x + width - 12, y + 12, { delay: 60 });
+  await expect(result(page)).toContainText('100 · 362.5 kg+42.5 kg in 30 daysADG 1.42 kg/day');
   await expect.poll(() => weighings(page, farm)).toEqual({ 100: [362.5] });
 
   await button(page, 'Undo').click();
   await expect(text(page, 'Undone: 100 · 362,5 kg')).toBeVisible();
   await enter(page, '', '363');
   await expect.poll(() => weighings(page, farm)).toEqual({ 100: [363] });
-});
-
-test('a truckload is received as fast as it is weighed', async ({ farm, openPhone }) => {
-  const page = await openChute(await openPhone(await farm.hire('Joe')));
-  await enter(page, 'N-1');
-  await button(page, 'Create animal').click();
-  await page.getByRole('radio', { name: 'Female' }).click();
-  await field(page, 'Breed').fill('Angus');
-  await expectAccessible(page);
-  await enter(page, '', '280', 'N-2', '281', scanOf(0), 'N-3', '282');
-  await expect(result(page)).toContainText('N-3');
-  await expect(banner(page)).toHaveText('Synced');
-
-  const { animals } = await farm.herd();
-  expect(
-    animals.map(({ tag, entry, record }) => [tag, entry?.kg, record.sex, record.breed, record.eid]),
-  ).toEqual([
-    ['N-1', 280, 'F', 'Angus', null],
-    ['N-2', 281, 'F', 'Angus', null],
-    ['N-3', 282, 'F', 'Angus', eidOf(0)],
-  ]);
-  // A worker can't delete an animal, so is offered its form in place of Undo.
-  await button(page, 'Edit').click();
-  await expect(field(page, 'Tag')).toHaveValue('N-3');
 });
 
 test('a changed date shows, survives a restart, and ends at midnight', async ({
@@ -264,16 +345,13 @@ test('a changed date shows, survives a restart, and ends at midnight', async ({
   await page.clock.setSystemTime(new Date(`${daysAgo(-1)}T00:00:30`));
   await enter(page, '101', '350');
   await expect(text(page, 'The date is back to today')).toBeVisible();
-  await expect(band).toBeHidden();
   await enter(page, 'y');
   await expect(result(page)).toContainText('+30 kg in 31 days');
+  await expect(band).toBeHidden();
 });
 
-test('the chute fits a small phone with its keyboard open, and large text', async ({
-  farm,
-  openPhone,
-}) => {
-  await farm.add('pen', { name: 'Pen 2' });
+test('the chute fits a small phone, and large text', async ({ farm, openPhone }) => {
+  for (const name of ['Pen 2', 'Pen 3']) await farm.add('pen', { name });
   await stock(farm, 2);
   const [animal] = (await farm.herd()).withTag('101');
   const dose = { vaccine: 'Pinkeye', doseMl: 2, withdrawalDays: 60 };
@@ -281,29 +359,46 @@ test('the chute fits a small phone with its keyboard open, and large text', asyn
   const page = await openChute(
     await openPhone(farm.manager, { viewport: { width: 360, height: 640 } }),
   );
-  await setUpFullPass(page);
+  await sortThreeWays(page);
+  const expectInView = async (...parts: Locator[]) => {
+    for (const part of parts) await expect(part).toBeInViewport({ ratio: 1 });
+  };
 
-  await page.setViewportSize({ width: 360, height: 340 });
-  await enter(page, '100', '362', '101');
+  await enter(page, '100', '362');
+  await expectInView(button(page, 'Undo'), text(page, 'ADG 1.40 kg/day'));
+  await enter(page, '101');
+  await page.keyboard.type('340');
   await expect(brief(page)).toContainText(`In withdrawal until ${formatDay(daysAgo(-55))}`);
-  const controls = [field(page, 'Tag'), field(page, 'Weight'), button(page, 'Save')];
-  for (const part of [
-    ...controls,
-    brief(page),
-    button(page, 'Undo'),
-    text(page, 'ADG 1.40 kg/day'),
-  ]) {
-    await expect(part).toBeInViewport({ ratio: 1 });
+  const destination = page.getByTestId('destination');
+  await expect(destination).toHaveCSS('color', 'rgb(163, 45, 45)');
+  const work = [readout(page, 'tag'), readout(page, 'weight'), destination, saveKey(page)];
+  await expectInView(...work, brief(page));
+  for (const key of await page.getByRole('group', { name: 'Keypad' }).getByRole('button').all()) {
+    const { width, height } = (await key.boundingBox())!;
+    expect(Math.min(width, height)).toBeGreaterThanOrEqual(56);
   }
   await expectAccessible(page);
 
   await enlargeText(page);
-  await page.keyboard.type('362.5');
-  for (const control of controls) await expect(control).toBeInViewport({ ratio: 1 });
-  expect(
-    await field(page, 'Weight').evaluate((input) => input.scrollWidth - input.clientWidth),
-  ).toBe(0);
-  await page.setViewportSize({ width: 360, height: 640 });
+  await page.keyboard.type('.5');
+  await expectInView(...work);
   expect(await page.evaluate(() => document.documentElement.scrollWidth)).toBe(360);
   await expectAccessible(page);
+});
+
+test('at a desk the keypad gives way, and Tab still reaches the controls', async ({
+  farm,
+  openPhone,
+}) => {
+  await stock(farm, 1);
+  const desk = { viewport: { width: 1366, height: 768 }, hasTouch: false };
+  const page = await openChute(await openPhone(farm.manager, desk));
+  await expect(page.getByRole('group', { name: 'Keypad' })).toBeHidden();
+  await enter(page, '100', '362');
+  await expect(result(page)).toContainText('362 kg');
+  await button(page, 'Undo').focus();
+  await page.keyboard.press('Tab');
+  await page.keyboard.press('Shift+Tab');
+  await page.keyboard.press('Enter');
+  await expect(text(page, 'Undone: 100 · 362 kg')).toBeVisible();
 });

@@ -187,6 +187,12 @@ export class Device {
     this.sync.afterSave();
   }
 
+  /** Takes the latest save back as if it had not been made. False once it may have been sent. */
+  withdraw({ groups }: ReadyPlan): Promise<boolean> {
+    const remove = (id: string): Promise<void> => this.replica.revise(new Map([[id, null]]));
+    return this.replica.outbox.withdraw(groups[0]?.[0]?.record.id ?? '', remove);
+  }
+
   /** Everything that is waiting, failed, refused, superseded or damaged. */
   changes(): ListedChange[] {
     return listChanges(this.replica.outbox, this.herd, this.identity.user.id);

@@ -8,8 +8,14 @@ function subscribe(onChange: () => void): () => void {
   return () => listeners.forEach((listener) => listener.remove());
 }
 
+/** iOS reports a keyboard for a field that shows none too, no taller than its shortcut bar. */
+const LEAST_KEYBOARD = 120;
+
 function useKeyboardOpen(): boolean {
-  return useSyncExternalStore(subscribe, () => Keyboard.isVisible());
+  return useSyncExternalStore(
+    subscribe,
+    () => Keyboard.isVisible() && (Keyboard.metrics()?.height ?? 0) > LEAST_KEYBOARD,
+  );
 }
 
 /** A browser tells of its keyboard only by the window getting short. */

@@ -29,15 +29,15 @@ const ORDER: readonly Field[] = ['vaccine', 'doseMl', 'withdrawalDays', 'batchNo
 export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProps): ReactNode {
   const [inputs] = useState(() => new Map<Field, TextInput | null>());
   const field = (name: Field): Omit<TextFieldProps, 'label'> => {
-    const next = ORDER[ORDER.indexOf(name) + 1];
+    const next = name === 'perKg' ? 'batchNo' : ORDER[ORDER.indexOf(name) + 1];
     return {
       ref: (input) => void inputs.set(name, input),
-      value: value[name],
+      value: value[name] ?? '',
       error: errorOf(name),
       onChangeText: (text) => onChange({ ...value, [name]: text }),
       enterKeyHint: next ? 'next' : 'done',
       onSubmitEditing: () => (next ? inputs.get(next)?.focus() : onSubmit?.()),
-      style: name === 'vaccine' ? undefined : styles.half,
+      style: name === 'vaccine' || name === 'perKg' ? undefined : styles.half,
     };
   };
   return (
@@ -52,6 +52,15 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
           {...field('withdrawalDays')}
         />
       </Cluster>
+      {value.perKg !== undefined && (
+        <TextField
+          label="Dose is for every"
+          placeholder="Optional: for a dose by weight"
+          unit="kg"
+          inputMode="decimal"
+          {...field('perKg')}
+        />
+      )}
       <Cluster style={styles.pair}>
         <TextField
           label="Batch number"

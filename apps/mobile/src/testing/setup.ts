@@ -1,5 +1,4 @@
 import { configure } from '@testing-library/react-native';
-import { TextInput } from 'react-native';
 
 configure({ asyncUtilTimeout: 15_000 });
 
@@ -25,5 +24,7 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
   };
 });
 
-// React Native's mock of TextInput lacks this method of the real one.
-Object.assign(TextInput.prototype, { setSelection: jest.fn() });
+jest.mock('expo-audio', () => ({
+  createAudioPlayer: () => ({ seekTo: async () => undefined, play: () => undefined }),
+  setAudioModeAsync: async () => undefined,
+}));

@@ -50,11 +50,6 @@ function animalsSeenOn(herd: Herd, day: Day): HerdAnimal[] {
   return [...animals].filter(({ record }) => !record.deleted);
 }
 
-/** The pen that an animal came to the chute from. */
-export function penOfOrigin({ animal, move }: Visit, day: Day): string {
-  return move?.fromPenId ?? animal.penOn(day);
-}
-
 /** The animals that were in a pen on a day and still lack one of a pass's jobs, by tag. */
 export function stillToDo(
   herd: Herd,

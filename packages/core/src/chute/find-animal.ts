@@ -2,8 +2,8 @@ import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import type { Animal } from '../records/schemas';
 import { rememberedWeakly } from '../values/collections';
-import { compareText, tagKey } from '../values/tag';
-import { splitScan } from './scan';
+import type { Day } from '../values/day';
+import { compareText, readEid, tagKey } from '../values/tag';
 
 /** Best first. All but the last two may well be the very animal that was meant. */
 const MATCHES = ['exact', 'formerTag', 'lookalike', 'exited', 'start', 'part'] as const;
@@ -15,13 +15,11 @@ export interface Offer {
 }
 
 export interface Finding {
-  /** The one active animal that has this tag or EID. Any other match is offered, not assumed. */
+  /** The one animal that had this tag or EID that day. Any other match is offered, not assumed. */
   readonly animal: HerdAnimal | null;
   readonly offers: readonly Offer[];
   /** The EID, if that is what was typed. */
   readonly eid: string | null;
-  /** True when no animal has, had or nearly has this tag. */
-  readonly isUnknown: boolean;
 }
 
 const MAX_OFFERS = 5;
@@ -38,31 +36,39 @@ const keysOf = rememberedWeakly((record: Animal): Keys => {
   return { tag, loose: looseKey(tag), former: record.formerTags.map((worn) => tagKey(worn.tag)) };
 });
 
-/** Finds an animal by its tag, a former tag, its EID, or a few characters of its tag or EID. */
-export function findAnimal(herd: Herd, typed: string): Finding {
-  const key = tagKey(typed);
-  if (key === '') return { animal: null, offers: [], eid: null, isUnknown: false };
+/** The animal that has exactly this tag, for a check that needs no offers. */
+export function wearerOf(herd: Herd, tag: string): HerdAnimal | undefined {
+  return herd.withTag(tag).find(({ exit }) => !exit);
+}
 
-  const eid = splitScan(typed)?.eid ?? null;
+/** Finds an animal by its tag, a former tag, its EID, or a few characters of its tag or EID. */
+export function findAnimal(herd: Herd, typed: string, day: Day = herd.today): Finding {
+  const key = tagKey(typed);
+  if (key === '') return { animal: null, offers: [], eid: null };
+
+  const eid = readEid(typed);
   const scanned = eid === null ? [] : [...herd.withEid(eid), ...herd.withTag(eid)];
   const exact = [...new Set([...herd.withTag(typed), ...scanned])];
-  const active = exact.filter(({ status }) => status === 'active');
-  if (active.length === 1) return { animal: active[0] ?? null, offers: [], eid, isUnknown: false };
+  const isStillHere = ({ exit }: HerdAnimal): boolean => !exit || exit.date > day;
+  const here = exact.filter(isStillHere);
+  // On paper from before a tag was reused, it is the earlier animal's.
+  const arrived = here.filter(({ entry }) => !entry || entry.date <= day);
+  const [animal, rival] = arrived.length > 0 ? arrived : here;
+  if (animal && !rival) return { animal, offers: [], eid };
 
   const offers: Offer[] = exact.map((animal) => ({
     animal,
-    match: animal.status === 'active' ? 'exact' : 'exited',
+    match: isStillHere(animal) ? 'exact' : 'exited',
   }));
   const loose = looseKey(key);
   for (const animal of herd.animals) {
     const match = inexactMatch(animal.record, key, loose);
-    if (match && animal.status === 'active' && !exact.includes(animal)) {
+    if (match && isStillHere(animal) && !exact.includes(animal)) {
       keepBest(offers, { animal, match });
     }
   }
   offers.sort(compareOffers);
-  const isUnknown = offers.every(({ match }) => match === 'start' || match === 'part');
-  return { animal: null, offers, eid, isUnknown };
+  return { animal: null, offers, eid };
 }
 
 /** One character can match the whole herd, so only the best few are ever held or sorted. */

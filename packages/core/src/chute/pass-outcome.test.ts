@@ -11,7 +11,7 @@ it('measures a pass from the weight before it by date, until it is undone', () =
   const saved = farm.save(recordPass(farm.context, id, { date: '2026-05-11', kg: '342' }));
   expect(passOutcome(farm.herd, saved)).toMatchObject({
     weighing: { kg: 342 },
-    sinceLast: { gainKg: 12, days: 10 },
+    recentGain: { gainKg: 12, days: 10 },
     move: null,
   });
   farm.save(undo(farm.context, saved));

@@ -1,15 +1,17 @@
 import type { ReadyPlan } from '../commands/plan';
-import { growthBetween, type Growth } from '../herd/growth';
+import { describeGain, recentGainOf, type Growth } from '../herd/growth';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { animalIdOf } from '../records/entities';
 import type { Movement, SyncedRecord, Vaccination, Weighing } from '../records/schemas';
+import { formatDay } from '../values/day';
+import { formatAdg } from '../values/number';
 
 export interface PassOutcome {
   readonly animal: HerdAnimal;
   readonly weighing: Weighing | null;
-  /** From the weight before it by date. Null for an entry weight, or while history is missing. */
-  readonly sinceLast: Growth | null;
+  /** Up to this weighing. Null with no weight a week before it, or while history is missing. */
+  readonly recentGain: Growth | null;
   readonly vaccinations: readonly Vaccination[];
   readonly move: Movement | null;
 }
@@ -24,12 +26,25 @@ export function passOutcome(herd: Herd, saved: ReadyPlan): PassOutcome | null {
   const isOfPass = (event: SyncedRecord): boolean => records.some(({ id }) => id === event.id);
   const weighings = animal.events('weighing');
   const place = weighings.findIndex(isOfPass);
-  const [previous, weighing = null] = [weighings[place - 1], weighings[place]];
+  const weighing = weighings[place] ?? null;
   const vaccinations = animal.events('vaccination').filter(isOfPass);
   const move = animal.events('movement').find(isOfPass) ?? null;
   if (!weighing && !move && vaccinations.length === 0) return null;
 
-  const sinceLast =
-    previous && weighing && herd.records.complete ? growthBetween(previous, weighing) : null;
-  return { animal, weighing, sinceLast, vaccinations, move };
+  const recentGain = herd.records.complete ? recentGainOf(weighings.slice(0, place + 1)) : null;
+  return { animal, weighing, recentGain, vaccinations, move };
+}
+
+/** A weighing's gain and the animal's ADG. Where they end on different days, each says which. */
+export function describeGains({ animal, weighing, recentGain }: PassOutcome): {
+  readonly recent: string | null;
+  readonly adg: string;
+} {
+  const { latest, adg } = animal;
+  const isBackDated = weighing !== null && latest !== null && latest.date > weighing.date;
+  const upTo = (date?: string): string => (isBackDated && date ? ` to ${formatDay(date)}` : '');
+  return {
+    recent: recentGain && describeGain(recentGain) + upTo(weighing?.date),
+    adg: `ADG ${formatAdg(adg)}${adg === null ? '' : upTo(latest?.date)}`,
+  };
 }

@@ -1,4 +1,4 @@
-import { vaccineForm, vaccineKey, type VaccineForm } from '../commands/vaccine-form';
+import { productForm, vaccineKey, type VaccineForm } from '../commands/vaccine-form';
 import type { Herd } from '../herd/herd';
 import { compareEvents } from '../records/current-events';
 import type { Vaccination } from '../records/schemas';
@@ -19,5 +19,5 @@ export function usedVaccines(herd: Herd, day: Day): VaccineForm[] {
   }
   return [...latest.values()]
     .sort((a, b) => compareEvents(b, a))
-    .map((given) => vaccineForm(given.date === day ? given : { ...given, batchNo: null }));
+    .map((given) => productForm(given.date === day ? given : { ...given, batchNo: null }));
 }

@@ -1,5 +1,5 @@
 import type { HerdAnimal } from '../herd/herd-animal';
-import type { Pen } from '../records/schemas';
+import type { Pen, Weighing } from '../records/schemas';
 import { formatDay, type Day } from '../values/day';
 import { formatKg } from '../values/number';
 import { penLabel } from '../values/pen-label';
@@ -9,6 +9,21 @@ import type { FormReader } from './form-reader';
 import { vaccineKey, type VaccineDose } from './vaccine-form';
 import { unusualWeight } from './weight-guard';
 
+/** The animal's last weighing of a day. */
+export function weighingOn(animal: HerdAnimal, date: Day): Weighing | undefined {
+  return animal
+    .events('weighing')
+    .filter((weighing) => weighing.date === date)
+    .at(-1);
+}
+
+export function hasHad(animal: HerdAnimal, date: Day, dose: VaccineDose): boolean {
+  const key = vaccineKey(dose);
+  return animal
+    .events('vaccination')
+    .some((given) => given.date === date && vaccineKey(given) === key);
+}
+
 export function checkWeight(
   context: CommandContext,
   reader: FormReader,
@@ -16,7 +31,7 @@ export function checkWeight(
   date: Day,
   kg: number,
 ): void {
-  const earlier = animal.weights.filter((weight) => weight.date === date).at(-1);
+  const earlier = weighingOn(animal, date);
   if (earlier) {
     const message = `${animal.tag} weighed ${formatKg(earlier.kg)} ${onDay(context, date)}.`;
     reader.confirm('alreadyWeighed', message);
@@ -32,10 +47,7 @@ export function checkRepeat(
   date: Day,
   dose: VaccineDose,
 ): void {
-  const key = vaccineKey(dose);
-  const repeats = animals.filter((animal) =>
-    animal.events('vaccination').some((given) => given.date === date && vaccineKey(given) === key),
-  );
+  const repeats = animals.filter((animal) => hasHad(animal, date, dose));
   if (repeats.length === 0) return;
   const message = `${nameTags(repeats)} already had ${dose.vaccine} ${onDay(context, date)}.`;
   reader.confirm('alreadyVaccinated', message);

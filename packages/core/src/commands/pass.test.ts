@@ -110,11 +110,12 @@ describe.each<[string, (pen: string) => Partial<PassForm>]>([
   });
 
   it.each(['sold', 'dead'] as const)(
-    'is refused once the animal is %s, even back-dated',
+    'is refused from the day that the animal is %s, and taken before it',
     (status) => {
       const { farm, id, pass, pen2 } = setUp();
       farm.add('exit', { animalId: id, date: '2026-05-20', status });
-      expect(problems(pass({ ...job(pen2), date: '2026-05-10' })).form).toMatch(/A-001/);
+      expect(problems(pass({ ...job(pen2), date: '2026-05-20' })).form).toMatch(/A-001/);
+      expect(problems(pass({ ...job(pen2), date: '2026-05-19' }))).toEqual({});
     },
   );
 

@@ -1,15 +1,17 @@
+import type { HerdAnimal } from '../herd/herd-animal';
 import type { Pen } from '../records/schemas';
-import type { Day } from '../values/day';
+import { formatDay, type Day } from '../values/day';
 import { scansEnding } from '../values/tag';
-import { readActiveAnimal, readOpenPen } from './animal-guards';
+import { exitedMessage, readAnimal, readOpenPen } from './animal-guards';
 import { draftNewAnimal, type NewAnimalForm } from './animals';
 import type { CommandContext } from './context';
-import { create, type Draft } from './drafts';
-import { FormReader } from './form-reader';
-import { checkMove, checkRepeat, checkWeight } from './pass-guards';
+import { correct, create, type Draft } from './drafts';
+import { FormReader, typedNumberOrNull } from './form-reader';
+import { checkMove, checkRepeat, checkWeight, hasHad, weighingOn } from './pass-guards';
 import { reject, WHOLE_FORM, type Plan } from './plan';
 import { draftEid } from './tags';
-import { readVaccines, type VaccineDose, type VaccineForm } from './vaccine-form';
+import { doseByWeight, readVaccines, type Product, type VaccineForm } from './vaccine-form';
+import { loadMedianKg, unusualEntryWeight, unusualWeight } from './weight-guard';
 
 /** The jobs that are the same for every animal. One that is left out is not done. */
 export interface SharedJobs {
@@ -24,14 +26,24 @@ export interface PassForm extends SharedJobs {
   readonly kg?: string;
   /** An EID to attach to the animal. */
   readonly eid?: string;
+  /** The weight corrects that day's, and is not added beside it. */
+  readonly replacesWeight?: boolean;
+  /** Leaves out, unasked, a vaccine that it had that day and a move to the pen that it is in. */
+  readonly skipsRepeats?: boolean;
 }
 
 interface ReadJobs {
-  readonly doses: readonly VaccineDose[];
+  readonly products: readonly Product[];
   readonly pen: Pen | undefined;
 }
 
-export const SCAN_IS_NO_WEIGHT = 'That is an EID, not a weight';
+/** An animal as it is in the chute. */
+interface Passing {
+  readonly animalId: string;
+  readonly date: Day;
+  readonly kg: number;
+  readonly penId: string;
+}
 
 /** One animal's pass through the chute: any mix of jobs, saved all or none. */
 export function recordPass(context: CommandContext, animalId: string, form: PassForm): Plan {
@@ -53,11 +65,14 @@ export function receiveAnimal(context: CommandContext, form: NewAnimalForm & Sha
   refuseScan(reader, form.kg);
   const { animalId, date, drafts } = draftNewAnimal(context, reader, form);
   const jobs = readJobs(context, reader, form);
-  const events =
-    form.penId === null || reader.problems.length > 0
-      ? []
-      : draftJobs(context, { animalId, date }, form.penId, jobs);
-  return reader.plan([[...drafts, ...events]]);
+  const kg = typedNumberOrNull(form.kg);
+  if (form.penId === null || kg === null || reader.problems.length > 0) {
+    return reader.plan([drafts]);
+  }
+  const unusual = unusualEntryWeight(loadMedianKg(context.herd, form.penId, date), kg);
+  if (unusual) reader.confirm('unusualWeight', unusual);
+  const passing = { animalId, date, kg, penId: form.penId };
+  return reader.plan([[...drafts, ...draftJobs(context, passing, jobs)]]);
 }
 
 function planPasses(context: CommandContext, animalIds: readonly string[], form: PassForm): Plan {
@@ -66,57 +81,114 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
     return reject(WHOLE_FORM, 'Choose a weighing, a vaccination or a movement');
   }
   const reader = new FormReader(context);
-  const found = animalIds.flatMap(
-    (id) => readActiveAnimal(reader, context.herd, WHOLE_FORM, id) ?? [],
-  );
-  const animals = [...new Set(found)];
   const date = reader.eventDay('date', form.date);
-  for (const animal of animals) reader.eventDay('date', date, animal);
+  const found = animalIds.flatMap((id) => readAnimalOn(context, reader, id, date) ?? []);
+  const animals = [...new Set(found)];
 
   refuseScan(reader, form.kg ?? '');
   const kg = form.kg === undefined ? null : reader.number('kg', 'Weight', form.kg);
-  const jobs = readJobs(context, reader, form);
-  const isOnlyAMove = kg === null && jobs.doses.length === 0;
-
-  if (kg !== null) for (const animal of animals) checkWeight(context, reader, animal, date, kg);
-  for (const dose of jobs.doses) checkRepeat(context, reader, animals, date, dose);
-  if (jobs.pen) checkMove(context, reader, animals, date, jobs.pen, isOnlyAMove);
+  const weighings = animals.map((animal) =>
+    kg === null ? [] : draftWeighing(context, reader, animal, { date, kg }, form.replacesWeight),
+  );
+  const { products, pen } = readJobs(context, reader, form);
+  if (!form.skipsRepeats) {
+    for (const product of products) checkRepeat(context, reader, animals, date, product);
+    if (pen) checkMove(context, reader, animals, date, pen, kg === null && products.length === 0);
+  }
 
   return reader.plan(
-    animals.map((animal) => {
-      const event = { animalId: animal.id, date };
+    animals.map((animal, place) => {
+      const due = products.filter((one) => !(form.skipsRepeats && hasHad(animal, date, one)));
+      const dosingKg = kg ?? readDosingKg(reader, animal, date, due);
+      const passing = { animalId: animal.id, date, kg: dosingKg, penId: animal.penOn(date) };
       return [
         ...(form.eid === undefined ? [] : draftEid(context, reader, animal, form.eid)),
-        ...(kg === null ? [] : [create(context, 'weighing', { ...event, kg })]),
+        ...(weighings[place] ?? []),
         // A vaccine's problems are already filed under its own fields.
-        ...(reader.problems.length > 0 ? [] : draftJobs(context, event, animal.penOn(date), jobs)),
+        ...(reader.problems.length > 0 ? [] : draftJobs(context, passing, { products: due, pen })),
       ];
     }),
   );
 }
 
+/** An animal that has left still takes what was done before the day that it did. */
+function readAnimalOn(
+  { herd }: CommandContext,
+  reader: FormReader,
+  id: string,
+  date: Day,
+): HerdAnimal | undefined {
+  const animal = readAnimal(reader, herd, WHOLE_FORM, id);
+  if (animal?.exit && animal.exit.date <= date) {
+    reader.fail(WHOLE_FORM, exitedMessage(animal.tag, animal.exit));
+    return undefined;
+  }
+  if (animal) reader.eventDay('date', date, animal);
+  return animal;
+}
+
 /** As a number, an EID can fall within the range of weights. */
 function refuseScan(reader: FormReader, typedKg: string): void {
-  if (scansEnding(typedKg).length > 0) reader.fail('kg', SCAN_IS_NO_WEIGHT);
+  if (scansEnding(typedKg).length > 0) reader.fail('kg', 'That is an EID, not a weight');
+}
+
+function draftWeighing(
+  context: CommandContext,
+  reader: FormReader,
+  animal: HerdAnimal,
+  { date, kg }: { readonly date: Day; readonly kg: number },
+  replaces: boolean = false,
+): Draft[] {
+  const replaced = replaces && weighingOn(animal, date);
+  if (!replaced) {
+    checkWeight(context, reader, animal, date, kg);
+    return [create(context, 'weighing', { animalId: animal.id, date, kg })];
+  }
+  const others = animal.weights.filter(({ id }) => id !== replaced.id);
+  const unusual = unusualWeight(others, date, kg);
+  if (unusual) reader.confirm('unusualWeight', unusual);
+  return correct(context, 'weighing', replaced, { kg });
+}
+
+/** A dose by weight goes by that day's weighing, and never by an older one. */
+function readDosingKg(
+  reader: FormReader,
+  animal: HerdAnimal,
+  date: Day,
+  products: readonly Product[],
+): number {
+  const byWeight = products.find(({ perKg }) => perKg !== null);
+  const weighing = byWeight && weighingOn(animal, date);
+  if (byWeight && !weighing) {
+    const lack = `${animal.tag} was not weighed on ${formatDay(date)}`;
+    reader.fail(WHOLE_FORM, `${byWeight.vaccine} is dosed by weight, and ${lack}`);
+  }
+  return weighing?.kg ?? NaN;
 }
 
 function readJobs({ herd }: CommandContext, reader: FormReader, form: SharedJobs): ReadJobs {
   const { vaccines, toPenId } = form;
   return {
-    doses: vaccines ? readVaccines(reader, vaccines) : [],
+    products: vaccines ? readVaccines(reader, vaccines) : [],
     pen: toPenId === undefined ? undefined : readOpenPen(reader, herd, 'toPenId', toPenId),
   };
 }
 
 function draftJobs(
   context: CommandContext,
-  event: { readonly animalId: string; readonly date: Day },
-  fromPenId: string,
-  { doses, pen }: ReadJobs,
+  { animalId, date, kg, penId }: Passing,
+  { products, pen }: ReadJobs,
 ): Draft[] {
-  const drafts = doses.map((dose) => create(context, 'vaccination', { ...event, ...dose }));
-  if (pen && pen.id !== fromPenId) {
-    drafts.push(create(context, 'movement', { ...event, fromPenId, toPenId: pen.id }));
+  const drafts = products.map(({ perKg, ...dose }) => {
+    const byWeight = perKg !== null && {
+      doseMl: doseByWeight(dose.doseMl, perKg, kg),
+      rateMl: dose.doseMl,
+      ratePerKg: perKg,
+    };
+    return create(context, 'vaccination', { animalId, date, ...dose, ...byWeight });
+  });
+  if (pen && pen.id !== penId) {
+    drafts.push(create(context, 'movement', { animalId, date, fromPenId: penId, toPenId: pen.id }));
   }
   return drafts;
 }

@@ -1,4 +1,5 @@
 import { SCHEMAS, type Vaccination } from '../records/schemas';
+import { round } from '../values/number';
 import { asTyped, type FormReader } from './form-reader';
 import { problemsOf } from './plan';
 
@@ -13,12 +14,18 @@ const treatment = SCHEMAS.vaccination.pick({
 /** What a vaccination says, apart from who had it and when. */
 export type VaccineDose = Pick<Vaccination, keyof typeof treatment.shape>;
 
-/** A vaccine as typed. */
-export type VaccineForm = { readonly [Field in keyof VaccineDose]: string };
+/** A vaccine that is about to be given. With `perKg`, the dose is for every so many kg. */
+export type Product = VaccineDose & { readonly perKg: number | null };
+
+/** A vaccine as typed. One that has been given has its own dose, and no `perKg`. */
+export type VaccineForm = { readonly [Field in keyof VaccineDose]: string } & {
+  readonly perKg?: string;
+};
 
 export const BLANK_VACCINE: VaccineForm = {
   vaccine: '',
   doseMl: '',
+  perKg: '',
   batchNo: '',
   route: '',
   withdrawalDays: '',
@@ -32,6 +39,19 @@ export function vaccineForm(dose: VaccineDose): VaccineForm {
     route: dose.route ?? '',
     withdrawalDays: String(dose.withdrawalDays),
   };
+}
+
+/** The form that gives the same to another animal, which may weigh more or less. */
+export function productForm(given: Vaccination): VaccineForm {
+  const { rateMl, ratePerKg, doseMl } = given;
+  const isByWeight = rateMl !== null && ratePerKg !== null;
+  const perKg = isByWeight ? asTyped(ratePerKg) : '';
+  return { ...vaccineForm({ ...given, doseMl: isByWeight ? rateMl : doseMl }), perKg };
+}
+
+/** To a tenth of a millilitre, as a syringe is marked, and never none. */
+export function doseByWeight(ml: number, perKg: number, kg: number): number {
+  return Math.max(0.1, round((ml * kg) / perKg, 1));
 }
 
 /** Problems are filed under `prefix` and the field's name. A blank withdrawal is never taken for 0. */
@@ -55,7 +75,7 @@ export function readVaccine(
 }
 
 /** The vaccines of one pass: at least one, and each only once. */
-export function readVaccines(reader: FormReader, forms: readonly VaccineForm[]): VaccineDose[] {
+export function readVaccines(reader: FormReader, forms: readonly VaccineForm[]): Product[] {
   if (forms.length === 0) reader.fail('vaccines', 'Add a vaccine');
   const seen = new Set<string>();
   return forms.map((form, index) => {
@@ -64,7 +84,11 @@ export function readVaccines(reader: FormReader, forms: readonly VaccineForm[]):
       reader.fail(`vaccines.${index}.vaccine`, `${dose.vaccine} is already in this pass`);
     }
     seen.add(vaccineKey(dose));
-    return dose;
+    const field = `vaccines.${index}.perKg`;
+    const perKg = reader.optionalNumber(field, 'Weight', form.perKg ?? '');
+    const issue = SCHEMAS.vaccination.shape.ratePerKg.safeParse(perKg).error?.issues[0];
+    if (issue) reader.fail(field, issue.message);
+    return { ...dose, perKg };
   });
 }
 

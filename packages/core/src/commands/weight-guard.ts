@@ -1,9 +1,11 @@
 import { growthBetween, type Growth, type Weight } from '../herd/growth';
+import type { Herd } from '../herd/herd';
 import { formatDay, type Day } from '../values/day';
 import { fixed, formatKg, round } from '../values/number';
 
 const UNUSUAL_KG_PER_DAY = 3;
 const UNUSUAL_LOSS = 1 / 5;
+const UNUSUAL_IN_A_LOAD = 1 / 3;
 
 /**
  * Why a weight is unusual beside the one before or after its date, or null. `weights` are the
@@ -31,4 +33,19 @@ function explain(own: Weight, other: Weight, { from, gainKg, days }: Growth): st
     `${formatKg(own.kg)} is ${formatKg(Math.abs(gainKg))} ${own.kg > other.kg ? 'more' : 'less'} ` +
     `than ${formatKg(other.kg)} on ${formatDay(other.date)}: ${rate}.`
   );
+}
+
+/** The middle entry weight of the animals that entered a pen on a day. */
+export function loadMedianKg(herd: Herd, penId: string | null, date: Day): number | null {
+  const weights = herd.activeAnimals
+    .filter(({ entry }) => entry?.date === date)
+    .flatMap(({ entry, record }) => (entry && record.entryPenId === penId ? entry.kg : []))
+    .sort((a, b) => a - b);
+  return weights[Math.floor((weights.length - 1) / 2)] ?? null;
+}
+
+/** A new animal has no weight of its own to be held against, so it is held against its load's. */
+export function unusualEntryWeight(medianKg: number | null, kg: number): string | null {
+  if (medianKg === null || !(Math.abs(kg - medianKg) > medianKg * UNUSUAL_IN_A_LOAD)) return null;
+  return `${formatKg(kg)} is far from the others of this load, at about ${formatKg(medianKg)}.`;
 }

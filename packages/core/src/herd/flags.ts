@@ -12,12 +12,14 @@ import type { Withdrawal } from './withdrawal';
 export type Flag = { readonly animal: HerdAnimal } & (
   | { readonly kind: 'duplicateTag'; readonly first: HerdAnimal }
   | { readonly kind: 'saleInWithdrawal'; readonly withdrawal: Withdrawal }
+  | { readonly kind: 'createdByMistake' }
   | { readonly kind: 'afterExit' | 'datedAhead'; readonly events: readonly AnimalEvent[] }
 );
 
 export const FLAG_TITLES: Readonly<Record<Flag['kind'], string>> = {
   duplicateTag: 'Duplicate tag',
   saleInWithdrawal: 'Sold in withdrawal',
+  createdByMistake: 'Created by mistake',
   afterExit: 'Record after exit',
   datedAhead: 'Date in the future',
 };
@@ -39,6 +41,7 @@ export const recordFlags = rememberedWeakly((animal: HerdAnimal): readonly Flag[
     const events = eventsWhere(animal, test);
     if (events.length > 0) flags.push({ kind, animal, events });
   };
+  if (animal.record.createdByMistake) flags.push({ kind: 'createdByMistake', animal });
   const withdrawal = unconfirmedWithdrawal(animal);
   if (withdrawal) flags.push({ kind: 'saleInWithdrawal', animal, withdrawal });
   if (animal.exit)
@@ -78,6 +81,8 @@ export function explainFlag(herd: Herd, flag: Flag): string {
         `${flag.withdrawal.vaccination.vaccine} until ${formatDay(flag.withdrawal.until)}. ` +
         'The seller was not warned of it.'
       );
+    case 'createdByMistake':
+      return `${tag} was undone at the chute, by a field hand who can't delete an animal.`;
     case 'afterExit':
       return (
         `${tag} left on ${left}, but has ${counted(flag.events.length, 'record')} after that, ` +

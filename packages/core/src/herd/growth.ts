@@ -1,4 +1,5 @@
 import { daysBetween, type Day } from '../values/day';
+import { counted, formatGain, round } from '../values/number';
 
 export const MIN_ADG_DAYS = 7;
 
@@ -50,4 +51,14 @@ export function growthBetween(from: Weight, to: Weight): Growth {
   const days = daysBetween(from.date, to.date);
   const gainKg = to.kg - from.kg;
   return { from, to, days, gainKg, adg: days >= MIN_ADG_DAYS ? gainKg / days : null };
+}
+
+/** A recent gain below zero is an animal losing weight. */
+export function isLoss({ gainKg }: Growth): boolean {
+  return round(gainKg, 6) < 0;
+}
+
+/** "+42 kg in 30 days". */
+export function describeGain({ gainKg, days }: Growth): string {
+  return `${formatGain(gainKg)} in ${counted(days, 'day')}`;
 }

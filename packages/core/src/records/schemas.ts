@@ -106,6 +106,8 @@ const animal = editable.extend({
   entryCycleId: optional(id),
   /** The load that it arrived in. */
   loadId: since(2, id),
+  /** Set by a field hand who can't delete it, for a manager to settle. */
+  createdByMistake: since(2, z.boolean()),
   mergedIntoId: optional(id),
   /** The server's order of claims to a tag; null until this claim has reached it. */
   tagClaim: optional(z.number().int().min(0)),
@@ -121,6 +123,9 @@ const vaccination = animalEvent.extend({
   withdrawalDays: between('Withdrawal', 0, LIMITS.withdrawalDays, 'days').int(
     'Withdrawal must be whole days',
   ),
+  /** For a dose by weight: `doseMl` was worked out as `rateMl` for every `ratePerKg`. */
+  rateMl: since(2, aboveZero('Dose', LIMITS.doseMl, 'ml')),
+  ratePerKg: since(2, aboveZero('Weight', LIMITS.maxKg, 'kg')),
   /** Null where nobody said, which reads as a vaccine. */
   kind: since(2, z.enum(['vaccine', 'drug'])),
   repeatDays: since(

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 
-import { readEid, scansEnding } from './tag';
+import { readEid, scansEnding, withoutScan } from './tag';
 
 const EID = '982000001088420';
 
@@ -23,6 +23,7 @@ describe('an EID', () => {
   ])('is read from %j, also after a weight', (text) => {
     expect(readEid(text)).toBe(EID);
     expect(scansEnding(`362${text}`)).toContainEqual({ eid: EID, before: '362' });
+    expect(withoutScan(`Angus${text}${text}`)).toBe('Angus');
   });
 
   it.each(['8000130000109324', '04C.0000109324', '76000001086244', '76.000001086244'])(

@@ -54,6 +54,11 @@ export function scansEnding(text: string): ScanEnding[] {
   return scans;
 }
 
+/** Words typed into a field, less whatever a reader has added to them, whole or cut off. */
+export function withoutScan(text: string): string {
+  return text.replace(/(LA |A(?= ?00))?\d[\dA-F ._-]{9}[^]*/, '').trim();
+}
+
 /** Text that sorts as people sort tags and pen names: 2 before 10. */
 export function naturalKey(text: string): string {
   return tagKey(text).replace(/0*(\d+)/g, (_run, digits: string) => digits.padStart(20, '0'));

@@ -36,6 +36,9 @@ export class Outbox {
   private readonly additions = new SerialQueue();
   private readonly rewrites = new SerialQueue();
   private knownPlaces?: Map<string, Place>;
+  /** The latest change of this run, until it is first sent: the server can't have it. */
+  private neverSent?: Change;
+  private withdrawing?: Change;
 
   private constructor(
     private readonly storage: ScopedStorage,
@@ -74,6 +77,21 @@ export class Outbox {
     return this.places.get(id)?.change;
   }
 
+  /** Whether a change is still to go. From now on, the server may have it. */
+  release(change: Change): boolean {
+    if (change === this.neverSent) this.neverSent = undefined;
+    return change !== this.withdrawing && this.find(changeId(change)) === change;
+  }
+
+  /** Has the latest change removed, if it writes this record and has never been sent. */
+  async withdraw(recordId: string, remove: (id: string) => Promise<void>): Promise<boolean> {
+    const change = this.neverSent;
+    if (!change?.ops.some((operation) => operation.recordId === recordId)) return false;
+    [this.neverSent, this.withdrawing] = [undefined, change];
+    await remove(changeId(change)).finally(() => (this.withdrawing = undefined));
+    return true;
+  }
+
   damagedParts(): Part[] {
     return this.parts().filter((part) => part.damagedText !== undefined);
   }
@@ -109,6 +127,7 @@ export class Outbox {
       }
       const save = { sequence, parts };
       this.saves[options.ahead ? 'unshift' : 'push'](save);
+      this.neverSent = options.ahead || changes.length > 1 ? undefined : changes[0];
       for (const part of parts) this.count(save, part, 1);
     });
   }

@@ -53,8 +53,7 @@ export class Pusher {
       if (count > 0 && size > this.link.pushSize) break;
     }
     // The user may have discarded one since the list was made.
-    const isPresent = (change: Change): boolean =>
-      this.replica.outbox.find(changeId(change)) === change;
+    const isPresent = (change: Change): boolean => this.replica.outbox.release(change);
     const batch = (this.sending = changes.slice(0, count).filter(isPresent));
     const { cursor } = this.replica.store.checkpoint;
     const { results, epoch, latest } = await this.link.push(batch.flatMap(({ ops }) => ops));

@@ -1,39 +1,27 @@
-import { formatDay, formatKg, type HerdAnimal } from '@tallybook/core';
+import { formatDay, formatKg, weightBy, type HerdAnimal } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { AppText } from '@/components';
 import { useLiveHerd } from '@/state';
 
-import { usePassDay } from './flow/use-chute';
-
-interface Props {
-  readonly animal: HerdAnimal;
-  /** Puts the pen and the weight on one line. */
-  readonly compact: boolean;
-}
+import { usePassDay } from './use-chute';
 
 /** What to know of an animal before its pass is saved. */
-export function AnimalBrief({ animal, compact }: Props): ReactNode {
+export function AnimalBrief({ animal }: { readonly animal: HerdAnimal }): ReactNode {
   const herd = useLiveHerd();
   const { day, today } = usePassDay();
-  const last = animal.weights.filter(({ date }) => date <= day).at(-1);
+  const last = weightBy(animal, day);
   const withdrawal = animal.withdrawalOn(day);
   const when = last && (last.date === today ? 'today' : `on ${formatDay(last.date)}`);
-  const weight = last && `${formatKg(last.kg)} ${when}`;
   return (
-    <View accessible aria-live="polite" testID="animal-brief">
-      <AppText variant="strong">
-        {animal.tag} · {herd.nameOf('pen', animal.penOn(day))}
-        {compact && weight && <AppText> · {weight}</AppText>}
+    <View accessible testID="animal-brief">
+      <AppText variant="label">
+        {herd.nameOf('pen', animal.penOn(day))}
+        {last && ` · ${last.date === day ? 'Already weighed ' : ''}${formatKg(last.kg)} ${when}`}
       </AppText>
-      {last && !compact && (
-        <AppText variant={last.date === day ? 'strong' : 'body'}>
-          {last.date === day ? 'Already weighed' : 'Last weight'} {weight}
-        </AppText>
-      )}
       {withdrawal && (
-        <AppText variant="label" tone="danger">
+        <AppText variant="strong" tone="danger">
           In withdrawal until {formatDay(withdrawal.until)}
         </AppText>
       )}

@@ -4,20 +4,11 @@ import {
   formatDay,
   formatKg,
   NO_FIGURE,
-  penOfOrigin,
   type Day,
   type Herd,
   type Visit,
 } from '@tallybook/core';
-import {
-  memo,
-  startTransition,
-  useCallback,
-  useEffect,
-  useMemo,
-  useState,
-  type ReactNode,
-} from 'react';
+import { startTransition, useEffect, useMemo, useState, type ReactNode } from 'react';
 
 import {
   AppText,
@@ -31,8 +22,9 @@ import {
 } from '@/components';
 import { useLiveHerd } from '@/state';
 
+import { BandTallies } from './band-tallies';
 import { describeTreatment } from './describe-treatment';
-import { usePassDay } from './flow/use-chute';
+import { usePassDay } from './use-chute';
 import { StillToDo } from './still-to-do';
 
 const SHOWN = 8;
@@ -56,67 +48,67 @@ interface ListProps {
   readonly today: Day;
 }
 
-const WorkList = memo(function WorkList({ herd, day, today }: ListProps): ReactNode {
+function WorkList({ herd, day, today }: ListProps): ReactNode {
   const navigation = useNavigation();
   const { visits, weighed, averageKg } = useMemo(() => daysWork(herd, day), [herd, day]);
   const [showsAll, setShowsAll] = useState(false);
   const title = day === today ? "Today's work" : `Work of ${formatDay(day)}`;
-  const open = useCallback(
-    (animalId: string) => {
-      setShowsAll(false);
-      navigation.navigate('AnimalDetail', { animalId });
-    },
-    [navigation],
-  );
+  const open = (animalId: string): void => {
+    setShowsAll(false);
+    navigation.navigate('AnimalDetail', { animalId });
+  };
   const [latest] = visits;
   return (
-    <Section title={title}>
-      <Column>
-        {latest ? (
-          <FigureTiles
-            figures={[
-              { label: 'Head', value: String(visits.length), note: `${weighed} weighed` },
-              { label: 'Average', value: averageKg === null ? NO_FIGURE : formatKg(averageKg) },
-            ]}
-          />
-        ) : (
-          <AppText tone="muted">No animal has been through yet.</AppText>
+    <>
+      <BandTallies herd={herd} visits={visits} />
+      <Section title={title}>
+        <Column>
+          {latest ? (
+            <FigureTiles
+              figures={[
+                { label: 'Head', value: String(visits.length), note: `${weighed} weighed` },
+                { label: 'Average', value: averageKg === null ? NO_FIGURE : formatKg(averageKg) },
+              ]}
+            />
+          ) : (
+            <AppText tone="muted">No animal has been through yet.</AppText>
+          )}
+          <StillToDo herd={herd} day={day} />
+          {latest && (
+            <Section title="Done, latest first">
+              {visits.slice(0, SHOWN).map((visit) => (
+                <VisitRow
+                  key={visit.animal.id}
+                  visit={visit}
+                  treatment={describeTreatment(visit, herd)}
+                  onOpen={open}
+                />
+              ))}
+            </Section>
+          )}
+          {visits.length > SHOWN && (
+            <PillButton
+              kind="outlined"
+              label={`Show all ${visits.length}`}
+              onPress={() => setShowsAll(true)}
+            />
+          )}
+        </Column>
+        {showsAll && (
+          <BottomSheet title={title} scroll={false} onClose={() => setShowsAll(false)}>
+            <LongList
+              data={visits}
+              keyExtractor={({ animal }) => animal.id}
+              renderItem={({ item }) => (
+                <VisitRow visit={item} treatment={describeTreatment(item, herd)} onOpen={open} />
+              )}
+            />
+          </BottomSheet>
         )}
-        <StillToDo herd={herd} day={day} lastPenId={latest && penOfOrigin(latest, day)} />
-        {latest && (
-          <Section title="Done, latest first">
-            {visits.slice(0, SHOWN).map((visit) => (
-              <VisitRow
-                key={visit.animal.id}
-                visit={visit}
-                treatment={describeTreatment(visit, herd)}
-                onOpen={open}
-              />
-            ))}
-          </Section>
-        )}
-        {visits.length > SHOWN && (
-          <PillButton
-            kind="outlined"
-            label={`Show all ${visits.length}`}
-            onPress={() => setShowsAll(true)}
-          />
-        )}
-      </Column>
-      {showsAll && (
-        <BottomSheet title={title} scroll={false} onClose={() => setShowsAll(false)}>
-          <LongList
-            data={visits}
-            keyExtractor={({ animal }) => animal.id}
-            renderItem={({ item }) => (
-              <VisitRow visit={item} treatment={describeTreatment(item, herd)} onOpen={open} />
-            )}
-          />
-        </BottomSheet>
-      )}
-    </Section>
+      </Section>
+    </>
   );
-});
+}
 
 interface DoneItemProps {
   readonly visit: Visit;
@@ -124,7 +116,7 @@ interface DoneItemProps {
   readonly onOpen: (animalId: string) => void;
 }
 
-const VisitRow = memo(function VisitRow({ visit, treatment, onOpen }: DoneItemProps): ReactNode {
+function VisitRow({ visit, treatment, onOpen }: DoneItemProps): ReactNode {
   const { animal, weighing } = visit;
   return (
     <ListItem
@@ -135,4 +127,4 @@ const VisitRow = memo(function VisitRow({ visit, treatment, onOpen }: DoneItemPr
       onPress={() => onOpen(animal.id)}
     />
   );
-});
+}

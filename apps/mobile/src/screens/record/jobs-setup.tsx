@@ -1,92 +1,100 @@
-import { describeJobs, JOBS, type Job } from '@tallybook/core';
-import { memo, type ReactNode } from 'react';
+import { counted, sortRuleOf, withJob, type Job } from '@tallybook/core';
+import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { AppText, Column, Icon, SelectField, Tappable, type IconName } from '@/components';
-import { KEEPS_KEYBOARD } from '@/platform/text-entry';
+import { AppText, Column, Icon, ListItem, SelectField, Tappable } from '@/components';
+import type { IconName } from '@/components';
 import { penChoices } from '@/shared/choices';
 import { useLiveHerd } from '@/state';
 import { radius, space, target, themedStyles } from '@/theme';
 
-import { useChute, useChuteState } from './flow/use-chute';
+import { ArrivalLine, ArrivalSheet } from './arrival-sheet';
 import { PassVaccines } from './pass-vaccines';
+import { SortSheet } from './sort-sheet';
+import { useChute, useChuteState } from './use-chute';
 
 const TILES: Record<Job, { readonly label: string; readonly icon: IconName }> = {
   weighing: { label: 'Weighing', icon: 'scale' },
   vaccination: { label: 'Vaccination', icon: 'needle' },
   movement: { label: 'Movement', icon: 'swap-horizontal' },
+  sorting: { label: 'Sort by weight', icon: 'call-split' },
+  receiving: { label: 'Receive a load', icon: 'truck-outline' },
 };
 
-/** What is done to each animal. Once the typing starts, its details fold into one line. */
-export function JobsSetup({ compact }: { readonly compact: boolean }): ReactNode {
-  const { chute } = useChute();
+const ROWS: readonly (readonly Job[])[] = [
+  ['weighing', 'vaccination', 'movement'],
+  ['sorting', 'receiving'],
+];
+
+/** What is done to each animal. A sort or a load is switched on only by filling in its sheet. */
+export function JobsSetup(): ReactNode {
+  const chute = useChute();
   const styles = useStyles();
   const herd = useLiveHerd();
   const setup = useChuteState((state) => state.setup);
-  const isOpen = useChuteState((state) => state.setupOpen);
-  const penProblem = useChuteState((state) => state.problems.toPenId);
-  const hasDetails = setup.jobs.some((job) => job !== 'weighing');
-  const summary = describeJobs(setup, herd);
-
-  if (compact && !isOpen) {
-    return (
-      hasDetails && (
-        <AppText variant="label" numberOfLines={1}>
-          {summary}
-        </AppText>
-      )
-    );
-  }
+  const [sheet, setSheet] = useState<Job | null>(null);
+  const sort = sortRuleOf(setup);
+  const toggle = (job: Job): void => {
+    const isOn = setup.jobs.includes(job);
+    if (!isOn && (job === 'sorting' || job === 'receiving')) setSheet(job);
+    else chute.setUp({ jobs: withJob(setup, job, !isOn) });
+  };
   return (
-    <Column gap="sm">
-      <View role="group" aria-label="Jobs" style={styles.tiles} {...KEEPS_KEYBOARD}>
-        {JOBS.map((job) => (
-          <JobTile key={job} job={job} />
-        ))}
-      </View>
-      {isOpen && setup.jobs.includes('vaccination') && <PassVaccines />}
-      {isOpen && setup.jobs.includes('movement') && (
+    <Column gap="sm" style={styles.setup}>
+      {ROWS.map((jobs, place) => (
+        <View key={place} style={styles.tiles}>
+          {jobs.map((job) => (
+            <JobTile
+              key={job}
+              job={job}
+              isOn={setup.jobs.includes(job)}
+              onPress={() => toggle(job)}
+            />
+          ))}
+        </View>
+      ))}
+      {setup.jobs.includes('receiving') && <ArrivalLine isLoad />}
+      {setup.jobs.includes('vaccination') && <PassVaccines />}
+      {setup.jobs.includes('movement') && (
         <SelectField
           chute
           label="Destination pen"
           choices={penChoices(herd)}
           value={setup.toPenId}
-          error={setup.toPenId === null ? penProblem : undefined}
-          onChange={(toPenId) => chute.changeJobs({ toPenId })}
+          onChange={(toPenId) => chute.setUp({ toPenId })}
         />
       )}
-      {!isOpen && hasDetails && (
-        <Tappable
-          aria-label={`Change the pass: ${summary}`}
-          onPress={() => chute.store.setState({ setupOpen: true })}
-          style={styles.summary}
-        >
-          <AppText variant="label" style={styles.words}>
-            {summary}
-          </AppText>
-          <Icon name="pencil-outline" size={20} />
-        </Tappable>
+      {sort && (
+        <ListItem
+          chevron
+          title={counted(sort.bands.length, 'weight band')}
+          meta={sort.bands
+            .map(({ penId }) => (penId === null ? 'Stay' : herd.nameOf('pen', penId)))
+            .join(' · ')}
+          onPress={() => setSheet('sorting')}
+        />
       )}
+      {sheet === 'sorting' && <SortSheet onClose={() => setSheet(null)} />}
+      {sheet === 'receiving' && <ArrivalSheet isLoad onClose={() => setSheet(null)} />}
     </Column>
   );
 }
 
-const JobTile = memo(function JobTile({ job }: { readonly job: Job }): ReactNode {
-  const { chute } = useChute();
+interface TileProps {
+  readonly job: Job;
+  readonly isOn: boolean;
+  readonly onPress: () => void;
+}
+
+function JobTile({ job, isOn, onPress }: TileProps): ReactNode {
   const styles = useStyles();
-  const jobs = useChuteState((state) => state.setup.jobs);
-  const isOn = jobs.includes(job);
   const tone = isOn ? 'background' : 'text';
-  const toggle = (): void => {
-    chute.changeJobs({ jobs: isOn ? jobs.filter((other) => other !== job) : [...jobs, job] });
-    chute.store.setState({ setupOpen: true });
-  };
   return (
     <Tappable
       role="checkbox"
       aria-label={TILES[job].label}
       aria-checked={isOn}
-      onPress={toggle}
+      onPress={onPress}
       style={[styles.tile, isOn && styles.on]}
     >
       <View style={styles.marks}>
@@ -98,9 +106,10 @@ const JobTile = memo(function JobTile({ job }: { readonly job: Job }): ReactNode
       </AppText>
     </Tappable>
   );
-});
+}
 
 const useStyles = themedStyles((palette) => ({
+  setup: { paddingBottom: space.xs },
   tiles: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
   tile: {
     flexGrow: 1,
@@ -112,14 +121,4 @@ const useStyles = themedStyles((palette) => ({
   },
   on: { backgroundColor: palette.text },
   marks: { flexDirection: 'row', gap: space.xs },
-  summary: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: space.sm,
-    minHeight: target.chute,
-    paddingHorizontal: space.md,
-    borderRadius: radius.lg,
-    backgroundColor: palette.tile,
-  },
-  words: { flex: 1 },
 }));

@@ -5,10 +5,10 @@ import { View } from 'react-native';
 import { AppText, BottomSheet, DateField, PillButton, Tappable } from '@/components';
 import { space, themedStyles } from '@/theme';
 
-import { useChute, usePassDay } from './flow/use-chute';
+import { useChute, usePassDay } from './use-chute';
 
 export function DateSheet({ onClose }: { readonly onClose: () => void }): ReactNode {
-  const { chute } = useChute();
+  const chute = useChute();
   const { day, today } = usePassDay();
   const [typed, setTyped] = useState(day);
   const [error, setError] = useState<string>();
@@ -17,7 +17,7 @@ export function DateSheet({ onClose }: { readonly onClose: () => void }): ReactN
     const reader = new FormReader(context);
     const date = reader.eventDay('date', typed);
     if (reader.problems[0]) return setError(reader.problems[0].message);
-    chute.changeJobs({ date: date === context.today ? null : date });
+    chute.setUp({ date: date === context.today ? null : date });
     onClose();
   };
   return (
@@ -45,23 +45,21 @@ export function DateSheet({ onClose }: { readonly onClose: () => void }): ReactN
 }
 
 /** A red band that never scrolls away. */
-export function ChangedDateBand({ compact }: { readonly compact: boolean }): ReactNode {
-  const { chute } = useChute();
+export function ChangedDateBand(): ReactNode {
+  const chute = useChute();
   const styles = useStyles();
   const { day, today } = usePassDay();
   if (day === today) return null;
   return (
     <View role="alert" style={styles.band}>
-      <AppText variant={compact ? 'label' : 'strong'} tone="background">
+      <AppText variant="label" tone="background">
         Recording for {formatDay(day)}
       </AppText>
-      {!compact && (
-        <Tappable onPress={() => chute.changeJobs({ date: null })}>
-          <AppText variant="label" tone="background" style={styles.link}>
-            Back to today
-          </AppText>
-        </Tappable>
-      )}
+      <Tappable onPress={() => chute.setUp({ date: null })}>
+        <AppText variant="label" tone="background" style={styles.link}>
+          Back to today
+        </AppText>
+      </Tappable>
     </View>
   );
 }

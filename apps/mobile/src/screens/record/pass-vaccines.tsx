@@ -3,6 +3,7 @@ import {
   counted,
   FormReader,
   readVaccines,
+  withJob,
   type VaccineForm,
 } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
@@ -11,16 +12,15 @@ import { BottomSheet, IconButton, Labelled, ListItem, PillButton } from '@/compo
 import { UsedVaccines, VaccineFields } from '@/shared/vaccine-fields';
 import { byField, confirmDiscard, type Problems } from '@/state';
 
-import { useChute, useChuteState, usePassDay } from './flow/use-chute';
+import { useChute, useChuteState, usePassDay } from './use-chute';
 
 /** The vaccines that each animal of the pass gets. */
 export function PassVaccines(): ReactNode {
-  const { chute } = useChute();
+  const chute = useChute();
   const vaccines = useChuteState((state) => state.setup.vaccines);
-  const error = useChuteState((state) => state.problems.vaccines);
   const [editing, setEditing] = useState<VaccineForm | null>(null);
   return (
-    <Labelled label="Vaccines" hideLabel error={error}>
+    <Labelled label="Vaccines" hideLabel>
       {vaccines.map((vaccine) => (
         <ListItem
           key={vaccine.vaccine}
@@ -33,7 +33,7 @@ export function PassVaccines(): ReactNode {
               icon="close"
               label={`Remove ${vaccine.vaccine}`}
               onPress={() =>
-                chute.changeJobs({ vaccines: vaccines.filter((other) => other !== vaccine) })
+                chute.setUp({ vaccines: vaccines.filter((other) => other !== vaccine) })
               }
             />
           }
@@ -51,10 +51,10 @@ export function PassVaccines(): ReactNode {
   );
 }
 
-function describeDose({ doseMl, route, batchNo, withdrawalDays }: VaccineForm): string {
+function describeDose({ doseMl, perKg, route, batchNo, withdrawalDays }: VaccineForm): string {
   const days = parseInt(withdrawalDays, 10);
   return [
-    `${doseMl} ml ${route}`.trim(),
+    `${doseMl} ml ${perKg?.trim() ? `per ${perKg} kg ` : ''}${route}`.trim(),
     batchNo.trim() && `batch ${batchNo}`,
     days > 0 ? `${counted(days, 'day')} withdrawal` : 'no withdrawal',
   ]
@@ -69,12 +69,13 @@ function VaccineSheet({
   readonly before: VaccineForm;
   readonly onClose: () => void;
 }): ReactNode {
-  const { chute } = useChute();
+  const chute = useChute();
   const { day } = usePassDay();
   const [vaccine, setVaccine] = useState(before);
   const [problems, setProblems] = useState<Problems>({});
   const isNew = before === BLANK_VACCINE;
-  const vaccines = useChuteState((state) => state.setup.vaccines);
+  const setup = useChuteState((state) => state.setup);
+  const { vaccines } = setup;
   const others = vaccines.filter((other) => other !== before);
 
   const change = (changed: VaccineForm): void => {
@@ -85,10 +86,11 @@ function VaccineSheet({
     const reader = new FormReader(chute.device.context());
     readVaccines(reader, [...others, vaccine]);
     if (reader.problems.length > 0) return setProblems(byField(reader.problems));
-    chute.changeJobs({
+    chute.setUp({
       vaccines: isNew
         ? [...others, vaccine]
         : vaccines.map((one) => (one === before ? vaccine : one)),
+      ...(!!vaccine.perKg?.trim() && { jobs: withJob(setup, 'weighing', true) }),
     });
     onClose();
   };

@@ -1,76 +1,108 @@
-import { formatDay } from '@tallybook/core';
-import { useState, type ReactNode } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { describeJobs, isSetUp } from '@tallybook/core';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { IconButton, Page, useCrampedByKeyboard } from '@/components';
+import { IconButton, Page } from '@/components';
+import { HardwareKeys } from '@/platform/hardware-keys';
+import { useLiveHerd, useStayAwake } from '@/state';
 import { space } from '@/theme';
 
-import { ActionBar } from './action-bar';
-import { AnimalSlot } from './animal-slot';
+import { AnimalInChute } from './animal-in-chute';
 import { DaysWork } from './days-work';
-import { EntryFields } from './entry-fields';
-import { ChuteContext, useOpenChute, usePassDay } from './flow/use-chute';
 import { JobsSetup } from './jobs-setup';
-import { LastSaved } from './last-saved';
+import { KeypadOrButton } from './keypad';
+import { LastSave } from './last-save';
 import { ChangedDateBand, DateSheet } from './pass-date';
-import { UnsavedPasses } from './unsaved-passes';
-import { useScrollToWork } from './use-scroll-to-work';
+import { StopScreen } from './stop-screen';
+import { ChuteContext, useChute, useChuteState, useOpenChute } from './use-chute';
 
 export function RecordScreen(): ReactNode {
-  const open = useOpenChute();
-  if (!open) return <Page title="Record" />;
+  const chute = useOpenChute();
+  const isFocused = useIsFocused();
+  useStayAwake();
+  if (!chute) return <Page title="Record" />;
   return (
-    <ChuteContext value={open}>
+    <ChuteContext value={chute}>
       <ChutePage />
+      <StopScreen />
+      {isFocused && <HardwareKeys onKey={chute.hearKey} takesTab={chute.takesTab} />}
     </ChuteContext>
   );
 }
 
-/** With the keyboard open, the header and the set-up make way for the animal and the last result. */
+/** The set-up stands above the animal until the first key, and then folds into the header. */
 function ChutePage(): ReactNode {
-  const compact = useCrampedByKeyboard();
-  const { day, today } = usePassDay();
+  const { store } = useChute();
+  const herd = useLiveHerd();
+  const setup = useChuteState((state) => state.setup);
+  const isStopped = useChuteState((state) => state.stop !== null);
+  const isUnderWay = useChuteState((state) => state.step.name !== 'tag');
+  const [wantsSetup, setWantsSetup] = useState(!isUnderWay);
   const [choosesDate, setChoosesDate] = useState(false);
-  const { scrollRef, onViewLayout, onSetupLayout } = useScrollToWork();
+  const showsSetup = wantsSetup || !isSetUp(setup);
+  const scroll = useRef<ScrollView>(null);
+
+  useEffect(
+    () =>
+      store.subscribe((state, before) => {
+        if (state.keys === before.keys) return;
+        setWantsSetup(!isSetUp(state.setup));
+        scroll.current?.scrollTo({ y: 0, animated: false });
+      }),
+    [store],
+  );
+
+  const toggleSetup = (): void => {
+    setWantsSetup(!showsSetup);
+    scroll.current?.scrollTo({ y: 0, animated: false });
+  };
   return (
-    <Page
-      title={compact ? undefined : 'Record'}
-      subtitle={day === today ? `Today, ${formatDay(day)}` : undefined}
-      actions={
-        <IconButton
-          chute
-          icon="calendar-edit"
-          label="Change the date"
-          onPress={() => setChoosesDate(true)}
-        />
-      }
-      scroll={false}
-    >
-      <ChangedDateBand compact={compact} />
-      <ScrollView
-        ref={scrollRef}
-        onLayout={onViewLayout}
-        keyboardShouldPersistTaps="always"
-        style={styles.scroll}
-        contentContainerStyle={[styles.content, compact && styles.compact]}
+    <View style={[styles.page, isStopped && styles.covered]}>
+      <Page
+        title="Record"
+        subtitle={describeJobs(setup, herd)}
+        actions={
+          <>
+            <IconButton
+              chute
+              icon={showsSetup ? 'chevron-up' : 'tune-variant'}
+              label={showsSetup ? 'Hide the jobs' : 'Change the jobs'}
+              onPress={toggleSetup}
+            />
+            <IconButton
+              chute
+              icon="calendar-edit"
+              label="Change the date"
+              onPress={() => setChoosesDate(true)}
+            />
+          </>
+        }
+        scroll={false}
       >
-        <View onLayout={onSetupLayout}>
-          <JobsSetup compact={compact} />
-        </View>
-        <EntryFields compact={compact} />
-        <UnsavedPasses />
-        <AnimalSlot compact={compact} />
-        <LastSaved compact={compact} />
-        <DaysWork />
-      </ScrollView>
-      <ActionBar compact={compact} />
-      {choosesDate && <DateSheet onClose={() => setChoosesDate(false)} />}
-    </Page>
+        <ChangedDateBand />
+        <ScrollView
+          ref={scroll}
+          tabIndex={0}
+          keyboardShouldPersistTaps="always"
+          style={styles.scroll}
+          contentContainerStyle={styles.content}
+        >
+          {showsSetup && <JobsSetup />}
+          <AnimalInChute />
+          <LastSave />
+          <DaysWork />
+        </ScrollView>
+        <KeypadOrButton />
+        {choosesDate && <DateSheet onClose={() => setChoosesDate(false)} />}
+      </Page>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
+  page: { flex: 1 },
+  covered: { display: 'none' },
   scroll: { marginHorizontal: -space.lg },
-  content: { paddingHorizontal: space.lg, paddingVertical: space.md, gap: space.md },
-  compact: { paddingTop: 0, gap: space.xs },
+  content: { paddingHorizontal: space.lg, paddingVertical: space.xs + 2, gap: space.xs + 2 },
 });

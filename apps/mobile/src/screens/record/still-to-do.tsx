@@ -4,13 +4,11 @@ import { useMemo, useState, type ReactNode } from 'react';
 import { ChoiceSheet, ListItem, ToggleChip } from '@/components';
 import { penChoices } from '@/shared/choices';
 
-import { useChute, useChuteState } from './flow/use-chute';
+import { useChute, useChuteState } from './use-chute';
 
 interface Props {
   readonly herd: Herd;
   readonly day: Day;
-  /** The pen that the last animal came from. */
-  readonly lastPenId: string | undefined;
 }
 
 const TAGS_SHOWN = 12;
@@ -18,14 +16,12 @@ const TAGS_SHOWN = 12;
 /** Split over two lines, B-010 would read as another tag. */
 const unbroken = (tag: string): string => tag.replace(/-/g, '-\u2060').replace(/ /g, '\u00a0');
 
-/** Who in the pen has not been through yet. It follows the last animal's pen, until one is picked. */
-export function StillToDo({ herd, day, lastPenId }: Props): ReactNode {
-  const { keys } = useChute();
+/** Who in the pen has not been through yet. It follows the pen of this phone's last animal. */
+export function StillToDo({ herd, day }: Props): ReactNode {
+  const chute = useChute();
   const setup = useChuteState((state) => state.setup);
-  const [picked, setPicked] = useState<{ penId: string | null; after: string | undefined }>();
   const [sheet, setSheet] = useState<'pens' | 'animals' | null>(null);
-  const penId =
-    (picked && picked.after === lastPenId ? picked.penId : lastPenId) ?? herd.openPens[0]?.id;
+  const penId = useChuteState((state) => state.penId) ?? herd.openPens[0]?.id;
   const waiting = useMemo(
     () => (penId === undefined ? [] : stillToDo(herd, penId, day, passForm(setup, day, ''))),
     [herd, penId, day, setup],
@@ -55,7 +51,7 @@ export function StillToDo({ herd, day, lastPenId }: Props): ReactNode {
           title="Who is still to do in"
           choices={penChoices(herd)}
           value={penId}
-          onChange={(id) => setPicked({ penId: id, after: lastPenId })}
+          onChange={(id) => id && chute.send({ type: 'followPen', penId: id })}
           onClose={close}
         />
       )}
@@ -63,11 +59,7 @@ export function StillToDo({ herd, day, lastPenId }: Props): ReactNode {
         <ChoiceSheet
           title={`Still to do in ${pen}`}
           choices={waiting.map((animal) => ({ value: animal.id, label: animal.tag }))}
-          onChange={(id) => {
-            const animal = herd.animal(id);
-            // The sheet hands the focus back as it closes, so the cursor must move after that.
-            if (animal) setTimeout(() => keys.pick(animal));
-          }}
+          onChange={(animalId) => chute.send({ type: 'pick', animalId })}
           onClose={close}
         />
       )}

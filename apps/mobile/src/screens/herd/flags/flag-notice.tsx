@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
-import { acknowledgeSale, explainFlag, FLAG_TITLES, type Flag } from '@tallybook/core';
+import { acknowledgeSale, deleteAnimal, explainFlag, FLAG_TITLES } from '@tallybook/core';
+import { keepFlaggedAnimal, type Flag } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
@@ -8,6 +9,7 @@ import { useCommand, useLiveHerd, useManagerOnly } from '@/state';
 const ADVICE: Readonly<Record<Flag['kind'], string>> = {
   duplicateTag: 'Merge them if they are one animal, or rename this one.',
   saleInWithdrawal: 'Tell the buyer, or correct the record that is wrong.',
+  createdByMistake: 'A manager can delete it, or keep it if it is a real animal.',
   afterExit: 'Correct or remove it in the timeline, or correct the exit.',
   datedAhead: 'Correct the date in the timeline, and check the clock of the phone that saved it.',
 };
@@ -32,6 +34,30 @@ export function FlagNotice({ flag }: { readonly flag: Flag }): ReactNode {
             kind="outlined"
             label="Rename"
             onPress={managerOnly(() => navigate('Tag', { animalId, reason: 'rename' }))}
+          />
+        </>
+      )}
+      {flag.kind === 'createdByMistake' && (
+        <>
+          <PillButton
+            label="Delete it"
+            onPress={managerOnly(() =>
+              run((context) => deleteAnimal(context, { animalId }), {
+                done: `${flag.animal.tag} deleted`,
+                undoable: true,
+                failureTitle: "Can't delete it",
+              }),
+            )}
+          />
+          <PillButton
+            kind="outlined"
+            label="Keep it"
+            onPress={() =>
+              run((context) => keepFlaggedAnimal(context, animalId), {
+                done: `${flag.animal.tag} kept`,
+                failureTitle: "Can't keep it",
+              })
+            }
           />
         </>
       )}

@@ -1,0 +1,47 @@
+import { describeGain, isLoss, previewPass, type Identity } from '@tallybook/core';
+import type { ReactNode } from 'react';
+
+import { AppText } from '@/components';
+import { useLiveHerd } from '@/state';
+
+import { AnimalBrief } from './animal-brief';
+import { ArrivalLine } from './arrival-sheet';
+import { Destination } from './destination';
+import { useChuteState, usePassDay } from './use-chute';
+
+interface Props {
+  readonly identity: Identity;
+  readonly typed: string;
+}
+
+/** Under the readouts while a weight goes in: where the animal goes, its dose and its gain. */
+export function WeightDetails({ identity: { animalId, eid, tag }, typed }: Props): ReactNode {
+  const herd = useLiveHerd();
+  const { day } = usePassDay();
+  const setup = useChuteState((state) => state.setup);
+  const animal = animalId === null ? undefined : herd.animal(animalId);
+  const preview = previewPass(herd, setup, animal, day, typed);
+  const gain = preview?.recentGain;
+  return (
+    <>
+      {!!preview?.destination && (
+        <Destination
+          name={preview.destination}
+          isInWithdrawal={Boolean(animal?.withdrawalOn(day))}
+        />
+      )}
+      {preview?.doses.map(({ vaccine, ml }) => (
+        <AppText key={vaccine} variant="heading">
+          {ml} ml {vaccine}
+        </AppText>
+      ))}
+      {animal ? <AnimalBrief animal={animal} /> : <ArrivalLine />}
+      {gain && (
+        <AppText variant="strong" tone={isLoss(gain) ? 'danger' : 'text'}>
+          {describeGain(gain)}
+        </AppText>
+      )}
+      {eid !== null && eid !== tag && <AppText variant="meta">Gets EID {eid}</AppText>}
+    </>
+  );
+}

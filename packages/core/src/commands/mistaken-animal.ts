@@ -1,0 +1,21 @@
+import { readAnimal } from './animal-guards';
+import type { CommandContext } from './context';
+import { edit } from './drafts';
+import { FormReader } from './form-reader';
+import { WHOLE_FORM, type Plan } from './plan';
+
+/** Asks a manager to delete an animal. Its EID is freed, as the real animal will need it. */
+export function flagAsMistake(context: CommandContext, animalId: string): Plan {
+  const reader = new FormReader(context);
+  const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
+  const changes = { createdByMistake: true, eid: null };
+  return reader.plan(animal ? [edit(context, 'animal', animal.record, changes)] : []);
+}
+
+/** It is a real animal after all. */
+export function keepFlaggedAnimal(context: CommandContext, animalId: string): Plan {
+  const reader = new FormReader(context);
+  const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
+  const changes = { createdByMistake: null };
+  return reader.plan(animal ? [edit(context, 'animal', animal.record, changes)] : []);
+}
