@@ -154,6 +154,7 @@ describe('"Everything has been sent"', () => {
     restore();
     await askToSignOut();
     expect(await screen.findByText(/^Everything has been sent/)).toBeVisible();
+    await tap('Cancel');
     const fresh = crew.phone(crew.manager.email);
     await fresh.signIn();
     expect(fresh.animal('A-001').entry?.kg).toBe(320);
