@@ -12,10 +12,9 @@ import { AppText, Icon, ListItem, Notice, Page, PillButton, Section } from '@/co
 import type { ScreenProps } from '@/navigation/routes';
 import { saveFile } from '@/platform/save-file';
 import { sheetFiles } from '@/platform/sheet-files';
-
-import { PartialHerdNotice } from './partial-herd-notice';
-import { useExportSource } from './use-export-source';
-import { useTask } from './use-task';
+import { PartialHerdNotice } from '@/shared/partial-herd-notice';
+import { useExportSource } from '@/shared/use-export-source';
+import { useTask } from '@/shared/use-task';
 
 /** Without it, Excel takes a UTF-8 file for Windows-1252. Shared text needs none. */
 const BYTE_ORDER_MARK = sheetFiles ? '\ufeff' : '';

@@ -2,8 +2,7 @@ import { formatAdg, formatDay, formatKg, type AnimalChange, type Weight } from '
 import type { ReactNode } from 'react';
 
 import { AppText, ListItem } from '@/components';
-
-import { ShortList } from './short-list';
+import { ShortList } from '@/shared/short-list';
 
 const dated = ({ kg, date }: Weight): string => `${formatKg(kg)} on ${formatDay(date)}`;
 

@@ -2,9 +2,9 @@ import type { AskedQuestion, ImportPreview } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { AppText, ChoiceSheet, ListItem } from '@/components';
+import { ShortList } from '@/shared/short-list';
 
 import type { OnAnswer } from './import-questions';
-import { ShortList } from './short-list';
 
 interface Props {
   readonly preview: ImportPreview;

@@ -3,8 +3,7 @@ import type { ImportPreview, ImportSummary, RowProblem } from '@tallybook/core';
 import type { JSX, ReactNode } from 'react';
 
 import { AppText, FigureTiles, ListItem } from '@/components';
-
-import { ShortList } from './short-list';
+import { ShortList } from '@/shared/short-list';
 
 interface Props {
   readonly preview: ImportPreview;

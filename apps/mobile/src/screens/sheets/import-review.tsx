@@ -3,6 +3,7 @@ import type { Herd, ImportPreview } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { IconButton, Notice, Page, ProgressLine } from '@/components';
+import { useTask } from '@/shared/use-task';
 import { useDevice } from '@/state';
 
 import { ImportAnimals } from './import-animals';
@@ -11,7 +12,6 @@ import { ImportFindings } from './import-findings';
 import { ImportQuestions } from './import-questions';
 import type { Source } from './import-source';
 import { SaveImport } from './save-import';
-import { useTask } from './use-task';
 
 export interface Review {
   readonly source: Source;

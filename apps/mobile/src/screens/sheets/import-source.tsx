@@ -3,9 +3,9 @@ import { useState, type ReactNode } from 'react';
 
 import { AppText, Notice, Page, PillButton, ProgressLine, TextField } from '@/components';
 import { sheetFiles } from '@/platform/sheet-files';
+import { useTask } from '@/shared/use-task';
 
 import { PastImports } from './past-imports';
-import { useTask } from './use-task';
 
 export interface Source {
   readonly name: string;

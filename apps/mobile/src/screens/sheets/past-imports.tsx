@@ -3,9 +3,8 @@ import type { ReactNode } from 'react';
 
 import { ListItem, PillButton } from '@/components';
 import { formatMoment } from '@/shared/format-moment';
+import { ShortList } from '@/shared/short-list';
 import { useCommand, useLiveHerd, useMemberName } from '@/state';
-
-import { ShortList } from './short-list';
 
 export function PastImports(): ReactNode {
   const herd = useLiveHerd();

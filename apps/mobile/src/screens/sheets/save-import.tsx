@@ -2,9 +2,8 @@ import { describeCounts, planImport, summarise, type ImportPreview } from '@tall
 import { useState, type ReactNode } from 'react';
 
 import { FormProblems, PillButton, ProgressLine } from '@/components';
+import { useTask } from '@/shared/use-task';
 import { useCommand, useDevice } from '@/state';
-
-import { useTask } from './use-task';
 
 interface Props {
   /** Why there is nothing to save, if that is so. */

@@ -21,12 +21,11 @@ import {
 } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { printPage } from '@/platform/print';
+import { PartialHerdNotice } from '@/shared/partial-herd-notice';
+import { ShortList } from '@/shared/short-list';
+import { useExportSource } from '@/shared/use-export-source';
+import { useTask } from '@/shared/use-task';
 import { useFarm } from '@/state';
-
-import { PartialHerdNotice } from './partial-herd-notice';
-import { ShortList } from './short-list';
-import { useExportSource } from './use-export-source';
-import { useTask } from './use-task';
 
 interface Scope {
   readonly value: string;

@@ -6,9 +6,8 @@ import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
 import { cycleChoices } from '@/shared/choices';
 import { FormPage } from '@/shared/form-page';
+import { useChosenAnimals } from '@/shared/use-chosen-animals';
 import { endSelection, useForm, useLiveHerd } from '@/state';
-
-import { useChosenAnimals } from './use-chosen-animals';
 
 export function ChangeCycleScreen({ route }: ScreenProps<'ChangeCycle'>): ReactNode {
   const { animalIds } = route.params;

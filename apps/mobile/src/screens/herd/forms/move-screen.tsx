@@ -6,9 +6,8 @@ import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
 import { describeStocking, penChoices } from '@/shared/choices';
 import { FormPage } from '@/shared/form-page';
+import { useChosenAnimals } from '@/shared/use-chosen-animals';
 import { endSelection, useForm, useLiveHerd, useToday } from '@/state';
-
-import { useChosenAnimals } from './use-chosen-animals';
 
 export function MoveScreen({ route }: ScreenProps<'Move'>): ReactNode {
   const { animalIds } = route.params;

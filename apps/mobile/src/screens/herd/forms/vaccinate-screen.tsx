@@ -5,10 +5,9 @@ import { DateField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
 import { FormPage } from '@/shared/form-page';
+import { useChosenAnimals } from '@/shared/use-chosen-animals';
 import { UsedVaccines, VaccineFields } from '@/shared/vaccine-fields';
 import { endSelection, useForm, useToday } from '@/state';
-
-import { useChosenAnimals } from './use-chosen-animals';
 
 export function VaccinateScreen({ route }: ScreenProps<'Vaccinate'>): ReactNode {
   const { animalIds } = route.params;

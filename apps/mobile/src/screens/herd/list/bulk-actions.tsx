@@ -12,9 +12,8 @@ import {
   type TileAction,
 } from '@/components';
 import { tagOrCount } from '@/shared/animal-labels';
+import { useChosenAnimals } from '@/shared/use-chosen-animals';
 import { useManagerOnly, useSelectionStore } from '@/state';
-
-import { useChosenAnimals } from '../forms/use-chosen-animals';
 
 interface Props {
   readonly selected: ReadonlySet<string>;
