@@ -4,6 +4,7 @@ import type { Cycle, Exit, Pen } from '../records/schemas';
 import { formatDay } from '../values/day';
 import { penLabel } from '../values/pen-label';
 import type { FormReader } from './form-reader';
+import { WHOLE_FORM } from './plan';
 
 export const NO_SUCH_ANIMAL = 'This animal is not in the herd';
 
@@ -18,6 +19,17 @@ export function readAnimal(
   if (animal && !animal.record.deleted) return animal;
   reader.fail(field, animal ? `${animal.tag} has been deleted` : NO_SUCH_ANIMAL);
   return undefined;
+}
+
+/** At least one animal, and each once, since merged ids name the same animal. */
+export function readAnimals(
+  reader: FormReader,
+  herd: Herd,
+  ids: readonly string[],
+  read: typeof readAnimal = readAnimal,
+): HerdAnimal[] {
+  if (ids.length === 0) reader.fail(WHOLE_FORM, 'Choose at least one animal');
+  return [...new Set(ids.flatMap((id) => read(reader, herd, WHOLE_FORM, id) ?? []))];
 }
 
 /** An animal that can take a new event. */

@@ -16,6 +16,7 @@ import type { CommandContext } from './context';
 import { draftWeighingCorrection } from './corrections';
 import { create, edit, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
+import { joinLoad, NO_LOAD } from './join-load';
 import { REFUSALS, reject, WHOLE_FORM, type Plan } from './plan';
 import { formerTagsBeside, readFreeEid, readFreeTag } from './tags';
 
@@ -29,12 +30,14 @@ export interface NewAnimalForm {
   readonly kg: string;
   readonly penId: string | null;
   readonly cycleId: string | null;
+  /** Its supplier, which may be blank. With it, the animal joins that day's load from them. */
+  readonly party?: string;
 }
 
 export interface DraftedAnimal {
   readonly animalId: string;
   readonly date: Day;
-  /** The animal and its first weighing, which belong in one group. */
+  /** The animal, its first weighing and any new load, which belong in one group. */
   readonly drafts: readonly Draft[];
 }
 
@@ -48,8 +51,11 @@ export function draftNewAnimal(
   const tag = readFreeTag(reader, herd, form.tag);
   // An animal with no visual tag goes by its EID, and a reader must then find it.
   const goesByEid = form.eid.trim() === '' && readEid(tag) !== null;
+  const date = reader.eventDay('date', form.date);
+  const load = form.party === undefined ? NO_LOAD : joinLoad(context, 'arrival', date, form.party);
   const animal = create(context, 'animal', {
     id: animalId,
+    loadId: load.loadId,
     tag,
     eid: readFreeEid(reader, herd, goesByEid ? 'tag' : 'eid', goesByEid ? tag : form.eid),
     sex: form.sex,
@@ -58,9 +64,9 @@ export function draftNewAnimal(
     entryPenId: readOpenPen(reader, herd, 'penId', form.penId)?.id ?? animalId,
     entryCycleId: readOpenCycle(reader, herd, 'cycleId', form.cycleId)?.id,
   });
-  const date = reader.eventDay('date', form.date);
   const kg = reader.number('kg', 'Weight', form.kg);
-  return { animalId, date, drafts: [animal, create(context, 'weighing', { animalId, date, kg })] };
+  const entry = create(context, 'weighing', { animalId, date, kg });
+  return { animalId, date, drafts: [...load.drafts, animal, entry] };
 }
 
 export function addAnimal(context: CommandContext, form: NewAnimalForm): Plan {

@@ -1,14 +1,16 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { currentEvents } from '../records/current-events';
-import { withdrawalOn, type Withdrawal } from '../herd/withdrawal';
+import { withdrawalsOn } from '../herd/sale-withdrawals';
+import { liveWeight } from '../records/fields';
 import type { Exit } from '../records/schemas';
 import { pushTo } from '../values/collections';
 import { formatDay, type Day } from '../values/day';
-import { confirmReturn, readActiveAnimal, readAnimal } from './animal-guards';
+import { confirmReturn, readActiveAnimal, readAnimal, readAnimals } from './animal-guards';
 import type { CommandContext } from './context';
-import { correct, create, remove } from './drafts';
+import { correct, create, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
+import { joinLoad, NO_LOAD } from './join-load';
 import { refuse, WHOLE_FORM, type Plan } from './plan';
 import { unusualWeight } from './weight-guard';
 
@@ -20,41 +22,73 @@ export interface ExitForm {
   readonly date: string;
   /** Optional, and for one animal only. */
   readonly kg: string;
+  /** For several, any of their weights by animal id. Problems are filed as `kg.ID`. */
+  readonly weights?: Readonly<Record<string, string>>;
+  /** The buyer, which may be blank. With it, a sale joins that day's load to them. */
+  readonly party?: string;
+  /** Of a death. */
+  readonly cause?: string;
 }
 
 /** Marks animals sold or dead. Each is a change of its own, and one undo takes them all back. */
 export function exitAnimals(context: CommandContext, form: ExitForm): Plan {
+  const { herd } = context;
   const reader = new FormReader(context);
-  const { status, animalIds } = form;
+  const { status, party } = form;
+  const isSale = status === 'sold';
   const date = reader.eventDay('date', form.date);
-  const kg = reader.optionalNumber('kg', 'Weight', form.kg);
-  const animals = [
-    ...new Set(
-      animalIds.flatMap((id) => readActiveAnimal(reader, context.herd, WHOLE_FORM, id) ?? []),
-    ),
-  ];
-  if (animalIds.length === 0) reader.fail(WHOLE_FORM, 'Choose at least one animal');
-  if (kg !== null && animals.length > 1) reader.fail('kg', 'An exit weight is for one animal');
+  const animals = readAnimals(reader, herd, form.animalIds, readActiveAnimal);
+  if (form.kg.trim() && animals.length > 1) reader.fail('kg', 'An exit weight is for one animal');
+  const load = isSale && party !== undefined ? joinLoad(context, 'sale', date, party) : NO_LOAD;
 
-  for (const animal of animals) {
+  const unusual: string[] = [];
+  const groups = animals.map((animal, place) => {
     reader.eventDay('date', form.date, animal);
-    const unusual = kg !== null && unusualWeight(animal.weights, date, kg);
-    if (unusual) reader.confirm('unusualWeight', unusual);
-  }
-  if (status === 'sold') confirmSaleInWithdrawal(reader, context.herd, animals, date);
+    const own = form.weights?.[animal.id];
+    const kg = readExitWeight(reader, own === undefined ? 'kg' : `kg.${animal.id}`, own ?? form.kg);
+    const doubt = kg !== null && unusualWeight(animal.weights, date, kg);
+    if (doubt) unusual.push(animals.length > 1 ? `${animal.tag}: ${doubt}` : doubt);
+    const exit = create(context, 'exit', {
+      animalId: animal.id,
+      status,
+      date,
+      kg,
+      loadId: load.loadId,
+      cause: isSale ? null : form.cause?.trim() || null,
+      confirmedWithdrawalUntil: isSale ? withdrawalUntil(animal, date) : null,
+    });
+    return place === 0 ? [...load.drafts, exit] : [exit];
+  });
+  if (unusual.length > 0) reader.confirm('unusualWeight', unusual.join('\n'));
+  if (isSale) confirmSaleInWithdrawal(reader, herd, animals, date);
   confirmLaterRecords(reader, animals, date);
+  return reader.plan(groups);
+}
 
-  return reader.plan(
-    animals.map((animal) => [
-      create(context, 'exit', {
-        animalId: animal.id,
-        status,
-        date,
-        kg,
-        confirmedWithdrawalUntil: status === 'sold' ? withdrawalUntil(animal, date) : null,
-      }),
-    ]),
-  );
+function readExitWeight(reader: FormReader, field: string, typed: string): number | null {
+  const kg = reader.optionalNumber(field, 'Weight', typed);
+  const issue = liveWeight.nullable().safeParse(kg).error?.issues[0];
+  if (issue) reader.fail(field, issue.message);
+  return issue ? null : kg;
+}
+
+/** Gives these animals' exits another date, asking once about them all. */
+export function draftExitDates(
+  context: CommandContext,
+  reader: FormReader,
+  animals: readonly HerdAnimal[],
+  date: Day,
+): Draft[][] {
+  const sold = animals.filter(({ status }) => status === 'sold');
+  if (sold.length > 0) confirmSaleInWithdrawal(reader, context.herd, sold, date);
+  confirmLaterRecords(reader, animals, date);
+  return animals.map((animal) => {
+    const { exit } = animal;
+    if (!exit) return [];
+    reader.eventDay('date', date, animal);
+    const confirmedWithdrawalUntil = exit.status === 'sold' ? withdrawalUntil(animal, date) : null;
+    return correct(context, 'exit', exit, { date, confirmedWithdrawalUntil });
+  });
 }
 
 /** Brings an animal back into the herd, however many phones recorded its exit. */
@@ -76,13 +110,8 @@ export function acknowledgeSale(context: CommandContext, form: { animalId: strin
   return reader.plan([correct(context, 'exit', animal.exit, { confirmedWithdrawalUntil })]);
 }
 
-/** Also reads vaccinations after a recorded exit, as the exit may be moving past them. */
-function withdrawalAtSale(animal: HerdAnimal, date: Day): Withdrawal | null {
-  return withdrawalOn(currentEvents(animal.history('vaccination')), date, animal.today);
-}
-
 export function withdrawalUntil(animal: HerdAnimal, date: Day): Day | null {
-  return withdrawalAtSale(animal, date)?.until ?? null;
+  return withdrawalsOn(animal, date)[0]?.until ?? null;
 }
 
 export function confirmSaleInWithdrawal(
@@ -101,17 +130,17 @@ export function confirmSaleInWithdrawal(
   if (lines.length > 0) reader.confirm('saleInWithdrawal', lines.join('\n'));
 }
 
-/** Who is in withdrawal on a day, in one sentence for each vaccine and end date. */
+/** Everyone who is in withdrawal on a day, in one sentence for each product and end date. */
 export function withdrawalsAtSale(animals: readonly HerdAnimal[], date: Day): string[] {
-  const byReason = new Map<string, HerdAnimal[]>();
+  const byReason = new Map<string, string[]>();
   for (const animal of animals) {
-    const withdrawal = withdrawalAtSale(animal, date);
-    if (!withdrawal) continue;
-    const { vaccination, until } = withdrawal;
-    pushTo(byReason, `in withdrawal for ${vaccination.vaccine} until ${formatDay(until)}`, animal);
+    for (const { vaccination, until } of withdrawalsOn(animal, date)) {
+      const reason = `in withdrawal for ${vaccination.vaccine} until ${formatDay(until)}`;
+      pushTo(byReason, reason, animal.tag);
+    }
   }
   return [...byReason].map(
-    ([reason, held]) => `${nameTags(held)} ${held.length === 1 ? 'is' : 'are'} ${reason}.`,
+    ([reason, tags]) => `${tags.join(', ')} ${tags.length === 1 ? 'is' : 'are'} ${reason}.`,
   );
 }
 

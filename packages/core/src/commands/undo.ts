@@ -50,7 +50,8 @@ function invert(context: CommandContext, draft: Draft, group: readonly Draft[]):
     edit(context, entity as EditableEntity, editable, changes);
   if (draft.op === 'delete') return change({ deleted: false });
   if (!draft.before) {
-    if (current.deleted) return [];
+    // Other animals may have joined a load since, and an empty one is listed nowhere.
+    if (current.deleted || entity === 'load') return [];
     const isBuiltOn = entity === 'animal' && hasLaterRecords(context, record.id, group);
     return isBuiltOn ? null : [remove(entity, current)];
   }

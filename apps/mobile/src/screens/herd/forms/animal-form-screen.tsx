@@ -14,17 +14,20 @@ import { DateField, Segments, SelectField, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { cycleChoices, penChoices, SEXES } from '@/shared/choices';
 import { FormPage } from '@/shared/form-page';
+import { PartyField } from '@/shared/party-field';
 import { soleId } from '@/shared/sole-id';
 import { useForm, useLiveHerd, useToday } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
 
-function blankForm(herd: Herd, today: Day): NewAnimalForm {
+type Values = Required<NewAnimalForm>;
+
+function blankForm(herd: Herd, today: Day): Values {
   const [penId, cycleId] = [soleId(herd.openPens), soleId(openCycles(herd))];
-  return { tag: '', eid: '', sex: null, breed: '', date: today, kg: '', penId, cycleId };
+  return { tag: '', eid: '', sex: null, breed: '', date: today, kg: '', penId, cycleId, party: '' };
 }
 
-function formOf({ record, entry, cycleId }: HerdAnimal): NewAnimalForm {
+function formOf({ record, entry, cycleId }: HerdAnimal): Values {
   return {
     tag: record.tag,
     eid: record.eid ?? '',
@@ -34,6 +37,7 @@ function formOf({ record, entry, cycleId }: HerdAnimal): NewAnimalForm {
     kg: asTyped(entry?.kg),
     penId: record.entryPenId,
     cycleId,
+    party: '',
   };
 }
 
@@ -85,6 +89,7 @@ export function AnimalFormScreen({ route }: ScreenProps<'AnimalForm'>): ReactNod
         choices={cycleChoices(herd, cycleId)}
         {...form.choice('cycleId')}
       />
+      {!animal && <PartyField kind="arrival" {...form.text('party')} />}
       <TextField
         label="EID"
         placeholder="Optional"

@@ -1,28 +1,47 @@
-import { exitAnimals, readTypedDay, withdrawalsAtSale, type Exit } from '@tallybook/core';
-import type { ReactNode } from 'react';
+import { compareTags, exitAnimals, formatKg, readTypedDay, withdrawalsAtSale } from '@tallybook/core';
+import type { Exit } from '@tallybook/core';
+import { useState, type ReactNode } from 'react';
 
-import { DateField, Notice, Segments, TextField } from '@/components';
+import { DateField, Notice, PillButton, Segments, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { tagOrCount, tagsIfMany } from '@/shared/animal-labels';
 import { EXITS } from '@/shared/choices';
 import { FormPage } from '@/shared/form-page';
+import { PartyField } from '@/shared/party-field';
 import { useChosenAnimals } from '@/shared/use-chosen-animals';
 import { endSelection, useForm, useToday } from '@/state';
+
+/** More than a truck holds. Every field is drawn at once. */
+const MOST_WEIGHED = 200;
+
+interface Values {
+  readonly status: Exit['status'];
+  readonly date: string;
+  readonly kg: string;
+  readonly party: string;
+  readonly cause: string;
+  readonly [weight: `kg.${string}`]: string;
+}
 
 export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
   const { animalIds } = route.params;
   const today = useToday();
-  const animals = useChosenAnimals(animalIds);
-  const form = useForm(() => ({ status: 'sold' as Exit['status'], date: today, kg: '' }));
+  const animals = [...useChosenAnimals(animalIds)].sort(compareTags);
+  const [weighsEach, setWeighsEach] = useState(false);
+  const form = useForm<Values>({ status: 'sold', date: today, kg: '', party: '', cause: '' });
   const { status, date } = form.values;
   const day = readTypedDay(date) ?? today;
   const held = status === 'sold' ? withdrawalsAtSale(animals, day) : [];
-  const save = (): unknown =>
-    form.save((context) => exitAnimals(context, { ...form.values, animalIds }), {
+  const weightOf = (id: string): string => form.values[`kg.${id}`] ?? '';
+
+  const save = (): unknown => {
+    const weights = Object.fromEntries(weighsEach ? animals.map(({ id }) => [id, weightOf(id)]) : []);
+    return form.save((context) => exitAnimals(context, { ...form.values, weights, animalIds }), {
       done: `${tagOrCount(animals)} marked ${status}`,
       undoable: true,
       onSaved: endSelection,
     });
+  };
   return (
     <FormPage
       title={`Mark ${tagOrCount(animals)} exited`}
@@ -32,8 +51,13 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
     >
       <Segments label="Reason" choices={EXITS} {...form.choice('status')} />
       {held.length > 0 && <Notice danger icon="needle" message={held.join('\n')} />}
+      {status === 'sold' ? (
+        <PartyField kind="sale" {...form.text('party')} />
+      ) : (
+        <TextField label="Cause" placeholder="Optional" {...form.text('cause')} />
+      )}
       <DateField label="Date" today={today} {...form.text('date')} />
-      {animalIds.length === 1 && (
+      {animals.length === 1 && (
         <TextField
           label="Exit weight"
           placeholder="Optional"
@@ -43,6 +67,29 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
           {...form.text('kg')}
         />
       )}
+      {animals.length > 1 && animals.length <= MOST_WEIGHED && !weighsEach && (
+        <PillButton
+          kind="outlined"
+          icon="scale"
+          label="Enter each animal's weight"
+          onPress={() => setWeighsEach(true)}
+        />
+      )}
+      {weighsEach &&
+        animals.map(({ id, tag, latest }, place) => (
+          <TextField
+            key={id}
+            label={`Weight of ${tag}`}
+            placeholder={latest ? `Last ${formatKg(latest.kg)}` : 'Optional'}
+            unit="kg"
+            inputMode="decimal"
+            autoFocus={place === 0}
+            enterKeyHint="next"
+            onSubmitEditing={() => form.focus(`kg.${animals[place + 1]?.id}`)}
+            {...form.text(`kg.${id}`)}
+            value={weightOf(id)}
+          />
+        ))}
     </FormPage>
   );
 }

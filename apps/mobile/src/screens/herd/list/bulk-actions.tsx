@@ -70,6 +70,11 @@ function ActionSheet({
   }
   actions.push(
     {
+      label: 'Put in a load',
+      icon: 'truck-outline',
+      onPress: () => navigate('PutInLoad', { animalIds: allIds }),
+    },
+    {
       label: 'Treatment record',
       icon: 'file-document-outline',
       onPress: () => navigate('TreatmentRecord', { animalIds: allIds }),

@@ -1,0 +1,126 @@
+import {
+  counted,
+  formatDay,
+  formatKg,
+  formatTotalKg,
+  loadKg,
+  loadLines,
+  loadName,
+  loadSheetPage,
+  NO_FIGURE,
+  type Load,
+} from '@tallybook/core';
+import type { ReactNode } from 'react';
+
+import {
+  ActionTiles,
+  AppText,
+  EmptyState,
+  FigureTiles,
+  ListItem,
+  Notice,
+  Page,
+  PillButton,
+} from '@/components';
+import type { ScreenProps } from '@/navigation/routes';
+import { printPage } from '@/platform/print';
+import { PartialHerdNotice } from '@/shared/partial-herd-notice';
+import { ShortList } from '@/shared/short-list';
+import { useTask } from '@/shared/use-task';
+import { useFarm, useLiveHerd } from '@/state';
+
+export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNode {
+  const { loadId } = route.params;
+  const herd = useLiveHerd();
+  const load = herd.records.get('load', loadId);
+  const lines = load ? loadLines(herd, load) : [];
+  if (!load || lines.length === 0) {
+    return (
+      <Page back title="Load">
+        <EmptyState
+          icon="truck-outline"
+          title="This load has no animals"
+          message="They were taken out of it, or have not reached this phone yet."
+        />
+      </Page>
+    );
+  }
+
+  const kg = loadKg(herd, load);
+  const animalIds = lines.map(({ animal }) => animal.id);
+  const held = lines.filter(({ withdrawals }) => withdrawals.length > 0);
+  return (
+    <Page
+      back
+      title={loadName(load)}
+      subtitle={formatDay(load.date)}
+      footer={<PrintSheet load={load} />}
+    >
+      <PartialHerdNotice />
+      {held.length > 0 && (
+        <Notice danger icon="needle" title={`${counted(held.length, 'animal')} sold in withdrawal`} />
+      )}
+      <FigureTiles
+        figures={[
+          { label: 'Head', value: String(lines.length) },
+          {
+            label: load.kind === 'arrival' ? 'Entry weight' : 'Last weight',
+            value: kg === null ? NO_FIGURE : formatTotalKg(kg),
+            note: kg === null ? undefined : `${formatKg(kg / lines.length)} a head`,
+          },
+        ]}
+      />
+      <ActionTiles
+        actions={[
+          {
+            label: 'Edit',
+            icon: 'pencil-outline',
+            onPress: () => navigation.navigate('LoadForm', { loadId }),
+          },
+          {
+            label: 'Treatment record',
+            icon: 'file-document-outline',
+            onPress: () => navigation.navigate('TreatmentRecord', { animalIds }),
+          },
+        ]}
+      />
+      <ShortList title="Animals" items={[...new Set([...held, ...lines])]} shown={20}>
+        {({ animal, weight, withdrawals }) => (
+          <ListItem
+            chevron
+            title={animal.tag}
+            meta={weight}
+            onPress={() => navigation.push('AnimalDetail', { animalId: animal.id })}
+          >
+            {withdrawals.map((withdrawal) => (
+              <AppText key={withdrawal} variant="label" tone="danger">
+                {withdrawal}
+              </AppText>
+            ))}
+          </ListItem>
+        )}
+      </ShortList>
+    </Page>
+  );
+}
+
+function PrintSheet({ load }: { readonly load: Load }): ReactNode {
+  const herd = useLiveHerd();
+  const farm = useFarm().name;
+  const { busy, failure, start } = useTask();
+  const print = (): Promise<void> =>
+    printPage({ html: loadSheetPage(herd, farm, load), title: 'Load sheet' });
+  return (
+    <>
+      {!!failure && <Notice danger message={failure} />}
+      <PillButton
+        icon="printer-outline"
+        label="Print the load sheet"
+        // A sheet that lacks treatments would clear an animal that is still in withdrawal.
+        disabled={!herd.records.complete}
+        busy={busy}
+        onPress={() => void start(print)}
+      />
+    </>
+  );
+}

@@ -1,0 +1,39 @@
+import type { LoadKind } from '../herd/loads';
+import type { Load } from '../records/schemas';
+import type { Day } from '../values/day';
+import { deriveId } from '../values/derived-id';
+import type { CommandContext } from './context';
+import { create, type Draft } from './drafts';
+
+export interface JoinedLoad {
+  readonly loadId: string | null;
+  /** Makes the load, if it is new. It must be saved before whatever names the load. */
+  readonly drafts: readonly Draft[];
+}
+
+export const NO_LOAD: JoinedLoad = { loadId: null, drafts: [] };
+
+/** The load of that day with that supplier or buyer, made if there is none. */
+export function joinLoad(
+  context: CommandContext,
+  kind: LoadKind,
+  date: Day,
+  typedParty: string,
+): JoinedLoad {
+  const { records } = context.herd;
+  const party = typedParty.trim();
+  const key = party.toLowerCase();
+  const isSame = (load: Load): boolean =>
+    load.kind === kind && load.date === date && (load.party ?? '').toLowerCase() === key;
+  const known = records.all('load').find((load) => !load.deleted && isSame(load));
+  if (known) return { loadId: known.id, drafts: [] };
+
+  // Two phones that unload one truck with no signal work out the same id, and so make one load.
+  // An id is taken if its load has been given another name or date since.
+  for (let attempt = 0; ; attempt++) {
+    const id = deriveId(context.farmId, 'load', kind, date, key, attempt);
+    if (records.get('load', id)) continue;
+    const load = create(context, 'load', { id, kind, date, party: party || null });
+    return { loadId: id, drafts: [load] };
+  }
+}
