@@ -30,6 +30,10 @@ export type StackRoutes = {
   Correction: OneAnimal & { entity: AnimalEventEntity; eventId: string };
   Flags: undefined;
   Merge: { animalIds: readonly [string, string] };
+  Loads: undefined;
+  Load: { loadId: string };
+  LoadForm: { loadId: string };
+  PutInLoad: SomeAnimals;
   Pens: undefined;
   PenForm: { penId: string } | undefined;
 

@@ -1,5 +1,9 @@
 // The screens of the desk and the manager. A browser loads them when the first is opened.
 export { MergeScreen as Merge } from '@/screens/herd/flags/merge-screen';
+export { LoadFormScreen as LoadForm } from '@/screens/loads/load-form-screen';
+export { LoadScreen as Load } from '@/screens/loads/load-screen';
+export { LoadsScreen as Loads } from '@/screens/loads/loads-screen';
+export { PutInLoadScreen as PutInLoad } from '@/screens/loads/put-in-load-screen';
 export { MembersScreen as Members } from '@/screens/more/members-screen';
 export { DietFormScreen as DietForm } from '@/screens/feed/diet-form-screen';
 export { IngredientFormScreen as IngredientForm } from '@/screens/feed/ingredient-form-screen';

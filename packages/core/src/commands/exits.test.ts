@@ -99,16 +99,17 @@ describe('a sale within withdrawal', () => {
     expect(questionsIn(exit({ date: '2026-05-19', status: 'dead' }))).toEqual({});
   });
 
-  it('is asked about once for many animals, by vaccine and date', () => {
+  it('is asked about once for many animals, naming every animal and every product', () => {
     const { farm, animalId, exit, vaccinate } = setUp();
     vaccinate(animalId, 'Covexin', '2026-05-01', 28);
+    vaccinate(animalId, 'Bovilis', '2026-04-28', 21);
     const others = [1, 2, 3, 4, 5, 6, 7, 8].map((n) =>
       farm.addAnimal(`${n}`, { '2026-01-01': 300 }),
     );
     for (const id of others.slice(1)) vaccinate(id, 'Bovilis', '2026-04-28', 21);
     expect(questionsIn(exit({ animalIds: [animalId, ...others] }))[SELL]).toBe(
       'A-1 is in withdrawal for Covexin until 29 May 2026.\n' +
-        '2, 3, 4, 5, 6 and 2 more are in withdrawal for Bovilis until 19 May 2026.',
+        'A-1, 2, 3, 4, 5, 6, 7, 8 are in withdrawal for Bovilis until 19 May 2026.',
     );
   });
 

@@ -51,7 +51,7 @@ function invert(context: CommandContext, draft: Draft, group: readonly Draft[]):
   if (draft.op === 'delete') return change({ deleted: false });
   if (!draft.before) {
     // Other animals may have joined a load since, and an empty one is listed nowhere.
-    if (current.deleted || entity === 'load') return [];
+    if (current.deleted || draft.entity === 'load') return [];
     const isBuiltOn = entity === 'animal' && hasLaterRecords(context, record.id, group);
     return isBuiltOn ? null : [remove(entity, current)];
   }

@@ -1,5 +1,5 @@
 import type { Load } from '../records/schemas';
-import { pushTo, rememberedWeakly } from '../values/collections';
+import { pushTo } from '../values/collections';
 import { compareText } from '../values/tag';
 import { sum } from '../values/totals';
 import type { Weight } from './growth';
@@ -16,26 +16,35 @@ export function loadOf(herd: Herd, animal: HerdAnimal, kind: LoadKind): Load | u
   return load?.kind === kind && !load.deleted ? load : undefined;
 }
 
-const animalsByLoad = rememberedWeakly((herd: Herd) => {
-  const byLoad = new Map<string, HerdAnimal[]>();
-  for (const animal of herd.animals) {
-    for (const load of [loadOf(herd, animal, 'arrival'), loadOf(herd, animal, 'sale')]) {
-      if (load) pushTo(byLoad, load.id, animal);
-    }
-  }
-  return byLoad;
-});
+/** The ids on the records that name a load, including those since corrected, merged or deleted. */
+function namedIn(herd: Herd, loadId: string): readonly string[] {
+  const byLoad = herd.remember('animal ids by load', ['animal', 'exit'], () => {
+    const ids = new Map<string | null, string[]>();
+    for (const animal of herd.records.all('animal')) pushTo(ids, animal.loadId, animal.id);
+    for (const exit of herd.records.all('exit')) pushTo(ids, exit.loadId, exit.animalId);
+    return ids;
+  });
+  return byLoad.get(loadId) ?? [];
+}
+
+function memberOf(herd: Herd, load: Load, animalId: string): HerdAnimal | undefined {
+  const animal = herd.animal(animalId);
+  const isIn = animal && !animal.record.deleted && loadOf(herd, animal, load.kind)?.id === load.id;
+  return isIn ? animal : undefined;
+}
 
 /** In no stated order. */
 export function animalsInLoad(herd: Herd, loadId: string): readonly HerdAnimal[] {
-  return animalsByLoad(herd).get(loadId) ?? [];
+  const load = herd.records.get('load', loadId);
+  if (!load) return [];
+  return [...new Set(namedIn(herd, loadId).flatMap((id) => memberOf(herd, load, id) ?? []))];
 }
 
 /** The latest first. A load is never deleted: one that has lost all its animals is left out. */
 export function listLoads(herd: Herd): Load[] {
   return herd.records
     .all('load')
-    .filter(({ id }) => animalsInLoad(herd, id).length > 0)
+    .filter((load) => namedIn(herd, load.id).some((id) => memberOf(herd, load, id)))
     .sort((a, b) => compareText(b.date, a.date) || compareText(a.id, b.id));
 }
 

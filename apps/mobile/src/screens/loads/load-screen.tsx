@@ -58,7 +58,11 @@ export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNod
     >
       <PartialHerdNotice />
       {held.length > 0 && (
-        <Notice danger icon="needle" title={`${counted(held.length, 'animal')} sold in withdrawal`} />
+        <Notice
+          danger
+          icon="needle"
+          title={`${counted(held.length, 'animal')} sold in withdrawal`}
+        />
       )}
       <FigureTiles
         figures={[
@@ -76,6 +80,11 @@ export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNod
             label: 'Edit',
             icon: 'pencil-outline',
             onPress: () => navigation.navigate('LoadForm', { loadId }),
+          },
+          {
+            label: 'Show in Herd',
+            icon: 'cow',
+            onPress: () => navigation.push('Animals', { title: loadName(load), animalIds }),
           },
           {
             label: 'Treatment record',

@@ -30,7 +30,8 @@ const APPEARANCES: readonly Choice<AppearanceChoice>[] = [
 ];
 
 interface LinkProps {
-  readonly to: 'Members' | 'Pens' | 'Import' | 'Export' | 'SyncDetails' | 'Server' | 'Password';
+  readonly to:
+    'Members' | 'Pens' | 'Loads' | 'Import' | 'Export' | 'SyncDetails' | 'Server' | 'Password';
   readonly icon: IconName;
   readonly title: string;
   readonly meta?: string;
@@ -66,6 +67,7 @@ export function MoreScreen(): ReactNode {
       <Section title="Farm">
         <Link to="Members" icon="account-group-outline" title="Members" meta="Invites and roles" />
         <Link to="Pens" icon="fence" title="Pens" meta="Add, rename or archive" />
+        <Link to="Loads" icon="truck-outline" title="Loads" meta="Arrivals and sales" />
         <Link to="Import" icon="tray-arrow-down" title="Import" meta="From a spreadsheet" />
         <Link to="Export" icon="tray-arrow-up" title="Export" meta="To a spreadsheet" />
       </Section>

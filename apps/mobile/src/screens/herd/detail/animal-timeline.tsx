@@ -1,8 +1,10 @@
-import { timelineOf, type AnimalEventEntity, type HerdAnimal } from '@tallybook/core';
+import { loadOf, timelineOf, type AnimalEventEntity, type HerdAnimal } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { AppText, Column, Section, Segments, type Choice } from '@/components';
+import { LoadItem } from '@/shared/load-item';
+import { useLiveHerd } from '@/state';
 
 import { TimelineItem } from './timeline-item';
 
@@ -18,6 +20,8 @@ const KINDS: readonly Choice<Kind>[] = [
 /** Who did what, the latest first. Narrowed to one kind, it is the vaccination list or the moves. */
 export function AnimalTimeline({ animal }: { readonly animal: HerdAnimal }): ReactNode {
   const [kind, setKind] = useState<Kind>('all');
+  const herd = useLiveHerd();
+  const loads = [loadOf(herd, animal, 'sale'), loadOf(herd, animal, 'arrival')];
   const items = timelineOf(animal);
   const shown = items.filter(({ entity }) => kind === 'all' || entity === kind);
   return (
@@ -31,6 +35,7 @@ export function AnimalTimeline({ animal }: { readonly animal: HerdAnimal }): Rea
         </View>
         {shown.length === 0 && <AppText tone="muted">None recorded.</AppText>}
       </Column>
+      {kind === 'all' && loads.map((load) => load && <LoadItem key={load.id} load={load} />)}
     </Section>
   );
 }

@@ -1,4 +1,10 @@
-import { compareTags, exitAnimals, formatKg, readTypedDay, withdrawalsAtSale } from '@tallybook/core';
+import {
+  compareTags,
+  exitAnimals,
+  formatKg,
+  readTypedDay,
+  withdrawalsAtSale,
+} from '@tallybook/core';
 import type { Exit } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
@@ -35,7 +41,9 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
   const weightOf = (id: string): string => form.values[`kg.${id}`] ?? '';
 
   const save = (): unknown => {
-    const weights = Object.fromEntries(weighsEach ? animals.map(({ id }) => [id, weightOf(id)]) : []);
+    const weights = Object.fromEntries(
+      weighsEach ? animals.map(({ id }) => [id, weightOf(id)]) : [],
+    );
     return form.save((context) => exitAnimals(context, { ...form.values, weights, animalIds }), {
       done: `${tagOrCount(animals)} marked ${status}`,
       undoable: true,
