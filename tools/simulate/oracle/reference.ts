@@ -76,12 +76,14 @@ export function referenceFigures(
     const counts = ({ animalId, date }: { animalId: string; date: string }): boolean =>
       survivor(animalId) === animal.id && (!exit || date <= exit.date);
     const exitWeight = exit?.kg ? [{ date: exit.date, kg: exit.kg }] : [];
-    const weights = [...weighings.filter(counts), ...exitWeight];
+    const weights = [...weighings.filter(counts), ...exitWeight].filter(
+      ({ date }) => Date.parse(date) <= Date.parse(today) + DAY,
+    );
     const [first, last] = [weights[0], weights.at(-1)];
     const days = first && last ? (Date.parse(last.date) - Date.parse(first.date)) / DAY : 0;
     const given = vaccinations.filter(counts);
     const ends = given
-      .filter(({ date, withdrawalDays }) => date <= today && withdrawalDays > 0)
+      .filter(({ withdrawalDays }) => withdrawalDays > 0)
       .map(({ date, withdrawalDays }) => new Date(Date.parse(date) + withdrawalDays * DAY))
       .map((end) => end.toISOString().slice(0, 10));
     const holder = active.find(({ tag }) => tag.toUpperCase() === animal.tag.toUpperCase());
