@@ -6,6 +6,7 @@ export * from './choice';
 export * from './choice-chips';
 export * from './choice-sheet';
 export * from './confirm';
+export * from './count-buttons';
 export * from './date-field';
 export * from './dialog';
 export * from './empty-state';

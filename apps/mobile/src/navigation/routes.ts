@@ -46,6 +46,9 @@ export type StackRoutes = {
   PenFeeding: { feedingId?: string; fromBatchId?: string } | undefined;
   DailyDryMatter: { animalId: string };
 
+  WeighDays: undefined;
+  WeighDay: { date: string };
+  HeadCount: { from?: string; to?: string; penId?: string } | undefined;
   Cycles: undefined;
   CycleForm: { cycleId: string } | undefined;
   Cycle: { cycleId: string };

@@ -30,7 +30,10 @@ import { SyncDetailsScreen } from '@/screens/more/sync-details-screen';
 import { PenFormScreen } from '@/screens/pens/pen-form-screen';
 import { PensScreen } from '@/screens/pens/pens-screen';
 import { RecordScreen } from '@/screens/record/record-screen';
+import { HeadCountScreen } from '@/screens/reports/head-count-screen';
 import { ReportsScreen } from '@/screens/reports/reports-screen';
+import { WeighDayScreen } from '@/screens/reports/weigh-days/weigh-day-screen';
+import { WeighDaysScreen } from '@/screens/reports/weigh-days/weigh-days-screen';
 
 import { deskScreen } from './desk-screen';
 
@@ -77,6 +80,9 @@ const SCREENS: { [Name in keyof StackRoutes]: ComponentType<ScreenProps<Name>> }
   Batch: BatchScreen,
   PenFeeding: PenFeedingScreen,
   DailyDryMatter: DailyDryMatterScreen,
+  WeighDays: WeighDaysScreen,
+  WeighDay: WeighDayScreen,
+  HeadCount: HeadCountScreen,
   Cycles: deskScreen('Cycles'),
   CycleForm: deskScreen('CycleForm'),
   Cycle: deskScreen('Cycle'),

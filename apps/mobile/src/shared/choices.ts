@@ -32,6 +32,17 @@ export function pensOpenFirst(herd: Herd): Pen[] {
   return [...herd.openPens, ...herd.list('pen').filter((pen) => pen.archived)];
 }
 
+export function penFilters(herd: Herd): Choice<string | undefined>[] {
+  return [
+    { value: undefined, label: 'All pens' },
+    ...pensOpenFirst(herd).map((pen) => ({
+      value: pen.id,
+      label: penLabel(pen.name),
+      meta: pen.archived ? 'Archived' : undefined,
+    })),
+  ];
+}
+
 /** The open pens, and the one that a record already names even if it is archived. */
 export function penChoices(herd: Herd, currentId?: string | null): Choice<string | null>[] {
   const counts = headCounts(herd);

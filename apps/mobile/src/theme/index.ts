@@ -2,3 +2,4 @@ export * from './themed-styles';
 export * from './tokens';
 export * from './type-scale';
 export { roomForText, useTextScale } from '@/platform/text-size';
+export * from './use-is-desk';

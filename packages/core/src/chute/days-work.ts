@@ -2,7 +2,7 @@ import type { PassForm } from '../commands/pass';
 import { vaccineKey } from '../commands/vaccine-form';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
-import { compareTags } from '../herd/herd-list';
+import { compareTags } from '../herd/herd-order';
 import type { EventRecord, Movement, Vaccination, Weighing } from '../records/schemas';
 import type { Day } from '../values/day';
 import { compareText } from '../values/tag';

@@ -1,6 +1,6 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
-import { compareTags } from '../herd/herd-list';
+import { compareTags } from '../herd/herd-order';
 import { mayWrite } from '../protocol/permissions';
 import type { Cycle } from '../records/schemas';
 import { formatDay } from '../values/day';

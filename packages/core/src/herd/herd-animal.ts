@@ -6,6 +6,7 @@ import { daysBetween, lastDayOf, type Day } from '../values/day';
 import { naturalKey } from '../values/tag';
 import { growthBetween, keyWeightsOf } from './growth';
 import type { Growth, KeyWeights, RecordedWeight, Weight } from './growth';
+import { lastDoses, repeatsOf, type Repeat } from './repeats';
 import type { AnimalStatus, AnimalSummary } from './summary';
 import { withdrawalEnd, withdrawalOn, type Withdrawal } from './withdrawal';
 
@@ -32,6 +33,7 @@ export class HerdAnimal {
   private knownExit?: Exit | null;
   private knownKeyWeights?: KeyWeights;
   private knownGrowth?: Growth | null;
+  private knownWeighDates?: readonly Day[];
   private knownSortKey?: string;
   private knownLastDate?: Day | null;
 
@@ -131,6 +133,16 @@ export class HerdAnimal {
     return (this.summary ?? this.exit)?.status ?? 'active';
   }
 
+  get exitDate(): Day | null {
+    return this.summary ? this.summary.exitDate : (this.exit?.date ?? null);
+  }
+
+  /** Whether it had entered, and not left, by the end of a day. */
+  isOnFarmAfter(day: Day): boolean {
+    const { entry, exitDate } = this;
+    return entry !== null && entry.date <= day && (exitDate === null || exitDate > day);
+  }
+
   /** By date. An exit weight counts as the last. */
   get weights(): readonly RecordedWeight[] {
     return this.withExitWeight(this.events('weighing'));
@@ -152,6 +164,20 @@ export class HerdAnimal {
           latest: weightOf(summary.latestDate, summary.latestKg),
         }
       : keyWeightsOf(this.withExitWeight(this.readEvents('weighing'))));
+  }
+
+  /** The days on which it was weighed, in order. An exit weight is no weighing. */
+  get weighDates(): readonly Day[] {
+    if (this.summary) return this.summary.weighDates;
+    return (this.knownWeighDates ??= [
+      ...new Set(this.readEvents('weighing').map(({ date }) => date)),
+    ]);
+  }
+
+  /** The key weights as they stood at the end of a day, without any exit weight. */
+  weighingsUntil(day: Day): KeyWeights {
+    if (this.status === 'active' && (this.latest?.date ?? day) <= day) return this.keyWeights;
+    return keyWeightsOf(this.readEvents('weighing').filter(({ date }) => date <= day));
   }
 
   /** The earliest weight. Null only while its weighings have yet to arrive, or are dated ahead. */
@@ -213,6 +239,26 @@ export class HerdAnimal {
   get cycleId(): string | null {
     const last = this.summary ?? this.events('cycleChange').at(-1);
     return last ? last.cycleId : this.record.entryCycleId;
+  }
+
+  /** The cycle at the end of a day. */
+  cycleOn(day: Day): string | null {
+    const change = this.events('cycleChange')
+      .filter(({ date }) => date <= day)
+      .at(-1);
+    return change ? change.cycleId : this.record.entryCycleId;
+  }
+
+  /** The names of the vaccines and drugs that it has had. */
+  get products(): readonly string[] {
+    if (this.summary) return this.summary.products;
+    return lastDoses(this.events('vaccination')).map(({ vaccine }) => vaccine);
+  }
+
+  /** The repeat dose that falls due first. An animal that has left has none. */
+  get nextRepeat(): Repeat | null {
+    if (this.summary) return this.summary.nextRepeat;
+    return this.exit ? null : (repeatsOf(this.events('vaccination'))[0] ?? null);
   }
 
   withdrawalOn(day: Day): Withdrawal | null {

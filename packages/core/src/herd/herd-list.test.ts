@@ -7,11 +7,12 @@ import {
   filterAnimals,
   groupByPen,
   headCounts,
-  searchAnimals,
-  sortAnimals,
+  productsGiven,
   vaccineBatches,
   type HerdFilter,
 } from './herd-list';
+import { sortAnimals } from './herd-order';
+import { searchAnimals } from './herd-search';
 
 const farm = new TestFarm();
 const sick = farm.add('pen', { name: 'Hospital' });
@@ -33,11 +34,13 @@ for (const [animalId, vaccine, batchNo, date] of [
 ] as const) {
   farm.add('vaccination', { animalId, vaccine, batchNo, date, doseMl: 2, withdrawalDays: 21 });
 }
+farm.add('note', { animalId: two, date: '2026-05-12', text: 'Lame left hind, 102 too' });
+farm.add('weighing', { animalId: two, date: '2026-01-24', kg: 361 });
 
 const { herd, today } = farm;
 const tags = (animals: readonly HerdAnimal[]) => animals.map(({ tag }) => tag).join(' ');
 const listed = (filter: Partial<HerdFilter>) =>
-  sortAnimals(filterAnimals(herd, { status: 'active', ...filter }, today), {
+  sortAnimals(herd, filterAnimals(herd, { status: 'active', ...filter }, today), {
     by: 'tag',
     descending: false,
   });
@@ -53,6 +56,14 @@ describe('the herd list', () => {
     [{ cycleId }, '10'],
     [{ cycleId: null }, '2 102'],
     [{ inWithdrawal: true }, '10'],
+    [{ status: 'all', animalIds: [sold, two, gone] }, '2 S'],
+    [{ losing: true }, '2'],
+    [{ weight: { minKg: 330, maxKg: 360 } }, '2 10'],
+    [{ weight: { minKg: 330.1, maxKg: null } }, '2 102'],
+    [{ weight: { minKg: null, maxKg: 359.9 } }, '10'],
+    [{ notWeighedSince: '2026-05-30' }, '2 10'],
+    [{ notWeighedSince: '2026-05-31' }, '2 10 102'],
+    [{ hasNotHad: 'BOVILIS' }, '102'],
     [{ status: 'all', batch: { vaccine: 'Bovilis', batchNo: '00871' } }, '2 10'],
   ])('filtered by %o holds %s', (filter, expected) => {
     expect(tags(listed(filter))).toBe(expected);
@@ -64,8 +75,12 @@ describe('the herd list', () => {
     ['weight', true, '102 2 10'],
     ['adg', false, '10 2 102'],
     ['adg', true, '2 10 102'],
+    ['recentGain', false, '2 10 102'],
+    ['weighed', true, '102 2 10'],
+    ['pen', false, '102 2 10'],
+    ['finish', false, '10 2 102'],
   ] as const)('sorted by %s, descending %s, is %s', (by, descending, expected) => {
-    expect(tags(sortAnimals(listed({}), { by, descending }))).toBe(expected);
+    expect(tags(sortAnimals(herd, listed({}), { by, descending }))).toBe(expected);
   });
 
   it.each([
@@ -76,8 +91,11 @@ describe('the herd list', () => {
     ['8420', '10'],
     ['LA 999 000001088420', '10'],
     ['.*', ''],
+    ['HIND lame', '2'],
+    ['lame right', ''],
+    ['102', '102'],
   ])('searched for "%s" finds %s', (typed, expected) => {
-    expect(tags(searchAnimals(listed({}).reverse(), typed))).toBe(expected);
+    expect(tags(searchAnimals(herd, listed({}).reverse(), typed))).toBe(expected);
   });
 
   it('groups by pen name, and counts only active head', () => {
@@ -87,6 +105,10 @@ describe('the herd list', () => {
       [farm.penId, '2 10'],
     ]);
     expect(Object.fromEntries(headCounts(herd))).toEqual({ [sick]: 1, [farm.penId]: 2 });
+  });
+
+  it('offers each product once, however it was spelt', () => {
+    expect(productsGiven(herd.animals).map((name) => name.toLowerCase())).toEqual(['bovilis']);
   });
 
   it('offers each vaccine batch with its head count, the latest first', () => {

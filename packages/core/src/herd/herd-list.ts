@@ -1,12 +1,11 @@
-import type { Day } from '../values/day';
 import { pushTo } from '../values/collections';
-import { compareText, readEid, tagKey } from '../values/tag';
+import { addDays, type Day } from '../values/day';
+import { compareText, tagKey } from '../values/tag';
+import { isLoss } from './growth';
 import type { Herd } from './herd';
 import type { HerdAnimal } from './herd-animal';
+import { isReady } from './readiness';
 import type { AnimalStatus } from './summary';
-
-/** Fewer digits than this are a tag: they would match nearly every EID. */
-const EID_SEARCH_DIGITS = 4;
 
 export interface HerdFilter {
   /** "all" is the active and the exited; deleted animals are listed only when asked for. */
@@ -18,16 +17,27 @@ export interface HerdFilter {
   readonly cycleId?: string | null;
   readonly inWithdrawal?: boolean;
   readonly batch?: VaccineBatch;
+  readonly losing?: boolean;
+  /** Zero finds those that are ready today. */
+  readonly readyWithinDays?: number;
+  /** A repeat dose is due today, or overdue. */
+  readonly due?: boolean;
+  readonly weight?: WeightRange;
+  /** Last weighed before this day. */
+  readonly notWeighedSince?: Day;
+  /** The name of a vaccine or drug. */
+  readonly hasNotHad?: string;
+}
+
+/** Of the latest weight. Both ends are in it, and either may be open. */
+export interface WeightRange {
+  readonly minKg: number | null;
+  readonly maxKg: number | null;
 }
 
 export interface VaccineBatch {
   readonly vaccine: string;
   readonly batchNo: string | null;
-}
-
-export interface HerdOrder {
-  readonly by: 'tag' | 'weight' | 'adg';
-  readonly descending: boolean;
 }
 
 export interface PenGroup {
@@ -36,17 +46,38 @@ export interface PenGroup {
 }
 
 export function filterAnimals(herd: Herd, filter: HerdFilter, today: Day): HerdAnimal[] {
-  const { status, penId, cycleId, inWithdrawal, batch } = filter;
-  const wanted = batch && batchKey(batch);
+  const { status, penId, cycleId, inWithdrawal, batch, losing, readyWithinDays, due } = filter;
+  const { weight, notWeighedSince } = filter;
   const among = filter.animalIds && new Set(filter.animalIds.map((id) => herd.animal(id)?.id));
+  const wanted = batch && batchKey(batch);
+  const lacking = filter.hasNotHad && tagKey(filter.hasNotHad);
+  const readyBy = readyWithinDays === undefined ? undefined : addDays(today, readyWithinDays);
   return withStatus(herd, status).filter(
     (animal) =>
       (!among || among.has(animal.id)) &&
       (penId === undefined || animal.penId === penId) &&
       (cycleId === undefined || animal.cycleId === cycleId) &&
       (!inWithdrawal || animal.withdrawalUntil(today) !== null) &&
+      (!losing || isLosingWeight(animal)) &&
+      (!readyBy || isReady(herd, animal, today) || isReady(herd, animal, readyBy)) &&
+      (!due || isDue(animal, today)) &&
+      (!weight || weighsWithin(animal, weight)) &&
+      (!notWeighedSince || (animal.latest?.date ?? '') < notWeighedSince) &&
+      (!lacking || !animal.products.some((name) => tagKey(name) === lacking)) &&
       (!wanted || animal.events('vaccination').some((given) => batchKey(given) === wanted)),
   );
+}
+
+export function isLosingWeight({ recentGain }: HerdAnimal): boolean {
+  return recentGain !== null && isLoss(recentGain);
+}
+
+export function isDue({ nextRepeat }: HerdAnimal, today: Day): boolean {
+  return nextRepeat !== null && nextRepeat.due <= today;
+}
+
+function weighsWithin({ growth }: HerdAnimal, { minKg, maxKg }: WeightRange): boolean {
+  return growth !== null && growth.to.kg >= (minKg ?? 0) && growth.to.kg <= (maxKg ?? Infinity);
 }
 
 function withStatus(herd: Herd, status: HerdFilter['status']): readonly HerdAnimal[] {
@@ -59,56 +90,21 @@ function withStatus(herd: Herd, status: HerdFilter['status']): readonly HerdAnim
     .flatMap((record) => herd.animal(record.id) ?? []);
 }
 
-/** By tag, 2 before 10, and in the same order on every phone where tags are alike. */
-export function compareTags(a: HerdAnimal, b: HerdAnimal): number {
-  return compareText(a.sortKey, b.sortKey) || compareText(a.tag, b.tag) || compareText(a.id, b.id);
-}
-
-/** Animals without the figure come last either way, and ties go by tag. */
-export function sortAnimals(animals: readonly HerdAnimal[], order: HerdOrder): HerdAnimal[] {
-  const sign = order.descending ? -1 : 1;
-  if (order.by === 'tag') return [...animals].sort((a, b) => sign * compareTags(a, b));
-  return animals
-    .map((animal) => {
-      const figure = order.by === 'adg' ? animal.adg : animal.growth?.to.kg;
-      return { animal, rank: figure == null ? Number.MAX_VALUE : sign * figure };
-    })
-    .sort((a, b) => a.rank - b.rank || compareTags(a.animal, b.animal))
-    .map(({ animal }) => animal);
-}
-
-/** By tag, former tag or EID. A whole tag or EID comes first; the rest keep their order. */
-export function searchAnimals(
-  animals: readonly HerdAnimal[],
-  typed: string,
-): readonly HerdAnimal[] {
-  const key = tagKey(typed);
-  if (key === '') return animals;
-  const wholeEid = readEid(typed);
-  const digits = key.replace(/\s/g, '');
-  const partOfEid = digits.length >= EID_SEARCH_DIGITS ? digits : null;
-  const whole: HerdAnimal[] = [];
-  const partial: HerdAnimal[] = [];
-  for (const animal of animals) {
-    const { tag, eid, formerTags } = animal.record;
-    const worn = tagKey(tag);
-    if (worn === key || (eid !== null && eid === wholeEid)) whole.push(animal);
-    else if (
-      worn.includes(key) ||
-      (partOfEid !== null && eid?.includes(partOfEid)) ||
-      formerTags.some((former) => tagKey(former.tag).includes(key))
-    ) {
-      partial.push(animal);
-    }
-  }
-  return whole.concat(partial);
-}
-
 /** Pens by name, each with its animals in the order given. Pens with none of them are left out. */
 export function groupByPen(herd: Herd, animals: readonly HerdAnimal[]): PenGroup[] {
-  const byPen = new Map<string, HerdAnimal[]>(herd.list('pen').map(({ id }) => [id, []]));
+  const byPen = new Map<string, HerdAnimal[]>();
   for (const animal of animals) pushTo(byPen, animal.penId, animal);
-  return [...byPen].flatMap(([penId, held]) => (held.length > 0 ? { penId, animals: held } : []));
+  return inPenOrder(herd, byPen).map(([penId, held]) => ({ penId, animals: held }));
+}
+
+/** By the pen's name, with any pen that is deleted or unknown last. */
+export function inPenOrder<Value>(
+  herd: Herd,
+  byPen: ReadonlyMap<string, Value>,
+): [penId: string, value: Value][] {
+  const places = new Map(herd.list('pen').map(({ id }, place) => [id, place]));
+  const placeOf = (penId: string): number => places.get(penId) ?? places.size;
+  return [...byPen].sort(([a], [b]) => placeOf(a) - placeOf(b));
 }
 
 /** The number of active animals in each pen that has any. */
@@ -116,6 +112,14 @@ export function headCounts(herd: Herd): Map<string, number> {
   const counts = new Map<string, number>();
   for (const { penId } of herd.activeAnimals) counts.set(penId, (counts.get(penId) ?? 0) + 1);
   return counts;
+}
+
+/** Each vaccine and drug that any of these animals has had, by name. */
+export function productsGiven(animals: readonly HerdAnimal[]): string[] {
+  const spellings = new Set<string>();
+  for (const { products } of animals) for (const name of products) spellings.add(name);
+  const names = new Map([...spellings].map((name) => [tagKey(name), name]));
+  return [...names].sort(([a], [b]) => compareText(a, b)).map(([, name]) => name);
 }
 
 export interface BatchUse extends VaccineBatch {

@@ -2,6 +2,7 @@ import { describe, expect, it } from 'vitest';
 
 import { TestFarm } from '../testing';
 import { addDays } from '../values/day';
+import { filterAnimals } from './herd-list';
 import { finishDate, finishDateOf, isReady, weightToday } from './readiness';
 
 const WEIGHED = '2026-01-31';
@@ -55,6 +56,13 @@ describe('ready', () => {
   it('begins on the day that the estimate reaches the target', () => {
     const { readyAfter } = setUp();
     expect([readyAfter(9), readyAfter(10)]).toEqual([false, true]);
+  });
+
+  it('can be asked for some days ahead', () => {
+    const { herd } = setUp().farm;
+    const head = (readyWithinDays: number) =>
+      filterAnimals(herd, { status: 'active', readyWithinDays }, addDays(WEIGHED, 3)).length;
+    expect([0, 6, 7].map(head)).toEqual([0, 0, 1]);
   });
 
   it('holds by the latest weight alone, until the animal leaves', () => {

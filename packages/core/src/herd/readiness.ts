@@ -9,14 +9,18 @@ const MAX_ESTIMATE_DAYS = 90;
 const MAX_DAYS_TO_FINISH = 730;
 
 /** The latest weight plus ADG × the days since. It is an estimate: mark it so, and never store it. */
-export function weightToday({ latest, adg, exit }: HerdAnimal, today: Day): number | null {
-  if (!latest || adg === null || exit) return null;
+export function weightToday({ latest, adg, status }: HerdAnimal, today: Day): number | null {
+  if (!latest || adg === null || status !== 'active') return null;
   const days = Math.max(0, daysBetween(latest.date, today));
   return days > MAX_ESTIMATE_DAYS ? null : latest.kg + adg * days;
 }
 
 /** The target exit weight of the animal's cycle. */
 export function targetKgOf(herd: Herd, { cycleId }: HerdAnimal): number | null {
+  return cycleTargetKg(herd, cycleId);
+}
+
+function cycleTargetKg(herd: Herd, cycleId: string | null): number | null {
   const cycle = cycleId === null ? undefined : herd.records.get('cycle', cycleId);
   return cycle && !cycle.deleted ? cycle.targetExitKg : null;
 }
@@ -48,4 +52,10 @@ export function isReady(herd: Herd, animal: HerdAnimal, today: Day): boolean {
   if (targetKg === null || !animal.latest || animal.exit || !herd.records.complete) return false;
   const kg = Math.max(animal.latest.kg, weightToday(animal, today) ?? 0);
   return round(kg, 6) >= targetKg && animal.withdrawalUntil(today) === null;
+}
+
+/** Whether a weight, on its own day, met the target of that day's cycle, clear of withdrawal. */
+export function wasReady(herd: Herd, animal: HerdAnimal, { date, kg }: Weight): boolean {
+  const targetKg = cycleTargetKg(herd, animal.cycleOn(date));
+  return targetKg !== null && kg >= targetKg && animal.withdrawalOn(date) === null;
 }

@@ -14,6 +14,7 @@ export const summariseAnimal = rememberedWeakly((animal: HerdAnimal): AnimalSumm
     tag: animal.tag,
     sortKey: animal.sortKey,
     status: animal.status,
+    exitDate: animal.exitDate,
     penId: animal.penId,
     moveDates: animal.moves.map(({ date }) => date),
     movePenIds: animal.moves.map(({ toPenId }) => toPenId),
@@ -24,6 +25,9 @@ export const summariseAnimal = rememberedWeakly((animal: HerdAnimal): AnimalSumm
     earlierKg: earlier?.kg ?? null,
     latestDate: latest?.date ?? null,
     latestKg: latest?.kg ?? null,
+    weighDates: animal.weighDates,
+    products: animal.products,
+    nextRepeat: animal.nextRepeat,
     withdrawalEnd: animal.lastWithdrawalEnd,
     flagged: recordFlags(animal).length > 0,
     validFrom:

@@ -1,5 +1,6 @@
 import type { Exit } from '../records/schemas';
 import type { Day } from '../values/day';
+import type { Repeat } from './repeats';
 
 export type AnimalStatus = 'active' | Exit['status'];
 
@@ -12,6 +13,7 @@ export interface AnimalSummary {
   readonly tag: string;
   readonly sortKey: string;
   readonly status: AnimalStatus;
+  readonly exitDate: Day | null;
   readonly penId: string;
   /** Its moves, for sharing out feed. Animals have more in common in two lists than in one. */
   readonly moveDates: readonly Day[];
@@ -24,6 +26,9 @@ export interface AnimalSummary {
   readonly earlierKg: number | null;
   readonly latestDate: Day | null;
   readonly latestKg: number | null;
+  readonly weighDates: readonly Day[];
+  readonly products: readonly string[];
+  readonly nextRepeat: Repeat | null;
   /** The last day of any withdrawal that it has had. */
   readonly withdrawalEnd: Day | null;
   /** Whether its own records raise a flag. */

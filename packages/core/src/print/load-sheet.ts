@@ -1,6 +1,6 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
-import { compareTags } from '../herd/herd-list';
+import { compareTags } from '../herd/herd-order';
 import { animalsInLoad, loadKg, loadName, weightInLoad } from '../herd/loads';
 import { withdrawalsOn } from '../herd/sale-withdrawals';
 import type { Load } from '../records/schemas';

@@ -1,5 +1,5 @@
 import type { HerdAnimal } from '../herd/herd-animal';
-import { compareTags } from '../herd/herd-list';
+import { compareTags } from '../herd/herd-order';
 import { pushTo } from '../values/collections';
 import { isMissing, type Figure } from './figure';
 

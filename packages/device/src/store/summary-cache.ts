@@ -15,6 +15,7 @@ const FIELDS: Readonly<Record<keyof AnimalSummary, 1>> = {
   ...{ id: 1, tag: 1, sortKey: 1, status: 1, penId: 1, cycleId: 1, withdrawalEnd: 1 },
   ...{ entryDate: 1, entryKg: 1, earlierDate: 1, earlierKg: 1, latestDate: 1, latestKg: 1 },
   ...{ moveDates: 1, movePenIds: 1, flagged: 1, validFrom: 1 },
+  ...{ exitDate: 1, weighDates: 1, products: 1, nextRepeat: 1 },
 };
 /** Any release may work figures out differently. A test holds this to the app's version. */
 export const RELEASE = '1.0.0';

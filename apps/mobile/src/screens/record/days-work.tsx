@@ -73,6 +73,13 @@ function WorkList({ herd, day, today }: ListProps): ReactNode {
           ) : (
             <AppText tone="muted">No animal has been through yet.</AppText>
           )}
+          {weighed > 0 && (
+            <PillButton
+              kind="outlined"
+              label="Weigh day summary"
+              onPress={() => navigation.navigate('WeighDay', { date: day })}
+            />
+          )}
           <StillToDo herd={herd} day={day} />
           {latest && (
             <Section title="Done, latest first">

@@ -1,6 +1,6 @@
 import type { Herd } from '../../herd/herd';
 import type { HerdAnimal } from '../../herd/herd-animal';
-import { compareTags } from '../../herd/herd-list';
+import { compareTags } from '../../herd/herd-order';
 import { currentEvents } from '../../records/current-events';
 import { withdrawalEnd } from '../../herd/withdrawal';
 import type { AnimalEventEntity } from '../../records/entities';

@@ -41,8 +41,9 @@ interface Props {
 
 /** Says whether the filters hide what is being looked for. */
 export function NoMatches({ view, search, onChange }: Props): ReactNode {
-  const { animals } = useLiveHerd();
-  const hidden = searchAnimals(animals, search).length;
+  const herd = useLiveHerd();
+  const { animals } = herd;
+  const hidden = searchAnimals(herd, animals, search).length;
   const showAll = (): void => onChange({ ...view, filter: { status: 'all' } });
   const allExited = hidden > 0 && animals.every(({ exit }) => exit);
   if (allExited && search === '' && view.filter.status === 'active') {

@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { ToggleChip } from '@/components';
+import { penFilters } from '@/shared/choices';
 import { useActor, useLiveHerd } from '@/state';
 import { space } from '@/theme';
 
@@ -13,7 +14,6 @@ import {
   BY_TAG,
   cycleFilters,
   ORDERS,
-  penFilters,
   statusFilterName,
   statusFilters,
 } from './filter-choices';

@@ -1,6 +1,5 @@
 import {
   formatDay,
-  penLabel,
   vaccineBatches,
   type Herd,
   type HerdFilter,
@@ -11,7 +10,6 @@ import {
 
 import type { Choice } from '@/components';
 import { STATUS_NAMES } from '@/shared/animal-labels';
-import { pensOpenFirst } from '@/shared/choices';
 
 const STATUSES = { ...STATUS_NAMES, all: 'Active and exited' };
 
@@ -23,17 +21,6 @@ export function statusFilters(role: Role): Choice<HerdFilter['status']>[] {
   return (['active', 'sold', 'dead', 'all', 'deleted'] as const)
     .filter((status) => status !== 'deleted' || role === 'manager')
     .map((status) => ({ value: status, label: STATUSES[status] }));
-}
-
-export function penFilters(herd: Herd): Choice<HerdFilter['penId']>[] {
-  return [
-    { value: undefined, label: 'All pens' },
-    ...pensOpenFirst(herd).map((pen) => ({
-      value: pen.id,
-      label: penLabel(pen.name),
-      meta: pen.archived ? 'Archived' : undefined,
-    })),
-  ];
 }
 
 export function cycleFilters(herd: Herd): Choice<HerdFilter['cycleId']>[] {

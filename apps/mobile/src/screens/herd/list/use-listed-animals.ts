@@ -38,13 +38,14 @@ export interface Listed {
 /** A hook of its own, so that the compiler keeps its result while a search is typed. */
 function useSortedAnimals(herd: Herd, { filter, order }: HerdView): readonly HerdAnimal[] {
   const today = useToday();
-  return sortAnimals(filterAnimals(herd, filter, today), order);
+  return sortAnimals(herd, filterAnimals(herd, filter, today), order);
 }
 
 export function useListedAnimals(herd: Herd, view: HerdView, search: string): Listed {
   const sorted = useSortedAnimals(herd, view);
   const asked = JSON.stringify([view, search]);
-  if (search.trim() !== '') return { groups: null, animals: searchAnimals(sorted, search), asked };
+  if (search.trim() !== '')
+    return { groups: null, animals: searchAnimals(herd, sorted, search), asked };
   const groups = view.byPen ? groupByPen(herd, sorted) : null;
   return { groups, animals: groups?.flatMap((group) => group.animals) ?? sorted, asked };
 }
