@@ -1,4 +1,4 @@
-import type { Role, User } from '@tallybook/core';
+import { localDay, type Role, type User } from '@tallybook/core';
 import { ApiError, type Device, type ListedChange, type Session } from '@tallybook/device';
 import { invite, removeMember, setRole } from '@tallybook/server';
 
@@ -71,6 +71,7 @@ export class Farm {
     const { plan, run = 1 } = JOBS[name];
     phone.act(async () => {
       for (let left = dice.between(1, run); left > 0; left--) {
+        if (device.checkDate().isInDoubt) device.answerDate(localDay(time.now()));
         const context = device.context();
         const planned = plan(new Hand(context, dice, phone.lastSaved), context);
         if (!planned?.ok || planned.groups.length === 0) return;

@@ -1,6 +1,4 @@
-import { localDay, type Day } from '@tallybook/core';
-
-const HOUR = 3_600_000;
+export const HOUR = 3_600_000;
 const MONTH = 30 * 24 * HOUR;
 
 /** The two clocks, read together when the server last answered. */
@@ -9,10 +7,15 @@ export interface ClockReading {
   readonly phoneTime: number;
 }
 
-/** The phone's clock corrected by the server's. It never stalls or runs backwards. */
+/**
+ * The instants that put records in order: the phone's clock corrected by the server's, which all
+ * phones share. It never stalls or runs backwards. Dates come from the `Calendar`.
+ */
 export class Clock {
+  onReading?: () => void;
+
   constructor(
-    private readonly phoneTime: () => number,
+    readonly phoneTime: () => number,
     public reading: ClockReading | null,
     /** The latest instant given out. */
     private last: number,
@@ -26,15 +29,7 @@ export class Clock {
     this.reading = { serverTime, phoneTime: this.phoneTime() };
     // Instants given out by a clock that ran ahead must not hold every later one up there.
     if (this.last > serverTime + HOUR) this.last = serverTime;
-  }
-
-  /** The phone's own date, unless the server or earlier records show that it is wrong. */
-  date(): { today: Day; wrongClockDay: Day | null } {
-    const phoneTime = this.phoneTime();
-    const likely = Math.max(this.last, this.estimate(phoneTime));
-    const phoneDay = localDay(phoneTime);
-    const today = Math.abs(likely - phoneTime) > HOUR ? localDay(likely) : phoneDay;
-    return { today, wrongClockDay: today === phoneDay ? null : phoneDay };
+    this.onReading?.();
   }
 
   private estimate(phoneTime: number): number {

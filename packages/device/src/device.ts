@@ -23,6 +23,7 @@ import isEqual from 'lodash.isequal';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 
 import type { Api } from './api/api';
+import { openCalendar, type Calendar, type DateStatus } from './calendar';
 import { Clock } from './clock';
 import { orderedId } from './ordered-id';
 import { replaceMissing } from './outbox/blocked';
@@ -49,6 +50,7 @@ export interface Identity {
 
 export interface DeviceState {
   readonly herd: Herd;
+  readonly date: DateStatus;
   readonly farm: Farm;
   /** Former members too, so that their records keep a name. */
   readonly members: readonly Member[];
@@ -67,6 +69,7 @@ export class Device {
   readonly state: StoreApi<DeviceState>;
   readonly sync: SyncEngine;
   private readonly clock: Clock;
+  private readonly calendar: Calendar;
   private readonly replica: Replica;
 
   private constructor(
@@ -78,7 +81,8 @@ export class Device {
   ) {
     const lastSaved = stored.outbox.changes().at(-1)?.ops[0].createdAt ?? 0;
     this.clock = new Clock(() => platform.now(), stored.store.checkpoint.clock, lastSaved);
-    const today = (): Day => this.clock.date().today;
+    this.calendar = openCalendar(this.clock, storage, stored.contents);
+    const today = (): Day => this.today;
     const replica = (this.replica = new Replica(stored, identity.user.id, platform, today));
     const link = new Link(
       api,
@@ -94,8 +98,9 @@ export class Device {
     link.seen.note(replica.store.checkpoint);
     if (replica.store.repair) link.seen.note(replica.store.repair);
     this.sync = new SyncEngine(replica, link, platform);
-    this.state = createStore(() => this.currentState());
+    this.state = createStore(() => ({ ...this.currentState(), date: this.calendar.status() }));
     replica.onChange = () => this.publish();
+    this.clock.onReading = () => this.checkDate();
   }
 
   /**
@@ -137,6 +142,28 @@ export class Device {
     return this.replica.herd;
   }
 
+  get today(): Day {
+    return this.calendar.status().today;
+  }
+
+  /** Brings `state` up to date with the clock. Call it each minute, and when the app wakes. */
+  checkDate(): DateStatus {
+    const date = this.calendar.status();
+    if (!isEqual(date, this.state.getState().date)) this.state.setState({ date, herd: this.herd });
+    return date;
+  }
+
+  /** Settles a date that is in doubt. */
+  answerDate(today: Day): void {
+    this.calendar.answer(today);
+    this.checkDate();
+  }
+
+  withdrawDateAnswer(): void {
+    this.calendar.withdrawAnswer();
+    this.checkDate();
+  }
+
   get hasUnsentWork(): boolean {
     const { pendingCount, problemCount } = this.replica.outbox;
     return pendingCount + problemCount > 0;
@@ -163,11 +190,13 @@ export class Device {
 
   /** What a command needs, as of now. */
   context(): CommandContext {
+    const { today, isInDoubt } = this.checkDate();
     return {
       herd: this.herd,
       farmId: this.identity.farm.id,
       actor: { userId: this.identity.user.id, role: this.state.getState().role },
-      ...this.clock.date(),
+      today,
+      isDateInDoubt: isInDoubt,
       now: () => this.clock.now(),
       newId: () => orderedId(this.platform),
     };
@@ -249,7 +278,7 @@ export class Device {
     await this.storage.erase();
   }
 
-  private currentState(): DeviceState {
+  private currentState(): Omit<DeviceState, 'date'> {
     const { farm, members } = this.replica.store.checkpoint;
     const me = members.find(({ id }) => id === this.identity.user.id);
     return { herd: this.herd, farm, members, role: me?.role ?? this.identity.role };

@@ -9,6 +9,7 @@ export type {
   SignInForm,
 } from './api/api';
 export { connectOverHttp, noAnswer } from './api/http-transport';
+export type { DateStatus } from './calendar';
 export { Device, type DeviceState, type Identity } from './device';
 export * from './errors';
 export type { ListedChange, ListedState } from './outbox/listed-change';

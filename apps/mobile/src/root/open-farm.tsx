@@ -7,7 +7,10 @@ import { watchConnection } from '@/platform/connectivity';
 import { SyncBanner } from '@/screens/more/sync-banner';
 import { useSignedIn } from '@/state';
 
+import { DateQuestion } from './date-question';
 import { FarmNavigator } from './farm-navigator';
+
+const MINUTE_MS = 60_000;
 
 /** The signed-in app. It tells the sync engine of the network, and of being left or reopened. */
 export function OpenFarm(): ReactNode {
@@ -22,6 +25,14 @@ export function OpenFarm(): ReactNode {
     });
     return () => watching.remove();
   }, [sync]);
+  useEffect(() => {
+    const timer = setInterval(() => device.checkDate(), MINUTE_MS);
+    const waking = AppState.addEventListener('change', () => device.checkDate());
+    return () => {
+      clearInterval(timer);
+      waking.remove();
+    };
+  }, [device]);
   // An Undo on offer must not outlive the farm that it belongs to.
   useEffect(() => hideSnackbar, []);
 
@@ -29,6 +40,7 @@ export function OpenFarm(): ReactNode {
     <Navigation>
       <SyncBanner />
       <FarmNavigator />
+      <DateQuestion />
     </Navigation>
   );
 }

@@ -96,7 +96,7 @@ function emptyFarm(): CommandContext {
     farmId: randomUUID(),
     actor: { userId: 'preview', role: 'manager' },
     today,
-    wrongClockDay: null,
+    isDateInDoubt: false,
     now: Date.now,
     newId: randomUUID,
   };

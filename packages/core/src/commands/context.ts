@@ -7,10 +7,9 @@ export interface CommandContext {
   readonly herd: Herd;
   readonly farmId: string;
   readonly actor: Actor;
-  /** The best guess at today's date at the farm. */
+  /** Today at the farm; while that is in doubt, the earliest that it can be. */
   readonly today: Day;
-  /** The date on the phone's clock if it can't be right, as after a reset; otherwise null. */
-  readonly wrongClockDay: Day | null;
+  readonly isDateInDoubt: boolean;
   /** Later at every call. */
   now(): number;
   newId(): string;

@@ -67,15 +67,11 @@ describe('FormReader', () => {
     ]);
   });
 
-  it('asks once about a clock that has reset, naming both days', () => {
+  it("dates nothing while today's date is in doubt", () => {
     const farm = new TestFarm();
-    farm.wrongClockDay = '2016-01-01';
+    farm.isDateInDoubt = true;
     const reader = new FormReader(farm.context);
-    reader.eventDay('date', '2026-06-03');
-    reader.eventDay('date', '2026-06-03');
-    expect(reader.problems).toEqual([]);
-    expect(reader.confirmations).toMatchObject([
-      { message: expect.stringMatching(/1 Jan 2016.*3 Jun 2026/) },
-    ]);
+    reader.eventDay('date', '2026-06-01');
+    expect(reader.problems).toMatchObject([{ message: "Say what today's date is first" }]);
   });
 });

@@ -59,15 +59,10 @@ export class FormReader {
 
   /** The day of something that has happened: not in the future, nor before the animal's entry. */
   eventDay(field: string, typed: string, animal?: HerdAnimal): Day {
-    const { today, wrongClockDay } = this.context;
+    const { today, isDateInDoubt } = this.context;
     const day = this.day(field, typed);
-    if (wrongClockDay !== null) {
-      this.confirm(
-        'wrongClock',
-        `Its clock says ${formatDay(wrongClockDay)}, which can't be right. ` +
-          `This will be recorded on ${formatDay(day)}.`,
-      );
-    } else if (day > today) this.fail(field, "The date can't be in the future");
+    if (isDateInDoubt) this.fail(field, "Say what today's date is first");
+    else if (day > today) this.fail(field, "The date can't be in the future");
     if (animal?.entry && day < animal.entry.date) {
       this.fail(
         field,

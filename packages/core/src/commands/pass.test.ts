@@ -127,12 +127,10 @@ describe.each<[string, (pen: string) => Partial<PassForm>]>([
     );
   });
 
-  it("warns first when the phone's clock has reset, and keeps the real day", () => {
+  it("waits while today's date is in doubt", () => {
     const { farm, pass, pen2 } = setUp();
-    farm.wrongClockDay = '2016-01-01';
-    const saved = farm.save(pass(job(pen2)));
-    expect(questions(saved)).toEqual(["Check this phone's date"]);
-    expect(saved.groups[0]![0]!.record).toMatchObject({ date: TODAY });
+    farm.isDateInDoubt = true;
+    expect(pass(job(pen2))).toMatchObject({ problems: [{ field: 'date' }] });
   });
 });
 

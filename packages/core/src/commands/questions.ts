@@ -1,6 +1,5 @@
 /** The title of each question that a command may ask, by its code. */
 const TITLES = {
-  wrongClock: "Check this phone's date",
   unusualWeight: 'Confirm unusual weight',
   alreadyWeighed: 'Already weighed',
   alreadyVaccinated: 'Already vaccinated',

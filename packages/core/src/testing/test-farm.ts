@@ -21,7 +21,7 @@ export class TestFarm {
   readonly operations: Operation[] = [];
   actor: Actor = { userId: 'manager', role: 'manager' };
   today: Day = '2026-06-01';
-  wrongClockDay: Day | null = null;
+  isDateInDoubt = false;
   private readonly overlay = new Overlay(NO_RECORDS);
   private latest = new Herd(NO_RECORDS, this.today);
   private instant = Date.UTC(2026, 5, 1);
@@ -37,8 +37,8 @@ export class TestFarm {
   }
 
   get context(): CommandContext {
-    const { herd, farmId, actor, today, wrongClockDay, newId } = this;
-    return { herd, farmId, actor, today, wrongClockDay, newId, now: () => ++this.instant };
+    const { herd, farmId, actor, today, isDateInDoubt, newId } = this;
+    return { herd, farmId, actor, today, isDateInDoubt, newId, now: () => ++this.instant };
   }
 
   /** Saves a command's plan, and throws if it was rejected. */

@@ -5,8 +5,10 @@ import { View } from 'react-native';
 
 import { AppText, Cluster, Icon, StatusBadge, Tappable, type IconName } from '@/components';
 import { useOfflineShell } from '@/platform/offline-shell';
-import { useDevice, useSignedIn, useSyncStatus, useWrongClockDay } from '@/state';
+import { useDateStatus, useDevice, useSignedIn, useSyncStatus } from '@/state';
 import { space, themedStyles } from '@/theme';
+
+import { wrongClockOf } from './wrong-clock';
 
 export const SYNC_ICONS: Record<SyncPhase, IconName> = {
   synced: 'cloud-check-outline',
@@ -24,10 +26,10 @@ const NEEDS_USER: readonly SyncPhase[] = ['failed', 'sign-in', 'removed', 'outda
 /** The most serious warning in sync details, shown beside the sync state. */
 function useWarning(): string | undefined {
   const { damaged, problems, notices } = useSyncStatus();
-  const wrongClockDay = useWrongClockDay();
+  const wrongClock = wrongClockOf(useDateStatus());
   const { otherCopies } = useSignedIn();
   const { opensOffline } = useOfflineShell();
-  if (wrongClockDay !== null) return "Phone's date is wrong";
+  if (wrongClock) return wrongClock.title;
   if (damaged) return 'Records missing';
   if (problems + notices > 0) return `${problems + notices} to review`;
   if (otherCopies.length > 0) return 'Other records kept here';

@@ -1,14 +1,14 @@
-import { formatDay } from '@tallybook/core';
 import type { SyncStatus } from '@tallybook/device';
 import type { ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
 import { openSetupPage } from '@/platform/setup-page';
 import { NoReopenNotice } from '@/shared/no-reopen-notice';
-import { useToday, useWrongClockDay } from '@/state';
+import { useDateStatus, useDevice } from '@/state';
 
 import { useOtherCopies } from './other-copies';
 import { RemovedNotice } from './removed-notice';
+import { wrongClockOf } from './wrong-clock';
 
 function ConnectionNotice({ status }: { readonly status: SyncStatus }): ReactNode {
   const { phase, online, lastError } = status;
@@ -47,18 +47,19 @@ function ConnectionNotice({ status }: { readonly status: SyncStatus }): ReactNod
 
 /** Whatever stands in the way of syncing, or of right figures, and what to do about it. */
 export function SyncNotices({ status }: { readonly status: SyncStatus }): ReactNode {
-  const today = useToday();
-  const wrongClockDay = useWrongClockDay();
+  const device = useDevice();
+  const wrongClock = wrongClockOf(useDateStatus());
   return (
     <>
       <ConnectionNotice status={status} />
-      {wrongClockDay !== null && (
-        <Notice
-          danger
-          icon="clock-alert-outline"
-          title="Check this phone's date"
-          message={`Its clock says ${formatDay(wrongClockDay)}, but it seems to be ${formatDay(today)}. Set it in the phone's settings. Until then, each save asks you to confirm its date.`}
-        />
+      {wrongClock && (
+        <Notice danger icon="clock-alert-outline" {...wrongClock}>
+          <PillButton
+            kind="outlined"
+            label="That is not today's date"
+            onPress={() => device.withdrawDateAnswer()}
+          />
+        </Notice>
       )}
       {status.damaged && (
         <Notice

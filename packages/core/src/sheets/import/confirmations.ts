@@ -1,4 +1,3 @@
-import type { CommandContext } from '../../commands/context';
 import { question, type Confirmation, type QuestionCode } from '../../commands/questions';
 import { vaccineKey } from '../../commands/vaccine-form';
 import type { Vaccination } from '../../records/schemas';
@@ -12,10 +11,7 @@ import type { ImportPreview } from './preview';
 const LINES_SHOWN = 5;
 
 /** One confirmation of each kind, however many rows it covers. */
-export function confirmationsFor(
-  { wrongClockDay }: CommandContext,
-  preview: ImportPreview,
-): Confirmation[] {
+export function confirmationsFor(preview: ImportPreview): Confirmation[] {
   const { changes } = preview;
   const unit = mayBePounds(preview)
     ? [
@@ -28,17 +24,11 @@ export function confirmationsFor(
       ? `${animal.tag} was in withdrawal for ${soldWithin.vaccination.vaccine} until ${formatDay(soldWithin.until)}.`
       : [],
   );
-  const clock = wrongClockDay
-    ? [
-        `Its clock says ${formatDay(wrongClockDay)}, which can't be right, so dates in the future can't be caught.`,
-      ]
-    : [];
   const kinds: [QuestionCode, string[]][] = [
     ['maybePounds', unit],
     ['unusualWeight', unusual],
     ['secondRecord', changes.flatMap(secondsOfTheDay)],
     ['saleInWithdrawal', sales],
-    ['wrongClock', clock],
   ];
   return kinds
     .filter(([, lines]) => lines.length > 0)

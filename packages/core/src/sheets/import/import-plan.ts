@@ -39,7 +39,7 @@ export function planImport(context: CommandContext, preview: ImportPreview): Pla
       LIMITS.opsPerGroup,
     ),
   );
-  return plan(context, [...pens, ...animals], confirmationsFor(context, preview));
+  return plan(context, [...pens, ...animals], confirmationsFor(preview));
 }
 
 type Shared = ImportPreview['defaults'] & {

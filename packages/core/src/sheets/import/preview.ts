@@ -34,8 +34,7 @@ export function previewImport(
   answerer: Answerer,
 ): ImportPreview {
   const interview = new Interview(answerer);
-  const today = context.wrongClockDay === null ? context.today : null;
-  const { rows, problems, ...reading } = readTables(tables, interview, today);
+  const { rows, problems, ...reading } = readTables(tables, interview, context.today);
   const isSettled = (): boolean => !interview.isWaiting && reading.obstacles.length === 0;
 
   const animals = isSettled() ? matchRows(context, rows, interview, problems) : [];

@@ -25,7 +25,7 @@ export function settleDates(
   headings: WrittenDates,
   cells: WrittenDates,
   interview: Interview,
-  today: Day | null,
+  today: Day,
 ): Map<string, Day | Unreadable> | null {
   const all = [...headings, ...cells];
   const order = settleOrder(
@@ -62,7 +62,7 @@ export function settleDates(
 function settleOrder(
   open: [string, WrittenDate][],
   interview: Interview,
-  today: Day | null,
+  today: Day,
 ): DateOrder | null {
   const [firstOpen] = open;
   if (!firstOpen) return 'dmy';
@@ -93,14 +93,14 @@ function settleOrder(
  * In `26-03-14, 26-04-13` it is the last number that changes as a day does, and in `26-03-14`
  * alone the first is the more recent year. `28/03/26` is no year first until 2028.
  */
-function mayBeYearFirst(dates: readonly WrittenDate[], today: Day | null): boolean {
+function mayBeYearFirst(dates: readonly WrittenDate[], today: Day): boolean {
   if (!dates.every(({ year }) => year !== null && year <= 31)) return false;
   const valuesOf = (part: 'first' | 'year'): number[] => [
     ...new Set(dates.map((date) => date[part] ?? 0)),
   ];
   const range = (values: number[]): number => Math.max(...values) - Math.min(...values);
   const [firsts, lasts] = [valuesOf('first'), valuesOf('year')];
-  const [earliest, thisYear] = [Math.min(...firsts), today ? Number(today.slice(2, 4)) : Infinity];
+  const [earliest, thisYear] = [Math.min(...firsts), Number(today.slice(2, 4))];
   if (earliest > thisYear) return false;
   const isUnlikelyYear = (last: number): boolean => last < earliest || last > thisYear;
   return (

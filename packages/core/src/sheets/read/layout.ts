@@ -46,7 +46,7 @@ export function settleLayout(
   header: Header,
   columns: readonly Column[],
   interview: Interview,
-  today: Day | null,
+  today: Day,
 ): Layout | null {
   const index = Object.fromEntries(columns.map((column) => [column.role, column.index]));
   const dates = columns.filter(({ role }) => isDateRole(role));

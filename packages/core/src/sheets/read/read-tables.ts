@@ -32,11 +32,7 @@ const SHEET_OPTIONS = [
 ];
 
 /** What the rows of a file mean. The reading is whole only once the interview waits for nothing. */
-export function readTables(
-  tables: readonly Table[],
-  interview: Interview,
-  today: Day | null,
-): Reading {
+export function readTables(tables: readonly Table[], interview: Interview, today: Day): Reading {
   const sheets = tables
     .map(({ name, rows }) => ({ name, header: findHeader(rows) }))
     .filter(({ header }) => header.body.length > 0);
@@ -79,7 +75,7 @@ function readSheet(
   sheet: string,
   header: Header,
   interview: Interview,
-  today: Day | null,
+  today: Day,
   reading: Reading,
 ): void {
   const columns = settleColumns(header, interview);

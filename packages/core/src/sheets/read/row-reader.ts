@@ -30,7 +30,7 @@ export class RowReader {
     private readonly layout: Layout,
     private readonly vaccines: VaccineDefaults,
     /** Null where the clock can't be trusted. */
-    private readonly today: Day | null,
+    private readonly today: Day,
     private readonly problems: RowProblem[],
   ) {}
 
@@ -170,9 +170,7 @@ export class RowReader {
     const read = this.layout.days.get(text);
     if (!read) return this.report(isBlank(text) ? 'No date' : `${quoted(text)} is not a date`);
     const day = this.take(read);
-    return day && this.today && day > this.today
-      ? this.report(`${formatDay(day)} is in the future`)
-      : day;
+    return day && day > this.today ? this.report(`${formatDay(day)} is in the future`) : day;
   }
 
   private sex(): Animal['sex'] {
