@@ -5,10 +5,12 @@ import { buffer } from 'node:stream/consumers';
 
 import type { Page } from '@playwright/test';
 
-import { banner, button, expect, expectAccessible, field, goOffline } from './support';
+import { banner, button, expect, expectAccessible, field, goOffline, openTab } from './support';
 import { openFromMore, reopen, test, text } from './support';
 import { addAnimal, row } from './support/herd';
 import { WEB_BUILD } from './support/test-server';
+
+type Held = typeof window & { holds: number };
 
 const cachedUrls = (page: Page) =>
   page.evaluate(async () => (await (await caches.open('tallybook')).keys()).map(({ url }) => url));
@@ -169,4 +171,21 @@ test("Save stays above a keyboard that covers the page, as Safari's does", async
   expect(await bottomOfSave()).toBeGreaterThan(400);
   await showOnly(0, 844);
   await expect.poll(bottomOfSave).toBeGreaterThan(780);
+});
+
+test('the display stays on while Record is in view', async ({ farm, openPhone }) => {
+  const page = await openPhone(farm.manager);
+  await page.evaluate(() => {
+    const count = (change: number) => void ((window as Held).holds += change);
+    (window as Held).holds = 0;
+    navigator.wakeLock.request = async () => {
+      count(1);
+      return { release: async () => count(-1) } as WakeLockSentinel;
+    };
+  });
+  const holds = () => page.evaluate(() => (window as Held).holds);
+  await openTab(page, 'Record');
+  await expect.poll(holds).toBe(1);
+  await openTab(page, 'Herd');
+  await expect.poll(holds).toBe(0);
 });
