@@ -18,7 +18,7 @@ function useKeyboardOpen(): boolean {
   );
 }
 
-/** A browser tells of its keyboard only by the window getting short. */
+/** A browser has no keyboard event, so a short window is taken to mean an open keyboard. */
 const SHORT_WINDOW = 420;
 
 export function useCrampedByKeyboard(): boolean {

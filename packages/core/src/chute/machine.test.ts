@@ -225,7 +225,7 @@ describe('the next day', () => {
   });
 });
 
-describe('mending a slip', () => {
+describe('fixing a slip', () => {
   it.each(['', '500'])('keeps an attached EID through Undo, then "%s"', (again) => {
     const { chute, animal } = setUp();
     chute.enter(NEW_EID);

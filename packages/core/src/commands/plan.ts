@@ -12,7 +12,7 @@ import type { Confirmation } from './questions';
 /** The `field` of a problem with the form as a whole. */
 export const WHOLE_FORM = 'form';
 
-/** The problems that no change to a form can mend, by their codes. */
+/** The problems that no change to a form can fix, by their codes. */
 export const REFUSALS = {
   managerOnly: ASK_A_MANAGER,
   herdIncomplete: 'Sync first: this phone does not have the whole herd yet',

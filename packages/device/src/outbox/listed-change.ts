@@ -12,7 +12,7 @@ const ADVICE: Record<ListedState, string> = {
   queued: 'Saved on this phone. It is sent as soon as there is signal.',
   held: 'Saved on this phone. It is sent once what it depends on has reached the server.',
   failed: 'Saved on this phone, and tried again every 10 minutes. Retry to try now.',
-  refused: 'It is not in the herd. Send it again once the cause is mended, or discard it.',
+  refused: 'It is not in the herd. Send it again once the cause is fixed, or discard it.',
   superseded: 'It is not in the herd. Check the record, then make the change again or discard it.',
   damaged: "This phone's storage damaged it. Record it again from what is shown, then discard it.",
 };
@@ -45,10 +45,10 @@ export class ListedChange {
   get advice(): string {
     if (this.missing) {
       const name = ENTITIES[this.missing.entity].label.toLowerCase();
-      const mend = this.replaceable
+      const fix = this.replaceable
         ? `Choose another ${name}`
         : `Send that ${name} again if it is listed here`;
-      return `Its ${name} was refused or discarded, so it can't be sent. ${mend}, or discard it.`;
+      return `Its ${name} was refused or discarded, so it can't be sent. ${fix}, or discard it.`;
     }
     const fields = this.records.flatMap(({ fields = [] }) => fields);
     if (this.state === 'refused' && !this.canResend) return ADVICE.superseded;

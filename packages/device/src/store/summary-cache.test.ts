@@ -184,7 +184,7 @@ describe('a start', () => {
     expect(phone.animal('2').adg).toBe(1);
   });
 
-  it('leaves out a weight that was summarised under a clock that has since been mended', async () => {
+  it('leaves out a weight that was summarised under a clock that has since been fixed', async () => {
     const { phone } = await farmOfThree();
     await phone.restart();
     expect(phone.animal('1').summary).toMatchObject({ latestDate: '2026-04-13' });

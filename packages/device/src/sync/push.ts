@@ -77,14 +77,14 @@ export class Pusher {
     return count;
   }
 
-  /** Sees which held changes wait in vain, and mends those that a later edit has the answer to. */
+  /** Sees which held changes wait in vain, and fixes those that a later edit has the answer to. */
   async reviewHeld(): Promise<void> {
     const { outbox, herd } = this.replica;
     const held = [...this.heldAt.keys()].flatMap((id) => outbox.find(id) ?? []);
     const blocked = held.filter((change) => missingRecord(change, herd));
-    const mended = followLaterEdits(blocked, herd, this.newId);
+    const fixed = followLaterEdits(blocked, herd, this.newId);
     this.blockedIds = blocked.map(changeId);
-    if (mended.size > 0) await this.replica.rewrite(mended);
+    if (fixed.size > 0) await this.replica.rewrite(fixed);
   }
 
   /** Held changes that only the user can free. */

@@ -45,7 +45,7 @@ function ConnectionNotice({ status }: { readonly status: SyncStatus }): ReactNod
   return lastError && <Notice danger title="The last sync failed" message={lastError} />;
 }
 
-/** Whatever stands in the way of syncing, or of right figures, and what to do about it. */
+/** Problems that block syncing or affect the figures, and how to fix each. */
 export function SyncNotices({ status }: { readonly status: SyncStatus }): ReactNode {
   const device = useDevice();
   const wrongClock = wrongClockOf(useDateStatus());

@@ -14,7 +14,7 @@ const ADVICE: Readonly<Record<Flag['kind'], string>> = {
   datedAhead: 'Correct the date in the timeline, and check the clock of the phone that saved it.',
 };
 
-/** A flag, with the ways to settle it. */
+/** A flag, with the buttons that fix it. */
 export function FlagNotice({ flag }: { readonly flag: Flag }): ReactNode {
   const { navigate } = useNavigation();
   const managerOnly = useManagerOnly();
