@@ -18,7 +18,7 @@ const simulationWithoutNode: Plugin = {
   name: 'simulation-without-node',
   setup(build) {
     build.onResolve(
-      { filter: /^node:|^@tallybook\/server|\/world\/host$/ },
+      { filter: /^node:|\/world\/host$/ },
       ({ path, importer }) =>
         /tools.simulate/.test(importer)
           ? { path: vmModule(path.startsWith('node:') ? 'node' : 'stand-in-server') }

@@ -1,22 +1,22 @@
-import { localDay, type Role, type User } from '@tallybook/core';
-import { ApiError, type Device, type ListedChange, type Session } from '@tallybook/device';
-import { invite, removeMember, setRole } from '@tallybook/server';
+import { localDay, type Role } from '@tallybook/core';
+import type { Device, ListedChange } from '@tallybook/device';
 
 import { isProblem, type Journal } from './oracle/journal';
-import { Hand, JOBS } from './work';
-import type { Host } from './world/host';
+import { ADDRESS, PASSWORD } from './sign-in';
+import { fitsVersion, Hand, JOBS } from './work';
+import type { Backup, CrewMember, Host } from './world/host';
 import { Phone } from './world/phone';
 import type { World } from './world/world';
 
-const ADDRESS = 'https://herd.example';
-const PASSWORD = 'long enough';
-
-/** A farm's crew, and what they do with their phones. The owner has the first, and stays manager. */
+/** A farm's crew, and what they do with their phones. The founder has the first. */
 export class Farm {
   readonly phones: readonly [Phone, ...Phone[]];
   /** The e-mail of everyone who has been a manager. */
   readonly everManaged = new Set<string>();
-  private founded?: { owner: User; farmId: string; firstPenId: string };
+  readonly backups: Backup[] = [];
+  firstPenId = '';
+  /** Whether the server, or any phone, has lost its copy of some records. */
+  readonly hasLost = { server: false, phone: false };
 
   constructor(
     readonly world: World,
@@ -32,11 +32,6 @@ export class Farm {
     this.phones = [phone('A', 'A'), ...others.map((name, at) => phone(name, users[at] ?? name))];
   }
 
-  get founding(): NonNullable<Farm['founded']> {
-    if (!this.founded) throw new Error('The farm has not been set up');
-    return this.founded;
-  }
-
   async found(): Promise<void> {
     const [phone] = this.phones;
     const { email } = phone;
@@ -45,24 +40,8 @@ export class Farm {
     await phone.session?.register(ADDRESS, { email, password: PASSWORD, displayName: email });
     await phone.session?.createFarm({ name: 'Feedlot', penName: 'Pen 1' });
     if (!phone.device) throw new Error('The farm did not open');
-    const { user, farm } = phone.device.identity;
-    const firstPenId = phone.device.herd.openPens[0]?.id ?? '';
-    this.founded = { owner: user, farmId: farm.id, firstPenId };
-  }
-
-  /** Whether the phone shows something that stops it syncing until its user acts. */
-  needsUser({ device }: Phone): boolean {
-    return !device || ['sign-in', 'removed'].includes(device.sync.status.getState().phase);
-  }
-
-  /** Takes the next step that the screen asks for: open the app, sign in, or join with a code. */
-  attend(phone: Phone): void {
-    const { session, device, email } = phone;
-    if (!session) return phone.start();
-    const { phase } = device ? device.sync.status.getState() : session.state.getState();
-    if (phase === 'unreadable') phone.act(() => session.start());
-    else if (phase === 'signed-out' || phase === 'sign-in') phone.act(() => signIn(session, email));
-    else if (phase === 'no-farm' || phase === 'removed') phone.act(() => this.join(session, email));
+    this.firstPenId = phone.device.herd.openPens[0]?.id ?? '';
+    this.everManaged.add(email);
   }
 
   /** Does one job, if the phone's screens allow it. */
@@ -75,6 +54,7 @@ export class Farm {
         const context = device.context();
         const planned = plan(new Hand(context, dice, phone.lastSaved), context);
         if (!planned?.ok || planned.groups.length === 0) return;
+        if (!fitsVersion(phone.version, planned)) return;
         // A sync can land while a question is on screen.
         if (planned.confirmations.length > 0) await time.sleep(dice.between(0, 400));
         if (phone.device !== device) return;
@@ -106,7 +86,7 @@ export class Farm {
       phone.name,
       () => `${resend ? 'resends' : 'discards'} ${line.state} "${line.label}"`,
     );
-    this.journal.read(device.identity.user.id, line);
+    this.journal.read(phone.email, line);
     const change = this.journal.changeListedAs(line);
     if (change) change.discarded = true;
     try {
@@ -116,42 +96,18 @@ export class Farm {
     }
   }
 
-  /** The owner gives a member a role, or with none, removes them. */
-  async changeMember({ device, name, email }: Phone, role: Role | null): Promise<void> {
-    const { owner, farmId } = this.founding;
-    const userId = device?.identity.user.id;
-    if (!userId || userId === owner.id || !(await this.host.roleOf(userId))) return;
+  /** The member who sees to the crew: the owner, as a rule. None while the server lacks the farm. */
+  async leader(): Promise<CrewMember | undefined> {
+    return (await this.host.crew()).find(({ role }) => role === 'manager');
+  }
+
+  /** The leader gives another member a role, or with none, removes them. */
+  async changeMember({ name, email }: Phone, role: Role | null): Promise<void> {
+    const leader = await this.leader();
+    const member = (await this.host.crew()).find((one) => one.email === email);
+    if (!leader || !member || member.id === leader.id) return;
     this.world.trace(name, () => (role ? `is made a ${role}` : 'is removed from the farm'));
     if (role === 'manager') this.everManaged.add(email);
-    if (role) await setRole(this.host.server, owner, { farmId, userId }, role);
-    else await removeMember(this.host.server, owner, { farmId, userId });
+    await this.host.changeMember(leader, member.id, role);
   }
-
-  private async join(session: Session, email: string): Promise<void> {
-    const state = session.state.getState();
-    // They may be back already, through their other phone or a reply that was lost.
-    if (!('user' in state) || (await this.host.roleOf(state.user.id)))
-      return signIn(session, email);
-    const { owner, farmId } = this.founding;
-    const role = this.world.dice.pick(['manager', 'worker']);
-    if (role === 'manager') this.everManaged.add(email);
-    this.world.trace('server', () => `${email} is invited as a ${role}`);
-    const { code } = await invite(this.host.server, owner, farmId, { email, role });
-    await session.joinFarm(code).catch((error: unknown) => {
-      if (isUnauthenticated(error)) return signIn(session, email);
-      throw error;
-    });
-  }
-}
-
-function isUnauthenticated(error: unknown): boolean {
-  return error instanceof ApiError && error.code === 'unauthenticated';
-}
-
-/** Makes the account if there is none: at first, or after a restore has taken it away. */
-async function signIn(session: Session, email: string): Promise<void> {
-  await session.signIn(ADDRESS, { email, password: PASSWORD }).catch((error: unknown) => {
-    if (!isUnauthenticated(error)) throw error;
-    return session.register(ADDRESS, { email, password: PASSWORD, displayName: email });
-  });
 }

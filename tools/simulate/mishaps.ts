@@ -1,3 +1,5 @@
+import { PROTOCOL_VERSION } from '@tallybook/core';
+
 import type { Farm } from './farm';
 import type { Phone } from './world/phone';
 import { DAY, MINUTE } from './world/time';
@@ -33,19 +35,31 @@ export const MISHAPS = {
   failWrites: mishap(1.5, ({ world }, { disk }) => {
     disk.failures = Array.from({ length: 8 }, () => world.dice.chance(0.3));
   }),
-  damageRecords: mishap(1.5, ({ world }, phone) => {
+  damageRecords: mishap(1.5, ({ world, hasLost }, phone) => {
     const { values } = phone.disk.contents;
     const key = world.dice.pick([...values.keys()].filter((key) => key.includes('/records/')));
-    if (!key) return;
+    if (!key || hasLost.server) return;
+    hasLost.phone = true;
     world.trace(phone.name, () => `is killed, and ${key} is cut short`);
     phone.kill();
     values.set(key, values.get(key)?.slice(0, -9) ?? '');
   }),
-  signOut: mishap(1.5, ({ world }, phone) => {
+  signOut: mishap(1.5, ({ world, hasLost }, phone) => {
     const { session, device } = phone;
-    if (!session || !device || device.hasUnsentWork || phone.busy) return;
-    world.trace(phone.name, () => 'signs out');
-    phone.act(() => session.signOut());
+    if (!session || !device || phone.busy) return;
+    hasLost.phone = true;
+    phone.act(async () => {
+      if (!(await device.verifySent())) return;
+      world.trace(phone.name, () => 'signs out');
+      await session.signOut();
+    });
+  }),
+  update: mishap(2, ({ world }, phone) => {
+    if (phone.version === PROTOCOL_VERSION) return;
+    const unsent = phone.device?.hasUnsentWork ? ' with work unsent' : '';
+    world.trace(phone.name, () => `is updated${unsent}`);
+    phone.kill();
+    phone.version = PROTOCOL_VERSION;
   }),
   skewClock: mishap(2, ({ world }, phone) => {
     const { dice } = world;
@@ -67,14 +81,27 @@ export const MISHAPS = {
     farm.changeMember(phone, farm.world.dice.pick(['manager', 'worker'])),
   ),
   removeMember: mishap(0.7, (farm, phone) => farm.changeMember(phone, null)),
-  backUp: mishap(1.5, ({ world, host }) => {
-    world.trace('server', () => `makes backup ${host.backups.length}`);
-    return host.backUp();
+  backUp: mishap(1.5, async ({ world, host, backups }) => {
+    world.trace('server', () => `makes backup ${backups.length}`);
+    backups.push(await host.backUp());
   }),
-  restore: mishap(1.2, ({ world, host }) => {
-    const backup = world.dice.pick(host.backups.slice(-2));
-    if (!backup) return;
-    world.trace('server', () => `is restored from backup ${host.backups.indexOf(backup)}`);
-    return host.restore(backup);
+  restore: mishap(0.8, (farm) => putBack(farm, true)),
+  rollBack: mishap(0.8, (farm) => putBack(farm, false)),
+  loseServer: mishap(0.5, ({ world, host, backups, hasLost }) => {
+    if (hasLost.phone) return;
+    world.trace('server', () => 'is lost with its backups, and replaced');
+    hasLost.server = true;
+    backups.length = 0;
+    return host.replace();
   }),
 };
+
+async function putBack({ world, backups, hasLost }: Farm, announced: boolean): Promise<void> {
+  const backup = world.dice.pick(backups.slice(-2));
+  // The server may have had the only copy of what that phone held.
+  if (!backup || hasLost.phone) return;
+  const how = announced ? 'is restored from' : 'is rolled back, unannounced, to';
+  world.trace('server', () => `${how} backup ${backups.indexOf(backup)}`);
+  hasLost.server = true;
+  await backup(announced);
+}

@@ -1,5 +1,4 @@
 import type { Herd } from '@tallybook/core';
-import { MemoryServer } from '@tallybook/server/testing';
 
 import { Farm } from './farm';
 import { Breach } from './oracle/content';
@@ -29,8 +28,7 @@ export async function simulate(
       ),
   };
   const journal = new Journal(world);
-  const server = await MemoryServer.start(~seed, time.now);
-  const host = new Host(world, server, (results) => journal.decided(results));
+  const host = await Host.start(world, (results) => journal.decided(results));
   const farm = new Farm(world, host, journal);
   const today = (): string => new Date(time.now()).toISOString().slice(0, 10);
 
@@ -58,6 +56,6 @@ export async function simulate(
     return error instanceof Breach ? error.message : String((error as Error).stack);
   } finally {
     process.off('unhandledRejection', noteCrash);
-    await server.close();
+    await host.close();
   }
 }

@@ -3,12 +3,16 @@ import { MISHAPS } from './mishaps';
 import { audit } from './oracle/audit';
 import { Breach } from './oracle/content';
 import { checkAgainstServer } from './oracle/phone-checks';
+import { attend, needsUser } from './sign-in';
 import { JOBS } from './work';
 import type { Phone } from './world/phone';
 import { SECOND } from './world/time';
 
 const STEPS = [40, 90] as const;
 const MOST_ROUNDS = 20;
+/** A weak link takes many tries, each of which gains a little. */
+const MOST_TRIES = 100;
+const FEED_AND_CYCLE = ['openCycle', 'addIngredient', 'addDiet', 'mixBatch'] as const;
 
 /** One run from start to end: a farm is set up, works through trouble, and is then checked. */
 export async function tellStory(farm: Farm, today: () => string): Promise<void> {
@@ -16,11 +20,12 @@ export async function tellStory(farm: Farm, today: () => string): Promise<void> 
   await workThroughTrouble(farm);
   await recover(farm);
 
-  const listings = farm.phones.flatMap(
-    ({ name, device }) =>
-      device?.changes().map((line) => ({ phone: name, actor: device.context().actor, line })) ?? [],
-  );
-  audit(farm.journal, await farm.host.records(), listings, farm.founding.firstPenId);
+  const listings = farm.phones.flatMap(({ name, device }) => {
+    if (!device) return [];
+    const [{ user }, { role }] = [device.identity, device.state.getState()];
+    return device.changes().map((line) => ({ phone: name, user, role, line }));
+  });
+  audit(farm.journal, await farm.host.records(), listings, farm.firstPenId, await farm.host.crew());
 
   await clearLists(farm);
   checkAgainstServer(farm.phones, await farm.host.records(), today());
@@ -28,26 +33,32 @@ export async function tellStory(farm: Farm, today: () => string): Promise<void> 
 
 async function setUp(farm: Farm): Promise<void> {
   const { dice } = farm.world;
+  const [older, weak] = [dice.pick([0, 0.3, 0.6]), dice.pick([0, 0, 0.6])];
+  for (const phone of farm.phones) {
+    if (dice.chance(older)) phone.version = 1;
+    phone.hasWeakLink = dice.chance(weak);
+  }
   await farm.found();
-  await farm.host.backUp();
+  farm.backups.push(await farm.host.backUp());
   const [first] = farm.phones;
   const animals = new Array<'add'>(dice.between(0, 4)).fill('add');
-  for (const job of ['addPen', ...animals] as const) {
+  for (const job of ['addPen', ...(dice.chance(0.6) ? FEED_AND_CYCLE : []), ...animals] as const) {
     if (first.device) farm.work(first, first.device, job);
     await first.finish();
   }
   // The others join as the run goes on.
   for (const phone of farm.phones.filter(() => dice.chance(0.85))) await getIn(farm, phone);
-  if (dice.chance(0.8)) await farm.host.backUp();
+  if (dice.chance(0.8)) farm.backups.push(await farm.host.backUp());
 }
 
 async function workThroughTrouble(farm: Farm): Promise<void> {
   const { world } = farm;
   const { dice, time } = world;
   const [jobs, mishaps] = [dice.vary(JOBS), dice.vary(MISHAPS)];
-  // The only copy of a record can't survive both a restore and the loss of its phone's storage.
-  if (dice.chance(0.25)) mishaps.restore = 0;
+  // Once a phone has lost its copy the server loses nothing, so most runs put that off or leave it out.
+  if (dice.chance(0.25)) mishaps.restore = mishaps.rollBack = mishaps.loseServer = 0;
   else mishaps.signOut = mishaps.damageRecords = 0;
+  const maySignOut = dice.chance(0.3);
   const pace = dice.pick([60, 300, SECOND]);
   world.trouble = dice.pick([0, 0.1, 0.25, 0.5]);
 
@@ -55,10 +66,11 @@ async function workThroughTrouble(farm: Farm): Promise<void> {
     await time.sleep(dice.between(0, pace));
     const phone = dice.pick(farm.phones);
     const { device } = phone;
+    if (maySignOut && farm.hasLost.server) mishaps.signOut = 4 * MISHAPS.signOut.weight;
     const step = dice.weighted({ work: 60, mishap: 22, tidy: 6, look: 12 });
     if (step === 'mishap') await MISHAPS[dice.weighted(mishaps)].strike(farm, phone);
     else if (phone.busy) continue;
-    else if (!device || (farm.needsUser(phone) && dice.chance(0.4))) farm.attend(phone);
+    else if (!device || (needsUser(phone) && dice.chance(0.4))) attend(farm, phone);
     else if (step === 'work') farm.work(phone, device, dice.weighted(jobs));
     else if (step === 'tidy') farm.tidy(phone, device);
     else device.sync.setForeground(true);
@@ -67,23 +79,35 @@ async function workThroughTrouble(farm: Farm): Promise<void> {
 
 /** The trouble ends. Everyone gets back in, and syncs until nothing more changes. */
 async function recover(farm: Farm): Promise<void> {
-  const { world, host } = farm;
+  const { world } = farm;
   world.trace('server', () => 'the trouble ends');
   world.trouble = 0;
   for (const phone of farm.phones) {
     phone.hasSignal = true;
     phone.disk.mend();
   }
+  await bringFarmBack(farm);
   await syncUntilStill(farm);
 
   // What someone saved as a manager, only a manager may offer back to a restored server.
   for (const phone of farm.phones) {
     const isWaiting = phone.device?.changes().some(({ state }) => state === 'held');
-    if (isWaiting && host.restores > 0 && farm.everManaged.has(phone.email)) {
+    if (isWaiting && farm.hasLost.server && farm.everManaged.has(phone.email)) {
       await farm.changeMember(phone, 'manager');
       await syncUntilStill(farm);
     }
   }
+}
+
+/** Nobody else can get in until a manager's phone has set the farm up again. */
+async function bringFarmBack(farm: Farm): Promise<void> {
+  for (let round = 0; round < MOST_ROUNDS; round++) {
+    for (const phone of farm.phones) {
+      if (await farm.leader()) return;
+      await takeStep(farm, phone);
+    }
+  }
+  throw new Breach('No phone can bring the farm back');
 }
 
 async function clearLists(farm: Farm): Promise<void> {
@@ -109,14 +133,18 @@ async function syncUntilStill(farm: Farm): Promise<void> {
   throw new Breach('The phones never stop syncing');
 }
 
-/** Does what the phone asks until it has synced. */
+/** Syncs, and does what the phone then asks. True if it asks nothing, and the sync went through. */
+async function takeStep(farm: Farm, phone: Phone): Promise<boolean> {
+  await phone.finish();
+  await phone.device?.sync.syncNow();
+  if (!needsUser(phone)) return phone.device?.sync.status.getState().lastError === null;
+  attend(farm, phone);
+  await phone.finish();
+  return false;
+}
+
 async function getIn(farm: Farm, phone: Phone): Promise<void> {
-  for (let tries = 0; tries < MOST_ROUNDS; tries++) {
-    await phone.finish();
-    await phone.device?.sync.syncNow();
-    if (farm.needsUser(phone)) farm.attend(phone);
-    else if (phone.device?.sync.status.getState().lastError === null) return;
-  }
+  for (let tries = 0; tries < MOST_TRIES; tries++) if (await takeStep(farm, phone)) return;
   const status = phone.device?.sync.status.getState();
   throw new Breach(`${phone.name} can't sync again\n${status?.text}: ${status?.lastError}`);
 }

@@ -1,69 +1,26 @@
 // Takes the place of the simulation's server, as Hermes has no SQLite. The phones, their faults
 // and the checks are the simulation's own.
-import type {
-  CodeReply,
-  EntityRecord,
-  OperationResult,
-  PushReply,
-  Role,
-  User,
-} from '@tallybook/core';
+import type { EntityRecord, OperationResult, PushReply, Role, User } from '@tallybook/core';
 import type { HttpRequest } from '@tallybook/device';
 import { connectInMemory, MemoryBackend, TEST_PASSWORD } from '@tallybook/device/testing';
 
 import type { MemoryFarm } from '../../../packages/device/src/testing/memory-farm';
-import type { Answer, Host as RealHost } from '../../simulate/world/host';
+import type { Answer, Backup, CrewMember, Host as RealHost } from '../../simulate/world/host';
 import type { World } from '../../simulate/world/world';
 
-interface Seat {
-  readonly farmId: string;
-  readonly userId: string;
-}
+export class Host implements Pick<RealHost, keyof RealHost> {
+  expected = 0;
 
-export class MemoryServer extends MemoryBackend {
-  static async start(_seed: number, now: () => number): Promise<MemoryServer> {
-    return new MemoryServer(now);
-  }
+  private constructor(
+    private readonly server: MemoryBackend,
+    private readonly onPush: (results: readonly OperationResult[]) => void,
+  ) {}
 
-  tokenOf({ email }: User): string {
-    return this.login({ email, password: TEST_PASSWORD }).token;
+  static async start({ time }: World, onPush: Host['onPush']): Promise<Host> {
+    return new Host(new MemoryBackend(time.now), onPush);
   }
 
   async close(): Promise<void> {}
-}
-
-export async function invite(
-  server: MemoryServer,
-  owner: User,
-  farmId: string,
-  form: unknown,
-): Promise<CodeReply> {
-  return server.invite(server.tokenOf(owner), farmId, form);
-}
-
-export async function setRole(
-  server: MemoryServer,
-  owner: User,
-  seat: Seat,
-  role: Role,
-): Promise<void> {
-  server.changeMember(server.tokenOf(owner), seat.farmId, seat.userId, { role });
-}
-
-export async function removeMember(server: MemoryServer, owner: User, seat: Seat): Promise<void> {
-  server.changeMember(server.tokenOf(owner), seat.farmId, seat.userId, { removed: true });
-}
-
-export class Host implements Omit<RealHost, 'server' | 'backups' | 'restore'> {
-  readonly backups: (() => void)[] = [];
-  restores = 0;
-  expected = 0;
-
-  constructor(
-    _world: World,
-    readonly server: MemoryServer,
-    private readonly onPush: (results: readonly OperationResult[]) => void,
-  ) {}
 
   async answer(token: string | null, request: HttpRequest): Promise<Answer> {
     const answer = await connectInMemory(this.server)(() => ({ address: '', token }))(request);
@@ -73,33 +30,51 @@ export class Host implements Omit<RealHost, 'server' | 'backups' | 'restore'> {
     return answer;
   }
 
-  async backUp(): Promise<void> {
-    this.backups.push(this.server.backUp());
+  async backUp(): Promise<Backup> {
+    const [restore, putBack] = [this.server.backUp(), this.server.snapshot()];
+    return async (announced) => (announced ? restore() : putBack());
   }
 
-  async restore(backup: () => void): Promise<void> {
-    backup();
-    this.restores++;
+  async replace(): Promise<void> {
+    this.server.replaceServer();
   }
 
   async endSessions(): Promise<void> {
     this.server.expireSessions();
   }
 
-  async roleOf(userId: string): Promise<Role | undefined> {
-    return this.farm.members.find(({ id, removed }) => id === userId && !removed)?.role;
+  async crew(): Promise<CrewMember[]> {
+    if (!this.farm) return [];
+    const { farm, members } = this.farm;
+    return members
+      .filter(({ removed }) => !removed)
+      .map((member) => ({ ...member, farmId: farm.id }))
+      .sort((a, b) => Number(b.id === farm.ownerId) - Number(a.id === farm.ownerId));
+  }
+
+  async invite(manager: CrewMember, email: string, role: Role): Promise<string> {
+    return this.server.invite(this.tokenOf(manager), manager.farmId, { email, role }).code;
+  }
+
+  async changeMember(manager: CrewMember, userId: string, role: Role | null): Promise<void> {
+    const change = role ? { role } : { removed: true };
+    this.server.changeMember(this.tokenOf(manager), manager.farmId, userId, change);
   }
 
   async stamp(): Promise<number> {
-    return this.farm.latest;
+    return this.farm?.latest ?? 0;
   }
 
   async records(): Promise<EntityRecord[]> {
-    const rows = [...this.farm['rows'].values()].map(({ entity, record }) => ({ entity, record }));
+    const rows = [...(this.farm?.['rows'].values() ?? [])];
     return JSON.parse(JSON.stringify(rows)) as EntityRecord[];
   }
 
-  private get farm(): MemoryFarm {
-    return this.server['farms'][0] as MemoryFarm;
+  private get farm(): MemoryFarm | undefined {
+    return this.server['farms'][0];
+  }
+
+  private tokenOf({ email }: User): string {
+    return this.server.login({ email, password: TEST_PASSWORD }).token;
   }
 }

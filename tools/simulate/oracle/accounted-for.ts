@@ -7,8 +7,13 @@ import type { SavedChange } from './journal';
 
 /** Whether a saved draft is on the server, was replaced on purpose, or was shown to have lost. */
 export function isAccountedFor(evidence: Evidence, touch: Touch): boolean {
+  const twins = evidence.twinsOf(touch).filter(({ change }) => change.acceptedAt !== undefined);
+  return [touch, ...twins].some((one) => isItselfAccountedFor(evidence, one));
+}
+
+function isItselfAccountedFor(evidence: Evidence, touch: Touch): boolean {
   const { record } = touch.draft;
-  const shown = evidence.journal.shown.get(touch.change.save.userId) ?? [];
+  const shown = evidence.journal.shown.get(touch.change.save.author) ?? [];
   if (isEvent(record)) return isEventAccountedFor(evidence, touch, shown);
   const stored = evidence.stored.get(record.id);
   return fieldsSetBy(touch.draft).every(
@@ -26,7 +31,9 @@ function wasChangedOnPurpose(evidence: Evidence, { change, draft }: Touch, field
     const isDelete = op === 'delete';
     if (isDelete && !couldHaveSeen(other.change, change)) return false;
     const [seen, left] = isDelete ? [record, { ...record, deleted: true }] : [before, record];
-    return has(seen, field) && !has(left, field) && arrivedAfter(evidence, other, change.save.turn);
+    // An older release leaves out the fields that it does not know, and so changes none of them.
+    const isChanged = has(seen, field) && field[0] in left && !has(left, field);
+    return isChanged && arrivedAfter(evidence, other, change.save.turn);
   });
 }
 

@@ -1,22 +1,25 @@
 import type {
-  Actor,
+  Draft,
   EditableRecord,
   EntityRecord,
   EventRecord,
+  Role,
   SyncedRecord,
+  User,
 } from '@tallybook/core';
 import type { ListedChange } from '@tallybook/device';
 
 import { short } from '../world/world';
 import { isAccountedFor } from './accounted-for';
-import { Breach, contentOf, isEvent, isNewRecord, saySame } from './content';
+import { Breach, contentOf, has, isEvent, isNewRecord, saySame } from './content';
 import { Evidence, type Touch } from './evidence';
 import { describeChange, isProblem, type Journal, type SavedChange } from './journal';
 
 /** One line of one phone's sync details. */
 export interface Listing {
   readonly phone: string;
-  readonly actor: Actor;
+  readonly user: User;
+  readonly role: Role;
   readonly line: ListedChange;
 }
 
@@ -26,17 +29,18 @@ export function audit(
   entries: readonly EntityRecord[],
   listings: readonly Listing[],
   firstPenId: string,
+  users: readonly User[],
 ): void {
-  for (const { actor, line } of listings) journal.read(actor.userId, line);
+  for (const { user, line } of listings) journal.read(user.email, line);
   const evidence = new Evidence(journal, entries);
   const listed = new Set(listings.map(({ line }) => journal.changeListedAs(line)));
   const isKnownToAuthor = (change: SavedChange): boolean => change.discarded || listed.has(change);
 
-  for (const { phone, actor, line } of listings) {
+  for (const { phone, role, line } of listings) {
     if (isProblem(line)) continue;
     const hasCause =
       lacksGround(evidence, line) ||
-      (actor.role === 'worker' && isCopyOfLostChange(evidence, line, isKnownToAuthor));
+      (role === 'worker' && isCopyOfLostChange(evidence, line, isKnownToAuthor));
     if (line.state === 'held' && hasCause) continue;
     const what = line.records.map(({ entity, record }) => `${entity} ${short(record?.id ?? '')}`);
     throw new Breach(`${phone} is left with a ${line.state} change\n${what}: ${line.reason}`);
@@ -49,15 +53,22 @@ export function audit(
 
   for (const { entity, record } of entries) {
     const isServersOwn = entity === 'conflict' || (record.id === firstPenId && !isEdited(record));
-    if (isServersOwn || isAsItsAuthorSavedIt(evidence, record)) continue;
+    if (isServersOwn) continue;
     const what = `${entity} ${JSON.stringify(record)}`;
-    throw new Breach(`The server has a record that it never took from its named author\n${what}`);
+    if (!isAsItsAuthorSavedIt(evidence, record, users)) {
+      throw new Breach(`The server has a record that it never took from its named author\n${what}`);
+    }
+    if (!keepsUnknownFields(evidence, record)) {
+      throw new Breach(`An older phone's correction has lost a newer field\n${what}`);
+    }
   }
 }
 
-function checkWhole({ stored }: Evidence, change: SavedChange): void {
+function checkWhole(evidence: Evidence, change: SavedChange): void {
   const added = change.drafts.filter(isNewRecord);
-  if (new Set(added.map(({ record }) => stored.has(record.id))).size > 1) {
+  const isThere = ({ record }: Draft): boolean => evidence.stored.has(record.id);
+  const isItsAlone = (draft: Draft): boolean => evidence.twinsOf({ change, draft }).length === 0;
+  if (!added.every(isThere) && added.filter(isThere).some(isItsAlone)) {
     throw new Breach(`Only part of a group is on the server\n${describeChange(change)}`);
   }
 }
@@ -97,19 +108,34 @@ function isCopyOfLostChange(
   return !journal.changeListedAs(line) && (wasShown || wasDropped);
 }
 
-function isAsItsAuthorSavedIt(evidence: Evidence, record: SyncedRecord): boolean {
+function isAsItsAuthorSavedIt(evidence: Evidence, record: SyncedRecord, users: readonly User[]): boolean {
+  const emailOf = (userId: string | null): string => users.find(({ id }) => id === userId)?.email ?? '';
   const authorsOf = (touches: readonly Touch[]): string[] =>
-    touches.flatMap(({ change }) => (change.acceptedAt ? change.save.userId : []));
+    touches.flatMap(({ change }) => (change.acceptedAt ? change.save.author : []));
   const writes = ({ draft }: Touch): boolean =>
     draft.op === 'upsert' && draft.record.id === record.id && saySame(draft.record, record);
   const writers = authorsOf(evidence.touchesOf(record.id).filter(writes));
   const removers = authorsOf(evidence.removersOf(record.id));
   if (!isEvent(record)) {
-    return writers.length > 0 && (record.deleted ? removers : writers).includes(record.byUserId);
+    return writers.length > 0 && (record.deleted ? removers : writers).includes(emailOf(record.byUserId));
   }
   const { removedByUserId: remover } = record as EventRecord;
-  const isRemoverRight = record.deleted ? removers.includes(remover ?? '') : remover === null;
-  return writers.includes(record.byUserId) && isRemoverRight;
+  const isRemoverRight = record.deleted ? removers.includes(emailOf(remover)) : remover === null;
+  return writers.includes(emailOf(record.byUserId)) && isRemoverRight;
+}
+
+/** What its author's release left out of a correction is as in another version of that event. */
+function keepsUnknownFields(evidence: Evidence, record: SyncedRecord): boolean {
+  const event = record as EventRecord;
+  const saved = evidence.touchesOf(record.id).find(({ draft }) => draft.record.id === record.id);
+  const unknown = contentOf(record).filter(([name]) => saved && !(name in saved.draft.record));
+  if (!event.replacesId || unknown.length === 0) return true;
+  return [...evidence.stored.values()].some(
+    (other) =>
+      other !== record &&
+      evidence.lineOf(other as EventRecord) === evidence.lineOf(event) &&
+      unknown.every((field) => has(other, field)),
+  );
 }
 
 function isEdited(record: SyncedRecord): boolean {

@@ -1,7 +1,7 @@
 import { pushTo } from '@tallybook/core';
 import type { Draft, EntityRecord, EventRecord, SyncedRecord } from '@tallybook/core';
 
-import { isEvent } from './content';
+import { isEvent, isNewRecord, saySame } from './content';
 import type { Journal, SavedChange } from './journal';
 import { eventsThatCount, linesOf } from './reference';
 
@@ -41,6 +41,20 @@ export class Evidence {
   /** The saved drafts that write, remove or replace a record. */
   touchesOf(id: string): readonly Touch[] {
     return this.touches.get(id) ?? [];
+  }
+
+  /** Two imports of one row make one record, which bears the marks of the first to arrive. */
+  twinsOf({ change, draft }: Touch): Touch[] {
+    const unmarked = ({ record }: Draft): SyncedRecord =>
+      Object.assign({}, record, { importId: null, recordedAt: 0 });
+    const isImported = (one: Draft): boolean => isNewRecord(one) && one.record.importId !== null;
+    if (!isImported(draft)) return [];
+    return this.touchesOf(draft.record.id).filter(
+      (other) =>
+        other.change !== change &&
+        isImported(other.draft) &&
+        saySame(unmarked(other.draft), unmarked(draft)),
+    );
   }
 
   removersOf(id: string): Touch[] {

@@ -8,7 +8,8 @@ import { fieldsSetBy } from './content';
 /** One press of Save. */
 export interface Save {
   readonly phone: string;
-  readonly userId: string;
+  /** An e-mail, as a user's id differs from one server to the next. */
+  readonly author: string;
   /** Its place among saves and the server's answers. */
   readonly turn: number;
   readonly changes: readonly SavedChange[];
@@ -31,7 +32,7 @@ export interface SavedChange {
 /** What happened in a run, as seen from outside: on the screens and on the wire. */
 export class Journal {
   readonly saves: Save[] = [];
-  /** By user, the records that sync details have shown them as refused or superseded. */
+  /** By e-mail, the records that sync details have shown them as refused or superseded. */
   readonly shown = new Map<string, SyncedRecord[]>();
   readonly tornSaves: string[] = [];
   private readonly saveOf = new Map<string, Save>();
@@ -43,13 +44,13 @@ export class Journal {
   /** `ids` are those that the phone drew for the save's operations. */
   async follow(
     phone: string,
-    userId: string,
+    author: string,
     plan: ReadyPlan,
     ids: readonly string[],
     storing: Promise<void>,
   ): Promise<void> {
     const changes: SavedChange[] = [];
-    const save: Save = { phone, userId, turn: ++this.turn, changes, outcome: 'unsure' };
+    const save: Save = { phone, author, turn: ++this.turn, changes, outcome: 'unsure' };
     for (const drafts of plan.groups) {
       changes.push({ save, drafts, acknowledged: false, discarded: false });
     }
@@ -97,9 +98,9 @@ export class Journal {
   }
 
   /** A user has read a line of sync details. */
-  read(userId: string, line: ListedChange): void {
+  read(email: string, line: ListedChange): void {
     if (!isProblem(line)) return;
-    for (const { record } of line.records) if (record) pushTo(this.shown, userId, record);
+    for (const { record } of line.records) if (record) pushTo(this.shown, email, record);
   }
 
   /** The changes that a phone has promised to keep. */

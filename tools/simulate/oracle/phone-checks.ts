@@ -1,13 +1,15 @@
 import { inspect, isDeepStrictEqual } from 'node:util';
-import { ENTITY_NAMES, type EntityRecord, type Herd, type SyncedRecord } from '@tallybook/core';
+import { ENTITIES, ENTITY_NAMES, sum } from '@tallybook/core';
+import type { Conflict, EntityRecord, Herd, SyncedRecord } from '@tallybook/core';
 import { Api, Device, noAnswer } from '@tallybook/device';
 import { MemoryStorage, TestPlatform } from '@tallybook/device/testing';
 
+import { feedLogOf } from '../../../packages/core/src/feed/feed-log';
 import type { Phone } from '../world/phone';
 import { short } from '../world/world';
 import { Breach, isNewRecord } from './content';
 import { describeChange, type Journal } from './journal';
-import { referenceFigures, type Figures } from './reference';
+import { referenceFeed, referenceFigures, type Figures } from './reference';
 
 /** Reads what the screens would, which also fills the caches that a later change must clear. */
 export function figuresShown(herd: Herd, today: string): Map<string, Figures> {
@@ -18,6 +20,7 @@ export function figuresShown(herd: Herd, today: string): Map<string, Figures> {
         tag: animal.tag,
         status: animal.status,
         penId: animal.penId,
+        cycleId: animal.cycleId,
         weights: animal.weights.map(({ kg }) => kg),
         adg: animal.adg,
         vaccinations: animal.events('vaccination').map(({ id }) => id),
@@ -26,6 +29,14 @@ export function figuresShown(herd: Herd, today: string): Map<string, Figures> {
       },
     ]),
   );
+}
+
+function feedShown(herd: Herd): Map<string, string> {
+  return rounded([...feedLogOf(herd)].map(([penId, days]) => [penId, sum(days, ({ dmKg }) => dmKg)]));
+}
+
+function rounded(amounts: readonly (readonly [string, number])[]): Map<string, string> {
+  return new Map(amounts.map(([id, kg]) => [id, kg.toFixed(6)]));
 }
 
 function byId(records: readonly SyncedRecord[]): Map<string, SyncedRecord> {
@@ -90,6 +101,7 @@ export async function checkAgainstStorage(
   const complaint = `${name} differs from its own storage in`;
   expectSame(`${complaint} sync details`, states(device), states(fresh));
   expectSame(`${complaint} a record`, recordsShown(device.herd), recordsShown(fresh.herd));
+  expectSame(`${complaint} feed`, feedShown(device.herd), feedShown(fresh.herd));
   const figures = figuresShown(device.herd, today);
   expectSame(
     `${complaint} figures`,
@@ -98,18 +110,25 @@ export async function checkAgainstStorage(
   );
 }
 
+function isKnownOn(version: number, { entity, record }: EntityRecord): boolean {
+  return ENTITIES[entity === 'conflict' ? (record as Conflict).lost.entity : entity].since <= version;
+}
+
 export function checkAgainstServer(
   phones: readonly Phone[],
   entries: readonly EntityRecord[],
   today: string,
 ): void {
-  const records = byId(entries.map(({ record }) => record));
+  const feed = rounded([...referenceFeed(entries)]);
   const figures = referenceFigures(entries, today);
-  for (const { name, device } of phones) {
+  for (const { name, device, version } of phones) {
     const banner = device?.sync.status.getState().text;
     if (!device || banner !== 'Synced') throw new Breach(`${name} ends on "${banner}"`);
     const complaint = `${name} differs from the server in`;
+    const known = entries.filter((entry) => isKnownOn(version, entry));
+    const records = byId(known.map(({ record }) => record));
     expectSame(`${complaint} a record`, recordsShown(device.herd), records);
+    expectSame(`${complaint} feed`, feedShown(device.herd), feed);
     expectSame(`${complaint} figures`, figuresShown(device.herd, today), figures);
   }
 }

@@ -1,8 +1,8 @@
 import * as core from '@tallybook/core';
-import type { EntityRecord, Member, OperationResult, SyncedRecord } from '@tallybook/core';
+import type { EntityRecord, OperationResult, Role, SyncedRecord, User } from '@tallybook/core';
 import type { HttpRequest } from '@tallybook/device';
 import * as logic from '@tallybook/server';
-import type { MemoryServer } from '@tallybook/server/testing';
+import { MemoryServer } from '@tallybook/server/testing';
 
 import type { World } from './world';
 
@@ -11,19 +11,36 @@ export interface Answer {
   readonly body: unknown;
 }
 
+/** Puts the database back as it was. Unless `announced`, as by a disk snapshot: the server is not told. */
+export type Backup = (announced: boolean) => Promise<void>;
+
+export interface CrewMember extends User {
+  readonly farmId: string;
+  readonly role: Role;
+}
+
+function startServer({ dice, time }: World): Promise<MemoryServer> {
+  return MemoryServer.start(dice.between(0, 2 ** 31), time.now);
+}
+
 /** The real server logic behind the routes that a phone calls, and a view of its tables. */
 export class Host {
-  readonly backups: Buffer[] = [];
-  restores = 0;
-
   /** Requests that are on their way here. */
   expected = 0;
 
-  constructor(
+  private constructor(
     private readonly world: World,
-    readonly server: MemoryServer,
+    private server: MemoryServer,
     private readonly onPush: (results: readonly OperationResult[]) => void,
   ) {}
+
+  static async start(world: World, onPush: Host['onPush']): Promise<Host> {
+    return new Host(world, await startServer(world), onPush);
+  }
+
+  close(): Promise<void> {
+    return this.server.close();
+  }
 
   async answer(token: string | null, request: HttpRequest): Promise<Answer> {
     try {
@@ -34,32 +51,49 @@ export class Host {
     }
   }
 
-  async backUp(): Promise<void> {
-    this.backups.push(await this.server.backUp());
+  async backUp(): Promise<Backup> {
+    const { server } = this;
+    const backup = await server.backUp();
+    return (announced) => (announced ? server.restore(backup) : server.putBack(backup));
   }
 
-  async restore(backup: Buffer): Promise<void> {
-    await this.server.restore(backup);
-    this.restores++;
+  /** A new, empty server takes this one's address. */
+  async replace(): Promise<void> {
+    await this.close();
+    this.server = await startServer(this.world);
   }
 
   async endSessions(userId: string): Promise<void> {
     await this.server.db.deleteFrom('sessions').where('user_id', '=', userId).execute();
   }
 
-  async roleOf(userId: string): Promise<Member['role'] | undefined> {
-    const membership = await this.server.db
+  /** Present members, the owner first. None while the server lacks the farm. */
+  crew(): Promise<CrewMember[]> {
+    return this.server.db
       .selectFrom('memberships')
-      .select('role')
-      .where((where) => where.and({ user_id: userId, removed: 0 }))
-      .executeTakeFirst();
-    return membership?.role;
+      .innerJoin('users', 'users.id', 'user_id')
+      .innerJoin('farms', 'farms.id', 'farm_id')
+      .select(['users.id', 'email', 'display_name as displayName', 'farm_id as farmId', 'role'])
+      .where('removed', '=', 0)
+      .orderBy((row) => row('user_id', '=', row.ref('owner_id')), 'desc')
+      .orderBy('email')
+      .execute();
+  }
+
+  async invite(manager: CrewMember, email: string, role: Role): Promise<string> {
+    return (await logic.invite(this.server, manager, manager.farmId, { email, role })).code;
+  }
+
+  /** With no role, the member is removed. */
+  async changeMember(manager: CrewMember, userId: string, role: Role | null): Promise<void> {
+    const member = { farmId: manager.farmId, userId };
+    if (role) await logic.setRole(this.server, manager, member, role);
+    else await logic.removeMember(this.server, manager, member);
   }
 
   /** Rises with every write. */
   async stamp(): Promise<number> {
-    return (await this.server.db.selectFrom('farms').select('stamp').executeTakeFirstOrThrow())
-      .stamp;
+    return (await this.server.db.selectFrom('farms').select('stamp').executeTakeFirst())?.stamp ?? 0;
   }
 
   /** Straight from the table, past all of the server's logic. */
@@ -67,7 +101,6 @@ export class Host {
     const rows = await this.server.db
       .selectFrom('records')
       .select(['entity', 'json'])
-
       .orderBy('stamp')
       .execute();
     return rows.map(({ entity, json }) => ({ entity, record: JSON.parse(json) as SyncedRecord }));
@@ -108,7 +141,6 @@ export class Host {
         return logic.joinFarm(server, caller, core.joinRequest.parse(body), logic.THIS_COMPUTER);
       case '/sync/push': {
         const reply = await logic.push(server, caller, core.pushRequest.parse(body));
-
         this.onPush(reply.results);
         return reply;
       }

@@ -12,11 +12,32 @@ const FATES = {
   'reply lost': 4,
   'request late': 2,
   'reply late': 3,
+  'cut on the way up': 3,
+  'cut on the way down': 3,
   repeated: 3,
   'proxy fault': 1,
   'proxy fault after the commit': 1,
   'login page': 1,
 };
+
+/** The most that a weak link carries before it cuts. One change gets through, however large. */
+const WEAK_LINK = { operations: 24, records: 60 };
+
+export interface Sender {
+  readonly name: string;
+  readonly hasWeakLink: boolean;
+}
+
+function isLongPush(request: HttpRequest): boolean {
+  const operations = operationsIn(request);
+  const changes = new Set(operations.map(({ id, groupId }) => groupId ?? id));
+  return changes.size > 1 && operations.length > WEAK_LINK.operations;
+}
+
+function isLongPage({ body }: Answer): boolean {
+  const { records = {} } = body as Partial<PullReply>;
+  return Object.values(records).flat().length > WEAK_LINK.records;
+}
 
 export function operationsIn({ path, body }: HttpRequest): readonly Operation[] {
   return path === '/sync/push' ? (body as { ops: Operation[] }).ops : [];
@@ -26,12 +47,13 @@ export function operationsIn({ path, body }: HttpRequest): readonly Operation[] 
 export function carry(
   world: World,
   host: Host,
-  sender: string,
+  { name: sender, hasWeakLink }: Sender,
   token: string | null,
   request: HttpRequest,
 ): Promise<Answer> {
   const { dice, time, trace } = world;
-  const fate = dice.chance(world.trouble) ? dice.weighted(FATES) : 'delivered';
+  const luck = dice.chance(world.trouble) ? dice.weighted(FATES) : 'delivered';
+  const fate = hasWeakLink && isLongPush(request) ? 'cut on the way up' : luck;
   const lag = (isLate: boolean): number =>
     isLate ? dice.between(200, dice.pick([TIMEOUT, 15 * SECOND])) : dice.between(5, 60);
   const text = JSON.stringify(request);
@@ -54,12 +76,16 @@ export function carry(
         resolve(answer);
       });
     };
+    // A phone can't tell this from having no signal.
+    const cut = (): void => void time.after(dice.between(5, 1000), () => reject(noAnswer('unreachable')));
     if (fate === 'repeated') void serve(true);
     if (fate === 'login page') reply({ status: 200, body: '<html>Welcome to the Wi-Fi</html>' });
     else if (fate === 'proxy fault') reply({ status: 502, body: '' });
+    else if (fate === 'cut on the way up') cut();
     else if (fate !== 'request lost') {
       void serve(fate === 'request late').then((answer) => {
         if (fate === 'proxy fault after the commit') reply({ status: 504, body: '' });
+        else if (fate === 'cut on the way down' || (hasWeakLink && isLongPage(answer))) cut();
         else if (fate !== 'reply lost') reply(answer);
       });
     }

@@ -1,8 +1,8 @@
 import { seededIds } from '@tallybook/core/testing';
-import type { PushReply, ReadyPlan } from '@tallybook/core';
+import { PROTOCOL_VERSION, type PushReply, type ReadyPlan } from '@tallybook/core';
 import { ApiError, noAnswer, Session, StorageError } from '@tallybook/device';
 import type { Device, HttpRequest, Platform } from '@tallybook/device';
-import { memorySecrets } from '@tallybook/device/testing';
+import { asVersion, memorySecrets } from '@tallybook/device/testing';
 
 import type { Journal } from '../oracle/journal';
 import { Disk, type Life } from './disk';
@@ -18,6 +18,9 @@ export class Phone {
   /** Undefined while the app is not running. */
   session?: Session;
   hasSignal = true;
+  hasWeakLink = false;
+  /** The protocol version of the release that is installed. */
+  version = PROTOCOL_VERSION;
   skew = 0;
   /** Its user is in the middle of something. */
   busy = false;
@@ -54,7 +57,8 @@ export class Phone {
     this.life = life;
     const session = (this.session = new Session(this.platform(life)));
     session.state.subscribe((state, before) => {
-      if (state.phase === 'ready' && before.phase !== 'ready') this.watch(state.device);
+      const earlier = before.phase === 'ready' ? before.device : undefined;
+      if (state.phase === 'ready' && state.device !== earlier) this.watch(state.device);
     });
     this.act(() => session.start());
   }
@@ -85,11 +89,12 @@ export class Phone {
   private watch(device: Device): void {
     this.journal.reopened(this.name, device.changes());
     const store = device.save.bind(device);
-    device.save = async (plan, onProgress) => {
+    device.save = async (planned, onProgress) => {
+      const plan = asVersion(this.version, planned);
       const ids = (this.idsDrawn = []);
       const storing = store(plan, onProgress);
       this.idsDrawn = undefined;
-      await this.journal.follow(this.name, device.identity.user.id, plan, ids, storing);
+      await this.journal.follow(this.name, this.email, plan, ids, storing);
     };
   }
 
@@ -98,6 +103,7 @@ export class Phone {
     return {
       storage: this.disk.mount(life),
       secrets: this.secrets,
+      protocolVersion: this.version,
       now: () => time.now() + this.skew,
       newId: () => {
         const id = this.newId();
@@ -118,7 +124,7 @@ export class Phone {
       throw noAnswer('unreachable');
     };
     const answer = await (
-      this.hasSignal ? carry(this.world, this.host, this.name, token, request) : unreachable()
+      this.hasSignal ? carry(this.world, this.host, this, token, request) : unreachable()
     ).finally(() => (life.alive ? undefined : NEVER));
     this.journal.answered((answer.body as Partial<PushReply>).results ?? []);
     return answer;

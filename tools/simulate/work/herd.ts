@@ -1,86 +1,16 @@
 import * as core from '@tallybook/core';
-import type { CommandContext, HerdAnimal, Plan, ReadyPlan, VaccineForm } from '@tallybook/core';
 
-import type { Dice } from './world/dice';
+import { job, type Job } from './hand';
 
 /** Few enough for phones to give the same one. */
 const TAGS = ['A-1', 'a-1', 'B-7', 'C-3', 'D-4', 'E-5', 'F-6', 'G-8'] as const;
 /** Enough operations for the outbox to store a save in several parts. */
 const BULK_OPERATIONS = [50, 110] as const;
 
-/** Fills in the app's forms as a crew would, from what one phone shows. */
-export class Hand {
-  constructor(
-    readonly context: CommandContext,
-    readonly dice: Dice,
-    readonly lastSaved: ReadyPlan | undefined,
-  ) {}
-
-  /** Text that no other form has, so that the oracle can tell whose it is. */
-  word(): string {
-    return this.context.newId().slice(-6);
-  }
-
-  kg(): string {
-    return String(this.dice.between(250, 650));
-  }
-
-  day(mostDaysAgo: number = 3): string {
-    return core.addDays(this.context.today, -this.dice.between(0, mostDaysAgo));
-  }
-
-  /** The crew's work falls mostly on the same few animals, so that their changes collide. */
-  animal(suits: (animal: HerdAnimal) => boolean = () => true): HerdAnimal | undefined {
-    const animals = this.context.herd.animals
-      .filter(suits)
-      .sort((a, b) => core.compareText(a.id, b.id));
-    return this.dice.pick(animals.slice(0, this.dice.pick([1, 2, animals.length])));
-  }
-
-  animalId(): string {
-    return this.animal()?.id ?? '';
-  }
-
-  activeIds(): string[] {
-    return this.context.herd.animals.filter(({ exit }) => !exit).map(({ id }) => id);
-  }
-
-  penId(): string {
-    return this.dice.pick(this.context.herd.list('pen'))?.id ?? '';
-  }
-
-  event(entity: core.AnimalEventEntity): { animalId: string; eventId: string } {
-    const animal = this.animal((one) => one.events(entity).length > 0);
-    const event = this.dice.pick(animal?.events(entity).slice(0, 2) ?? []);
-    return { animalId: animal?.id ?? '', eventId: event?.id ?? '' };
-  }
-
-  vaccines(count: number): VaccineForm[] {
-    return Array.from({ length: count }, () => ({
-      vaccine: this.word().padEnd(count > 2 ? core.LIMITS.nameLength : 0, '.'),
-      doseMl: '2',
-      batchNo: this.word(),
-      route: '',
-      withdrawalDays: this.dice.pick(['0', '21', '60']),
-    }));
-  }
-}
-
-interface Job {
-  readonly weight: number;
-  readonly plan: (hand: Hand, context: CommandContext) => Plan | undefined;
-  /** The most times that it is done in a row. */
-  readonly run?: number;
-}
-
-function job(weight: number, plan: Job['plan'], run?: number): Job {
-  return { weight, plan, run };
-}
-
 const editBreed: Job['plan'] = (hand, context) =>
   core.editAnimal(context, { animalId: hand.animalId(), breed: hand.word() });
 
-export const JOBS = {
+export const HERD_JOBS = {
   add: job(5, (hand, context) =>
     core.addAnimal(context, {
       tag: hand.dice.pick(TAGS),
@@ -90,7 +20,7 @@ export const JOBS = {
       date: core.addDays(hand.day(30), -4),
       kg: hand.kg(),
       penId: hand.penId(),
-      cycleId: null,
+      cycleId: hand.dice.pick([null, hand.idOf('cycle') ?? null]),
     }),
   ),
   edit: job(5, editBreed),
@@ -137,6 +67,12 @@ export const JOBS = {
   ),
   correctMove: job(2, (hand, context) =>
     core.correctMovement(context, { ...hand.event('movement'), toPenId: hand.penId() }),
+  ),
+  correctDose: job(1.5, (hand, context) =>
+    core.correctVaccination(context, { ...hand.event('vaccination'), batchNo: hand.word() }),
+  ),
+  correctExit: job(1, (hand, context) =>
+    core.correctExit(context, { ...hand.event('exit'), kg: hand.kg() }),
   ),
   remove: job(3, (hand, context) => {
     const entity = hand.dice.pick(['weighing', 'vaccination', 'movement']);
