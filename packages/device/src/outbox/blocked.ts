@@ -1,8 +1,10 @@
-import { ENTITIES, referencesOf } from '@tallybook/core';
-import type { Herd, Operation, Reference, SyncedRecord } from '@tallybook/core';
+import { includesVersion, referencesOf } from '@tallybook/core';
+import type { EditableRecord, Herd, Operation, Reference, SyncedRecord } from '@tallybook/core';
 
 import { changeId, isPending, newChange, type Change } from './change';
 import type { Revisions } from './outbox';
+
+type Upsert = Extract<Operation, { op: 'upsert' }>;
 
 /**
  * The record that a held change waits for in vain: this phone no longer has it either, because it
@@ -39,10 +41,11 @@ export function followLaterEdits(
   return new Map(
     blocked.flatMap((change) => {
       const missingId = missingRecord(change, herd)?.id ?? '';
-      const edited = ({ entity, recordId }: Operation, field: string): unknown =>
-        ENTITIES[entity].isEvent
-          ? missingId
-          : Reflect.get(herd.records.get(entity, recordId) ?? { [field]: missingId }, field);
+      const edited = ({ entity, payload }: Upsert, field: string): unknown => {
+        const shown = herd.records.get(entity, payload.id) as EditableRecord | undefined;
+        const isBuiltOnIt = shown?.revisions && includesVersion(shown, payload as EditableRecord);
+        return isBuiltOnIt ? Reflect.get(shown, field) : missingId;
+      };
       return [...rewrite([change], missingId, edited, newId)];
     }),
   );
@@ -51,7 +54,7 @@ export function followLaterEdits(
 function rewrite(
   changes: readonly Change[],
   missingId: string,
-  replacement: (operation: Operation, field: string) => unknown,
+  replacement: (operation: Upsert, field: string) => unknown,
   newId: () => string,
 ): Revisions {
   const mend = (operation: Operation): Operation => {
