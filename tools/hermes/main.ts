@@ -17,12 +17,10 @@ const SLOW_MS = 10_000;
 const simulationWithoutNode: Plugin = {
   name: 'simulation-without-node',
   setup(build) {
-    build.onResolve(
-      { filter: /^node:|\/world\/host$/ },
-      ({ path, importer }) =>
-        /tools.simulate/.test(importer)
-          ? { path: vmModule(path.startsWith('node:') ? 'node' : 'stand-in-server') }
-          : undefined,
+    build.onResolve({ filter: /^node:|\/world\/host$/ }, ({ path, importer }) =>
+      /tools.simulate/.test(importer)
+        ? { path: vmModule(path.startsWith('node:') ? 'node' : 'stand-in-server') }
+        : undefined,
     );
   },
 };

@@ -1,5 +1,5 @@
 // Faults laid over the product's classes from outside, to show that the simulation can fail.
-import { Herd, type PulledRecords } from '@tallybook/core';
+import { Herd, withAllFields, type Entity, type PulledRecords } from '@tallybook/core';
 import { Device } from '@tallybook/device';
 
 import { FarmLedger } from '../../apps/server/src/sync/farm-ledger';
@@ -7,8 +7,11 @@ import { changeId } from '../../packages/device/src/outbox/change';
 import { Outbox } from '../../packages/device/src/outbox/outbox';
 import { Replica } from '../../packages/device/src/replica';
 import { RecordStore } from '../../packages/device/src/store/record-store';
+import { SummaryCache } from '../../packages/device/src/store/summary-cache';
+import { BatchSize } from '../../packages/device/src/sync/batch-size';
 import { SyncEngine } from '../../packages/device/src/sync/engine';
 import { Link } from '../../packages/device/src/sync/link';
+import { SeenMarks } from '../../packages/device/src/sync/seen-marks';
 
 type Method = (...parameters: never[]) => unknown;
 /** Plants a fault, and returns a function that takes it out again. */
@@ -26,6 +29,27 @@ function overlay<Name extends string, Target extends Record<Name, Method>>(
     } as Target[Name];
     return () => void (prototype[name] = sound);
   };
+}
+
+function unrefreshedBy(ignored: Entity): Plant {
+  return overlay(Herd, 'after', (after, _herd, records, changed) =>
+    after(
+      records,
+      [...changed].filter(({ entity }) => entity !== ignored),
+    ),
+  );
+}
+
+function erasingNewerFieldsOf(entity: Entity): Plant {
+  return overlay(Link, 'push', (push, _link, operations) =>
+    push(
+      operations.map((operation) =>
+        operation.op === 'upsert' && operation.entity === entity
+          ? { ...operation, payload: withAllFields(entity, operation.payload) }
+          : operation,
+      ),
+    ),
+  );
 }
 
 const lastPulled = new WeakMap<Link, number>();
@@ -66,16 +90,33 @@ export const PLANTED_FAULTS = {
   'loser-not-told': overlay(FarmLedger, 'write', (write, _ledger, entries) =>
     write(entries.filter(({ entity }) => entity !== 'conflict')),
   ),
-  'stale-figures': overlay(Herd, 'after', (after, _herd, records, changed) =>
-    after(
-      records,
-      [...changed].filter(({ entity }) => entity !== 'movement'),
-    ),
-  ),
+  'stale-figures': unrefreshedBy('movement'),
+  'stale-feed': unrefreshedBy('feedBatch'),
+  'stale-cycle': unrefreshedBy('cycleChange'),
   'synced-too-soon': overlay(SyncEngine, 'publish', (publish, { status }) => {
     publish();
     if (status.getState().phase === 'waiting') status.setState({ text: 'Synced' });
   }),
+  'stale-summaries': overlay(SummaryCache, 'load', (load, _cache, contents, revision, pending) => {
+    const index = JSON.parse(contents.get('summaries/index') ?? '{}') as { revision?: string };
+    return load(contents, index.revision ?? revision, pending);
+  }),
+  'import-unmarked': overlay(FarmLedger, 'write', (write, _ledger, entries) =>
+    write(entries.map(({ entity, record }) => ({ entity, record: { ...record, importId: null } }))),
+  ),
+  'older-edit-erases': erasingNewerFieldsOf('animal'),
+  'older-correction-erases': erasingNewerFieldsOf('vaccination'),
+  'update-skips-missed': overlay(Link, 'pull', async (pull, _link, ...given) => ({
+    ...(await pull(...given)),
+    version: 1,
+  })),
+  'batch-never-shrinks': overlay(BatchSize, 'noteDeath', () => undefined),
+  'rollback-unnoticed': overlay(SeenMarks, 'note', () => undefined),
+  'move-drops-outbox': overlay(Device, 'takeOver', async (takeOver, _device, old) => {
+    for (const line of old.changes()) if (line.state === 'queued') await old.discard(line);
+    await takeOver(old);
+  }),
+  'sign-out-unchecked': overlay(Device, 'verifySent', async (_verify, one) => !one.hasUnsentWork),
 } satisfies Record<string, Plant>;
 
 export type PlantedFault = keyof typeof PLANTED_FAULTS;

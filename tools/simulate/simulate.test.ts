@@ -23,6 +23,8 @@ it('reaches every job, and every kind of trouble and refusal', async () => {
     ...Object.keys(JOBS).map((job) => `job: ${job}\n`),
     ...['reply lost', 'repeated', 'request late', 'dies just before', 'dies just after'],
     ...['fails to write', 'is cut short', 'signs out', 'clock off', 'is restored', 'offer '],
+    ...['cut on the way up', 'cut on the way down', 'updated with work unsent', 'rolled back'],
+    ...['moves the farm', 'follows the farm', 'puts the farm back'],
     ...['401', '"removed"', ': 403', ': 409', ': 424', 'resends', 'discards'],
   ];
   for (let seed = 1; seed <= MOST_SEEDS && unseen.length > 0; seed++) {
@@ -43,6 +45,17 @@ describe('a planted fault is caught', () => {
     'bulk-in-pieces': /kept \d+ of a save's|differs from its own storage in a record/,
     'loser-not-told': /lost unannounced/,
     'stale-figures': /differs from its own storage in figures/,
+    'stale-feed': /differs from its own storage in feed/,
+    'stale-cycle': /differs from its own storage in figures/,
+    'stale-summaries': /differs from (its own storage|the server) in figures/,
+    'import-unmarked': /lost unannounced|never took from its named author/,
+    'older-edit-erases': /lost unannounced/,
+    'older-correction-erases': /has lost a newer field/,
+    'update-skips-missed': /differs from the server in a record/,
+    'batch-never-shrinks': /can't sync again/,
+    'rollback-unnoticed': /vanished|lost unannounced|differs from the server in a record/,
+    'move-drops-outbox': /vanished/,
+    'sign-out-unchecked': /vanished|lost unannounced/,
     'synced-too-soon': /says "Synced" with work unacknowledged/,
   };
 

@@ -8,19 +8,25 @@ import type { SavedChange } from './journal';
 /** Whether a saved draft is on the server, was replaced on purpose, or was shown to have lost. */
 export function isAccountedFor(evidence: Evidence, touch: Touch): boolean {
   const twins = evidence.twinsOf(touch).filter(({ change }) => change.acceptedAt !== undefined);
-  return [touch, ...twins].some((one) => isItselfAccountedFor(evidence, one));
+  const copies = [touch, ...twins];
+  if (isEvent(touch.draft.record)) return copies.some((one) => isEventAccountedFor(evidence, one));
+  return fieldsSetBy(touch.draft).every(([name]) =>
+    copies.some((one) => isFieldAccountedFor(evidence, one, name)),
+  );
 }
 
-function isItselfAccountedFor(evidence: Evidence, touch: Touch): boolean {
-  const { record } = touch.draft;
-  const shown = evidence.journal.shown.get(touch.change.save.author) ?? [];
-  if (isEvent(record)) return isEventAccountedFor(evidence, touch, shown);
+function shownToAuthor({ journal }: Evidence, { change }: Touch): readonly SyncedRecord[] {
+  return journal.shown.get(change.save.author) ?? [];
+}
+
+function isFieldAccountedFor(evidence: Evidence, touch: Touch, name: string): boolean {
+  const { record, op } = touch.draft;
+  const field: Field = [name, op === 'delete' || valueOf(record, name)];
   const stored = evidence.stored.get(record.id);
-  return fieldsSetBy(touch.draft).every(
-    (field) =>
-      has(stored, field) ||
-      shown.some((version) => version.id === record.id && has(version, field)) ||
-      (stored !== undefined && wasChangedOnPurpose(evidence, touch, field)),
+  return (
+    has(stored, field) ||
+    shownToAuthor(evidence, touch).some((shown) => shown.id === record.id && has(shown, field)) ||
+    (stored !== undefined && wasChangedOnPurpose(evidence, touch, field))
   );
 }
 
@@ -53,11 +59,9 @@ function arrivedAfter(evidence: Evidence, { change, draft }: Touch, turn: number
   });
 }
 
-function isEventAccountedFor(
-  evidence: Evidence,
-  { change, draft }: Touch,
-  shown: readonly SyncedRecord[],
-): boolean {
+function isEventAccountedFor(evidence: Evidence, touch: Touch): boolean {
+  const { change, draft } = touch;
+  const shown = shownToAuthor(evidence, touch);
   const event = draft.record as EventRecord;
   const line = evidence.lineOf(event);
   const counting = evidence.counting.get(line);

@@ -108,8 +108,13 @@ function isCopyOfLostChange(
   return !journal.changeListedAs(line) && (wasShown || wasDropped);
 }
 
-function isAsItsAuthorSavedIt(evidence: Evidence, record: SyncedRecord, users: readonly User[]): boolean {
-  const emailOf = (userId: string | null): string => users.find(({ id }) => id === userId)?.email ?? '';
+function isAsItsAuthorSavedIt(
+  evidence: Evidence,
+  record: SyncedRecord,
+  users: readonly User[],
+): boolean {
+  const emailOf = (userId: string | null): string =>
+    users.find(({ id }) => id === userId)?.email ?? '';
   const authorsOf = (touches: readonly Touch[]): string[] =>
     touches.flatMap(({ change }) => (change.acceptedAt ? change.save.author : []));
   const writes = ({ draft }: Touch): boolean =>
@@ -117,7 +122,9 @@ function isAsItsAuthorSavedIt(evidence: Evidence, record: SyncedRecord, users: r
   const writers = authorsOf(evidence.touchesOf(record.id).filter(writes));
   const removers = authorsOf(evidence.removersOf(record.id));
   if (!isEvent(record)) {
-    return writers.length > 0 && (record.deleted ? removers : writers).includes(emailOf(record.byUserId));
+    return (
+      writers.length > 0 && (record.deleted ? removers : writers).includes(emailOf(record.byUserId))
+    );
   }
   const { removedByUserId: remover } = record as EventRecord;
   const isRemoverRight = record.deleted ? removers.includes(emailOf(remover)) : remover === null;

@@ -1,4 +1,4 @@
-import { pushTo } from '@tallybook/core';
+import { pushTo, withAllFields } from '@tallybook/core';
 import type { Draft, EntityRecord, EventRecord, SyncedRecord } from '@tallybook/core';
 
 import { isEvent, isNewRecord, saySame } from './content';
@@ -45,8 +45,8 @@ export class Evidence {
 
   /** Two imports of one row make one record, which bears the marks of the first to arrive. */
   twinsOf({ change, draft }: Touch): Touch[] {
-    const unmarked = ({ record }: Draft): SyncedRecord =>
-      Object.assign({}, record, { importId: null, recordedAt: 0 });
+    const unmarked = ({ entity, record }: Draft): SyncedRecord =>
+      Object.assign({}, withAllFields(entity, record), { importId: null, recordedAt: 0 });
     const isImported = (one: Draft): boolean => isNewRecord(one) && one.record.importId !== null;
     if (!isImported(draft)) return [];
     return this.touchesOf(draft.record.id).filter(

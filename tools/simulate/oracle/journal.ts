@@ -80,7 +80,7 @@ export class Journal {
   }
 
   sent(operations: readonly Operation[]): void {
-    for (const { id, recordId } of operations) this.identify(id, recordId);
+    for (const { id, recordId, createdAt } of operations) this.identify(id, recordId, createdAt);
   }
 
   answered(results: readonly OperationResult[]): void {
@@ -93,8 +93,8 @@ export class Journal {
   }
 
   /** The saved change that a line of sync details stands for. A notice or an offer has none. */
-  changeListedAs({ id, records }: ListedChange): SavedChange | undefined {
-    return this.identify(id, records.find(({ record }) => record)?.record?.id);
+  changeListedAs({ id, records, createdAt }: ListedChange): SavedChange | undefined {
+    return this.identify(id, records.find(({ record }) => record)?.record?.id, createdAt);
   }
 
   /** A user has read a line of sync details. */
@@ -114,13 +114,20 @@ export class Journal {
     return results.flatMap(({ id, status }) => (status === 200 && this.changeOf.get(id)) || []);
   }
 
-  private identify(operationId: string, recordId?: string): SavedChange | undefined {
+  private identify(
+    operationId: string,
+    recordId: string | undefined,
+    createdAt: number | null,
+  ): SavedChange | undefined {
+    // A held change that its phone has mended has new ids, and keeps its time.
+    const made = `${recordId} ${createdAt}`;
     const change =
       this.changeOf.get(operationId) ??
       this.saveOf
         .get(tailOf(operationId))
-        ?.changes.find(({ drafts }) => drafts.some(({ record }) => record.id === recordId));
-    if (change) this.changeOf.set(operationId, change);
+        ?.changes.find(({ drafts }) => drafts.some(({ record }) => record.id === recordId)) ??
+      this.changeOf.get(made);
+    if (change) this.changeOf.set(operationId, change).set(made, change);
     return change;
   }
 }

@@ -32,7 +32,9 @@ export function figuresShown(herd: Herd, today: string): Map<string, Figures> {
 }
 
 function feedShown(herd: Herd): Map<string, string> {
-  return rounded([...feedLogOf(herd)].map(([penId, days]) => [penId, sum(days, ({ dmKg }) => dmKg)]));
+  return rounded(
+    [...feedLogOf(herd)].map(([penId, days]) => [penId, sum(days, ({ dmKg }) => dmKg)]),
+  );
 }
 
 function rounded(amounts: readonly (readonly [string, number])[]): Map<string, string> {
@@ -111,7 +113,9 @@ export async function checkAgainstStorage(
 }
 
 function isKnownOn(version: number, { entity, record }: EntityRecord): boolean {
-  return ENTITIES[entity === 'conflict' ? (record as Conflict).lost.entity : entity].since <= version;
+  return (
+    ENTITIES[entity === 'conflict' ? (record as Conflict).lost.entity : entity].since <= version
+  );
 }
 
 export function checkAgainstServer(

@@ -101,12 +101,16 @@ export function referenceFigures(
     const counts = ({ animalId, date }: { animalId: string; date: string }): boolean =>
       survivor(animalId) === animal.id && (!exit || date <= exit.date);
     const exitWeight = exit?.kg ? [{ date: exit.date, kg: exit.kg }] : [];
-    const weights = [...weighings.filter(counts), ...exitWeight].filter(({ date }) => !isDatedAhead(date));
+    const weights = [...weighings.filter(counts), ...exitWeight].filter(
+      ({ date }) => !isDatedAhead(date),
+    );
     const [first, last] = [weights[0], weights.at(-1)];
     const days = first && last ? (Date.parse(last.date) - Date.parse(first.date)) / DAY : 0;
     const given = vaccinations.filter(counts);
     // A dose dated after today was given on some earlier day, so its withdrawal holds.
-    const ahead = vaccinations.filter(({ animalId, date }) => survivor(animalId) === animal.id && date > today);
+    const ahead = vaccinations.filter(
+      ({ animalId, date }) => survivor(animalId) === animal.id && date > today,
+    );
     const ends = [...given, ...ahead]
       .filter(({ withdrawalDays }) => withdrawalDays > 0)
       .map(({ date, withdrawalDays }) => new Date(Date.parse(date) + withdrawalDays * DAY))

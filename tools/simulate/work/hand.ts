@@ -75,4 +75,3 @@ export interface Job {
 export function job(weight: number, plan: Job['plan'], run?: number): Job {
   return { weight, plan, run };
 }
-

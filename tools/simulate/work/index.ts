@@ -7,4 +7,10 @@ import { VERSION_2_JOBS } from './version-2';
 export { Hand } from './hand';
 export { fitsVersion } from './version-2';
 
-export const JOBS = { ...HERD_JOBS, ...FEED_JOBS, ...CYCLE_JOBS, ...IMPORT_JOBS, ...VERSION_2_JOBS };
+export const JOBS = {
+  ...HERD_JOBS,
+  ...FEED_JOBS,
+  ...CYCLE_JOBS,
+  ...IMPORT_JOBS,
+  ...VERSION_2_JOBS,
+};

@@ -93,7 +93,9 @@ export class Host {
 
   /** Rises with every write. */
   async stamp(): Promise<number> {
-    return (await this.server.db.selectFrom('farms').select('stamp').executeTakeFirst())?.stamp ?? 0;
+    return (
+      (await this.server.db.selectFrom('farms').select('stamp').executeTakeFirst())?.stamp ?? 0
+    );
   }
 
   /** Straight from the table, past all of the server's logic. */

@@ -77,7 +77,8 @@ export function carry(
       });
     };
     // A phone can't tell this from having no signal.
-    const cut = (): void => void time.after(dice.between(5, 1000), () => reject(noAnswer('unreachable')));
+    const cut = (): void =>
+      void time.after(dice.between(5, 1000), () => reject(noAnswer('unreachable')));
     if (fate === 'repeated') void serve(true);
     if (fate === 'login page') reply({ status: 200, body: '<html>Welcome to the Wi-Fi</html>' });
     else if (fate === 'proxy fault') reply({ status: 502, body: '' });
