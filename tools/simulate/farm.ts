@@ -50,7 +50,8 @@ export class Farm {
     const { plan, run = 1 } = JOBS[name];
     phone.act(async () => {
       for (let left = dice.between(1, run); left > 0; left--) {
-        if (device.checkDate().isInDoubt) device.answerDate(localDay(time.now()));
+        const { isInDoubt, phoneDay } = device.checkDate();
+        if (isInDoubt) device.answerDate(dice.chance(0.15) ? phoneDay : localDay(time.now()));
         const context = device.context();
         const planned = plan(new Hand(context, dice, phone.lastSaved), context);
         if (!planned?.ok || planned.groups.length === 0) return;

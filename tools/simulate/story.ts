@@ -28,6 +28,7 @@ export async function tellStory(farm: Farm, today: () => string): Promise<void> 
   audit(farm.journal, await farm.host.records(), listings, farm.firstPenId, await farm.host.crew());
 
   await clearLists(farm);
+  for (const { device } of farm.phones) device?.answerDate(today());
   checkAgainstServer(farm.phones, await farm.host.records(), today());
 }
 
