@@ -61,7 +61,7 @@ export function findAnimal(herd: Herd, typed: string, day: Day = herd.today): Fi
     match: isStillHere(animal) ? 'exact' : 'exited',
   }));
   const loose = looseKey(key);
-  for (const animal of herd.animals) {
+  for (const animal of day < herd.today ? herd.animals : herd.activeAnimals) {
     const match = inexactMatch(animal.record, key, loose);
     if (match && isStillHere(animal) && !exact.includes(animal)) {
       keepBest(offers, { animal, match });

@@ -2,7 +2,7 @@ import { receivingBy, shownText, type ChuteState } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { AppText, IconButton } from '@/components';
+import { IconButton } from '@/components';
 import { radius, space, themedStyles } from '@/theme';
 
 import { BigText } from './big-text';
@@ -12,8 +12,8 @@ import { WeightDetails } from './weight-details';
 
 /** What the chute is waiting for, in words. */
 function promptOf({ step, setup }: ChuteState): string {
-  if (step.name === 'earTag') return 'Type its ear tag';
-  if (step.name === 'attach') return 'Type its tag';
+  if (step.name === 'earTag') return 'Its ear tag';
+  if (step.name === 'attach') return 'Its tag';
   const by = receivingBy(setup);
   if (by === null) return 'Tag or scan';
   return by === 'tag' ? 'New ear tag' : 'Scan the new EID';
@@ -39,6 +39,7 @@ export function AnimalInChute(): ReactNode {
         >
           {step.name !== 'tag' && (
             <IconButton
+              chute
               icon="close"
               label="Leave this animal"
               onPress={() => chute.send({ type: 'clear' })}
@@ -76,9 +77,9 @@ function Readout({ testID, label, text, isActive, children }: ReadoutProps): Rea
   return (
     <View style={[styles.readout, styles[testID], isActive && styles.active]}>
       <View accessible style={styles.words}>
-        <AppText variant="label" tone={isActive ? 'text' : 'muted'} numberOfLines={2}>
+        <BigText size="label" tone={isActive ? 'text' : 'muted'}>
           {label}
-        </AppText>
+        </BigText>
         <View style={styles.line}>
           <BigText size={size} testID={`chute-${testID}`} style={styles.value}>
             {text}

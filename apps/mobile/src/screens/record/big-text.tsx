@@ -26,6 +26,7 @@ function face(size: number, lineHeight: number): TextStyle {
 }
 
 const styles = StyleSheet.create({
+  label: { ...face(14, 20), fontFamily: typeface.medium },
   small: face(16, 22),
   medium: face(26, 34),
   large: face(34, 44),

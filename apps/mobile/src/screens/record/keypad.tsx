@@ -1,7 +1,7 @@
 import { useState, type ReactNode } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import { Icon, IconButton, PillButton, Tappable } from '@/components';
+import { Icon, IconButton, PillButton } from '@/components';
 import { IS_TOUCH_SCREEN } from '@/platform/hardware-keys';
 import { COLUMN_WIDTH, radius, space, target, themedStyles } from '@/theme';
 
@@ -122,12 +122,18 @@ interface KeyProps {
   readonly children: ReactNode;
 }
 
+/** It has no ripple, which would still be spreading at the next key. */
 function Key({ label, isMain, onPress, children }: KeyProps): ReactNode {
   const styles = useStyles();
   return (
-    <Tappable aria-label={label} onPress={onPress} style={[styles.key, isMain && styles.main]}>
+    <Pressable
+      role="button"
+      aria-label={label}
+      onPress={onPress}
+      style={({ pressed }) => [styles.key, isMain && styles.main, pressed && styles.pressed]}
+    >
       {children}
-    </Tappable>
+    </Pressable>
   );
 }
 
@@ -154,12 +160,14 @@ const useStyles = themedStyles((palette) => ({
   key: {
     flex: 1,
     alignItems: 'center',
+    justifyContent: 'center',
     borderRadius: radius.md,
     borderWidth: 1,
     borderColor: palette.hairline,
     backgroundColor: palette.tile,
   },
   main: { borderColor: palette.text, backgroundColor: palette.text },
+  pressed: { backgroundColor: palette.outline },
   deskBar: { flexDirection: 'row', gap: space.sm, paddingVertical: space.md },
   fill: { flex: 1 },
 }));

@@ -42,13 +42,15 @@ function ChutePage(): ReactNode {
   const [choosesDate, setChoosesDate] = useState(false);
   const showsSetup = wantsSetup || !isSetUp(setup);
   const scroll = useRef<ScrollView>(null);
+  const isScrolled = useRef(false);
 
   useEffect(
     () =>
       store.subscribe((state, before) => {
         if (state.keys === before.keys) return;
         setWantsSetup(!isSetUp(state.setup));
-        scroll.current?.scrollTo({ y: 0, animated: false });
+        // Scrolling makes a browser lay the page out, even when it has nowhere to go.
+        if (isScrolled.current) scroll.current?.scrollTo({ y: 0, animated: false });
       }),
     [store],
   );
@@ -84,6 +86,8 @@ function ChutePage(): ReactNode {
         <ScrollView
           ref={scroll}
           tabIndex={0}
+          scrollEventThrottle={100}
+          onScroll={({ nativeEvent }) => (isScrolled.current = nativeEvent.contentOffset.y > 0)}
           keyboardShouldPersistTaps="always"
           style={styles.scroll}
           contentContainerStyle={styles.content}

@@ -53,8 +53,8 @@ function Waiting({ isBlank }: { readonly isBlank: boolean }): ReactNode {
       {words}
     </AppText>
   );
-  if (step.name === 'earTag') return hint(`A new animal, with EID ${step.eid}`);
-  if (step.name === 'attach') return hint(`Which animal has EID ${step.eid}?`);
+  if (step.name === 'earTag') return hint(`Type the ear tag of new EID ${step.eid}`);
+  if (step.name === 'attach') return hint(`Type the tag of the animal with EID ${step.eid}`);
   // The gate is often swung after the save.
   if (isBlank && last?.destination && last.status.startsWith('saved')) {
     const { destination, wasInWithdrawal, animal } = last;
