@@ -49,7 +49,7 @@ async function join(page: Page) {
 
 async function weigh(page: Page, tag: string, kg: number) {
   await openTab(page, 'Record');
-  await field(page, 'Tag').focus();
+  await expect(page.getByTestId('chute-tag')).toBeAttached();
   await page.keyboard.type(`${tag}\n${kg}\n`);
   await expect(page.getByTestId('last-saved')).toContainText(String(kg));
 }
