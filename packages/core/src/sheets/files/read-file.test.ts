@@ -19,11 +19,21 @@ it.each([
   ['UTF-8 with a byte-order mark', Buffer.from(`\ufeff${TEXT}`)],
   ['UTF-8 with separate accents', Buffer.from(TEXT.normalize('NFD'))],
   ['UTF-16', Buffer.from(`\ufeff${TEXT}`, 'utf16le')],
+  ['big-endian UTF-16', Buffer.from(`\ufeff${TEXT}`, 'utf16le').swap16()],
   ['Windows-1252', Buffer.from(TEXT, 'latin1')],
 ])('reads %s', async (_, bytes) => {
   const [table] = await readSheetFile(bytes);
   expect(table!.rows.map(({ cells }) => cells.join(';'))).toEqual(TEXT.trim().split('\n'));
 });
+
+it.each(['utf8', 'latin1'] as const)(
+  'reads a lone accent after much English in %s',
+  async (code) => {
+    const text = `Tag,Note\n${'1,it is in the pen and is to be sold in the spring\n'.repeat(50)}2,José`;
+    const [table] = await readSheetFile(Buffer.from(text, code));
+    expect(table!.rows.at(-1)!.cells).toEqual(['2', 'José']);
+  },
+);
 
 it("reads a workbook's dates and long numbers, and leaves its other sheets out", async () => {
   const date = { value: new Date('2026-02-01'), format: 'dd/mm/yyyy' };
@@ -60,7 +70,6 @@ it.each([
     () => Uint8Array.from([0xd0, 0xcf, 0x11, 0xe0, 0xa1, 0xb1, 0x1a, 0xe1, 0, 3, 0]),
     'Save it as .xlsx',
   ],
-  ['big-endian UTF-16', () => Buffer.from(`\ufeff${TEXT}`, 'utf16le').swap16(), 'CSV in UTF-8'],
   ['another kind of zip', () => zipSync({ 'a.xml': strToU8('<a/>') }), "can't be read"],
   [
     'a workbook that unpacks past the limit',
