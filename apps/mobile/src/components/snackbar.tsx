@@ -14,8 +14,10 @@ interface Snack {
 }
 
 const SHOWN_MS = { plain: 4000, withAction: 10_000 };
+/** The action appears where Save was, so it lets the second tap of a double tap go by. */
+const DOUBLE_TAP_MS = 700;
 
-const useSnack = create<{ snack?: Snack }>(() => ({}));
+const useSnack = create<{ snack?: Snack; takesTaps?: boolean }>(() => ({}));
 let timer: ReturnType<typeof setTimeout> | undefined;
 
 export function hideSnackbar(): void {
@@ -26,8 +28,11 @@ export function hideSnackbar(): void {
 /** A short message at the foot of the screen, which stays through a change of screen. */
 export function showSnackbar(message: string, action?: Snack['action']): void {
   clearTimeout(timer);
-  timer = setTimeout(hideSnackbar, action ? SHOWN_MS.withAction : SHOWN_MS.plain);
-  useSnack.setState({ snack: { message, action } });
+  timer = setTimeout(() => {
+    useSnack.setState({ takesTaps: true });
+    timer = setTimeout(hideSnackbar, action ? SHOWN_MS.withAction : SHOWN_MS.plain);
+  }, DOUBLE_TAP_MS);
+  useSnack.setState({ snack: { message, action }, takesTaps: false });
   AccessibilityInfo.announceForAccessibility(message);
 }
 
@@ -35,6 +40,7 @@ export function showSnackbar(message: string, action?: Snack['action']): void {
 export function SnackbarOutlet(): ReactNode {
   const focused = useIsFocused();
   const snack = useSnack((state) => (focused ? state.snack : undefined));
+  const disabled = useSnack((state) => !state.takesTaps);
   if (!snack) return null;
   const { message, action } = snack;
   return (
@@ -46,7 +52,9 @@ export function SnackbarOutlet(): ReactNode {
       // The timer above outlasts this page.
       duration={Infinity}
       onDismiss={() => useSnack.getState().snack === snack && hideSnackbar()}
-      action={action && { ...action, labelStyle: typeScale.strong, contentStyle: styles.action }}
+      action={
+        action && { ...action, disabled, labelStyle: typeScale.strong, contentStyle: styles.action }
+      }
       wrapperStyle={styles.inLine}
     >
       <AppText variant="label" tone="background">

@@ -1,6 +1,6 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
-import type { AnimalEventEntity } from '@tallybook/core';
+import type { AnimalEventEntity, BulkActionKey } from '@tallybook/core';
 
 export type TabRoutes = {
   Herd: undefined;
@@ -30,6 +30,8 @@ export type StackRoutes = {
   Correction: OneAnimal & { entity: AnimalEventEntity; eventId: string };
   Flags: undefined;
   Merge: { animalIds: readonly [string, string] };
+  BulkActions: undefined;
+  BulkAction: BulkActionKey;
   Loads: undefined;
   Load: { loadId: string };
   LoadForm: { loadId: string };

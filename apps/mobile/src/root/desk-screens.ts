@@ -1,4 +1,6 @@
 // The screens of the desk and the manager. A browser loads them when the first is opened.
+export { BulkActionScreen as BulkAction } from '@/screens/herd/bulk/bulk-action-screen';
+export { BulkActionsScreen as BulkActions } from '@/screens/herd/bulk/bulk-actions-screen';
 export { MergeScreen as Merge } from '@/screens/herd/flags/merge-screen';
 export { LoadFormScreen as LoadForm } from '@/screens/loads/load-form-screen';
 export { LoadScreen as Load } from '@/screens/loads/load-screen';

@@ -66,6 +66,8 @@ const SCREENS: { [Name in keyof StackRoutes]: ComponentType<ScreenProps<Name>> }
   Correction: CorrectionScreen,
   Flags: FlagsScreen,
   Merge: deskScreen('Merge'),
+  BulkActions: deskScreen('BulkActions'),
+  BulkAction: deskScreen('BulkAction'),
   Loads: deskScreen('Loads'),
   Load: deskScreen('Load'),
   LoadForm: deskScreen('LoadForm'),

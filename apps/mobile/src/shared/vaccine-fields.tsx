@@ -13,7 +13,7 @@ import {
 import { useDevice } from '@/state';
 import { roomForText, space } from '@/theme';
 
-type Field = keyof VaccineForm;
+type Field = Exclude<keyof VaccineForm, 'kind'>;
 
 interface FieldsProps {
   readonly value: VaccineForm;
@@ -23,13 +23,19 @@ interface FieldsProps {
   readonly onSubmit?: () => void;
 }
 
-const ORDER: readonly Field[] = ['vaccine', 'doseMl', 'withdrawalDays', 'batchNo', 'route'];
+const NEXT: Partial<Record<Field, Field>> = {
+  vaccine: 'doseMl',
+  doseMl: 'withdrawalDays',
+  withdrawalDays: 'batchNo',
+  perKg: 'batchNo',
+  batchNo: 'route',
+};
 
-/** A vaccine's name, dose, withdrawal, batch and route. Enter goes from each to the next. */
+/** A vaccine's or a drug's name, dose, withdrawal, batch and route. Enter goes from each to the next. */
 export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProps): ReactNode {
   const [inputs] = useState(() => new Map<Field, TextInput | null>());
   const field = (name: Field): Omit<TextFieldProps, 'label'> => {
-    const next = name === 'perKg' ? 'batchNo' : ORDER[ORDER.indexOf(name) + 1];
+    const next = NEXT[name];
     return {
       ref: (input) => void inputs.set(name, input),
       value: value[name] ?? '',
@@ -37,12 +43,22 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
       onChangeText: (text) => onChange({ ...value, [name]: text }),
       enterKeyHint: next ? 'next' : 'done',
       onSubmitEditing: () => (next ? inputs.get(next)?.focus() : onSubmit?.()),
-      style: name === 'vaccine' || name === 'perKg' ? undefined : styles.half,
+      style: ['vaccine', 'perKg', 'repeatDays'].includes(name) ? undefined : styles.half,
     };
   };
+  const isDrug = value.kind === 'drug';
   return (
     <Column>
-      <TextField label="Vaccine" autoCapitalize="words" {...field('vaccine')} />
+      <TextField label={isDrug ? 'Drug' : 'Vaccine'} autoCapitalize="words" {...field('vaccine')} />
+      <Cluster>
+        <ToggleChip
+          role="checkbox"
+          icon={isDrug ? 'checkbox-marked-outline' : 'checkbox-blank-outline'}
+          label="It is an antibiotic, wormer or other drug"
+          selected={isDrug}
+          onPress={() => onChange({ ...value, kind: isDrug ? null : 'drug' })}
+        />
+      </Cluster>
       <Cluster style={styles.pair}>
         <TextField label="Dose" unit="ml" inputMode="decimal" {...field('doseMl')} />
         <TextField
@@ -75,6 +91,13 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
           {...field('route')}
         />
       </Cluster>
+      <TextField
+        label="Repeat in"
+        placeholder="Optional: for a booster"
+        unit="days"
+        inputMode="numeric"
+        {...field('repeatDays')}
+      />
     </Column>
   );
 }

@@ -65,9 +65,10 @@ describe('vaccines used before', () => {
     pass('2', { vaccines: [{ ...BRD, doseMl: '5' }] });
     pass('3', { vaccines: [{ ...BRD, vaccine: 'brd' }], date: '2026-05-10' });
     pass('3', { vaccines: [{ ...BRD, vaccine: 'Pinkeye' }], date: '2026-05-11' });
+    const unset = { perKg: '', kind: null, repeatDays: '' };
     expect(usedVaccines(farm.herd, TODAY)).toEqual([
-      { ...BRD, doseMl: '5', perKg: '' },
-      { ...BRD, vaccine: 'Pinkeye', batchNo: '', perKg: '' },
+      { ...BRD, doseMl: '5', ...unset },
+      { ...BRD, vaccine: 'Pinkeye', batchNo: '', ...unset },
     ]);
   });
 });

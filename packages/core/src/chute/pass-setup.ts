@@ -27,6 +27,8 @@ const passSetup = z.object({
       batchNo: typed,
       route: typed,
       withdrawalDays: typed,
+      kind: z.enum(['vaccine', 'drug']).nullish(),
+      repeatDays: typed.optional(),
     }),
   ),
   toPenId: choice,
@@ -34,7 +36,13 @@ const passSetup = z.object({
   receiveBy: z.enum(['tag', 'eid', 'both']).default('tag'),
   /** What each new animal is given. */
   arrival: z
-    .object({ penId: choice, cycleId: choice, sex: z.enum(['M', 'F']).nullable(), breed: typed })
+    .object({
+      penId: choice,
+      cycleId: choice,
+      sex: z.enum(['M', 'F']).nullable(),
+      breed: typed,
+      party: typed.optional(),
+    })
     .nullable(),
   /** The day that is being copied from paper. Null is today. */
   date: day.nullable(),
@@ -120,7 +128,7 @@ export function setupOn(setup: PassSetup, today: Day): PassSetup {
   };
   return {
     ...setup,
-    arrival: isReceiving ? arrival : arrival && { ...arrival, sex: null, breed: '' },
+    arrival: isReceiving ? arrival : arrival && { ...arrival, sex: null, breed: '', party: '' },
     date: null,
     checkedOn: today,
     leftOver: { from: checkedOn, jobs: JOBS.filter((job) => hasDetails[job]), date: date !== null },
@@ -173,11 +181,11 @@ export function describeJobs(
   { withBatches = false }: { readonly withBatches?: boolean } = {},
 ): string {
   const { jobs, vaccines, toPenId } = setup;
-  const { penId } = nextArrival(setup, herd);
+  const { penId, party } = nextArrival(setup, herd);
   const name = ({ vaccine, batchNo }: VaccineForm): string =>
     vaccine.trim() + (withBatches && batchNo.trim() ? ` (batch ${batchNo.trim()})` : '');
   const words: Record<Job, string> = {
-    receiving: penId === null ? 'Receive' : `Receive into ${herd.nameOf('pen', penId)}`,
+    receiving: `Receive${party ? ` from ${party}` : ''}${penId ? ` into ${herd.nameOf('pen', penId)}` : ''}`,
     weighing: 'Weigh',
     vaccination: vaccines.map(name).join(' + ') || 'No vaccine yet',
     movement: toPenId === null ? 'No pen yet' : `Move to ${herd.nameOf('pen', toPenId)}`,
@@ -198,6 +206,7 @@ export function nextArrival({ arrival, jobs, toPenId }: PassSetup, herd: Herd): 
       arrival?.cycleId === null ? null : (among(cycles, arrival?.cycleId) ?? onlyOne(cycles)),
     sex: arrival?.sex ?? null,
     breed: arrival?.breed ?? '',
+    party: arrival?.party ?? '',
   };
 }
 

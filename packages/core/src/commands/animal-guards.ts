@@ -95,6 +95,15 @@ export function confirmReturn(reader: FormReader, herd: Herd, animal: HerdAnimal
         'One of the two will be flagged "Duplicate tag" until it is renamed.',
     );
   }
+  const { eid } = animal.record;
+  const carrier = eid === null ? undefined : activeRival(herd.withEid(eid), animal);
+  if (carrier) {
+    reader.confirm(
+      'eidInUse',
+      `${carrier.tag} now carries the EID of ${animal.tag}. ` +
+        'Both will be flagged "Duplicate EID" until one is changed.',
+    );
+  }
   confirmBackInPen(reader, herd, animal, animal.penId);
   confirmBackInCycle(reader, herd, animal, animal.cycleId);
 }

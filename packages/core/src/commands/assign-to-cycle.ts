@@ -2,7 +2,7 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import type { Day } from '../values/day';
 import { readActiveAnimal, readAnimal, readOpenCycle } from './animal-guards';
 import type { CommandContext } from './context';
-import { create, type Draft } from './drafts';
+import { asBulkAction, create, type Draft } from './drafts';
 import { FormReader } from './form-reader';
 import { WHOLE_FORM, type Plan } from './plan';
 
@@ -23,7 +23,7 @@ export function assignToCycle(context: CommandContext, form: CycleAssignment): P
   for (const animal of animals) {
     if (animal) groups.push(cycleChangeDrafts(context, reader, animal, form.cycleId));
   }
-  return reader.plan(groups);
+  return reader.plan(asBulkAction(context, groups));
 }
 
 /** What puts an animal in a cycle, if it is not there. Problems go to the field `cycleId`. */

@@ -14,8 +14,14 @@ import {
 } from './animal-guards';
 import type { CommandContext } from './context';
 import { correct, remove, type Draft } from './drafts';
-import { confirmLaterRecords, confirmSaleInWithdrawal, withdrawalUntil } from './exits';
+import {
+  confirmLaterRecords,
+  confirmSaleInWithdrawal,
+  draftLoadDates,
+  withdrawalUntil,
+} from './exits';
 import { FormReader } from './form-reader';
+import { readNote } from './notes';
 import { refuse, WHOLE_FORM, type Plan } from './plan';
 import { readVaccine, vaccineForm, type VaccineForm } from './vaccine-form';
 import { unusualWeight } from './weight-guard';
@@ -96,9 +102,16 @@ export function correctCycleChange(
   });
 }
 
+export function correctNote(context: CommandContext, form: Correction<{ text: string }>): Plan {
+  return amend(context, 'note', form, (reader, animal, note) => {
+    const date = form.date === undefined ? note.date : reader.eventDay('date', form.date, animal);
+    return correct(context, 'note', note, { date, text: readNote(form.text ?? note.text) });
+  });
+}
+
 export function correctExit(
   context: CommandContext,
-  form: Correction<{ status: Exit['status']; kg: string }>,
+  form: Correction<{ status: Exit['status']; kg: string; cause: string }>,
 ): Plan {
   return amend(context, 'exit', form, (reader, animal, exit) => {
     const { status = exit.status } = form;
@@ -114,9 +127,14 @@ export function correctExit(
     let { confirmedWithdrawalUntil } = exit;
     if (isMoved || status !== exit.status) {
       if (status === 'sold') confirmSaleInWithdrawal(reader, context.herd, [animal], date);
-      confirmedWithdrawalUntil = status === 'sold' ? withdrawalUntil(animal, date) : null;
+      confirmedWithdrawalUntil =
+        status === 'sold' ? withdrawalUntil(context.herd, animal, date) : null;
     }
-    return correct(context, 'exit', exit, { status, date, kg, confirmedWithdrawalUntil });
+    const cause = status === 'dead' ? (form.cause ?? exit.cause)?.trim() || null : null;
+    return [
+      ...correct(context, 'exit', exit, { status, date, kg, cause, confirmedWithdrawalUntil }),
+      ...(isMoved && status === 'sold' ? draftLoadDates(context, [animal], date) : []),
+    ];
   });
 }
 

@@ -3,6 +3,7 @@ import isEqual from 'lodash.isequal';
 import { revise } from '../protocol/revisions';
 import type { AnimalEventEntity, EditableEntity, Entity, EventEntity } from '../records/entities';
 import { ENTITIES } from '../records/entities';
+import { SCHEMAS } from '../records/schemas';
 import type {
   EditableRecord,
   EventRecord,
@@ -62,6 +63,22 @@ function afterSameDayEvents(
     if (event.date === date && event.recordedAt >= instant) instant = event.recordedAt + 1;
   }
   return instant;
+}
+
+/** Marks the new events of one action on many animals, a group for each, as belonging together. */
+export function asBulkAction(
+  context: CommandContext,
+  groups: readonly Draft[][],
+): readonly Draft[][] {
+  if (groups.filter(({ length }) => length > 0).length < 2) return groups;
+  const bulkId = context.newId();
+  const isNew = ({ op, entity, record }: Draft): boolean =>
+    op === 'upsert' && 'bulkId' in SCHEMAS[entity].shape && !(record as EventRecord).replacesId;
+  return groups.map((group) =>
+    group.map((draft) =>
+      isNew(draft) ? { ...draft, record: { ...draft.record, bulkId } } : draft,
+    ),
+  );
 }
 
 /** Edits a record. Gives no draft if nothing would change. */

@@ -1,6 +1,8 @@
 import { describe, expect, it } from 'vitest';
 
 import { flagsOf } from '../herd/flags';
+import { saleWarningOf } from '../herd/sale-withdrawals';
+import { describeEvent, timelineOf } from '../herd/timeline';
 import { problemsIn, questionsIn, TestFarm } from '../testing';
 import { correctExit, removeEvent } from './corrections';
 import { acknowledgeSale, exitAnimals, undoExit, type ExitForm } from './exits';
@@ -127,6 +129,30 @@ describe('a sale within withdrawal', () => {
     farm.actor = manager;
     farm.save(acknowledgeSale(farm.context, { animalId }));
     expect(flags()).toEqual([]);
+  });
+
+  it('stays unwarned once marked as seen, and says who sold it and who saw it', () => {
+    const { farm, animalId, exit, vaccinate, animal, flags } = setUp();
+    const told = () => {
+      const [item] = timelineOf(animal());
+      const { detail } = describeEvent(farm.herd, animal(), item!);
+      return [
+        detail,
+        item!.authorId,
+        item!.replaced,
+        saleWarningOf(animal(), animal().exit!).seenByUserId,
+      ];
+    };
+    const manager = farm.actor;
+    farm.actor = { userId: 'hand', role: 'worker' };
+    farm.save(exit({}));
+    vaccinate(animalId, 'Bovilis', '2026-04-28', 21);
+    farm.actor = manager;
+    const unwarned = 'The seller was not warned of a withdrawal until 19 May 2026';
+    const seen = farm.save(acknowledgeSale(farm.context, { animalId }));
+    expect(told()).toEqual([unwarned, 'hand', [], 'manager']);
+    farm.save(undo(farm.context, seen));
+    expect([...told(), ...flags()]).toEqual([unwarned, 'hand', [], null, 'saleInWithdrawal']);
   });
 
   it('is asked about when a correction makes it one', () => {

@@ -1,14 +1,16 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { currentEvents } from '../records/current-events';
-import { withdrawalsOn } from '../herd/sale-withdrawals';
+import { animalsInLoad, loadOf } from '../herd/loads';
+import { twinWithdrawalsOn, withdrawalsOn } from '../herd/sale-withdrawals';
+import type { Withdrawal } from '../herd/withdrawal';
 import { liveWeight } from '../records/fields';
 import type { Exit } from '../records/schemas';
 import { pushTo } from '../values/collections';
-import { formatDay, type Day } from '../values/day';
+import { formatDay, lastDayOf, type Day } from '../values/day';
 import { confirmReturn, readActiveAnimal, readAnimal, readAnimals } from './animal-guards';
 import type { CommandContext } from './context';
-import { correct, create, remove, type Draft } from './drafts';
+import { asBulkAction, correct, create, edit, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
 import { joinLoad, NO_LOAD } from './join-load';
 import { refuse, WHOLE_FORM, type Plan } from './plan';
@@ -55,14 +57,14 @@ export function exitAnimals(context: CommandContext, form: ExitForm): Plan {
       kg,
       loadId: load.loadId,
       cause: isSale ? null : form.cause?.trim() || null,
-      confirmedWithdrawalUntil: isSale ? withdrawalUntil(animal, date) : null,
+      confirmedWithdrawalUntil: isSale ? withdrawalUntil(herd, animal, date) : null,
     });
     return place === 0 ? [...load.drafts, exit] : [exit];
   });
   if (unusual.length > 0) reader.confirm('unusualWeight', unusual.join('\n'));
   if (isSale) confirmSaleInWithdrawal(reader, herd, animals, date);
   confirmLaterRecords(reader, animals, date);
-  return reader.plan(groups);
+  return reader.plan(asBulkAction(context, groups));
 }
 
 function readExitWeight(reader: FormReader, field: string, typed: string): number | null {
@@ -79,16 +81,35 @@ export function draftExitDates(
   animals: readonly HerdAnimal[],
   date: Day,
 ): Draft[][] {
+  const { herd } = context;
   const sold = animals.filter(({ status }) => status === 'sold');
-  if (sold.length > 0) confirmSaleInWithdrawal(reader, context.herd, sold, date);
+  if (sold.length > 0) confirmSaleInWithdrawal(reader, herd, sold, date);
   confirmLaterRecords(reader, animals, date);
   return animals.map((animal) => {
     const { exit } = animal;
     if (!exit) return [];
     reader.eventDay('date', date, animal);
-    const confirmedWithdrawalUntil = exit.status === 'sold' ? withdrawalUntil(animal, date) : null;
+    const confirmedWithdrawalUntil =
+      exit.status === 'sold' ? withdrawalUntil(herd, animal, date) : null;
     return correct(context, 'exit', exit, { date, confirmedWithdrawalUntil });
   });
+}
+
+/** A load takes the new date of its animals' sales, once every one of them has it. */
+export function draftLoadDates(
+  context: CommandContext,
+  animals: readonly HerdAnimal[],
+  date: Day,
+): Draft[] {
+  const { herd } = context;
+  const moving = new Set(animals.map(({ id }) => id));
+  const loads = new Map(
+    animals.flatMap((animal) => loadOf(herd, animal, 'sale') ?? []).map((load) => [load.id, load]),
+  );
+  const hasDate = ({ id, exit }: HerdAnimal): boolean => moving.has(id) || exit?.date === date;
+  return [...loads.values()]
+    .filter(({ id }) => animalsInLoad(herd, id).every(hasDate))
+    .flatMap((load) => edit(context, 'load', load, { date }));
 }
 
 /** Brings an animal back into the herd, however many phones recorded its exit. */
@@ -106,12 +127,14 @@ export function acknowledgeSale(context: CommandContext, form: { animalId: strin
   const reader = new FormReader(context);
   const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
   if (animal?.exit?.status !== 'sold') return reader.plan([]);
-  const confirmedWithdrawalUntil = withdrawalUntil(animal, animal.exit.date);
+  const confirmedWithdrawalUntil = withdrawalUntil(context.herd, animal, animal.exit.date);
   return reader.plan([correct(context, 'exit', animal.exit, { confirmedWithdrawalUntil })]);
 }
 
-export function withdrawalUntil(animal: HerdAnimal, date: Day): Day | null {
-  return withdrawalsOn(animal, date)[0]?.until ?? null;
+/** The end of the last withdrawal that a seller is shown. */
+export function withdrawalUntil(herd: Herd, animal: HerdAnimal, date: Day): Day | null {
+  const shown = [...withdrawalsOn(animal, date), ...twinWithdrawalsOn(herd, animal, date)];
+  return lastDayOf(shown.map(({ until }) => until));
 }
 
 export function confirmSaleInWithdrawal(
@@ -126,22 +149,27 @@ export function confirmSaleInWithdrawal(
       'This phone does not have every treatment yet. Sync first, or check another record, before you sell.',
     );
   }
-  const lines = withdrawalsAtSale(animals, date);
+  const lines = withdrawalsAtSale(herd, animals, date);
   if (lines.length > 0) reader.confirm('saleInWithdrawal', lines.join('\n'));
 }
 
 /** Everyone who is in withdrawal on a day, in one sentence for each product and end date. */
-export function withdrawalsAtSale(animals: readonly HerdAnimal[], date: Day): string[] {
+export function withdrawalsAtSale(herd: Herd, animals: readonly HerdAnimal[], date: Day): string[] {
+  const reasonOf = ({ vaccination, until }: Withdrawal): string =>
+    `in withdrawal for ${vaccination.vaccine} until ${formatDay(until)}`;
   const byReason = new Map<string, string[]>();
   for (const animal of animals) {
-    for (const { vaccination, until } of withdrawalsOn(animal, date)) {
-      const reason = `in withdrawal for ${vaccination.vaccine} until ${formatDay(until)}`;
-      pushTo(byReason, reason, animal.tag);
-    }
+    for (const own of withdrawalsOn(animal, date)) pushTo(byReason, reasonOf(own), animal.tag);
   }
-  return [...byReason].map(
+  const held = [...byReason].map(
     ([reason, tags]) => `${tags.join(', ')} ${tags.length === 1 ? 'is' : 'are'} ${reason}.`,
   );
+  const inDoubt = animals.flatMap((animal) =>
+    twinWithdrawalsOn(herd, animal, date).map(
+      (twin) => `${animal.tag} has a duplicate record, which is ${reasonOf(twin)}.`,
+    ),
+  );
+  return [...held, ...inDoubt];
 }
 
 export function confirmLaterRecords(

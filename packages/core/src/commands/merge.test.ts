@@ -1,13 +1,14 @@
 import { describe, expect, it } from 'vitest';
 
-import { flagsOf } from '../herd/flags';
+import { flagsOf, pageFlagsOf } from '../herd/flags';
 import { problemsIn, questionsIn, TestFarm } from '../testing';
 import { editAnimal } from './animals';
 import { correctWeighing } from './corrections';
 import { create } from './drafts';
-import { mergeAnimals, mergedAnimal, separateAnimal } from './merge';
+import { exitAnimals, undoExit } from './exits';
+import { mergeAnimals, previewMerge, separateAnimal } from './merge';
 import { plan } from './plan';
-import { renameAnimal } from './tags';
+import { renameAnimal, retagAnimal } from './tags';
 import { undo } from './undo';
 
 function twins() {
@@ -19,11 +20,53 @@ function twins() {
   return { farm, keepId, otherId, flagged };
 }
 
+function sell(farm: TestFarm, animalId: string) {
+  return exitAnimals(farm.context, {
+    animalIds: [animalId],
+    status: 'sold',
+    date: farm.today,
+    kg: '',
+  });
+}
+
 describe('a duplicate tag', () => {
   it('flags one of the two, until it is renamed', () => {
     const { farm, flagged } = twins();
     expect(flagged()).toMatchObject([{ kind: 'duplicateTag' }]);
     farm.save(renameAnimal(farm.context, { animalId: flagged()[0]!.animal.id, tag: 'B-8' }));
+    expect(flagged()).toEqual([]);
+  });
+
+  it('shows on the page of both', () => {
+    const { farm } = twins();
+    const flags = farm.herd.animals.flatMap((animal) => pageFlagsOf(farm.herd, animal));
+    expect(flags.map(({ kind }) => kind)).toEqual(['duplicateTag', 'duplicateTag']);
+  });
+
+  it.each([0, 1])(
+    "warns of the twin's withdrawal when half %i is sold, and stays flagged",
+    (half) => {
+      const { farm, keepId, otherId, flagged } = twins();
+      const [soldId, heldId] = half === 0 ? [keepId, otherId] : [otherId, keepId];
+      const dose = { vaccine: 'Draxxin', doseMl: 9, withdrawalDays: 49 };
+      farm.add('vaccination', { ...dose, animalId: heldId, date: '2026-05-20' });
+      expect(questionsIn(farm.save(sell(farm, soldId)))['Sell within withdrawal?']).toMatch(
+        /^b-7 has a duplicate record, which is in withdrawal for Draxxin until 8 Jul 2026\.$/i,
+      );
+      expect(flagged().map(({ kind }) => kind)).toEqual(['duplicateTag', 'duplicateTag']);
+      farm.save(mergeAnimals(farm.context, { keepId, otherId }));
+      expect(flagged()).toEqual([]);
+    },
+  );
+
+  it('is not a tag given again after a sale, even on its day', () => {
+    const { farm, keepId, otherId, flagged } = twins();
+    farm.save(renameAnimal(farm.context, { animalId: otherId, tag: 'B-8' }));
+    farm.save(sell(farm, keepId));
+    farm.save(retagAnimal(farm.context, { animalId: otherId, tag: 'B-7' }));
+    expect(flagged()).toEqual([]);
+    farm.save(sell(farm, otherId));
+    farm.addAnimal('B-7', { [farm.today]: 300 });
     expect(flagged()).toEqual([]);
   });
 
@@ -38,7 +81,7 @@ describe('a merge', () => {
     const { farm, keepId, otherId, flagged } = twins();
     const { herd } = farm;
     const merged = { adg: 1.4, record: { sex: 'M', breed: 'Angus', eid: '999000001088420' } };
-    expect(mergedAnimal(herd.animal(keepId)!, herd.animal(otherId)!)).toMatchObject(merged);
+    expect(previewMerge(herd.animal(keepId)!, herd.animal(otherId)!).animal).toMatchObject(merged);
     farm.save(mergeAnimals(farm.context, { keepId, otherId }));
     expect(farm.herd.animals).toMatchObject([{ id: keepId, ...merged }]);
     expect(flagged()).toEqual([]);
@@ -107,5 +150,133 @@ describe('a merge', () => {
     expect(problemsIn(mergeAnimals(farm.context, { keepId: otherId, otherId: keepId }))).toEqual({
       form: 'These two are one animal already',
     });
+  });
+});
+
+describe('an EID on two active animals', () => {
+  it('is asked about when an exit is undone, and flagged on both until one is changed', () => {
+    const farm = new TestFarm();
+    const eid = '999000001088420';
+    const kinds = () =>
+      farm.herd.animals.flatMap((one) => flagsOf(farm.herd, one)).map(({ kind }) => kind);
+    const animalId = farm.addAnimal('A', { '2026-01-01': 300 }, { eid });
+    farm.save(sell(farm, animalId));
+    farm.addAnimal('B', { '2026-06-01': 300 }, { eid });
+    expect(kinds()).toEqual([]);
+    const undone = farm.save(undoExit(farm.context, { animalId }));
+    expect(questionsIn(undone)['Its EID is in use']).toMatch(/^B now carries the EID of A/);
+    expect(kinds()).toEqual(['duplicateEid', 'duplicateEid']);
+    farm.save(editAnimal(farm.context, { animalId, eid: '' }));
+    expect(kinds()).toEqual([]);
+  });
+});
+
+describe.each(['old', 'new'])('a lost-tag animal, merged keeping its %s record', (kept) => {
+  function lostTag() {
+    const farm = new TestFarm();
+    const [pen2, pen3] = ['Pen 2', 'Pen 3'].map((name) => farm.add('pen', { name })) as [
+      string,
+      string,
+    ];
+    const cycle = {
+      name: 'Spring',
+      startDate: '2026-01-01',
+      targetExitKg: 540,
+      status: 'open',
+    } as const;
+    const [cycleId, loadId] = [
+      farm.add('cycle', cycle),
+      farm.add('load', { kind: 'arrival', date: '2026-01-01' }),
+    ];
+    const formerTags = [{ tag: 'NEW', until: '2026-01-05' }];
+    const oldId = farm.addAnimal(
+      'OLD',
+      { '2026-01-01': 300 },
+      { sex: 'M', eid: '999000001088420', loadId, formerTags },
+    );
+    const newId = farm.addAnimal(
+      'NEW',
+      { '2026-03-02': 390 },
+      { entryPenId: pen2, entryCycleId: cycleId, breed: 'Angus', eid: '999000001088420' },
+    );
+    const [keepId, otherId] = kept === 'old' ? [oldId, newId] : [newId, oldId];
+    const merge = (wearerId?: string) =>
+      farm.save(mergeAnimals(farm.context, { keepId, otherId, wearerId }));
+    const animal = () => farm.herd.animal(keepId)!;
+    const both = () =>
+      [oldId, newId].map((id) => {
+        const { record, moves, penId, cycleId: inCycle, weights } = farm.herd.animal(id)!;
+        return {
+          ...record,
+          updatedAt: 0,
+          revisions: 0,
+          tagClaim: 0,
+          moves,
+          penId,
+          inCycle,
+          weights,
+        };
+      });
+    return {
+      farm,
+      pen2,
+      pen3,
+      cycleId,
+      loadId,
+      oldId,
+      newId,
+      keepId,
+      otherId,
+      merge,
+      animal,
+      both,
+    };
+  }
+
+  it('has the first entry, then a move, and the tag that it now wears', () => {
+    const { farm, pen2, cycleId, loadId, keepId, otherId, merge, animal } = lostTag();
+    const { penId } = previewMerge(farm.herd.animal(keepId)!, farm.herd.animal(otherId)!);
+    merge();
+    expect(animal()).toMatchObject({
+      tag: 'NEW',
+      adg: 1.5,
+      penId,
+      cycleId,
+      moves: [{ date: '2026-03-02', toPenId: pen2 }],
+      record: { entryPenId: farm.penId, entryCycleId: null, loadId, formerTags: [{ tag: 'OLD' }] },
+    });
+    expect([animal().penOn('2026-03-01'), penId]).toEqual([farm.penId, pen2]);
+  });
+
+  it('stays where it was moved after being entered again, on the same day too', () => {
+    const { farm, pen2, pen3, newId, merge, animal } = lostTag();
+    farm.add('movement', { animalId: newId, date: '2026-03-02', fromPenId: pen2, toPenId: pen3 });
+    merge();
+    expect(animal().moves.map(({ toPenId }) => toPenId)).toEqual([pen2, pen3]);
+  });
+
+  it('keeps the old tag if the new one was a slip', () => {
+    const chosen = lostTag();
+    chosen.merge(chosen.oldId);
+    const seenSince = lostTag();
+    seenSince.farm.add('weighing', { animalId: seenSince.oldId, date: '2026-04-01', kg: 430 });
+    seenSince.merge();
+    expect([chosen.animal().tag, seenSince.animal().tag]).toEqual(['OLD', 'OLD']);
+  });
+
+  it('leaves both as they were when separated', () => {
+    const { farm, otherId, merge, both } = lostTag();
+    const before = both();
+    merge();
+    farm.save(separateAnimal(farm.context, { mergedId: otherId }));
+    expect(both()).toEqual(before);
+  });
+
+  it('keeps an edit made since when separated', () => {
+    const { farm, keepId, otherId, merge, animal } = lostTag();
+    merge();
+    farm.save(editAnimal(farm.context, { animalId: keepId, breed: 'Hereford' }));
+    farm.save(separateAnimal(farm.context, { mergedId: otherId }));
+    expect(animal().record.breed).toBe('Hereford');
   });
 });

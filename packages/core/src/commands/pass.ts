@@ -5,7 +5,7 @@ import { scansEnding } from '../values/tag';
 import { exitedMessage, readAnimal, readOpenPen } from './animal-guards';
 import { draftNewAnimal, type NewAnimalForm } from './animals';
 import type { CommandContext } from './context';
-import { correct, create, type Draft } from './drafts';
+import { asBulkAction, correct, create, type Draft } from './drafts';
 import { FormReader, typedNumberOrNull } from './form-reader';
 import { checkMove, checkRepeat, checkWeight, hasHad, weighingOn } from './pass-guards';
 import { reject, WHOLE_FORM, type Plan } from './plan';
@@ -96,19 +96,18 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
     if (pen) checkMove(context, reader, animals, date, pen, kg === null && products.length === 0);
   }
 
-  return reader.plan(
-    animals.map((animal, place) => {
-      const due = products.filter((one) => !(form.skipsRepeats && hasHad(animal, date, one)));
-      const dosingKg = kg ?? readDosingKg(reader, animal, date, due);
-      const passing = { animalId: animal.id, date, kg: dosingKg, penId: animal.penOn(date) };
-      return [
-        ...(form.eid === undefined ? [] : draftEid(context, reader, animal, form.eid)),
-        ...(weighings[place] ?? []),
-        // A vaccine's problems are already filed under its own fields.
-        ...(reader.problems.length > 0 ? [] : draftJobs(context, passing, { products: due, pen })),
-      ];
-    }),
-  );
+  const passes = animals.map((animal, place) => {
+    const due = products.filter((one) => !(form.skipsRepeats && hasHad(animal, date, one)));
+    const dosingKg = kg ?? readDosingKg(reader, animal, date, due);
+    const passing = { animalId: animal.id, date, kg: dosingKg, penId: animal.penOn(date) };
+    return [
+      ...(form.eid === undefined ? [] : draftEid(context, reader, animal, form.eid)),
+      ...(weighings[place] ?? []),
+      // A vaccine's problems are already filed under its own fields.
+      ...(reader.problems.length > 0 ? [] : draftJobs(context, passing, { products: due, pen })),
+    ];
+  });
+  return reader.plan(asBulkAction(context, passes));
 }
 
 /** An animal that has left still takes what was done before the day that it did. */

@@ -9,6 +9,7 @@ const TITLES = {
   replaceEid: 'Replace its EID?',
 
   tagInUse: 'Its tag is in use',
+  eidInUse: 'Its EID is in use',
   penArchived: 'Its pen is archived',
   cycleClosed: 'Its cycle is closed',
   eidsDiffer: 'Their EIDs differ',
@@ -45,4 +46,15 @@ export function question(
   title: string = TITLES[code],
 ): Confirmation {
   return { code, title, message };
+}
+
+/** One question of each kind, with a line for each time that it came up. */
+export function askTogether(questions: readonly Confirmation[]): Confirmation[] {
+  const byCode = new Map<QuestionCode, Confirmation>();
+  for (const asked of questions) {
+    const earlier = byCode.get(asked.code);
+    const message = earlier ? `${earlier.message}\n${asked.message}` : asked.message;
+    byCode.set(asked.code, { ...asked, message });
+  }
+  return [...byCode.values()];
 }

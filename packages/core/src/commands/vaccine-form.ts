@@ -9,6 +9,8 @@ const treatment = SCHEMAS.vaccination.pick({
   batchNo: true,
   route: true,
   withdrawalDays: true,
+  kind: true,
+  repeatDays: true,
 });
 
 /** What a vaccination says, apart from who had it and when. */
@@ -18,9 +20,16 @@ export type VaccineDose = Pick<Vaccination, keyof typeof treatment.shape>;
 export type Product = VaccineDose & { readonly perKg: number | null };
 
 /** A vaccine as typed. One that has been given has its own dose, and no `perKg`. */
-export type VaccineForm = { readonly [Field in keyof VaccineDose]: string } & {
+export interface VaccineForm {
+  readonly vaccine: string;
+  readonly doseMl: string;
   readonly perKg?: string;
-};
+  readonly batchNo: string;
+  readonly route: string;
+  readonly withdrawalDays: string;
+  readonly kind?: VaccineDose['kind'];
+  readonly repeatDays?: string;
+}
 
 export const BLANK_VACCINE: VaccineForm = {
   vaccine: '',
@@ -38,6 +47,8 @@ export function vaccineForm(dose: VaccineDose): VaccineForm {
     batchNo: dose.batchNo ?? '',
     route: dose.route ?? '',
     withdrawalDays: String(dose.withdrawalDays),
+    kind: dose.kind,
+    repeatDays: asTyped(dose.repeatDays),
   };
 }
 
@@ -66,6 +77,8 @@ export function readVaccine(
     batchNo: form.batchNo.trim() || null,
     route: form.route.trim() || null,
     withdrawalDays: reader.number(`${prefix}withdrawalDays`, 'Withdrawal', form.withdrawalDays),
+    kind: form.kind ?? null,
+    repeatDays: reader.optionalNumber(`${prefix}repeatDays`, 'Repeat', form.repeatDays ?? ''),
   };
   const { error } = treatment.safeParse(dose);
   for (const { field, message } of error ? problemsOf(error) : []) {

@@ -6,11 +6,12 @@ import type { Herd } from './herd';
 import type { HerdAnimal } from './herd-animal';
 import { currentEvents } from '../records/current-events';
 import type { AnimalEvent } from './timeline';
+import { eidTwinsOf, tagTwinsOf } from './twins';
 import type { Withdrawal } from './withdrawal';
 
 /** Something that phones working apart, or a wrong clock, have left for a manager to settle. */
 export type Flag = { readonly animal: HerdAnimal } & (
-  | { readonly kind: 'duplicateTag'; readonly first: HerdAnimal }
+  | { readonly kind: 'duplicateTag' | 'duplicateEid'; readonly twin: HerdAnimal }
   | { readonly kind: 'saleInWithdrawal'; readonly withdrawal: Withdrawal }
   | { readonly kind: 'createdByMistake' }
   | { readonly kind: 'afterExit' | 'datedAhead'; readonly events: readonly AnimalEvent[] }
@@ -18,6 +19,7 @@ export type Flag = { readonly animal: HerdAnimal } & (
 
 export const FLAG_TITLES: Readonly<Record<Flag['kind'], string>> = {
   duplicateTag: 'Duplicate tag',
+  duplicateEid: 'Duplicate EID',
   saleInWithdrawal: 'Sold in withdrawal',
   createdByMistake: 'Created by mistake',
   afterExit: 'Record after exit',
@@ -26,12 +28,26 @@ export const FLAG_TITLES: Readonly<Record<Flag['kind'], string>> = {
 
 const NO_FLAGS: readonly Flag[] = [];
 
+/** The flags that lists show. Of two active animals with one tag, only the second to sync has it. */
 export function flagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
-  // A deleted animal has no summary.
-  if (!animal.summary && animal.record.deleted) return NO_FLAGS;
-  const flags = animal.summary?.flagged === false ? NO_FLAGS : recordFlags(animal);
-  const first = herd.duplicateOf(animal);
-  return first ? [{ kind: 'duplicateTag', animal, first }, ...flags] : flags;
+  const flags = pageFlagsOf(herd, animal);
+  const isOnTwin = (flag: Flag): boolean =>
+    flag.kind === 'duplicateTag' && !animal.exit && !flag.twin.exit && !herd.duplicateOf(animal);
+  return flags.some(isOnTwin) ? flags.filter((flag) => !isOnTwin(flag)) : flags;
+}
+
+/** Every flag that concerns an animal, as its own page shows them. */
+export function pageFlagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
+  if (animal.record.deleted) return NO_FLAGS;
+  const own = animal.summary?.flagged === false ? NO_FLAGS : recordFlags(animal);
+  const tagTwin = herd.duplicateOf(animal) ?? tagTwinsOf(herd, animal)[0];
+  const eidTwin = eidTwinsOf(herd, animal).find(({ id }) => id !== tagTwin?.id);
+  if (!tagTwin && !eidTwin) return own;
+  return [
+    ...(tagTwin ? [{ kind: 'duplicateTag', animal, twin: tagTwin } as const] : []),
+    ...(eidTwin ? [{ kind: 'duplicateEid', animal, twin: eidTwin } as const] : []),
+    ...own,
+  ];
 }
 
 /** The flags that an animal's own records raise. */
@@ -69,12 +85,21 @@ function eventsWhere(animal: HerdAnimal, test: EventTest): AnimalEvent[] {
   );
 }
 
+function whereIs(herd: Herd, { exit, penId }: HerdAnimal): string {
+  if (!exit) return `in ${herd.nameOf('pen', penId)}`;
+  return `${exit.status === 'sold' ? 'sold' : 'which died'} on ${formatDay(exit.date)}`;
+}
+
 export function explainFlag(herd: Herd, flag: Flag): string {
   const { tag, exit } = flag.animal;
   const left = exit && formatDay(exit.date);
   switch (flag.kind) {
     case 'duplicateTag':
-      return `Another animal, in ${herd.nameOf('pen', flag.first.penId)}, was given tag ${tag} first.`;
+      return herd.duplicateOf(flag.animal)
+        ? `Another animal, ${whereIs(herd, flag.twin)}, was given tag ${tag} first.`
+        : `Another animal, ${whereIs(herd, flag.twin)}, also has tag ${tag}.`;
+    case 'duplicateEid':
+      return `${flag.twin.tag}, ${whereIs(herd, flag.twin)}, has the same EID as ${tag}.`;
     case 'saleInWithdrawal':
       return (
         `${tag} was sold on ${left}, but was in withdrawal for ` +

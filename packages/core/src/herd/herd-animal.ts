@@ -88,7 +88,7 @@ export class HerdAnimal {
     return own.concat(this.merged.flatMap(({ id }) => records.ofAnimal(entity, id)));
   }
 
-  /** The events of a kind that count, in order: none after the exit, and no weighing dated ahead. */
+  /** The events of a kind that count, in order: only notes after the exit, no weighing dated ahead. */
   events<E extends AnimalEventEntity>(entity: E): readonly Records[E][] {
     const known = (this.knownEvents ??= {}) as Record<E, readonly Records[E][] | undefined>;
     return (known[entity] ??= this.readEvents(entity));
@@ -97,7 +97,8 @@ export class HerdAnimal {
   private readEvents<E extends AnimalEventEntity>(entity: E): readonly Records[E][] {
     const { exit } = this;
     const current = currentEvents(this.history(entity));
-    const events = exit ? current.filter(({ date }) => date <= exit.date) : current;
+    const events =
+      exit && entity !== 'note' ? current.filter(({ date }) => date <= exit.date) : current;
     return entity === 'weighing' ? events.filter(({ date }) => !this.isDatedAhead(date)) : events;
   }
 
@@ -126,7 +127,8 @@ export class HerdAnimal {
   /** Whether a current event is left out of every figure by the exit, as a second exit is. */
   isAfterExit(entity: AnimalEventEntity, event: EventRecord): boolean {
     const { exit } = this;
-    return exit !== null && (entity === 'exit' ? event.id !== exit.id : event.date > exit.date);
+    if (exit === null || entity === 'note') return false;
+    return entity === 'exit' ? event.id !== exit.id : event.date > exit.date;
   }
 
   get status(): AnimalStatus {

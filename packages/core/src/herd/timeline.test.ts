@@ -27,7 +27,7 @@ describe('the timeline', () => {
     farm.add('vaccination', { animalId, date: '2026-01-01', ...dose });
     expect(story(farm, animalId)).toEqual([
       ['afterExit', 'Weighed 361 kg', null],
-      ['counts', 'Sold at 360 kg', '+41.5 kg in 29 days'],
+      ['counts', 'Sold at 360 kg', 'The seller was not warned of a withdrawal until 2 Mar 2026'],
       ['counts', 'Moved to Pen 3', 'From Pen 2'],
       ['counts', 'Moved to Pen 2', 'From Pen 1'],
       ['counts', 'Weighed 318.5 kg', '−1.5 kg in 30 days'],

@@ -1,7 +1,7 @@
 import { ANIMAL_EVENTS, type AnimalEventEntity } from '../records/entities';
-import type { Records, Vaccination } from '../records/schemas';
+import type { Exit, Records, Vaccination } from '../records/schemas';
 import { pushTo } from '../values/collections';
-import { formatDay } from '../values/day';
+import { addDays, formatDay } from '../values/day';
 import { counted, formatGain, formatKg } from '../values/number';
 import { growthBetween, type Weight } from './growth';
 import type { Herd } from './herd';
@@ -12,6 +12,7 @@ import {
   originals,
   currentEvents,
 } from '../records/current-events';
+import { saleWarningOf } from './sale-withdrawals';
 import { withdrawalEnd } from './withdrawal';
 
 export type AnimalEvent = {
@@ -20,6 +21,8 @@ export type AnimalEvent = {
 
 export type TimelineItem = AnimalEvent & {
   readonly state: 'counts' | 'afterExit' | 'datedAhead' | 'removed';
+  /** Who recorded it, or last corrected it. */
+  readonly authorId: string;
   /** The versions that it took the place of, the latest first. */
   readonly replaced: readonly AnimalEvent[];
 };
@@ -48,19 +51,31 @@ function itemsOf(animal: HerdAnimal, entity: AnimalEventEntity): TimelineItem[] 
   for (const event of history) pushTo(families, firstOf.get(event.id), event);
 
   return [...families.values()].flatMap((versions) => {
-    const [event, ...earlier] = versions.sort(
+    const [event] = versions.sort(
       (a, b) => Number(stands.has(b)) - Number(stands.has(a)) || compareCorrections(b, a),
     );
     if (!event) return [];
+    const [shown, ...earlier] = versions.filter(
+      (version, place) => !isSameExit(version, versions[place + 1]),
+    );
     const inTime = animal.isAfterExit(entity, event) ? 'afterExit' : 'counts';
     const currentState = animal.isDatedAhead(event.date) ? 'datedAhead' : inTime;
     return {
       entity,
       event,
       state: stands.has(event) ? currentState : 'removed',
+      authorId: (shown ?? event).byUserId,
       replaced: earlier.map((version) => ({ entity, event: version })),
     } as TimelineItem;
   });
+}
+
+/** Putting a sale in a load, or marking it as seen, is stored as a correction but is none. */
+function isSameExit(version: object, before: object | undefined): boolean {
+  const told = ['status', 'date', 'kg', 'cause'];
+  const isKept = (field: string): boolean =>
+    before !== undefined && Reflect.get(version, field) === Reflect.get(before, field);
+  return 'status' in version && told.every(isKept);
 }
 
 export function describeEvent(herd: Herd, animal: HerdAnimal, happened: AnimalEvent): EventWords {
@@ -74,7 +89,10 @@ export function describeEvent(herd: Herd, animal: HerdAnimal, happened: AnimalEv
           }
         : { title: `Weighed ${formatKg(event.kg)}`, detail: gainUpTo(animal, event.id) };
     case 'vaccination':
-      return { title: `Vaccinated with ${event.vaccine}`, detail: describeDose(event) };
+      return {
+        title: `${event.kind === 'drug' ? 'Treated' : 'Vaccinated'} with ${event.vaccine}`,
+        detail: describeDose(event),
+      };
     case 'movement': {
       const counts = animal.events('movement').some(({ id }) => id === event.id);
       const from = counts ? animal.penBefore(event) : event.fromPenId;
@@ -93,15 +111,25 @@ export function describeEvent(herd: Herd, animal: HerdAnimal, happened: AnimalEv
       return { title: event.text, detail: null };
     case 'exit': {
       const weight = event.kg === null ? '' : ` at ${formatKg(event.kg)}`;
-      const until = event.confirmedWithdrawalUntil;
       return {
         title: (event.status === 'sold' ? 'Sold' : 'Died') + weight,
-        detail: until
-          ? `Confirmed while in withdrawal until ${formatDay(until)}`
-          : gainUpTo(animal, event.id),
+        detail:
+          (event.status === 'dead' ? event.cause : null) ??
+          describeWarning(animal, event) ??
+          gainUpTo(animal, event.id),
       };
     }
   }
+}
+
+function describeWarning(animal: HerdAnimal, exit: Exit): string | null {
+  const withdrawal = exit.status === 'sold' && animal.withdrawalOn(exit.date);
+  if (!withdrawal) return null;
+  const { confirmedUntil } = saleWarningOf(animal, exit);
+  const until = formatDay(withdrawal.until);
+  return withdrawal.until <= (confirmedUntil ?? '')
+    ? `Confirmed while in withdrawal until ${until}`
+    : `The seller was not warned of a withdrawal until ${until}`;
 }
 
 /** "+42 kg in 30 days", since the weight before. */
@@ -115,13 +143,14 @@ function gainUpTo(animal: HerdAnimal, weightId: string): string | null {
 }
 
 function describeDose(vaccination: Vaccination): string {
-  const { doseMl, route, batchNo } = vaccination;
+  const { doseMl, route, batchNo, date, repeatDays } = vaccination;
   const until = withdrawalEnd(vaccination);
   return [
     `${doseMl} ml`,
     route,
     batchNo && `batch ${batchNo}`,
     until ? `withdrawal until ${formatDay(until)}` : 'no withdrawal',
+    repeatDays && `repeat on ${formatDay(addDays(date, repeatDays))}`,
   ]
     .filter(Boolean)
     .join(' · ');

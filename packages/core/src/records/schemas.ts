@@ -57,6 +57,8 @@ const event = synced.extend({
 });
 
 const animalEvent = event.extend({ animalId: id });
+/** The events that were saved for many animals at once share this id. */
+const bulkEvent = animalEvent.extend({ bulkId: since(2, id) });
 const tag = text('Tag', LIMITS.tagLength);
 const dmPercent = aboveZero('Dry matter', 100, '%');
 const costPerKg = optional(between('Cost', 0, LIMITS.costPerKg));
@@ -92,7 +94,7 @@ const load = editable.extend({
   ),
 });
 
-const animal = editable.extend({
+const animalDetails = z.object({
   tag,
   eid: optional(z.string().regex(/^\d{15}$/, 'An EID has 15 digits')),
   /** Oldest first, each with the last day that it was worn. */
@@ -108,14 +110,20 @@ const animal = editable.extend({
   loadId: since(2, id),
   /** Set by a field hand who can't delete it, for a manager to settle. */
   createdByMistake: since(2, z.boolean()),
+});
+
+const animal = editable.extend({
+  ...animalDetails.shape,
   mergedIntoId: optional(id),
+  /** On a merged record: the kept one's details before the merge, and the events that it added. */
+  beforeMerge: since(2, z.object({ kept: animalDetails, eventIds: z.array(id).max(2) })),
   /** The server's order of claims to a tag; null until this claim has reached it. */
   tagClaim: optional(z.number().int().min(0)),
 });
 
 const weighing = animalEvent.extend({ kg: liveWeight });
 
-const vaccination = animalEvent.extend({
+const vaccination = bulkEvent.extend({
   vaccine: text('Vaccine'),
   doseMl: aboveZero('Dose', LIMITS.doseMl, 'ml'),
   batchNo: optional(text('Batch number', LIMITS.tagLength)),
@@ -134,9 +142,9 @@ const vaccination = animalEvent.extend({
   ),
 });
 
-const movement = animalEvent.extend({ fromPenId: id, toPenId: id });
+const movement = bulkEvent.extend({ fromPenId: id, toPenId: id });
 
-const exit = animalEvent.extend({
+const exit = bulkEvent.extend({
   status: z.enum(['sold', 'dead']),
   kg: optional(liveWeight),
   /** The end of the withdrawal that the seller was shown and confirmed. */
@@ -149,7 +157,7 @@ const exit = animalEvent.extend({
 
 const note = animalEvent.extend({ text: text('Note', LIMITS.noteLength) });
 
-const cycleChange = animalEvent.extend({ cycleId: optional(id) });
+const cycleChange = bulkEvent.extend({ cycleId: optional(id) });
 
 const ingredient = editable.extend({ name: text('Ingredient name'), dmPercent, costPerKg });
 

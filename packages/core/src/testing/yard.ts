@@ -80,7 +80,7 @@ export function workYard(seed: number, head: number, machine = advance): YardRep
     const before = farm.operations.length;
     chute.keys(text, source);
     for (const operation of farm.operations.slice(before)) {
-      if (operation.op !== 'upsert') continue;
+      if (operation.op !== 'upsert' || operation.entity === 'load') continue;
       const { id, animalId = id, kg = beast.kg } = operation.payload as Partial<Recorded>;
       const record = farm.herd.animal(animalId ?? '')?.record;
       const tag = day === 'receive by EID' ? eidOf(beast) : beast.tag;

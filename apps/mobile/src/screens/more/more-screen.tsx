@@ -31,7 +31,15 @@ const APPEARANCES: readonly Choice<AppearanceChoice>[] = [
 
 interface LinkProps {
   readonly to:
-    'Members' | 'Pens' | 'Loads' | 'Import' | 'Export' | 'SyncDetails' | 'Server' | 'Password';
+    | 'Members'
+    | 'Pens'
+    | 'Loads'
+    | 'BulkActions'
+    | 'Import'
+    | 'Export'
+    | 'SyncDetails'
+    | 'Server'
+    | 'Password';
   readonly icon: IconName;
   readonly title: string;
   readonly meta?: string;
@@ -68,6 +76,12 @@ export function MoreScreen(): ReactNode {
         <Link to="Members" icon="account-group-outline" title="Members" meta="Invites and roles" />
         <Link to="Pens" icon="fence" title="Pens" meta="Add, rename or archive" />
         <Link to="Loads" icon="truck-outline" title="Loads" meta="Arrivals and sales" />
+        <Link
+          to="BulkActions"
+          icon="history"
+          title="Bulk actions"
+          meta="Undo one, or change its date"
+        />
         <Link to="Import" icon="tray-arrow-down" title="Import" meta="From a spreadsheet" />
         <Link to="Export" icon="tray-arrow-up" title="Export" meta="To a spreadsheet" />
       </Section>

@@ -13,6 +13,7 @@ export function AnimalBrief({ animal }: { readonly animal: HerdAnimal }): ReactN
   const { day, today } = usePassDay();
   const last = weightBy(animal, day);
   const withdrawal = animal.withdrawalOn(day);
+  const note = animal.events('note').at(-1);
   const when = last && (last.date === today ? 'today' : `on ${formatDay(last.date)}`);
   return (
     <View accessible testID="animal-brief">
@@ -23,6 +24,11 @@ export function AnimalBrief({ animal }: { readonly animal: HerdAnimal }): ReactN
       {withdrawal && (
         <AppText variant="strong" tone="danger">
           In withdrawal until {formatDay(withdrawal.until)}
+        </AppText>
+      )}
+      {note && (
+        <AppText variant="meta" numberOfLines={1}>
+          {note.date === today ? 'Today' : formatDay(note.date)}: {note.text}
         </AppText>
       )}
     </View>

@@ -1,9 +1,10 @@
-import { nextArrival, withJob, withoutScan, type PassSetup } from '@tallybook/core';
+import { LIMITS, nextArrival, withJob, withoutScan, type PassSetup } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { BottomSheet, ListItem, PillButton, Segments, SelectField } from '@/components';
 import { TextField, type Choice } from '@/components';
 import { cycleChoices, penChoices, SEXES } from '@/shared/choices';
+import { PartyField } from '@/shared/party-field';
 import { useForm, useLiveHerd } from '@/state';
 
 import { useChute, useChuteState } from './use-chute';
@@ -18,12 +19,13 @@ const RECEIVE_BY: readonly Choice<PassSetup['receiveBy']>[] = [
 export function ArrivalLine({ isLoad = false }: { readonly isLoad?: boolean }): ReactNode {
   const herd = useLiveHerd();
   const setup = useChuteState((state) => state.setup);
-  const { penId, cycleId, sex, breed } = nextArrival(setup, herd);
+  const { penId, cycleId, sex, breed, party } = nextArrival(setup, herd);
   const [isOpen, setOpen] = useState(penId === null);
   const details = [
     isLoad && `By ${{ tag: 'ear tag', eid: 'EID', both: 'EID and ear tag' }[setup.receiveBy]}`,
     sex && SEXES.find(({ value }) => value === sex)?.label,
     breed,
+    party && `From ${party}`,
     cycleId && herd.nameOf('cycle', cycleId),
   ];
   return (
@@ -52,12 +54,13 @@ export function ArrivalSheet({ isLoad, onClose }: SheetProps): ReactNode {
   const form = useForm(() => ({ ...nextArrival(setup, herd), receiveBy: setup.receiveBy }));
   const [lacksPen, setLacksPen] = useState(false);
   const { receiveBy, ...arrival } = form.values;
+  const { party = '' } = arrival;
   const cycles = cycleChoices(herd);
 
   const apply = (): void => {
     if (arrival.penId === null) return setLacksPen(true);
     chute.setUp({
-      arrival: { ...arrival, breed: withoutScan(arrival.breed) },
+      arrival: { ...arrival, breed: withoutScan(arrival.breed), party: withoutScan(party) },
       ...(isLoad && { receiveBy, jobs: withJob(setup, 'receiving', true) }),
     });
     onClose();
@@ -91,6 +94,13 @@ export function ArrivalSheet({ isLoad, onClose }: SheetProps): ReactNode {
         {...form.text('breed')}
         onSubmitEditing={() => form.set('breed', withoutScan(arrival.breed))}
         onBlur={() => form.set('breed', withoutScan(arrival.breed))}
+      />
+      <PartyField
+        kind="arrival"
+        maxLength={LIMITS.nameLength}
+        {...form.text('party')}
+        onSubmitEditing={() => form.set('party', withoutScan(party))}
+        onBlur={() => form.set('party', withoutScan(party))}
       />
       {cycles.length > 1 && (
         <SelectField chute label="Cycle" choices={cycles} {...form.choice('cycleId')} />

@@ -1,4 +1,4 @@
-import type { Herd, Visit } from '@tallybook/core';
+import { describeMove, type Herd, type Visit } from '@tallybook/core';
 
 /** A pass apart from its weight: "Clostridial 8 + BRD · Moved to Pen 2". */
 export function describeTreatment(
@@ -6,6 +6,7 @@ export function describeTreatment(
   herd: Herd,
 ): string {
   const vaccines = vaccinations.map(({ vaccine }) => vaccine).join(' + ');
-  const moved = move && `Moved to ${herd.nameOf('pen', move.toPenId)}`;
+  const animal = move && herd.animal(move.animalId);
+  const moved = move && animal && describeMove(herd, [animal], move.toPenId, move.date);
   return [vaccines, moved].filter(Boolean).join(' · ');
 }

@@ -41,7 +41,7 @@ function Saved(props: { readonly last: LastPass; readonly outcome: PassOutcome }
   const chute = useChute();
   const styles = useStyles();
   const herd = useLiveHerd();
-  const { today } = usePassDay();
+  const { day, today } = usePassDay();
   const { animal, weighing, recentGain } = outcome;
   const { animalId, eid, tag } = last.animal;
   const status = last.status === 'saved' ? 'Saved' : 'Saved offline';
@@ -51,6 +51,7 @@ function Saved(props: { readonly last: LastPass; readonly outcome: PassOutcome }
     animalId === null && `New in ${herd.nameOf('pen', animal.record.entryPenId)}`,
     eid !== null && eid !== tag && `EID ${eid}`,
     describeTreatment(outcome, herd),
+    animal.events('note').some(({ date }) => date === day) && 'Note saved',
   ].filter(Boolean);
   useEffect(() => AccessibilityInfo.announceForAccessibility(`${status}. ${what}`), [status, what]);
 

@@ -51,12 +51,14 @@ export function PassVaccines(): ReactNode {
   );
 }
 
-function describeDose({ doseMl, perKg, route, batchNo, withdrawalDays }: VaccineForm): string {
+function describeDose(vaccine: VaccineForm): string {
+  const { doseMl, perKg, route, batchNo, withdrawalDays, repeatDays } = vaccine;
   const days = parseInt(withdrawalDays, 10);
   return [
     `${doseMl} ml ${perKg?.trim() ? `per ${perKg} kg ` : ''}${route}`.trim(),
     batchNo.trim() && `batch ${batchNo}`,
     days > 0 ? `${counted(days, 'day')} withdrawal` : 'no withdrawal',
+    repeatDays?.trim() && `repeat in ${counted(parseInt(repeatDays, 10), 'day')}`,
   ]
     .filter(Boolean)
     .join(' · ');

@@ -13,6 +13,7 @@ import { DaysWork } from './days-work';
 import { JobsSetup } from './jobs-setup';
 import { KeypadOrButton } from './keypad';
 import { LastSave } from './last-save';
+import { NoteButton } from './note-button';
 import { ChangedDateBand, DateSheet } from './pass-date';
 import { StopScreen } from './stop-screen';
 import { ChuteContext, useChute, useChuteState, useOpenChute } from './use-chute';
@@ -66,6 +67,7 @@ function ChutePage(): ReactNode {
         subtitle={describeJobs(setup, herd)}
         actions={
           <>
+            <NoteButton />
             <IconButton
               chute
               icon={showsSetup ? 'chevron-up' : 'tune-variant'}

@@ -2,14 +2,17 @@ import {
   counted,
   formatDay,
   penLabel,
+  readTypedDay,
   salesOf,
   treatmentRecordPage,
   treatmentsOf,
 } from '@tallybook/core';
-import type { Herd, HerdAnimal, TreatedAnimal } from '@tallybook/core';
+import type { Day, Herd, HerdAnimal, TreatedAnimal } from '@tallybook/core';
 import { useMemo, useState, type JSX, type ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
 
 import {
+  Cluster,
   EmptyState,
   FigureTiles,
   ListItem,
@@ -18,6 +21,7 @@ import {
   PillButton,
   SelectField,
   StatusBadge,
+  TextField,
 } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { printPage } from '@/platform/print';
@@ -25,7 +29,10 @@ import { PartialHerdNotice } from '@/shared/partial-herd-notice';
 import { ShortList } from '@/shared/short-list';
 import { useExportSource } from '@/shared/use-export-source';
 import { useTask } from '@/shared/use-task';
-import { useFarm } from '@/state';
+import { useFarm, useForm } from '@/state';
+import { roomForText } from '@/theme';
+
+const WHOLE_FARM = 'farm';
 
 interface Scope {
   readonly value: string;
@@ -33,7 +40,7 @@ interface Scope {
   readonly animals: readonly HerdAnimal[];
 }
 
-/** What can be printed: the animals passed in, each pen that has any, and each day's sale. */
+/** What can be printed: the animals passed in, the farm, each pen that has any, and each day's sale. */
 function scopesOf(herd: Herd, animalIds: readonly string[] = []): Scope[] {
   const chosen = animalIds.flatMap((id) => herd.animal(id) ?? []);
   const active = herd.animals.filter(({ status }) => status === 'active');
@@ -43,6 +50,7 @@ function scopesOf(herd: Herd, animalIds: readonly string[] = []): Scope[] {
       label: chosen.length === 1 ? `Animal ${chosen[0]?.tag}` : 'Chosen animals',
       animals: chosen,
     },
+    { value: WHOLE_FARM, label: 'Whole farm', animals: herd.animals },
     ...herd.list('pen').map(({ id, name }) => ({
       value: id,
       label: penLabel(name),
@@ -55,6 +63,22 @@ function scopesOf(herd: Herd, animalIds: readonly string[] = []): Scope[] {
     })),
   ].filter(({ animals }) => animals.length > 0);
 }
+
+function unreadable(typed: string, today: Day): string | undefined {
+  const isFine = typed.trim() === '' || readTypedDay(typed) !== null;
+  return isFine ? undefined : `Write the date year first, like ${today}`;
+}
+
+const styles = StyleSheet.create({
+  dates: { alignItems: 'flex-start' },
+  date: { flexGrow: 1, flexBasis: roomForText(130) },
+});
+
+const ANY_DATE = {
+  placeholder: 'Any date',
+  keyboardType: 'numbers-and-punctuation',
+  style: styles.date,
+} as const;
 
 export function TreatmentRecordScreen({
   route: { params },
@@ -69,19 +93,32 @@ export function TreatmentRecordScreen({
   );
   const [chosen, setChosen] = useState(params?.penId ?? scopes[0]?.value);
   const scope = scopes.find(({ value }) => value === chosen);
-  const treated = useMemo(
-    () => treatmentsOf(scope?.animals ?? [], source.today),
-    [scope, source.today],
-  );
+  const form = useForm({ from: '', to: '' });
+  const [from, to] = [readTypedDay(form.values.from), readTypedDay(form.values.to)];
+  const fromError = unreadable(form.values.from, source.today);
+  const isBackwards = from !== null && to !== null && to < from;
+  const toError = isBackwards
+    ? "It can't be before From"
+    : unreadable(form.values.to, source.today);
+  const treated = useMemo(() => {
+    const all = treatmentsOf(scope?.animals ?? [], source.today, { from, to });
+    // The farm's record would otherwise name every animal that it ever had.
+    const isListed = ({ treatments, withdrawal, animal }: TreatedAnimal): boolean =>
+      treatments.length > 0 || (withdrawal !== null && !animal.exit);
+    return scope?.value === WHOLE_FARM ? all.filter(isListed) : all;
+  }, [scope, source.today, from, to]);
   const held = treated.filter(({ withdrawal }) => withdrawal);
   const heldFirst = [...held, ...treated.filter(({ withdrawal }) => !withdrawal)];
 
   const print = (): Promise<void> => {
-    const html = treatmentRecordPage(source, { farm, scope: scope?.label ?? '' }, treated);
+    const html = treatmentRecordPage(source, { farm, scope: scope?.label ?? '' }, treated, {
+      from,
+      to,
+    });
     return printPage({ html, title: 'Treatment record', landscape: true });
   };
   // A record that lacks treatments would clear an animal that is still in withdrawal.
-  const canPrint = scope && source.herd.records.complete;
+  const canPrint = scope && source.herd.records.complete && !fromError && !toError;
 
   return (
     <Page
@@ -118,6 +155,12 @@ export function TreatmentRecordScreen({
           value={chosen}
           onChange={setChosen}
         />
+      )}
+      {scope && (
+        <Cluster style={styles.dates}>
+          <TextField label="From" {...ANY_DATE} {...form.text('from')} error={fromError} />
+          <TextField label="To" {...ANY_DATE} {...form.text('to')} error={toError} />
+        </Cluster>
       )}
       {scope && (
         <FigureTiles

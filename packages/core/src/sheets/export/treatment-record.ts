@@ -28,10 +28,25 @@ export interface TreatedAnimal {
   readonly withdrawal: Withdrawal | null;
 }
 
-export function treatmentsOf(animals: readonly HerdAnimal[], today: Day): TreatedAnimal[] {
+/** Both days count. Null leaves that end open. */
+export interface TreatmentDates {
+  readonly from: Day | null;
+  readonly to: Day | null;
+}
+
+const ALL_DATES: TreatmentDates = { from: null, to: null };
+
+/** The dates narrow the treatments that are listed, but never hide a withdrawal. */
+export function treatmentsOf(
+  animals: readonly HerdAnimal[],
+  today: Day,
+  { from, to }: TreatmentDates = ALL_DATES,
+): TreatedAnimal[] {
   return byTag(animals).map((animal) => ({
     animal,
-    treatments: currentEvents(animal.history('vaccination')),
+    treatments: currentEvents(animal.history('vaccination')).filter(
+      ({ date }) => date >= (from ?? date) && date <= (to ?? date),
+    ),
     withdrawal: animal.withdrawalOn(animal.exit?.date ?? today),
   }));
 }
@@ -53,7 +68,9 @@ export function treatmentRecordPage(
   { today, memberName }: ExportSource,
   title: { readonly farm: string; readonly scope: string },
   treated: readonly TreatedAnimal[],
+  { from, to }: TreatmentDates = ALL_DATES,
 ): string {
+  const period = (from ? ` from ${formatDay(from)}` : '') + (to ? ` to ${formatDay(to)}` : '');
   const rows = treated.flatMap(({ animal, treatments }) =>
     treatments.map((given): PageContent[] => {
       const end = withdrawalEnd(given);
@@ -84,7 +101,7 @@ export function treatmentRecordPage(
   const when = treated.every(({ animal }) => animal.exit) ? 'on leaving' : `on ${formatDay(today)}`;
 
   return printablePage({
-    title: `Treatment record: ${title.scope}`,
+    title: `Treatment record: ${title.scope}${period}`,
     subtitle: `${title.farm} · ${counted(treated.length, 'animal')} · printed ${formatDay(today)}`,
     landscape: true,
     body: [
@@ -93,7 +110,7 @@ export function treatmentRecordPage(
         : html`<p>No animal is recorded as in withdrawal ${when}.</p>`,
       rows.length > 0 ? htmlTable(HEADINGS, rows) : null,
       untreated.length > 0
-        ? html`<h2>No treatments recorded</h2>
+        ? html`<h2>No treatments recorded${period}</h2>
             <p>${untreated.join(', ')}</p>`
         : null,
       html`<p class="note">The day on which a withdrawal ends is still within it.</p>`,

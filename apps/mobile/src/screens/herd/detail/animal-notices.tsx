@@ -1,4 +1,4 @@
-import { flagsOf, formatDay, restoreAnimal, type HerdAnimal } from '@tallybook/core';
+import { pageFlagsOf, formatDay, restoreAnimal, type HerdAnimal } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
@@ -35,7 +35,7 @@ export function AnimalNotices({ animal }: { readonly animal: HerdAnimal }): Reac
   }
   return (
     <>
-      {flagsOf(herd, animal).map((flag) => (
+      {pageFlagsOf(herd, animal).map((flag) => (
         <FlagNotice key={flag.kind} flag={flag} />
       ))}
       {exit && (

@@ -3,24 +3,17 @@ import {
   describeEvent,
   formatDay,
   mayAmend,
-  type AnimalEventEntity,
+  saleWarningOf,
   type HerdAnimal,
   type TimelineItem,
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { AppText, Avatar, ListItem, type IconName } from '@/components';
+import { AppText, Avatar, ListItem } from '@/components';
 import { askAManager, useActor, useLiveHerd, useMemberName } from '@/state';
 
-const EVENT_ICONS: Readonly<Record<AnimalEventEntity, IconName>> = {
-  weighing: 'scale',
-  vaccination: 'needle',
-  movement: 'swap-horizontal',
-  exit: 'exit-to-app',
-  cycleChange: 'calendar-sync-outline',
-  note: 'note-text-outline',
-};
+import { EVENT_ICONS } from '../event-icons';
 
 const WARNINGS: Readonly<Record<string, string | undefined>> = {
   afterExit: 'After its exit, so not counted',
@@ -42,9 +35,11 @@ export function TimelineItem({ animal, item }: Props): ReactNode {
   const { title, detail } = describeEvent(herd, animal, item);
   const warning = WARNINGS[state];
   const isRemoved = state === 'removed';
+  const isDrug = item.entity === 'vaccination' && item.event.kind === 'drug';
   const canOpen = !isRemoved && !animal.record.deleted;
 
-  const author = (replaced.length > 0 ? 'corrected by ' : '') + nameOf(event.byUserId);
+  const author = (replaced.length > 0 ? 'corrected by ' : '') + nameOf(item.authorId);
+  const seenBy = item.entity === 'exit' && saleWarningOf(animal, item.event).seenByUserId;
   const open = (): unknown =>
     mayAmend(actor, event)
       ? navigation.navigate('Correction', { animalId: animal.id, entity, eventId: event.id })
@@ -56,7 +51,7 @@ export function TimelineItem({ animal, item }: Props): ReactNode {
       meta={detail ?? undefined}
       leading={
         <Avatar
-          icon={isRemoved ? 'close' : EVENT_ICONS[entity]}
+          icon={isRemoved ? 'close' : isDrug ? 'pill' : EVENT_ICONS[entity]}
           tone={warning ? 'danger' : 'text'}
         />
       }
@@ -67,6 +62,7 @@ export function TimelineItem({ animal, item }: Props): ReactNode {
         {formatDay(event.date)} · {author}
         {isRemoved && !!event.removedByUserId && `, removed by ${nameOf(event.removedByUserId)}`}
       </AppText>
+      {!!seenBy && <AppText variant="meta">Marked as seen by {nameOf(seenBy)}</AppText>}
       {!!warning && (
         <AppText variant="label" tone="danger">
           {warning}

@@ -8,6 +8,7 @@ import { useCommand, useLiveHerd, useManagerOnly } from '@/state';
 
 const ADVICE: Readonly<Record<Flag['kind'], string>> = {
   duplicateTag: 'Merge them if they are one animal, or rename this one.',
+  duplicateEid: 'Merge them if they are one animal, or use Edit to change the wrong EID.',
   saleInWithdrawal: 'Tell the buyer, or correct the record that is wrong.',
   createdByMistake: 'A manager can delete it, or keep it if it is a real animal.',
   afterExit: 'Correct or remove it in the timeline, or correct the exit.',
@@ -23,19 +24,19 @@ export function FlagNotice({ flag }: { readonly flag: Flag }): ReactNode {
   const message = `${explainFlag(useLiveHerd(), flag)} ${ADVICE[flag.kind]}`;
   return (
     <Notice danger icon="flag-outline" title={FLAG_TITLES[flag.kind]} message={message}>
+      {'twin' in flag && (
+        <PillButton
+          label="Compare"
+          accessibilityLabel="Compare and merge"
+          onPress={managerOnly(() => navigate('Merge', { animalIds: [flag.twin.id, animalId] }))}
+        />
+      )}
       {flag.kind === 'duplicateTag' && (
-        <>
-          <PillButton
-            label="Compare"
-            accessibilityLabel="Compare and merge"
-            onPress={managerOnly(() => navigate('Merge', { animalIds: [flag.first.id, animalId] }))}
-          />
-          <PillButton
-            kind="outlined"
-            label="Rename"
-            onPress={managerOnly(() => navigate('Tag', { animalId, reason: 'rename' }))}
-          />
-        </>
+        <PillButton
+          kind="outlined"
+          label="Rename"
+          onPress={managerOnly(() => navigate('Tag', { animalId, reason: 'rename' }))}
+        />
       )}
       {flag.kind === 'createdByMistake' && (
         <>

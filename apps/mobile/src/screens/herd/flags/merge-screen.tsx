@@ -1,4 +1,11 @@
-import { counted, formatAdg, mergeAnimals, mergedAnimal } from '@tallybook/core';
+import {
+  counted,
+  formatAdg,
+  likelyWearer,
+  mergeAnimals,
+  previewMerge,
+  tagKey,
+} from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { FormProblems, LiveResult, Page, PillButton, Segments } from '@/components';
@@ -15,14 +22,18 @@ export function MergeScreen({ navigation, route }: ScreenProps<'Merge'>): ReactN
   const herd = useLiveHerd();
   const { run, busy, problems } = useCommand();
   const [keptSide, setKeptSide] = useState(0);
+  const [wearerId, setWearerId] = useState<string>();
   const [a, b] = route.params.animalIds.map((id) => herd.animal(id));
   if (!a || !b) return <MissingAnimal />;
 
   const [keep, other] = keptSide === 0 ? [a, b] : [b, a];
-  const result = a.id === b.id ? a : mergedAnimal(keep, other);
+  const wearer = [a, b].find(({ id }) => id === wearerId) ?? likelyWearer(keep, other);
+  const shareTag = tagKey(a.tag) === tagKey(b.tag);
+  const { animal: result, penId } =
+    a.id === b.id ? { animal: a, penId: a.penId } : previewMerge(keep, other, wearer);
   const merge = async (): Promise<void> => {
-    const form = { keepId: keep.id, otherId: other.id };
-    const done = `Merged into ${keep.tag}`;
+    const form = { keepId: keep.id, otherId: other.id, wearerId: wearer.id };
+    const done = `Merged into ${wearer.tag}`;
     if (!(await run((context) => mergeAnimals(context, form), { done, undoable: true }))) return;
     endSelection();
     navigation.goBack();
@@ -40,14 +51,22 @@ export function MergeScreen({ navigation, route }: ScreenProps<'Merge'>): ReactN
     >
       <Segments
         label="Keep the details of"
-        hint="Both histories are kept. Any detail that this record lacks comes from the other."
+        hint="Both histories are kept, from the earlier entry. Any detail that this record lacks comes from the other."
         choices={SIDES}
         value={keptSide}
         onChange={setKeptSide}
       />
+      {!shareTag && (
+        <Segments
+          label="It now wears"
+          choices={[a, b].map(({ id, tag }) => ({ value: id, label: tag }))}
+          value={wearer.id}
+          onChange={setWearerId}
+        />
+      )}
       <LiveResult
         label="After the merge"
-        value={`${result.tag} in ${herd.nameOf('pen', result.penId)}`}
+        value={`${result.tag} in ${herd.nameOf('pen', penId)}`}
         note={[
           statusName(result),
           counted(result.weights.length, 'weight'),
@@ -56,11 +75,13 @@ export function MergeScreen({ navigation, route }: ScreenProps<'Merge'>): ReactN
         ].join(' · ')}
       />
       <SideBySide animals={[a, b]} />
-      <PillButton
-        kind="outlined"
-        label={`Two animals: rename ${SIDE_NAMES[1]}`}
-        onPress={() => navigation.replace('Tag', { animalId: b.id, reason: 'rename' })}
-      />
+      {shareTag && (
+        <PillButton
+          kind="outlined"
+          label={`Two animals: rename ${SIDE_NAMES[1]}`}
+          onPress={() => navigation.replace('Tag', { animalId: b.id, reason: 'rename' })}
+        />
+      )}
     </Page>
   );
 }

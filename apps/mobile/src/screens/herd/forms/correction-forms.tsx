@@ -3,6 +3,7 @@ import {
   correctCycleChange,
   correctExit,
   correctMovement,
+  correctNote,
   correctVaccination,
   correctWeighing,
   vaccineForm,
@@ -76,11 +77,14 @@ export function MoveCorrection({ event }: Props<'movement'>): ReactNode {
 }
 
 export function ExitCorrection({ event }: Props<'exit'>): ReactNode {
-  const { status, date, kg } = event;
-  const form = useForm(() => ({ status, date, kg: asTyped(kg) }));
+  const { status, date, kg, cause } = event;
+  const form = useForm(() => ({ status, date, kg: asTyped(kg), cause: cause ?? '' }));
   return (
     <CorrectionPage happened={{ entity: 'exit', event }} form={form} correct={correctExit}>
       <Segments label="Reason" choices={EXITS} {...form.choice('status')} />
+      {form.values.status === 'dead' && (
+        <TextField label="Cause" placeholder="Optional" {...form.text('cause')} />
+      )}
       <TextField
         label="Exit weight"
         placeholder="Optional"
@@ -88,6 +92,15 @@ export function ExitCorrection({ event }: Props<'exit'>): ReactNode {
         inputMode="decimal"
         {...form.text('kg')}
       />
+    </CorrectionPage>
+  );
+}
+
+export function NoteCorrection({ event }: Props<'note'>): ReactNode {
+  const form = useForm(() => ({ text: event.text, date: event.date }));
+  return (
+    <CorrectionPage happened={{ entity: 'note', event }} form={form} correct={correctNote}>
+      <TextField multiline label="Note" {...form.text('text')} />
     </CorrectionPage>
   );
 }

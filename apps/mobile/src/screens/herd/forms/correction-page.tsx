@@ -1,4 +1,6 @@
+import { useNavigation } from '@react-navigation/native';
 import {
+  bulkActionOf,
   ENTITIES,
   formatDay,
   removeEvent,
@@ -8,9 +10,12 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { AppText, DateField, PillButton } from '@/components';
+import { AppText, DateField, PillButton, Section } from '@/components';
+import type { ScreenProps } from '@/navigation/routes';
 import { FormPage } from '@/shared/form-page';
 import { useLiveHerd, useMemberName, useToday, type Form } from '@/state';
+
+import { BulkActionItem } from '../bulk/bulk-action-item';
 
 interface Props<Values> {
   readonly happened: AnimalEvent;
@@ -26,10 +31,14 @@ interface Props<Values> {
 export function CorrectionPage<Values>(props: Props<Values>): ReactNode {
   const { happened, form, correct, children } = props;
   const { entity, event } = happened;
+  const navigation = useNavigation<ScreenProps<'Correction'>['navigation']>();
   const today = useToday();
   const nameOf = useMemberName();
-  const tag = useLiveHerd().animal(event.animalId)?.tag;
-  const { label } = ENTITIES[entity];
+  const herd = useLiveHerd();
+  const tag = herd.animal(event.animalId)?.tag;
+  const isDrug = entity === 'vaccination' && event.kind === 'drug';
+  const label = isDrug ? 'Treatment' : ENTITIES[entity].label;
+  const bulkAction = bulkActionOf(herd, happened);
   const target = { animalId: event.animalId, eventId: event.id };
 
   const save = (): unknown =>
@@ -64,6 +73,14 @@ export function CorrectionPage<Values>(props: Props<Values>): ReactNode {
         label="Remove this record"
         onPress={remove}
       />
+      {bulkAction && (
+        <Section title="Saved together">
+          <BulkActionItem
+            action={bulkAction}
+            onPress={(target) => navigation.replace('BulkAction', target)}
+          />
+        </Section>
+      )}
     </FormPage>
   );
 }

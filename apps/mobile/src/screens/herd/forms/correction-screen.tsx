@@ -9,6 +9,7 @@ import {
   CycleCorrection,
   ExitCorrection,
   MoveCorrection,
+  NoteCorrection,
   VaccinationCorrection,
   WeighingCorrection,
 } from './correction-forms';
@@ -31,6 +32,8 @@ export function CorrectionScreen({ route }: ScreenProps<'Correction'>): ReactNod
       return <ExitCorrection event={happened.event} />;
     case 'cycleChange':
       return <CycleCorrection event={happened.event} />;
+    case 'note':
+      return <NoteCorrection event={happened.event} />;
     default:
       return <MissingAnimal />;
   }

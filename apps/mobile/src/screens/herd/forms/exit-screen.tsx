@@ -15,7 +15,7 @@ import { EXITS } from '@/shared/choices';
 import { FormPage } from '@/shared/form-page';
 import { PartyField } from '@/shared/party-field';
 import { useChosenAnimals } from '@/shared/use-chosen-animals';
-import { endSelection, useForm, useToday } from '@/state';
+import { endSelection, useForm, useLiveHerd, useToday } from '@/state';
 
 /** More than a truck holds. Every field is drawn at once. */
 const MOST_WEIGHED = 200;
@@ -31,13 +31,14 @@ interface Values {
 
 export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
   const { animalIds } = route.params;
+  const herd = useLiveHerd();
   const today = useToday();
   const animals = [...useChosenAnimals(animalIds)].sort(compareTags);
   const [weighsEach, setWeighsEach] = useState(false);
   const form = useForm<Values>({ status: 'sold', date: today, kg: '', party: '', cause: '' });
   const { status, date } = form.values;
   const day = readTypedDay(date) ?? today;
-  const held = status === 'sold' ? withdrawalsAtSale(animals, day) : [];
+  const held = status === 'sold' ? withdrawalsAtSale(herd, animals, day) : [];
   const weightOf = (id: string): string => form.values[`kg.${id}`] ?? '';
 
   const save = (): unknown => {

@@ -1,4 +1,11 @@
-import { headCounts, penLabel, recordForMany } from '@tallybook/core';
+import {
+  describeMove,
+  headCounts,
+  penAfterMove,
+  penLabel,
+  readTypedDay,
+  recordForMany,
+} from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { DateField, LiveResult, SelectField } from '@/components';
@@ -18,12 +25,15 @@ export function MoveScreen({ route }: ScreenProps<'Move'>): ReactNode {
   const [pens, counts] = [penChoices(herd), headCounts(herd)] as const;
 
   const pen = herd.openPens.find(({ id }) => id === form.values.toPenId);
-  const arriving = animals.filter(({ penId }) => penId !== pen?.id).length;
+  const day = readTypedDay(form.values.date) ?? today;
+  const arriving = animals.filter(
+    (animal) => pen && animal.penId !== pen.id && penAfterMove(animal, pen.id, day) === pen.id,
+  ).length;
   const head = ((pen && counts.get(pen.id)) ?? 0) + arriving;
   const over = head - (pen?.capacity ?? head);
   const save = (): unknown =>
     form.save((context) => recordForMany(context, animalIds, form.values), {
-      done: `Moved to ${pen && penLabel(pen.name)}`,
+      done: pen && describeMove(herd, animals, pen.id, day),
       undoable: true,
       onSaved: endSelection,
     });

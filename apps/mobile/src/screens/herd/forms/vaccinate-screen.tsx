@@ -15,9 +15,10 @@ export function VaccinateScreen({ route }: ScreenProps<'Vaccinate'>): ReactNode 
   const animals = useChosenAnimals(animalIds);
   const form = useForm(() => ({ vaccine: BLANK_VACCINE, date: today }));
   const { vaccine, date } = form.values;
+  const isDrug = vaccine.kind === 'drug';
   const save = (): unknown =>
     form.save((context) => recordForMany(context, animalIds, { date, vaccines: [vaccine] }), {
-      done: `${tagOrCount(animals)} vaccinated`,
+      done: `${tagOrCount(animals)} ${isDrug ? 'treated' : 'vaccinated'}`,
       undoable: true,
       onSaved: endSelection,
     });
@@ -29,7 +30,7 @@ export function VaccinateScreen({ route }: ScreenProps<'Vaccinate'>): ReactNode 
   };
   return (
     <FormPage
-      title={`Vaccinate ${tagOrCount(animals)}`}
+      title={`${isDrug ? 'Treat' : 'Vaccinate'} ${tagOrCount(animals)}`}
       subtitle={tagsIfMany(animals)}
       form={form}
       onSave={save}

@@ -1,0 +1,39 @@
+import { passOutcome, type HerdAnimal } from '@tallybook/core';
+import { useState, type ReactNode } from 'react';
+
+import { IconButton } from '@/components';
+import { NoteSheet } from '@/shared/note-sheet';
+import { useLiveHerd } from '@/state';
+
+import { useChuteState, usePassDay } from './use-chute';
+
+/** The animal in the chute, or between animals the last one saved. A new one must be saved first. */
+function useAnimalAtHand(): HerdAnimal | undefined {
+  const herd = useLiveHerd();
+  const isBetween = useChuteState(({ step }) => step.name === 'tag');
+  const animalId = useChuteState(({ step }) =>
+    step.name === 'weight' ? step.animal.animalId : null,
+  );
+  const last = useChuteState((state) => state.last);
+  if (!isBetween) return animalId === null ? undefined : herd.animal(animalId);
+  return last?.status.startsWith('saved') ? passOutcome(herd, last.plan)?.animal : undefined;
+}
+
+export function NoteButton(): ReactNode {
+  const animal = useAnimalAtHand();
+  const { day } = usePassDay();
+  const [noted, setNoted] = useState<HerdAnimal>();
+  return (
+    <>
+      {animal && (
+        <IconButton
+          chute
+          icon="note-plus-outline"
+          label={`Add a note on ${animal.tag}`}
+          onPress={() => setNoted(animal)}
+        />
+      )}
+      {noted && <NoteSheet animal={noted} passDay={day} onClose={() => setNoted(undefined)} />}
+    </>
+  );
+}
