@@ -35,6 +35,7 @@ export type StackRoutes = {
   Loads: undefined;
   Load: { loadId: string };
   LoadForm: { loadId: string };
+  LoadAmount: { loadId: string };
   PutInLoad: SomeAnimals;
   Pens: undefined;
   PenForm: { penId: string } | undefined;
@@ -46,6 +47,7 @@ export type StackRoutes = {
   PrepareDiet: { batchId: string } | undefined;
   Batch: { batchId: string };
   PenFeeding: { feedingId?: string; fromBatchId?: string } | undefined;
+  FeedFlags: undefined;
   DailyDryMatter: { animalId: string };
 
   WeighDays: undefined;

@@ -1,5 +1,3 @@
-import type { Herd } from '../herd/herd';
-import type { HerdAnimal } from '../herd/herd-animal';
 import { currentEvents } from '../records/current-events';
 import type { Animal } from '../records/schemas';
 import type { Day } from '../values/day';
@@ -11,7 +9,7 @@ import {
   readOpenCycle,
   readOpenPen,
 } from './animal-guards';
-import { cycleChangeDrafts } from './assign-to-cycle';
+import { draftCycleChanges } from './assign-to-cycle';
 import type { CommandContext } from './context';
 import { draftWeighingCorrection } from './corrections';
 import { create, edit, remove, type Draft } from './drafts';
@@ -100,10 +98,10 @@ export function editAnimal(
     if (pen) changes.entryPenId = pen.id;
   }
   const drafts: Draft[] = [];
-  if (form.cycleId !== undefined && form.cycleId !== animal.cycleId) {
-    if (hasOnlyEntered(herd, animal)) {
-      changes.entryCycleId = readOpenCycle(reader, herd, 'cycleId', form.cycleId)?.id ?? null;
-    } else drafts.push(...cycleChangeDrafts(context, reader, animal, form.cycleId));
+  if (form.cycleId !== undefined) {
+    const [change] = draftCycleChanges(context, reader, [animal], form.cycleId);
+    drafts.push(...(change?.drafts ?? []));
+    Object.assign(changes, change?.details);
   }
   drafts.push(...edit(context, 'animal', animal.record, changes));
 
@@ -114,12 +112,6 @@ export function editAnimal(
     } else reader.fail('kg', REFUSALS.herdIncomplete, 'herdIncomplete');
   }
   return reader.plan([drafts]);
-}
-
-/** Such an animal has no gain for a cycle to keep, so a new cycle fixes a slip at entry. */
-function hasOnlyEntered(herd: Herd, animal: HerdAnimal): boolean {
-  const hasHistory = animal.weights.length > 1 || animal.events('cycleChange').length > 0;
-  return herd.records.complete && !hasHistory && !animal.exit;
 }
 
 /** Its events are kept, hidden with it. */

@@ -1,8 +1,11 @@
 import type { HerdAnimal } from '../herd/herd-animal';
-import type { Day } from '../values/day';
+import { mayAmend } from '../protocol/permissions';
+import type { Animal } from '../records/schemas';
+import { lastDayOf, localDay, type Day } from '../values/day';
 import { readActiveAnimal, readAnimal, readOpenCycle } from './animal-guards';
 import type { CommandContext } from './context';
-import { asBulkAction, create, type Draft } from './drafts';
+import { asBulkAction, correct, create, edit, remove, type Draft } from './drafts';
+import { nameTags } from './exits';
 import { FormReader } from './form-reader';
 import { WHOLE_FORM, type Plan } from './plan';
 
@@ -10,50 +13,144 @@ export interface CycleAssignment {
   readonly animalIds: readonly string[];
   /** Null takes the animals out of their cycle. */
   readonly cycleId: string | null;
+  /** Whether their present cycle was a slip, and so keeps nothing. By default, `seemsMisassigned`. */
+  readonly wasMistake?: boolean;
 }
+
+type Viewpoint = Pick<CommandContext, 'herd' | 'actor' | 'today'>;
 
 /** One change for each animal that is not in the cycle already. */
 export function assignToCycle(context: CommandContext, form: CycleAssignment): Plan {
   const reader = new FormReader(context);
-  const animals = new Set(
-    form.animalIds.map((id) => readAnimal(reader, context.herd, 'animalIds', id)),
-  );
-  if (animals.size === 0) reader.fail('animalIds', 'Choose at least one animal');
-  const groups: Draft[][] = [];
-  for (const animal of animals) {
-    if (animal) groups.push(cycleChangeDrafts(context, reader, animal, form.cycleId));
-  }
+  const ids = form.animalIds;
+  const animals = [
+    ...new Set(ids.flatMap((id) => readAnimal(reader, context.herd, 'animalIds', id) ?? [])),
+  ];
+  if (ids.length === 0) reader.fail('animalIds', 'Choose at least one animal');
+  const changes = draftCycleChanges(context, reader, animals, form.cycleId, form.wasMistake);
+  const groups = changes.map(({ animal, drafts, details }) => [
+    ...drafts,
+    ...edit(context, 'animal', animal.record, details),
+  ]);
   return reader.plan(asBulkAction(context, groups));
 }
 
-/** What puts an animal in a cycle, if it is not there. Problems go to the field `cycleId`. */
-export function cycleChangeDrafts(
+interface CycleChange {
+  readonly animal: HerdAnimal;
+  readonly drafts: readonly Draft[];
+  /** What changes in the animal's own record. */
+  readonly details: Partial<Animal>;
+}
+
+/** What puts animals in a cycle, for those not in it. Problems go to the field `cycleId`. */
+export function draftCycleChanges(
   context: CommandContext,
   reader: FormReader,
-  animal: HerdAnimal,
+  chosen: readonly HerdAnimal[],
   cycleId: string | null,
-): Draft[] {
-  if (animal.cycleId === cycleId) return [];
-  readOpenCycle(reader, context.herd, 'cycleId', cycleId);
-  readActiveAnimal(reader, context.herd, 'cycleId', animal.id);
-  const date = dayOfChange(context, reader.eventDay(WHOLE_FORM, context.today), animal, cycleId);
-  return [create(context, 'cycleChange', { animalId: animal.id, cycleId, date })];
+  wasMistake: boolean = seemsMisassigned(context, chosen, cycleId),
+): CycleChange[] {
+  const { herd } = context;
+  const animals = chosen.filter((animal) => animal.cycleId !== cycleId);
+  if (animals.length === 0) return [];
+  readOpenCycle(reader, herd, 'cycleId', cycleId);
+  const today = reader.eventDay(WHOLE_FORM, context.today);
+  const unweighed = wasMistake ? [] : leavingUnweighed(animals, cycleId, today);
+  if (unweighed.length > 0) reader.confirm('notWeighed', describeUnweighed(unweighed));
+
+  return animals.map((animal) => {
+    readActiveAnimal(reader, herd, 'cycleId', animal.id);
+    const changes = animal.events('cycleChange');
+    const last = changes.at(-1);
+    if (!wasMistake || animal.cycleId === null) {
+      const from = animal.cycleId === null ? joiningDay(context, cycleId) : today;
+      const date = latestOf(from, animal.entry?.date, last?.date);
+      const change = create(context, 'cycleChange', { animalId: animal.id, cycleId, date });
+      return { animal, drafts: [change], details: {} };
+    }
+    if (!last) return { animal, drafts: [], details: { entryCycleId: cycleId } };
+    const before = changes.at(-2);
+    const cameFrom = before ? before.cycleId : animal.record.entryCycleId;
+    if (cameFrom === cycleId) return { animal, drafts: [remove('cycleChange', last)], details: {} };
+    const from = cameFrom === null ? joiningDay(context, cycleId) : last.date;
+    const date = latestOf(from, animal.entry?.date, before?.date);
+    return {
+      animal,
+      drafts: correct(context, 'cycleChange', last, { cycleId, date }),
+      details: {},
+    };
+  });
 }
 
 /**
- * An animal leaves a cycle today. One that is in none joins from the cycle's start, so that a
- * cycle set up late still has its animals' gain and feed.
+ * Whether those that leave a cycle were all put in it only today. A cycle that starts today has no
+ * past to take over, so a change to one is a real move.
  */
-function dayOfChange(
-  { herd }: CommandContext,
-  today: Day,
-  animal: HerdAnimal,
+export function seemsMisassigned(
+  { herd, actor, today }: Viewpoint,
+  animals: readonly HerdAnimal[],
   cycleId: string | null,
-): Day {
-  const joined = animal.cycleId === null && cycleId ? herd.records.get('cycle', cycleId) : null;
-  let day = joined && joined.startDate < today ? joined.startDate : today;
-  for (const floor of [animal.entry, animal.events('cycleChange').at(-1)]) {
-    if (floor && floor.date > day) day = floor.date;
-  }
-  return day;
+): boolean {
+  const next = cycleId === null ? undefined : herd.records.get('cycle', cycleId);
+  if (!herd.records.complete || (next && next.startDate >= today)) return false;
+  return leaving(animals, cycleId).every((animal) => {
+    const change = animal.events('cycleChange').at(-1);
+    const [entry, ...later] = animal.events('weighing');
+    const assigned = change ?? (later.length === 0 ? entry : undefined);
+    const mayUndo = !change || mayAmend(actor, change);
+    return !!assigned && mayUndo && localDay(assigned.recordedAt) === today;
+  });
+}
+
+/** Those that would leave one cycle by going to this one. */
+export function leaving(animals: readonly HerdAnimal[], cycleId: string | null): HerdAnimal[] {
+  return animals.filter((animal) => animal.cycleId !== null && animal.cycleId !== cycleId);
+}
+
+export function leavingUnweighed(
+  animals: readonly HerdAnimal[],
+  cycleId: string | null,
+  today: Day,
+): HerdAnimal[] {
+  return leaving(animals, cycleId).filter(({ latest }) => latest && latest.date < today);
+}
+
+export function describeUnweighed(animals: readonly HerdAnimal[]): string {
+  const [has, it] = animals.length === 1 ? ['has', 'it'] : ['have', 'them'];
+  return (
+    `${nameTags(animals)} ${has} not been weighed today. Weigh ${it} first, or the old cycle ` +
+    'will lack the gain since the last weighing.'
+  );
+}
+
+/** One that is in no cycle joins from its start, so a cycle set up late has its animals' days. */
+function joiningDay({ herd, today }: Viewpoint, cycleId: string | null): Day {
+  const start = cycleId === null ? undefined : herd.records.get('cycle', cycleId)?.startDate;
+  return start && start < today ? start : today;
+}
+
+function latestOf(day: Day, ...others: (Day | undefined)[]): Day {
+  return lastDayOf([day, ...others]) ?? day;
+}
+
+/**
+ * An animal's first cycle was dated from the cycle's start or its own entry. When either of those
+ * is corrected, that date follows.
+ */
+export function redateFirstCycle(
+  context: CommandContext,
+  animal: HerdAnimal,
+  corrected: { readonly cycleId: string; readonly start: Day } | { readonly entry: Day },
+): Draft[] {
+  const [first, next] = animal.events('cycleChange');
+  const cycle = first?.cycleId ? context.herd.records.get('cycle', first.cycleId) : undefined;
+  if (!first || !cycle || animal.record.entryCycleId !== null) return [];
+  if ('cycleId' in corrected && corrected.cycleId !== cycle.id) return [];
+  const was = { start: cycle.startDate, entry: animal.entry?.date };
+  if (first.date > latestOf(was.start, was.entry) || !mayAmend(context.actor, first)) return [];
+
+  const { start, entry } = { ...was, ...corrected };
+  const limits = [next?.date, animal.exit?.date].flatMap((day) => day ?? []);
+  const [date] = [latestOf(start, entry), context.today, ...limits].sort();
+  return correct(context, 'cycleChange', first, { date });
 }

@@ -1,10 +1,12 @@
-import { currentBatches, plannedKg, type BatchLine } from '../feed/batch';
+import { feedingsFrom, plannedKg, type BatchLine } from '../feed/batch';
 import type { Herd } from '../herd/herd';
 import type { Diet, FeedBatch } from '../records/schemas';
+import { localDay, type Day } from '../values/day';
 import { counted, round } from '../values/number';
 import type { CommandContext } from './context';
 import { correct, create, remove } from './drafts';
-import { FormReader } from './form-reader';
+import { FormReader, readTypedDay } from './form-reader';
+import { readDryMatter } from './ingredients';
 import { refuse, reject, rejected, WHOLE_FORM, type Plan } from './plan';
 
 export interface BatchForm {
@@ -13,11 +15,15 @@ export interface BatchForm {
   readonly targetKg: string;
   /** By ingredient id. A line's problem goes to `lines.N.actualKg`. */
   readonly actualKg: Readonly<Record<string, string>>;
-  /** For a correction: take each ingredient's dry matter and price as they are now. */
-  readonly refreshIngredients?: boolean;
+  /** By ingredient id, where they are not those that `plannedLines` offers. A blank price is none. */
+  readonly costPerKg?: Readonly<Record<string, string>>;
+  readonly dmPercent?: Readonly<Record<string, string>>;
 }
 
-export type PlannedLine = Omit<BatchLine, 'actualKg'>;
+export interface PlannedLine extends Omit<BatchLine, 'actualKg'> {
+  /** The day of the earlier batch that its dry matter and price are offered from, if they are. */
+  readonly valuesFrom: Day | null;
+}
 
 export function activeDiets(herd: Herd): Diet[] {
   return herd.list('diet').filter((diet) => diet.active);
@@ -29,7 +35,7 @@ export function activeDiets(herd: Herd): Diet[] {
  */
 export function plannedLines(
   herd: Herd,
-  form: Pick<BatchForm, 'dietId' | 'refreshIngredients'>,
+  form: Pick<BatchForm, 'dietId' | 'date'>,
   targetKg: number,
   before?: FeedBatch,
 ): PlannedLine[] {
@@ -44,20 +50,31 @@ export function plannedLines(
         ingredientId: item.ingredientId,
         plannedKg: plannedKg(item, targetKg),
       }));
+  const day = readTypedDay(form.date) ?? herd.today;
   return amounts.map((amount) => {
-    const then = before?.lines.find((line) => line.ingredientId === amount.ingredientId);
-    const now = herd.records.get('ingredient', amount.ingredientId);
-    const values = (form.refreshIngredients ? now : then) ?? now ?? then;
-    return { ...amount, dmPercent: values?.dmPercent ?? NaN, costPerKg: values?.costPerKg ?? null };
+    const own = before && lineFor(before, amount.ingredientId);
+    const earlier = own ? undefined : earlierBatchWith(herd, amount.ingredientId, day);
+    const then = earlier && lineFor(earlier, amount.ingredientId);
+    const values = own ?? then ?? herd.records.get('ingredient', amount.ingredientId);
+    return {
+      ...amount,
+      dmPercent: values?.dmPercent ?? NaN,
+      costPerKg: values?.costPerKg ?? null,
+      valuesFrom: earlier?.date ?? null,
+    };
   });
 }
 
-/** Whether any ingredient of a batch has had its dry matter or price edited since. */
-export function ingredientsHaveChanged(herd: Herd, batch: FeedBatch): boolean {
-  return batch.lines.some((line) => {
-    const now = herd.records.get('ingredient', line.ingredientId);
-    return now && (now.dmPercent !== line.dmPercent || now.costPerKg !== line.costPerKg);
-  });
+function lineFor({ lines }: FeedBatch, ingredientId: string): BatchLine | undefined {
+  return lines.find((line) => line.ingredientId === ingredientId);
+}
+
+/** For a past day since which the ingredient has been edited, the nearest batch that used it. */
+function earlierBatchWith(herd: Herd, ingredientId: string, day: Day): FeedBatch | undefined {
+  const ingredient = herd.records.get('ingredient', ingredientId);
+  if (day >= herd.today || (ingredient && localDay(ingredient.updatedAt) <= day)) return undefined;
+  const batches = herd.events('feedBatch');
+  return batches.filter((batch) => batch.date <= day && lineFor(batch, ingredientId)).at(-1);
 }
 
 /** Records a batch, or corrects the one with this id. Its feedings follow the correction. */
@@ -76,17 +93,31 @@ export function saveBatch(context: CommandContext, form: BatchForm, id?: string)
     reader.fail('dietId', 'Choose an active diet');
     return rejected(reader.problems);
   }
-  const lines = plannedLines(herd, form, targetKg || 0, before).map((line, index) => {
-    const typed = form.actualKg[line.ingredientId] ?? '';
-    return { ...line, actualKg: reader.number(`lines.${index}.actualKg`, 'Amount loaded', typed) };
-  });
-  if (lines.some((line) => Number.isNaN(line.dmPercent))) {
+  const planned = plannedLines(herd, form, targetKg || 0, before);
+  if (planned.some((line) => Number.isNaN(line.dmPercent))) {
     return reject('dietId', 'Sync first: this phone does not have all its ingredients yet');
   }
+  const lines = planned.map((line, index) => readLine(reader, form, line, `lines.${index}`));
   const fields = { dietId, date, targetKg, lines };
   return reader.plan([
     before ? correct(context, 'feedBatch', before, fields) : [create(context, 'feedBatch', fields)],
   ]);
+}
+
+function readLine(reader: FormReader, form: BatchForm, line: PlannedLine, at: string): BatchLine {
+  const { ingredientId: id } = line;
+  const [dmPercent, cost] = [form.dmPercent?.[id], form.costPerKg?.[id]];
+  return {
+    ingredientId: id,
+    plannedKg: line.plannedKg,
+    actualKg: reader.number(`${at}.actualKg`, 'Amount loaded', form.actualKg[id] ?? ''),
+    dmPercent:
+      dmPercent === undefined
+        ? line.dmPercent
+        : readDryMatter(reader, `${at}.dmPercent`, dmPercent, line.dmPercent),
+    costPerKg:
+      cost === undefined ? line.costPerKg : reader.optionalNumber(`${at}.costPerKg`, 'Price', cost),
+  };
 }
 
 export function removeBatch(context: CommandContext, id: string): Plan {
@@ -94,10 +125,7 @@ export function removeBatch(context: CommandContext, id: string): Plan {
   const batch = standingBatch(herd, id);
   if (!batch) return refuse('changedSince');
   const reader = new FormReader(context);
-  const versions = currentBatches(herd);
-  const feedings = herd
-    .events('penFeeding')
-    .filter(({ batchId }) => versions.get(batchId)?.id === id);
+  const feedings = feedingsFrom(herd, batch);
   if (feedings.length > 0) {
     reader.fail(
       WHOLE_FORM,

@@ -12,6 +12,7 @@ import {
   readOpenCycle,
   readOpenPen,
 } from './animal-guards';
+import { redateFirstCycle } from './assign-to-cycle';
 import type { CommandContext } from './context';
 import { correct, remove, type Draft } from './drafts';
 import {
@@ -58,7 +59,8 @@ export function draftWeighingCorrection(
     : unusualWeight(others, date, kg);
   const drafts = correct(context, 'weighing', weighing, { date, kg });
   if (unusual && drafts.length > 0) reader.confirm('unusualWeight', unusual);
-  return drafts;
+  const movesEntry = isEntry && date !== weighing.date;
+  return movesEntry ? [...drafts, ...redateFirstCycle(context, animal, { entry: date })] : drafts;
 }
 
 export function correctVaccination(context: CommandContext, form: Correction<VaccineForm>): Plan {
@@ -212,6 +214,8 @@ function readEntryDay(
   if (typed === undefined) return entry.date;
   const date = reader.eventDay('date', typed);
   for (const entity of date > entry.date ? ANIMAL_EVENTS : []) {
+    // Nobody types the date of a change of cycle, and one before the entry counts from it.
+    if (entity === 'cycleChange') continue;
     const passed = animal.events(entity).find(({ id, date: day }) => id !== entry.id && day < date);
     if (!passed) continue;
     const record = `${ENTITIES[entity].label.toLowerCase()} on ${formatDay(passed.date)}`;

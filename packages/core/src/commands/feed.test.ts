@@ -2,7 +2,7 @@ import { describe, expect, it } from 'vitest';
 
 import { allocationOf } from '../feed/allocation';
 import { deviationOf, mixOf } from '../feed/batch';
-import { TestFarm } from '../testing';
+import { questionsIn, TestFarm } from '../testing';
 import { plannedLines, removeBatch, saveBatch } from './batches';
 import { deleteDiet, dietTotal, saveDiet, setDietActive } from './diets';
 import { removeFeeding, saveFeeding } from './feedings';
@@ -43,7 +43,7 @@ function mill() {
     deliveredKg,
     leftoverKg,
   });
-  const fedKg = () => allocationOf(farm.herd).pen(farm.penId).fedDmKg;
+  const fedKg = () => allocationOf(farm.herd).pen(farm.penId).fedSince(0).dmKg;
   return { farm, save, corn, silage, dietId, diet, batch, feeding, fedKg };
 }
 
@@ -137,9 +137,9 @@ describe('diets', () => {
 describe('batches', () => {
   it('plan each ingredient from the target', () => {
     const { farm, dietId } = mill();
-    expect(plannedLines(farm.herd, { dietId }, 1000).map((line) => line.plannedKg)).toEqual([
-      600, 400,
-    ]);
+    expect(
+      plannedLines(farm.herd, { dietId, date: farm.today }, 1000).map((line) => line.plannedKg),
+    ).toEqual([600, 400]);
   });
 
   it.each([
@@ -174,7 +174,7 @@ describe('batches', () => {
     expect(fieldsOf(saveBatch(farm.context, batch('0', '0')))).toEqual(['lines']);
   });
 
-  it('keep the shares and prices of their day when corrected, unless asked', () => {
+  it('keep the shares and prices of their day when corrected', () => {
     const { farm, save, corn, dietId, diet, batch } = mill();
     let id = save(saveBatch(farm.context, batch()));
     farm.save(
@@ -186,8 +186,43 @@ describe('batches', () => {
 
     id = save(saveBatch(farm.context, { ...batch(), targetKg: '500' }, id));
     expect(firstLine()).toMatchObject([{ plannedKg: 300, dmPercent: 88, costPerKg: 0.3 }]);
-    farm.save(saveBatch(farm.context, { ...batch(), refreshIngredients: true }, id));
-    expect(firstLine()).toMatchObject([{ plannedKg: 600, dmPercent: 80, costPerKg: 9 }]);
+    farm.save(saveBatch(farm.context, { ...batch(), dmPercent: { [corn]: '80' } }, id));
+    expect(firstLine()).toMatchObject([{ plannedKg: 600, dmPercent: 80, costPerKg: 0.3 }]);
+  });
+
+  it('take one missing price, and change no other line', () => {
+    const { farm, save, corn, silage, batch } = mill();
+    const id = save(saveBatch(farm.context, batch()));
+    farm.save(
+      saveIngredient(farm.context, { name: 'Corn', dmPercent: '88', costPerKg: '0.9' }, corn),
+    );
+    const priced = (typed: string) =>
+      saveBatch(farm.context, { ...batch(), costPerKg: { [silage]: typed } }, id);
+    expect(fieldsOf(priced('cheap'))).toEqual(['lines.1.costPerKg']);
+    farm.save(priced('0,05'));
+    expect(farm.herd.events('feedBatch')[0]!.lines.map((line) => line.costPerKg)).toEqual([
+      0.3, 0.05,
+    ]);
+  });
+
+  it('are offered the prices of the nearest earlier batch when back-dated', () => {
+    const { farm, corn, dietId, batch } = mill();
+    for (const [date, price] of Object.entries({
+      '05-01': '0.1',
+      '05-10': '0.2',
+      '05-20': '0.25',
+    })) {
+      const form = { ...batch(), date: `2026-${date}`, costPerKg: { [corn]: price } };
+      farm.save(saveBatch(farm.context, form));
+    }
+    const offered = (date: string) => plannedLines(farm.herd, { dietId, date }, 1000)[0];
+    expect(offered('2026-05-19')).toMatchObject({ costPerKg: 0.2, valuesFrom: '2026-05-10' });
+    expect(offered('2026-04-30')).toMatchObject({ costPerKg: 0.3, valuesFrom: null });
+    expect(offered(farm.today)).toMatchObject({ costPerKg: 0.3, valuesFrom: null });
+    const saved = farm.save(saveBatch(farm.context, { ...batch(), date: '2026-05-19' }));
+    expect(saved.groups[0]![0]!.record).toMatchObject({ lines: [{ costPerKg: 0.2 }, {}] });
+    farm.today = '2026-06-05';
+    expect(offered('2026-06-03')).toMatchObject({ costPerKg: 0.3, valuesFrom: null });
   });
 
   it('carry their feedings along through corrections, and stay while they have any', () => {
@@ -239,6 +274,21 @@ describe('feedings', () => {
         { title: 'More left over than delivered' },
         { title: 'Record a second feeding?' },
       ],
+    });
+  });
+
+  it('ask about more than the batch has left, and about a day before it was mixed', () => {
+    const { farm, save, batch, feeding } = mill();
+    const batchId = save(saveBatch(farm.context, batch()));
+    const id = save(saveFeeding(farm.context, feeding(batchId, '600')));
+    const asked = (kg: string, date = farm.today, corrected?: string) =>
+      questionsIn(saveFeeding(farm.context, { ...feeding(batchId, kg), date }, corrected));
+    expect([asked('450'), asked('1000', farm.today, id)]).toEqual([{}, {}]);
+    expect(asked('451')).toEqual({
+      'More than the batch held': 'This makes 1,051 kg fed from a batch of 1,000 kg.',
+    });
+    expect(asked('100', '2026-05-31')).toEqual({
+      'Fed before it was mixed?': 'This batch was mixed on 1 Jun 2026, after 31 May 2026.',
     });
   });
 

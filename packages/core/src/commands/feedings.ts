@@ -1,16 +1,17 @@
-import { currentBatches, mixOf } from '../feed/batch';
-import { feedEaten } from '../feed/feed-log';
+import { currentBatches, kgLeftIn, MAX_DEVIATION_PERCENT, mixOf } from '../feed/batch';
+import { feedFlagsOf, isSameDelivery } from '../feed/feed-flags';
+import { dryMatterEaten } from '../feed/feed-log';
 import { headInPen } from '../feed/stays';
 import type { Herd } from '../herd/herd';
 import type { PenFeeding } from '../records/schemas';
 import { formatDay } from '../values/day';
-import { formatFeedKg } from '../values/feed-amounts';
+import { formatFeedKg, formatTotalKg } from '../values/feed-amounts';
 import { counted } from '../values/number';
 import { readOpenPen } from './animal-guards';
 import type { CommandContext } from './context';
 import { correct, create, remove } from './drafts';
 import { FormReader } from './form-reader';
-import { refuse, type Plan } from './plan';
+import { plan, refuse, type Plan } from './plan';
 
 export interface FeedingForm {
   readonly penId: string | null;
@@ -43,12 +44,26 @@ export function saveFeeding(context: CommandContext, form: FeedingForm, id?: str
   if (fields.deliveredKg === 0 && fields.leftoverKg === 0) {
     reader.fail('deliveredKg', 'Amount delivered must be above 0');
   }
-  confirmUnlikely(reader, herd, fields, before);
+  confirmLeftovers(reader, fields);
+  const isRepeat = confirmRepeat(reader, herd, fields, before);
+  confirmAgainstBatch(reader, herd, fields, before);
   confirmOverfed(reader, herd, fields);
   return reader.plan([
     before
-      ? correct(context, 'penFeeding', before, fields)
-      : [create(context, 'penFeeding', fields)],
+      ? correct(context, 'penFeeding', before, { ...fields, isRepeat })
+      : [create(context, 'penFeeding', { ...fields, isRepeat })],
+  ]);
+}
+
+/** Settles the flag on a feeding that was recorded twice: the pen really was fed each time. */
+export function keepRepeatedFeedings(context: CommandContext, id: string): Plan {
+  const flag = feedFlagsOf(context.herd).find(
+    ({ kind, records }) => kind === 'twice' && records[0]?.id === id,
+  );
+  if (flag?.kind !== 'twice') return refuse('changedSince');
+  const repeats = flag.records.slice(1);
+  return plan(context, [
+    repeats.flatMap((feeding) => correct(context, 'penFeeding', feeding, { isRepeat: true })),
   ]);
 }
 
@@ -78,25 +93,54 @@ function readBatchId(
   return batch?.id ?? '';
 }
 
-function confirmUnlikely(
+function confirmLeftovers(reader: FormReader, { deliveredKg, leftoverKg }: FeedingFields): void {
+  if (leftoverKg <= deliveredKg) return;
+  reader.confirm(
+    'leftoversExceed',
+    `This feeding will count as ${formatFeedKg(deliveredKg - leftoverKg)}, taken off the pen's total.`,
+  );
+}
+
+/** Gives the feeding's `isRepeat`. */
+function confirmRepeat(
   reader: FormReader,
   herd: Herd,
-  { penId, date, deliveredKg, leftoverKg }: FeedingFields,
+  feeding: FeedingFields,
+  before?: PenFeeding,
+): boolean | null {
+  if (before && isSameDelivery(before, feeding)) return before.isRepeat;
+  if (!herd.events('penFeeding').some((other) => isSameDelivery(other, feeding))) return false;
+  reader.confirm(
+    'secondFeeding',
+    `${herd.nameOf('pen', feeding.penId)} already has a feeding of ` +
+      `${formatFeedKg(feeding.deliveredKg)} on ${formatDay(feeding.date)}. Both will count.`,
+  );
+  return true;
+}
+
+function confirmAgainstBatch(
+  reader: FormReader,
+  herd: Herd,
+  { batchId, date, deliveredKg }: FeedingFields,
   before?: PenFeeding,
 ): void {
-  if (leftoverKg > deliveredKg) {
+  const batch = currentBatches(herd).get(batchId);
+  if (!batch) return;
+  const old = before?.batchId === batchId ? before : undefined;
+  if (date < batch.date && date !== old?.date) {
     reader.confirm(
-      'leftoversExceed',
-      `This feeding will count as ${formatFeedKg(deliveredKg - leftoverKg)}, taken off the pen's total.`,
+      'batchNotMixed',
+      `This batch was mixed on ${formatDay(batch.date)}, after ${formatDay(date)}.`,
     );
   }
-  const isSame = (other: PenFeeding): boolean =>
-    other.date === date && other.penId === penId && other.deliveredKg === deliveredKg;
-  if (!before && herd.events('penFeeding').some(isSame)) {
+  const { loadedKg } = mixOf(batch.lines);
+  const fedKg = loadedKg - kgLeftIn(herd, batch, before?.id) + deliveredKg;
+  // The wagon's scale and the mixer's never quite agree.
+  const isOver = fedKg > loadedKg * (1 + MAX_DEVIATION_PERCENT / 100);
+  if (isOver && deliveredKg > (old?.deliveredKg ?? 0)) {
     reader.confirm(
-      'secondFeeding',
-      `${herd.nameOf('pen', penId)} already has a feeding of ${formatFeedKg(deliveredKg)} on ` +
-        `${formatDay(date)}. Both will count.`,
+      'batchUsedUp',
+      `This makes ${formatTotalKg(fedKg)} fed from a batch of ${formatTotalKg(loadedKg)}.`,
     );
   }
 }
@@ -105,7 +149,7 @@ function confirmOverfed(reader: FormReader, herd: Herd, feeding: FeedingFields):
   const batch = currentBatches(herd).get(feeding.batchId);
   if (!batch || !herd.records.complete) return;
   const head = headInPen(herd, feeding.penId, feeding.date);
-  const { dmKg } = feedEaten(feeding, mixOf(batch.lines));
+  const dmKg = dryMatterEaten(feeding, mixOf(batch.lines));
   if (head > 0 && dmKg / head > MOST_DM_KG_A_HEAD) {
     reader.confirm(
       'unusualAmount',

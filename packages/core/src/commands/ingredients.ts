@@ -20,19 +20,29 @@ export function saveIngredient(context: CommandContext, form: IngredientForm, id
   const reader = new FormReader(context);
   const fields = {
     name: form.name.trim(),
-    dmPercent: reader.number('dmPercent', 'Dry matter', form.dmPercent),
+    dmPercent: readDryMatter(reader, 'dmPercent', form.dmPercent, before?.dmPercent),
     costPerKg: reader.optionalNumber('costPerKg', 'Cost', form.costPerKg),
   };
   checkNameIsFree(reader, fields.name, all, before);
-  if (fields.dmPercent <= 1 && fields.dmPercent !== before?.dmPercent) {
-    reader.confirm(
-      'unusualDryMatter',
-      `${fields.dmPercent}% is almost all water. Dry matter is a percentage: type 88 for 88%.`,
-    );
-  }
   return reader.plan([
     before ? edit(context, 'ingredient', before, fields) : [create(context, 'ingredient', fields)],
   ]);
+}
+
+export function readDryMatter(
+  reader: FormReader,
+  field: string,
+  typed: string,
+  was?: number,
+): number {
+  const percent = reader.number(field, 'Dry matter', typed);
+  if (percent <= 1 && percent !== was) {
+    reader.confirm(
+      'unusualDryMatter',
+      `${percent}% is almost all water. Dry matter is a percentage: type 88 for 88%.`,
+    );
+  }
+  return percent;
 }
 
 export function deleteIngredient(context: CommandContext, id: string): Plan {

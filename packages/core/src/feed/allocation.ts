@@ -1,7 +1,7 @@
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { pushTo, rememberedWeakly } from '../values/collections';
-import { dayFromNumber, type Day } from '../values/day';
+import { dayFromNumber, dayNumber, type Day } from '../values/day';
 import { feedLogOf, type Feed, type FeedLog } from './feed-log';
 import { PenShares } from './pen-shares';
 import { ALL_DAYS, exitDayOf, NO_END, staysOf, type Days, type Stay } from './stays';
@@ -16,9 +16,14 @@ export interface DailyDryMatter {
 
 /** An animal's part of what its pens were fed over some days. */
 export interface Share extends Feed {
+  /** A day on which it was fed in two pens counts twice. */
   fedDays: number;
-  /** Those of its stays in which a day had no feeding. */
+  /** Those of its stays in which it missed a day's feed. */
   readonly gaps: Stay[];
+}
+
+export function noShare(): Share {
+  return { dmKg: 0, cost: 0, unpriced: null, fedDays: 0, gaps: [] };
 }
 
 /** The farm's feed, allocated to the animals that were in each pen each day. */
@@ -30,6 +35,7 @@ export class Allocation {
   constructor(
     private readonly log: FeedLog,
     private readonly animals: readonly HerdAnimal[],
+    private readonly today: number,
   ) {
     this.recordsBegin = Math.min(
       NO_END,
@@ -37,40 +43,48 @@ export class Allocation {
     );
   }
 
-  /** An animal's stays, or none if it left before the feed records begin, as past herds often did. */
-  staysOf(animal: HerdAnimal): readonly Stay[] {
-    return exitDayOf(animal) > this.recordsBegin ? staysOf(animal) : [];
-  }
-
   pen(penId: string): PenShares {
     let shares = this.pens.get(penId);
     if (!shares) {
-      this.staysByPen ??= byPen(this.animals.map((animal) => this.staysOf(animal)));
+      // Past herds often left before the feed records begin.
+      this.staysByPen ??= byPen(
+        this.animals.filter((animal) => exitDayOf(animal) >= this.recordsBegin).map(staysOf),
+      );
       shares = new PenShares(this.log.get(penId) ?? [], this.staysByPen.get(penId) ?? []);
       this.pens.set(penId, shares);
     }
     return shares;
   }
 
-  /** The share of an animal with these stays, from every pen. */
-  share(stays: readonly Stay[], days: Days = ALL_DAYS): Share {
-    const share: Share = { dmKg: 0, cost: 0, unpriced: null, fedDays: 0, gaps: [] };
+  /** An animal's share from every pen over some days, added to `share`. */
+  share(animal: HerdAnimal, days: Days = ALL_DAYS, share: Share = noShare()): Share {
+    const stays = staysOf(animal);
     for (let index = 0; index < stays.length; index++) {
       const stay = stays[index] as Stay;
       const first = stay.first > days.first ? stay.first : days.first;
       const end = stay.end < days.end ? stay.end : days.end;
       if (first >= end) continue;
-      const fedDays = this.pen(stay.penId).addShare(share, first, end);
+      const pen = this.pen(stay.penId);
+      const fedDays = pen.addShare(share, first, end);
       share.fedDays += fedDays;
-      if (fedDays < end - first) share.gaps.push({ penId: stay.penId, first, end });
+      if (fedDays === end - first) continue;
+      // No day is missed by being today, the day it left the pen, or one when it ate elsewhere.
+      const dueFirst = this.firstFedDay(animal, first, first + 1) === null ? first : first + 1;
+      const dueEnd = Math.min(end, stay.end - 1, this.today);
+      if (dueEnd > dueFirst && pen.countFedDays(dueFirst, dueEnd) < dueEnd - dueFirst) {
+        share.gaps.push({ penId: stay.penId, first: dueFirst, end: dueEnd });
+      }
     }
     return share;
   }
 
-  firstFedDay(stays: readonly Stay[]): number | null {
+  /** The first day from `first` up to `end` on which an animal was fed. */
+  firstFedDay(animal: HerdAnimal, first: number, end: number): number | null {
+    const stays = staysOf(animal);
     for (let index = 0; index < stays.length; index++) {
       const stay = stays[index] as Stay;
-      const day = this.pen(stay.penId).firstFedDay(stay);
+      const pen = this.pen(stay.penId);
+      const day = pen.firstFedDay(Math.max(first, stay.first), Math.min(end, stay.end));
       if (day !== null) return day;
     }
     return null;
@@ -78,7 +92,7 @@ export class Allocation {
 
   /** Oldest first. */
   daily(animal: HerdAnimal): DailyDryMatter[] {
-    return this.staysOf(animal).flatMap((stay) =>
+    return staysOf(animal).flatMap((stay) =>
       this.pen(stay.penId)
         .dailyShares(stay)
         .map(({ day, head, dmKg }) => ({
@@ -115,5 +129,5 @@ function byPen(lists: readonly (readonly Stay[])[]): Map<string, Stay[]> {
 
 /** Nothing is worked out until a figure asks, so feed records cost the chute nothing. */
 export const allocationOf = rememberedWeakly(
-  (herd: Herd): Allocation => new Allocation(feedLogOf(herd), herd.animals),
+  (herd: Herd): Allocation => new Allocation(feedLogOf(herd), herd.animals, dayNumber(herd.today)),
 );

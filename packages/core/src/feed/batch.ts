@@ -5,8 +5,9 @@ import {
   partByCorrection,
   currentEvents,
 } from '../records/current-events';
-import type { Diet, FeedBatch } from '../records/schemas';
+import type { Diet, FeedBatch, PenFeeding } from '../records/schemas';
 import { round } from '../values/number';
+import { sum } from '../values/totals';
 
 export const MAX_DEVIATION_PERCENT = 5;
 
@@ -63,6 +64,17 @@ export function currentBatches(herd: Herd): ReadonlyMap<string, FeedBatch> {
   return herd.remember(currentBatches, ['feedBatch'], () =>
     traceVersions(herd.records.all('feedBatch')),
   );
+}
+
+/** What a batch held less what has been delivered from it, leaving out a feeding under correction. */
+export function kgLeftIn(herd: Herd, batch: FeedBatch, exceptId?: string): number {
+  const others = feedingsFrom(herd, batch).filter(({ id }) => id !== exceptId);
+  return mixOf(batch.lines).loadedKg - sum(others, ({ deliveredKg }) => deliveredKg);
+}
+
+export function feedingsFrom(herd: Herd, batch: FeedBatch): PenFeeding[] {
+  const versions = currentBatches(herd);
+  return herd.events('penFeeding').filter(({ batchId }) => versions.get(batchId)?.id === batch.id);
 }
 
 function traceVersions(all: readonly FeedBatch[]): Map<string, FeedBatch> {

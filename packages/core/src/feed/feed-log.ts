@@ -1,14 +1,16 @@
 import type { Herd } from '../herd/herd';
+import { CLOCK_TOLERANCE_DAYS } from '../herd/herd-animal';
 import type { FeedBatch, PenFeeding } from '../records/schemas';
 import { pushTo, remembered } from '../values/collections';
-import { dayNumber } from '../values/day';
+import { addDays, dayNumber, type Day } from '../values/day';
 import { currentBatches, mixOf, type Mix } from './batch';
 
-/** An amount of feed. Its cost is whole only if no ingredient in it is `unpriced`. */
+/** An amount of feed. */
 export interface Feed {
   dmKg: number;
   cost: number;
-  unpriced: string | null;
+  /** A batch in it that lacks a price. The cost is whole only without one. */
+  unpriced: FeedBatch | null;
 }
 
 /** All that a pen was fed on one day, which is a `dayNumber`. */
@@ -26,45 +28,40 @@ export function addFeed(total: Feed, more: Readonly<Feed>): void {
 }
 
 /** Leftovers come off the row where they were entered, so a day can be below zero. */
-export function feedEaten(
+export function dryMatterEaten(
   { deliveredKg, leftoverKg }: Pick<PenFeeding, 'deliveredKg' | 'leftoverKg'>,
   mix: Mix,
-): Feed {
-  const eaten: Feed = { dmKg: 0, cost: 0, unpriced: null };
-  addEaten(eaten, deliveredKg - leftoverKg, mix);
-  return eaten;
-}
-
-function addEaten(total: Feed, kg: number, mix: Mix): void {
-  total.dmKg += (kg * mix.dmPercent) / 100;
-  total.cost += kg * mix.costPerKg;
-  if (kg !== 0) total.unpriced ??= mix.unpriced;
+): number {
+  return ((deliveredKg - leftoverKg) * mix.dmPercent) / 100;
 }
 
 /** Worked out when first asked for, and again only after a batch or feeding changes. */
 export function feedLogOf(herd: Herd): FeedLog {
-  return herd.remember(feedLogOf, ['penFeeding', 'feedBatch'], () =>
-    logFeedings(herd.events('penFeeding'), currentBatches(herd)),
-  );
+  return herd.remember(feedLogOf, ['penFeeding', 'feedBatch'], () => logFeedings(herd));
 }
 
-/** From feedings in order of date. */
-function logFeedings(
-  feedings: readonly PenFeeding[],
-  batches: ReadonlyMap<string, FeedBatch>,
-): FeedLog {
-  const mixFor = remembered((batchId: string): Mix | null => {
-    const batch = batches.get(batchId);
-    return batch ? mixOf(batch.lines) : null;
-  });
+/** The last day that a feed record can be dated, and count. */
+export function lastCountedDay(herd: Herd): Day {
+  return addDays(herd.today, CLOCK_TOLERANCE_DAYS);
+}
+
+function logFeedings(herd: Herd): FeedLog {
+  const batches = currentBatches(herd);
+  const mixFor = remembered((batch: FeedBatch): Mix => mixOf(batch.lines));
+  const lastDay = lastCountedDay(herd);
   const log = new Map<string, FedDay[]>();
-  for (const { date, penId, batchId, deliveredKg, leftoverKg } of feedings) {
-    const mix = mixFor(batchId);
-    if (!mix) continue;
+  for (const feeding of herd.events('penFeeding')) {
+    const { date, penId } = feeding;
+    const batch = batches.get(feeding.batchId);
+    if (!batch || date > lastDay) continue;
+    const mix = mixFor(batch);
     const day = dayNumber(date);
     let fed = log.get(penId)?.at(-1);
     if (fed?.day !== day) pushTo(log, penId, (fed = { day, dmKg: 0, cost: 0, unpriced: null }));
-    addEaten(fed, deliveredKg - leftoverKg, mix);
+    const eatenKg = feeding.deliveredKg - feeding.leftoverKg;
+    fed.dmKg += dryMatterEaten(feeding, mix);
+    fed.cost += eatenKg * mix.costPerKg;
+    if (eatenKg !== 0 && mix.unpriced !== null) fed.unpriced ??= batch;
   }
   return log;
 }

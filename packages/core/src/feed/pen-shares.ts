@@ -7,14 +7,18 @@ export interface DailyShare {
   readonly dmKg: number;
 }
 
+export interface Fed {
+  readonly fedDays: number;
+  readonly dmKg: number;
+  /** The part that was fed on days when the pen was empty. */
+  readonly unallocatedDmKg: number;
+}
+
 /**
  * One pen's feed, split equally among the animals in it each day. It keeps running totals of one
  * animal's share, so that a stay of any length costs one subtraction.
  */
 export class PenShares {
-  readonly fedDmKg: number;
-  /** What was fed on days when the pen was empty. */
-  readonly unallocatedDmKg: number;
   /** The first fed day, and for each day from then on how many fed days lie before it. */
   private readonly firstDay: number;
   private readonly fedBefore: Int32Array;
@@ -42,13 +46,11 @@ export class PenShares {
       (heads[this.indexFrom(stay.first)] as number)++;
       (heads[this.indexFrom(stay.end)] as number)--;
     }
-    let [head, dmKg, cost, unpriced, fedDmKg, unallocatedDmKg] = [0, 0, 0, -1, 0, 0];
+    let [head, dmKg, cost, unpriced] = [0, 0, 0, -1];
     for (let index = 0; index < fedDays.length; index++) {
       const fed = fedDays[index] as FedDay;
       heads[index] = head += heads[index] as number;
-      fedDmKg += fed.dmKg;
-      if (head === 0) unallocatedDmKg += fed.dmKg;
-      else {
+      if (head > 0) {
         dmKg += fed.dmKg / head;
         cost += fed.cost / head;
       }
@@ -57,8 +59,22 @@ export class PenShares {
       costBefore[index + 1] = cost;
       unpricedBefore[index + 1] = unpriced;
     }
-    this.fedDmKg = fedDmKg;
-    this.unallocatedDmKg = unallocatedDmKg;
+  }
+
+  /** All that the pen was fed from a day on. */
+  fedSince(day: number): Fed {
+    const fed = { fedDays: 0, dmKg: 0, unallocatedDmKg: 0 };
+    for (let index = this.indexFrom(day); index < this.fedDays.length; index++) {
+      const { dmKg } = this.fedDays[index] as FedDay;
+      fed.fedDays++;
+      fed.dmKg += dmKg;
+      if (this.heads[index] === 0) fed.unallocatedDmKg += dmKg;
+    }
+    return fed;
+  }
+
+  countFedDays(first: number, end: number): number {
+    return this.indexFrom(end) - this.indexFrom(first);
   }
 
   /** Adds the share of one animal that was in the pen on these days, and gives how many were fed. */
@@ -81,7 +97,7 @@ export class PenShares {
     });
   }
 
-  firstFedDay({ first, end }: Days): number | null {
+  firstFedDay(first: number, end: number): number | null {
     const fed = this.fedDays[this.indexFrom(first)];
     return fed && fed.day < end ? fed.day : null;
   }

@@ -18,26 +18,36 @@ export interface Stay extends Days {
   readonly penId: string;
 }
 
-/** Where an animal ended each day, in order. The entry day counts; the exit day does not. */
+/**
+ * The pens that an animal stood in, in order. Entry, move and exit days are all included, as
+ * nobody records whether a pen was fed before or after; so a move day is in two stays.
+ */
 export const staysOf = rememberedWeakly<HerdAnimal, readonly Stay[]>(traceStays);
 
 function traceStays(animal: HerdAnimal): Stay[] {
-  const { entry } = animal;
+  const { entry, moves } = animal;
   if (!entry) return [];
-  const { moves } = animal;
   const stays: Stay[] = [];
   let penId = animal.record.entryPenId;
-  let first = dayNumber(entry.date);
+  let arrived = dayNumber(entry.date);
   for (let index = 0; index <= moves.length; index++) {
     const move = index < moves.length ? moves[index] : undefined;
-    const end = move ? dayNumber(move.date) : exitDayOf(animal);
-    if (end > first) {
-      stays.push({ penId, first, end });
-      first = end;
-    }
+    const left = move ? dayNumber(move.date) : exitDayOf(animal);
+    // Back in a pen that it left the same day, it is still one head.
+    const first = hasStoodIn(stays, penId, arrived) ? arrived + 1 : arrived;
+    if (left >= first) stays.push({ penId, first, end: left + 1 });
+    if (left > arrived) arrived = left;
     if (move) penId = move.toPenId;
   }
   return stays;
+}
+
+function hasStoodIn(stays: readonly Stay[], penId: string, day: number): boolean {
+  for (let index = 0; index < stays.length; index++) {
+    const stay = stays[index] as Stay;
+    if (stay.first <= day && day < stay.end && stay.penId === penId) return true;
+  }
+  return false;
 }
 
 export function exitDayOf({ exit }: HerdAnimal): number {
@@ -47,7 +57,5 @@ export function exitDayOf({ exit }: HerdAnimal): number {
 /** How many animals share what a pen is fed on a day. */
 export function headInPen(herd: Herd, penId: string, date: Day): number {
   const day = dayNumber(date);
-  const isThere = (stay: Stay): boolean =>
-    stay.penId === penId && stay.first <= day && day < stay.end;
-  return herd.animals.filter((animal) => staysOf(animal).some(isThere)).length;
+  return herd.animals.filter((animal) => hasStoodIn(staysOf(animal), penId, day)).length;
 }

@@ -59,6 +59,6 @@ export function isLoss({ gainKg }: Growth): boolean {
 }
 
 /** "+42 kg in 30 days". */
-export function describeGain({ gainKg, days }: Growth): string {
+export function describeGain({ gainKg, days }: Pick<Growth, 'gainKg' | 'days'>): string {
   return `${formatGain(gainKg)} in ${counted(days, 'day')}`;
 }

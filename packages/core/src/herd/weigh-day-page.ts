@@ -1,5 +1,5 @@
 import { html, htmlTable, printablePage, type Markup } from '../print/printable-page';
-import { UNSYNCED_NOTE } from '../reports/readings';
+import { UNSYNCED_NOTE } from '../reports/report-readings';
 import { formatDay, type Day } from '../values/day';
 import { formatTotalKg } from '../values/feed-amounts';
 import { formatAdg, formatKg, NO_FIGURE, round } from '../values/number';

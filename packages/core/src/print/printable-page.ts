@@ -56,6 +56,7 @@ const STYLE = new Markup(`
   h2 { margin: 18pt 0 4pt; font-size: 9pt; letter-spacing: 0.05em; text-transform: uppercase; break-after: avoid; }
   p { margin: 4pt 0; }
   .subtitle, .note { color: #525252; }
+  .unbroken { white-space: nowrap; }
   .alert { color: #a32d2d; font-weight: 600; }
   table { width: 100%; margin-top: 6pt; border-collapse: collapse; }
   th, td { padding: 4pt 8pt 4pt 0; border-bottom: 0.5pt solid #ccc; text-align: left; vertical-align: top; }

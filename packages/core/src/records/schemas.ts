@@ -205,6 +205,8 @@ const penFeeding = event.extend({
   batchId: id,
   deliveredKg: between('Amount delivered', 0, LIMITS.feedKg, 'kg'),
   leftoverKg: between('Leftovers', 0, LIMITS.feedKg, 'kg'),
+  /** Someone has confirmed that the pen was given this same amount twice that day. */
+  isRepeat: since(2, z.boolean()),
 });
 
 /** In the order in which records may refer to one another. */

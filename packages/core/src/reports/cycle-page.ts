@@ -1,71 +1,60 @@
+import type { Herd } from '../herd/herd';
 import { html, htmlTable, printablePage, type Markup } from '../print/printable-page';
-import type { Cycle } from '../records/schemas';
-import { formatDay, type Day } from '../values/day';
+import { readingsTable } from '../print/readings-table';
+import { formatDay } from '../values/day';
 import { formatKg } from '../values/number';
+import { cycleReadings, describeCycle } from './cycle-readings';
 import type { CycleSummary } from './cycle-summary';
-import { rank, type RankBy } from './ranking';
-import {
-  cycleReadings,
-  deathsNote,
-  EFFICIENCY_UNIT,
-  rankedReading,
-  UNSYNCED_NOTE,
-} from './readings';
+import { EFFICIENCY_UNIT } from './feed-readings';
+import { MOVED_ON_NOTE, profitReadings } from './profit-readings';
+import { bottomOf, rank, type RankBy } from './ranking';
 import type { Report } from './report';
+import { deathsNote, rankedReading, UNSYNCED_NOTE } from './report-readings';
 
 export interface CyclePageContext {
   readonly farmName: string;
-  readonly today: Day;
   readonly hasUnsynced: boolean;
 }
 
-/** "Open from 3 Jan 2026" or "Closed · 3 Jan 2026 to 27 Mar 2026". */
-export function describeCycle({ startDate, endDate, status }: Cycle): string {
-  const start = formatDay(startDate);
-  if (status === 'open') return `Open from ${start}`;
-  return `Closed · ${start}${endDate ? ` to ${formatDay(endDate)}` : ''}`;
-}
+const RANKINGS: Readonly<Record<RankBy, readonly [name: string, column: string]>> = {
+  adg: ['ADG', 'ADG'],
+  efficiency: ['feed efficiency', `Efficiency, ${EFFICIENCY_UNIT}`],
+  profit: ['profit', 'Profit'],
+};
 
 /** The cycle summary as a page to print or share. */
-export function cyclePage(summary: CycleSummary, context: CyclePageContext): string {
-  const { cycle, report } = summary;
-  const figures = cycleReadings(summary).map(({ label, value, unit, note, caution }) => [
-    label,
-    html`<strong>${value}</strong> ${unit ?? null}`,
-    html`<div class="note">${note ?? null}</div>
-      <div class="alert">${caution ?? null}</div>`,
-  ]);
+export function cyclePage(herd: Herd, summary: CycleSummary, context: CyclePageContext): string {
+  const { cycle, report, profit } = summary;
   return printablePage({
     title: `Cycle summary: ${cycle.name}`,
     subtitle: `${context.farmName} · ${describeCycle(cycle)} · Target ${formatKg(cycle.targetExitKg)}`,
     body: [
       context.hasUnsynced ? html`<p class="alert">${UNSYNCED_NOTE}</p>` : null,
-      htmlTable(['Figure', 'Value', 'Basis'], figures),
+      readingsTable(cycleReadings(summary)),
       html`<p>${deathsNote(report)}</p>`,
-      bottomTable('Bottom 10% by ADG', report, 'adg', 'ADG'),
-      bottomTable(
-        'Bottom 10% by feed efficiency',
-        report,
-        'efficiency',
-        `Efficiency, ${EFFICIENCY_UNIT}`,
-      ),
+      profit &&
+        html`<h2>Profit</h2>
+          ${readingsTable(profitReadings(herd, profit))}`,
+      profit && report.outcomes.moved > 0 ? html`<p>${MOVED_ON_NOTE}</p>` : null,
+      bottomTable(herd, report, 'adg'),
+      bottomTable(herd, report, 'efficiency'),
+      profit && bottomTable(herd, report, 'profit'),
       html`<p class="note">
         DM is dry matter. An animal's feed is an equal share of its pen's, so its efficiency is an
-        estimate. Made with Tallybook on ${formatDay(context.today)}.
+        estimate. Made with Tallybook on ${formatDay(herd.today)}.
       </p>`,
     ],
   });
 }
 
-function bottomTable(title: string, report: Report, by: RankBy, figure: string): Markup | null {
-  const ranking = rank(report.animals, by);
-  const rows = ranking
-    .filter(({ isBottom }) => isBottom)
-    .map(({ rank: place, performance }) => {
-      const { value, basis } = rankedReading(performance, by);
-      return [`${place} of ${ranking.length}`, performance.animal.tag, value, basis];
-    });
+function bottomTable(herd: Herd, report: Report, by: RankBy): Markup | null {
+  const ranking = rank(herd, report, by);
+  const rows = bottomOf(ranking).map(({ rank: place, reported }) => {
+    const { value, basis } = rankedReading(herd, reported, by);
+    return [`${place} of ${ranking.length}`, reported.animal.tag, value, basis];
+  });
   if (rows.length === 0) return null;
-  return html`<h2>${title}</h2>
-    ${htmlTable(['Rank', 'Tag', figure, 'Basis'], rows)}`;
+  const [name, column] = RANKINGS[by];
+  return html`<h2>Bottom 10% by ${name}</h2>
+    ${htmlTable(['Rank', 'Tag', column, 'Basis'], rows)}`;
 }

@@ -1,12 +1,14 @@
 import { allocationOf, type DailyDryMatter } from '../feed/allocation';
+import { mixOf } from '../feed/batch';
+import type { Feed } from '../feed/feed-log';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
-import type { Day } from '../values/day';
+import { dayFromNumber, formatDay, type Day } from '../values/day';
 import { round } from '../values/number';
 import { sum } from '../values/totals';
-import type { Figure, Missing } from './figure';
-import { firstWeightOnFeed, gainOnFeed, type GainOnFeed } from './gain-on-feed';
 import { wholeLife } from './feeding-period';
+import { mapFigure, type Figure, type Missing } from './figure';
+import { gainOnFeed, type GainOnFeed } from './gain-on-feed';
 
 export const NO_GAIN: Missing = { code: 'noGain', reason: 'No gain' };
 export const NO_ANIMALS: Missing = { code: 'noAnimals', reason: 'No animals' };
@@ -33,28 +35,38 @@ export interface FeedFigures {
 }
 
 /** `unmeasured` is the reason to give if no gain was measured over any feed. */
-export function efficiencyOf({ fedDays, gainKg, dmKg }: GainOnFeed, unmeasured: Missing): Figure {
-  if (fedDays === 0) return unmeasured;
+export function efficiencyOf(measured: GainOnFeed, unmeasured: Missing): Figure {
+  const { from, beganLate, gainKg, dmKg } = measured;
+  if (from === null) return beganLate === null ? unmeasured : beganTooLate(beganLate);
   if (round(gainKg, 6) <= 0) return NO_GAIN;
   return round(dmKg, 6) > 0 ? gainKg / dmKg : MORE_LEFT_THAN_FED;
 }
 
-export function costUnlessUnpriced(herd: Herd, cost: number, unpriced: string | null): Figure {
+function beganTooLate(day: number): Missing {
+  return {
+    code: 'notWeighedOnFeed',
+    reason: `Feed records began on ${formatDay(dayFromNumber(day))}. Needs two weighings since`,
+  };
+}
+
+export function costOf(herd: Herd, { cost, unpriced }: Omit<Feed, 'dmKg'>): Figure {
   if (unpriced === null) return cost;
-  return { code: 'noPrice', reason: `No price for ${herd.nameOf('ingredient', unpriced)}` };
+  return {
+    code: 'noPrice',
+    reason: `No price for ${herd.nameOf('ingredient', mixOf(unpriced.lines).unpriced ?? '')}`,
+    source: { kind: 'batch', id: unpriced.id },
+  };
 }
 
 export function feedFigures(herd: Herd, measured: GainOnFeed, unmeasured: Missing): FeedFigures {
-  const { gainKg, dmKg, cost, unpriced, gaps } = measured;
+  const { gainKg, dmKg, gaps } = measured;
   const efficiency = efficiencyOf(measured, unmeasured);
-  const perKgGained = (amount: Figure): Figure => {
-    if (typeof efficiency !== 'number') return efficiency;
-    return typeof amount === 'number' ? amount / gainKg : amount;
-  };
+  const perKgGained = (amount: Figure): Figure =>
+    mapFigure(efficiency, () => mapFigure(amount, (value) => value / gainKg));
   return {
     conversion: perKgGained(dmKg),
     efficiency,
-    costPerKgGained: perKgGained(costUnlessUnpriced(herd, cost, unpriced)),
+    costPerKgGained: perKgGained(costOf(herd, measured)),
     gainKg,
     dmKg,
     unfedDays: allocationOf(herd).countUnfedDays(gaps),
@@ -62,9 +74,9 @@ export function feedFigures(herd: Herd, measured: GainOnFeed, unmeasured: Missin
 }
 
 export interface AnimalFeedFigures extends FeedFigures {
-  /** The first and last day that the figures cover. */
+  /** The weighings that the figures lie between. */
   readonly covers: { readonly from: Day; readonly to: Day } | null;
-  /** Its share of every feeding since entry, oldest first. */
+  /** Its share of every feeding since entry, oldest first. A move day can have two. */
   readonly daily: readonly DailyDryMatter[];
   readonly allocatedDmKg: number;
 }
@@ -75,12 +87,10 @@ export function animalFeed(herd: Herd, animal: HerdAnimal): AnimalFeedFigures | 
   const allocation = allocationOf(herd);
   const daily = allocation.daily(animal);
   const measured = gainOnFeed(allocation, animal, wholeLife(animal), 'latest-weight');
-  const from =
-    measured.fedDays > 0 &&
-    firstWeightOnFeed(animal, allocation.firstFedDay(allocation.staysOf(animal)));
+  const { from } = measured;
   return {
     ...feedFigures(herd, measured, daily.length > 0 ? NOT_WEIGHED_ON_FEED : NO_FEED),
-    covers: from && animal.latest ? { from: from.date, to: animal.latest.date } : null,
+    covers: from && animal.latest ? { from, to: animal.latest.date } : null,
     daily,
     allocatedDmKg: sum(daily, (day) => day.dmKg),
   };

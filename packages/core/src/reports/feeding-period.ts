@@ -1,48 +1,63 @@
-import { NO_END, type Days } from '../feed/stays';
+import { exitDayOf, NO_END, type Days } from '../feed/stays';
 import { growthBetween, type Growth, type Weight } from '../herd/growth';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { dayNumber } from '../values/day';
 
-/** A stretch of an animal's time on the farm, with the days whose feed belongs to it. */
+/** The days that an animal spent in one cycle, or in none. The last has no end. */
+export interface CycleSpell extends Days {
+  readonly cycleId: string | null;
+}
+
+/** Some of an animal's days on the farm, with the gain between the weighings that bound them. */
 export interface FeedingPeriod extends Days {
   readonly growth: Growth;
-  /** Whether it runs to the animal's exit, or to today. */
-  readonly isLast: boolean;
 }
 
-export function wholeLife(animal: HerdAnimal): FeedingPeriod[] {
-  const { growth } = animal;
-  return growth ? [{ growth, first: dayNumber(growth.from.date), end: NO_END, isLast: true }] : [];
+/** Whether it runs to the animal's exit, or to today. */
+export function isLast({ end }: Days): boolean {
+  return end === NO_END;
 }
 
-/**
- * An animal's time in a cycle. A change of cycle splits it at its last weighing up to that day,
- * and the feed of that weighing's day goes with the gain that it ends, so nothing counts twice.
- */
+/** In order. The day of a change belongs to the new cycle. */
+export function cycleSpellsOf(animal: HerdAnimal): CycleSpell[] {
+  if (!animal.entry) return [];
+  const entered = dayNumber(animal.entry.date);
+  const starts = [{ cycleId: animal.record.entryCycleId, first: entered }];
+  for (const { cycleId, date } of animal.events('cycleChange')) {
+    const first = Math.max(entered, dayNumber(date));
+    if (starts.at(-1)?.first === first) starts.pop();
+    if (starts.at(-1)?.cycleId !== cycleId) starts.push({ cycleId, first });
+  }
+  return starts.map(({ cycleId, first }, index) => ({
+    cycleId,
+    first,
+    end: starts[index + 1]?.first ?? NO_END,
+  }));
+}
+
+/** How many of some days an animal was on feed, up to the day it left or `until`. */
+export function daysOnFeed(animal: HerdAnimal, { first, end }: Days, until: number): number {
+  return Math.max(0, Math.min(end, exitDayOf(animal), until) - first);
+}
+
+export function wholeLife({ growth }: HerdAnimal): FeedingPeriod[] {
+  return growth ? [{ growth, first: dayNumber(growth.from.date), end: NO_END }] : [];
+}
+
+/** An animal's time in a cycle. Its gain is cut at the last weighing up to each change. */
 export function periodsInCycle(animal: HerdAnimal, cycleId: string): FeedingPeriod[] {
-  const changes = animal.events('cycleChange');
-  let current = animal.record.entryCycleId;
-  if (changes.length === 0) return current === cycleId ? wholeLife(animal) : [];
-  if (!animal.growth) return [];
-
-  const { from: entry, to: latest } = animal.growth;
-  const dayAfter = (split: Weight): number =>
-    dayNumber(split.date) + (split.date === entry.date ? 0 : 1);
-  const periods: FeedingPeriod[] = [];
-  let from = entry;
-  for (const change of changes) {
-    if (change.cycleId === current) continue;
-    const split =
-      animal.weights.filter(({ date }) => date > entry.date && date <= change.date).at(-1) ?? entry;
-    if (current === cycleId) {
-      const growth = growthBetween(from, split);
-      periods.push({ growth, first: dayAfter(from), end: dayAfter(split), isLast: false });
-    }
-    [current, from] = [change.cycleId, split];
-  }
-  if (current === cycleId) {
-    const growth = growthBetween(from, latest);
-    periods.push({ growth, first: dayAfter(from), end: NO_END, isLast: true });
-  }
-  return periods;
+  const spells = cycleSpellsOf(animal).filter((spell) => spell.cycleId === cycleId);
+  const life = spells.length > 0 && animal.growth;
+  if (!life) return [];
+  const weightOn = (day: number): Weight => {
+    if (day === NO_END) return life.to;
+    if (day === dayNumber(life.from.date)) return life.from;
+    const since = animal.weights.filter(({ date }) => date > life.from.date);
+    return since.filter(({ date }) => dayNumber(date) <= day).at(-1) ?? life.from;
+  };
+  return spells.map(({ first, end }) => ({
+    first,
+    end,
+    growth: growthBetween(weightOn(first), weightOn(end)),
+  }));
 }

@@ -1,63 +1,70 @@
 import type { Allocation, Share } from '../feed/allocation';
-import { addFeed } from '../feed/feed-log';
-import { NO_END } from '../feed/stays';
-import type { Weight } from '../herd/growth';
+import { exitDayOf } from '../feed/stays';
 import type { HerdAnimal } from '../herd/herd-animal';
-import { dayNumber } from '../values/day';
-import type { FeedingPeriod } from './feeding-period';
+import { dayNumber, type Day } from '../values/day';
+import { isLast, type FeedingPeriod } from './feeding-period';
 
-/** Feed records that begin later than this after entry don't cover the gain since entry. */
-const FEED_RECORD_GRACE_DAYS = 3;
+/** Feed records that begin late still cover a gain if they miss at most one of this many days. */
+const DAYS_PER_MISSED_DAY = 10;
 
 /** Gain and feed over the same days, for one animal or many. */
 export interface GainOnFeed extends Share {
   gainKg: number;
+  /** The first weighing that a gain was measured from. Null if none was. */
+  from: Day | null;
+  /** The day on which feed records began, if that was too late to cover a gain. */
+  beganLate: number | null;
 }
 
 export function noGainOnFeed(): GainOnFeed {
-  return { dmKg: 0, cost: 0, unpriced: null, fedDays: 0, gaps: [], gainKg: 0 };
-}
-
-export function addGainOnFeed(total: GainOnFeed, share: Share, gainKg: number): void {
-  addFeed(total, share);
-  total.fedDays += share.fedDays;
-  total.gainKg += gainKg;
-  if (share.gaps.length > 0) total.gaps.push(...share.gaps);
+  return {
+    dmKg: 0,
+    cost: 0,
+    unpriced: null,
+    fedDays: 0,
+    gaps: [],
+    gainKg: 0,
+    from: null,
+    beganLate: null,
+  };
 }
 
 /**
- * An animal's gain and feed over its periods, through the day of its latest weight. A group bears
- * the feed of its dead too, which is counted up to the death.
+ * Adds an animal's gain and feed over its periods to `total`. A weigh day's feed counts toward the
+ * next gain, but an exit weight has no next. A group bears the feed of its dead up to the `death`.
  */
 export function gainOnFeed(
   allocation: Allocation,
   animal: HerdAnimal,
   periods: readonly FeedingPeriod[],
   until: 'latest-weight' | 'death',
+  total: GainOnFeed = noGainOnFeed(),
 ): GainOnFeed {
-  const total = noGainOnFeed();
-  const stays = allocation.staysOf(animal);
-  const start = firstWeightOnFeed(animal, allocation.firstFedDay(stays));
-  if (!start) return total;
-  for (const { growth, first, isLast } of periods) {
-    if (growth.to.date < start.date) continue;
-    const from = growth.from.date < start.date ? start : growth.from;
-    const toDeath = until === 'death' && isLast && animal.status === 'dead';
-    if (!toDeath && growth.to.date === from.date) continue;
-    const share = allocation.share(stays, {
-      first: from.date === start.date ? dayNumber(start.date) : first,
-      end: toDeath ? NO_END : dayNumber(growth.to.date) + 1,
-    });
+  for (let index = 0; index < periods.length; index++) {
+    const period = periods[index] as FeedingPeriod;
+    const { to } = period.growth;
+    const exit = isLast(period) ? animal.exit : null;
+    const toDeath = until === 'death' && exit?.status === 'dead';
+    const toExit = toDeath || !!exit?.kg;
+    const lastDay = toExit ? exitDayOf(animal) : dayNumber(to.date);
+    const end = toExit ? lastDay + 1 : lastDay;
+
+    let { from } = period.growth;
+    const first = dayNumber(from.date);
     // Gain with no feeding at all behind it would only flatter the others.
-    if (share.fedDays > 0) addGainOnFeed(total, share, growth.to.kg - from.kg);
+    const firstFed = allocation.firstFedDay(animal, first, end);
+    if (firstFed === null) continue;
+    if ((firstFed - first) * DAYS_PER_MISSED_DAY > lastDay - first) {
+      const next = animal.weights.find(({ date }) => dayNumber(date) >= firstFed);
+      total.beganLate = Math.min(firstFed, total.beganLate ?? firstFed);
+      if (!next || next.date > to.date) continue;
+      from = next;
+      if (allocation.firstFedDay(animal, dayNumber(from.date), end) === null) continue;
+    }
+    if (from.date < to.date) total.from ??= from.date;
+    else if (!toDeath) continue;
+    allocation.share(animal, { first: dayNumber(from.date), end }, total);
+    total.gainKg += to.kg - from.kg;
   }
   return total;
-}
-
-/** The entry weight, or the first weighing once feed records have begun if they began late. */
-export function firstWeightOnFeed(animal: HerdAnimal, firstFed: number | null): Weight | null {
-  const { entry } = animal;
-  if (!entry || firstFed === null) return null;
-  if (firstFed - dayNumber(entry.date) <= FEED_RECORD_GRACE_DAYS) return entry;
-  return animal.weights.find(({ date }) => dayNumber(date) >= firstFed) ?? null;
 }

@@ -1,117 +1,86 @@
-import { allocationOf } from '../feed/allocation';
-import { ALL_DAYS } from '../feed/stays';
 import { MIN_ADG_DAYS } from '../herd/growth';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
+import type { Day } from '../values/day';
 import { mean, sum } from '../values/totals';
-import {
-  efficiencyOf,
-  feedFigures,
-  NO_ANIMALS,
-  NO_FEED,
-  NOT_WEIGHED_ON_FEED,
-} from './feed-figures';
-import type { FeedFigures } from './feed-figures';
-import { isMissing, type Figure } from './figure';
-import { addGainOnFeed, gainOnFeed, noGainOnFeed } from './gain-on-feed';
-import type { Performance } from './ranking';
-import { periodsInCycle, wholeLife, type FeedingPeriod } from './feeding-period';
+import { isLast, periodsInCycle, wholeLife, type FeedingPeriod } from './feeding-period';
 
-export type ReportScope =
-  { readonly kind: 'farm' } | { readonly kind: 'pen' | 'cycle'; readonly id: string };
+export type ReportScope = (
+  { readonly kind: 'farm' } | { readonly kind: 'pen' | 'cycle'; readonly id: string }
+) & {
+  /** Takes in the farm's or the pen's earlier herds. A cycle always has all its animals. */
+  readonly allTime?: boolean;
+};
 
 /** An animal in a report, with the part of its time that the report covers. */
-export interface ReportedAnimal extends Performance {
+export interface ReportedAnimal {
+  readonly animal: HerdAnimal;
   readonly periods: readonly FeedingPeriod[];
   /** `moved` is to another cycle, whatever became of it there. */
   readonly outcome: HerdAnimal['status'] | 'moved';
+  readonly gainKg: number;
+  readonly days: number;
+  readonly adg: number | null;
 }
 
+/** Who is in a report, and their gain. It reads no feed record: `feedReport` adds those. */
 export interface Report {
+  readonly scope: ReportScope;
   readonly animals: readonly ReportedAnimal[];
   readonly outcomes: Readonly<Record<ReportedAnimal['outcome'], number>>;
   /** The mean over the `adgCount` animals that have one. */
   readonly averageAdg: number | null;
   readonly adgCount: number;
-  /** Total over total, for the `feedCount` animals with gain and feed over the same days. */
-  readonly feed: FeedFigures;
-  readonly feedCount: number;
-  /** A pen's is its own, with what is unallocated; a cycle's is its animals' shares. */
-  readonly fedDmKg: Figure;
-  readonly unallocatedDmKg: number;
+  /** When the first of those on feed arrived, if that leaves earlier animals out. */
+  readonly since: Day | null;
 }
 
 /** Null while history is missing, as any figure could then be wrong. */
 export function reportOn(herd: Herd, scope: ReportScope): Report | null {
   if (!herd.records.complete) return null;
-  const allocation = allocationOf(herd);
+  const { members, since } = membersOf(herd, scope);
   const animals: ReportedAnimal[] = [];
   const outcomes = { active: 0, sold: 0, dead: 0, moved: 0 };
-  const total = noGainOnFeed();
-  let feedCount = 0;
-
-  for (const animal of herd.animals) {
-    const periods = periodsInScope(animal, scope);
-    if (periods.length === 0) continue;
-    const own = gainOnFeed(allocation, animal, periods, 'latest-weight');
-    const outcome = periods.at(-1)?.isLast ? animal.status : 'moved';
-    const borne = outcome === 'dead' ? gainOnFeed(allocation, animal, periods, 'death') : own;
-    addGainOnFeed(total, borne, borne.gainKg);
-    if (borne.fedDays > 0) feedCount++;
+  for (const animal of members) {
+    const periods = scope.kind === 'cycle' ? periodsInCycle(animal, scope.id) : wholeLife(animal);
+    const last = periods.at(-1);
+    if (!last) continue;
+    const outcome = isLast(last) ? animal.status : 'moved';
     outcomes[outcome]++;
-
     const gainKg = sum(periods, ({ growth }) => growth.gainKg);
     const days = sum(periods, ({ growth }) => growth.days);
     const adg = days >= MIN_ADG_DAYS ? gainKg / days : null;
-    animals.push({
-      animal,
-      periods,
-      outcome,
-      gainKg,
-      days,
-      adg,
-      efficiency: efficiencyOf(own, NOT_WEIGHED_ON_FEED),
-      onFeed: own,
-    });
+    animals.push({ animal, periods, outcome, gainKg, days, adg });
   }
-
   const adgs = animals.filter(({ adg }) => adg !== null);
-  const fed = scope.kind === 'cycle' ? fedToAnimals(herd, animals) : fedToPens(herd, scope);
-  const unmeasured = isMissing(fed.fedDmKg, 'noFeed') ? NO_FEED : NOT_WEIGHED_ON_FEED;
-  return {
-    animals,
-    outcomes,
-    averageAdg: mean(adgs, ({ adg }) => adg ?? 0),
-    adgCount: adgs.length,
-    feed: feedFigures(herd, total, animals.length === 0 ? NO_ANIMALS : unmeasured),
-    feedCount,
-    ...fed,
-  };
+  const averageAdg = mean(adgs, ({ adg }) => adg ?? 0);
+  return { scope, animals, outcomes, averageAdg, adgCount: adgs.length, since };
 }
 
-function periodsInScope(animal: HerdAnimal, scope: ReportScope): FeedingPeriod[] {
-  if (scope.kind === 'cycle') return periodsInCycle(animal, scope.id);
-  return scope.kind === 'farm' || animal.penId === scope.id ? wholeLife(animal) : [];
+export function animalsOnFeed({ animals }: Report): HerdAnimal[] {
+  return animals.filter(({ outcome }) => outcome === 'active').map(({ animal }) => animal);
 }
 
-type Fed = Pick<Report, 'fedDmKg' | 'unallocatedDmKg'>;
-
-function fedToPens(herd: Herd, scope: ReportScope): Fed {
-  const penIds = scope.kind === 'farm' ? herd.records.all('pen').map(({ id }) => id) : [scope.id];
-  const pens = penIds
-    .map((penId) => allocationOf(herd).pen(penId))
-    .filter((pen) => pen.firstFedDay(ALL_DAYS) !== null);
-  return {
-    fedDmKg: pens.length > 0 ? sum(pens, (pen) => pen.fedDmKg) : NO_FEED,
-    unallocatedDmKg: sum(pens, (pen) => pen.unallocatedDmKg),
-  };
-}
-
-function fedToAnimals(herd: Herd, animals: readonly ReportedAnimal[]): Fed {
-  const allocation = allocationOf(herd);
-  const shares = animals.flatMap(({ animal, periods }) =>
-    periods.map((period) => allocation.share(allocation.staysOf(animal), period)),
+/** Those on feed, and those that left since the first of them arrived; with none on feed, all. */
+function membersOf(
+  herd: Herd,
+  scope: ReportScope,
+): { members: readonly HerdAnimal[]; since: Day | null } {
+  const all =
+    scope.kind === 'pen' ? herd.animals.filter(({ penId }) => penId === scope.id) : herd.animals;
+  const hasLeft = ({ status }: HerdAnimal): boolean => status !== 'active';
+  if (scope.kind === 'cycle' || scope.allTime || !all.some(hasLeft)) {
+    return { members: all, since: null };
+  }
+  const arrivalOf = (animal: HerdAnimal): Day | undefined =>
+    (scope.kind === 'pen' ? animal.moves.at(-1)?.date : undefined) ?? animal.entry?.date;
+  const [since] = all
+    .flatMap((animal) => (hasLeft(animal) ? [] : (arrivalOf(animal) ?? [])))
+    .sort();
+  // A lot that made room on the day that the next arrived is an earlier herd.
+  const members = all.filter(
+    (animal) =>
+      !since || !animal.exit || animal.exit.date > since || (arrivalOf(animal) ?? '') >= since,
   );
-  const wasFed = shares.some(({ fedDays }) => fedDays > 0);
-  return { fedDmKg: wasFed ? sum(shares, ({ dmKg }) => dmKg) : NO_FEED, unallocatedDmKg: 0 };
+  return { members, since: since && members.length < all.length ? since : null };
 }

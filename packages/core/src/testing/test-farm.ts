@@ -24,7 +24,7 @@ export class TestFarm {
   isDateInDoubt = false;
   private readonly overlay = new Overlay(NO_RECORDS);
   private latest = new Herd(NO_RECORDS, this.today);
-  private instant = Date.UTC(2026, 5, 1);
+  private instant = new Date(2026, 5, 1).getTime();
 
   constructor(seed: number = 1, farmId?: string) {
     this.newId = seededIds(seed);

@@ -32,9 +32,10 @@ interface Props {
   readonly value: string;
   readonly error?: string;
   readonly onChangeText: (text: string) => void;
+  readonly children?: ReactNode;
 }
 
-export function BatchLineField({ name, plannedKg, ...field }: Props): ReactNode {
+export function BatchLineField({ name, plannedKg, children, ...field }: Props): ReactNode {
   const actualKg = typedNumberOrNull(field.value);
   return (
     <Panel testID={`line-${name}`}>
@@ -57,6 +58,7 @@ export function BatchLineField({ name, plannedKg, ...field }: Props): ReactNode 
       {plannedKg !== null && actualKg !== null && (
         <DeviationLine deviation={deviationOf({ plannedKg, actualKg })} />
       )}
+      {children}
     </Panel>
   );
 }

@@ -4,18 +4,20 @@ import {
   deviationOf,
   formatDay,
   formatFeedKg,
+  formatPercent,
+  formatPrice,
   mayAmend,
   removeBatch,
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { Column, EmptyState, ListItem, Page, PillButton, Section } from '@/components';
+import { AppText, Column, EmptyState, ListItem, Page, PillButton, Section } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { ReadingTiles } from '@/shared/reading-tiles';
 import { askAManager, useActor, useLiveHerd, useMemberName } from '@/state';
 
 import { DeviationLine } from './batch-line-field';
-import { RemoveButton } from './remove-button';
+import { RemoveButton } from '@/shared/remove-button';
 
 export function BatchScreen({ navigation, route }: ScreenProps<'Batch'>): ReactNode {
   const herd = useLiveHerd();
@@ -53,6 +55,9 @@ export function BatchScreen({ navigation, route }: ScreenProps<'Batch'>): ReactN
               title={name}
               meta={`Plan ${formatFeedKg(line.plannedKg)} · loaded ${formatFeedKg(line.actualKg)}`}
             >
+              <AppText variant="meta">
+                {`${formatPercent(line.dmPercent)} dry matter · ${line.costPerKg === null ? 'no price' : `${formatPrice(line.costPerKg)} per kg`}`}
+              </AppText>
               <DeviationLine deviation={deviationOf(line)} />
             </ListItem>
           );

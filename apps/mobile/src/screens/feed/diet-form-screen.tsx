@@ -19,7 +19,7 @@ import { FormPage } from '@/shared/form-page';
 import { useCommand, useForm, useLiveHerd } from '@/state';
 
 import { DietItemFields } from './diet-item-fields';
-import { RemoveButton } from './remove-button';
+import { RemoveButton } from '@/shared/remove-button';
 
 const BLANK_ITEM: DietItemForm = { ingredientId: null, percent: '' };
 

@@ -24,7 +24,22 @@ export function describeMix(batch: FeedBatch): string {
   return `${formatFeedKg(loadedKg)} · ${formatPercent(dmPercent)} dry matter`;
 }
 
-export function BatchItem({ herd, batch }: { herd: Herd; batch: FeedBatch }): ReactNode {
+interface Props<Kept> {
+  readonly herd: Herd;
+  readonly record: Kept;
+  /** More lines under it. */
+  readonly children?: ReactNode;
+}
+
+export function FeedRecordItem({ record, ...props }: Props<FeedBatch | PenFeeding>): ReactNode {
+  return 'lines' in record ? (
+    <BatchItem record={record} {...props} />
+  ) : (
+    <FeedingItem record={record} {...props} />
+  );
+}
+
+function BatchItem({ herd, record: batch, children }: Props<FeedBatch>): ReactNode {
   const { navigate } = useNavigation();
   const isFlagged = batch.lines.some((line) => deviationOf(line).flagged);
   return (
@@ -34,11 +49,13 @@ export function BatchItem({ herd, batch }: { herd: Herd; batch: FeedBatch }): Re
       trailing={isFlagged && <StatusBadge danger label={FLAGGED} />}
       chevron
       onPress={() => navigate('Batch', { batchId: batch.id })}
-    />
+    >
+      {children}
+    </ListItem>
   );
 }
 
-export function FeedingItem({ herd, feeding }: { herd: Herd; feeding: PenFeeding }): ReactNode {
+function FeedingItem({ herd, record: feeding, children }: Props<PenFeeding>): ReactNode {
   const { navigate } = useNavigation();
   const actor = useActor();
   const batch = currentBatches(herd).get(feeding.batchId);
@@ -58,6 +75,8 @@ export function FeedingItem({ herd, feeding }: { herd: Herd; feeding: PenFeeding
           ? navigate('PenFeeding', { feedingId: feeding.id })
           : void askAManager()
       }
-    />
+    >
+      {children}
+    </ListItem>
   );
 }

@@ -3,10 +3,11 @@ import type { FeedBatch, PenFeeding } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { ActionTiles, Column, LongList, Page, Segments } from '@/components';
+import { FeedFlagsNotice } from '@/shared/feed-flags-notice';
 import { useLiveHerd } from '@/state';
 import { space } from '@/theme';
 
-import { BatchItem, FeedingItem } from './feed-log-items';
+import { FeedRecordItem } from './feed-log-items';
 import { NextFeedStep } from './next-feed-step';
 
 const LOGS = [
@@ -27,13 +28,7 @@ export function FeedScreen(): ReactNode {
         extraData={herd}
         keyExtractor={({ id }) => id}
         maintainVisibleContentPosition={{ disabled: true }}
-        renderItem={({ item }) =>
-          'lines' in item ? (
-            <BatchItem herd={herd} batch={item} />
-          ) : (
-            <FeedingItem herd={herd} feeding={item} />
-          )
-        }
+        renderItem={({ item }) => <FeedRecordItem herd={herd} record={item} />}
         ListHeaderComponent={
           <Column gap="lg" style={{ paddingTop: space.lg, paddingBottom: space.sm }}>
             <Column gap="sm">
@@ -58,6 +53,7 @@ export function FeedScreen(): ReactNode {
                 ]}
               />
             </Column>
+            <FeedFlagsNotice herd={herd} />
             <Segments label="Show" hideLabel choices={LOGS} value={log} onChange={setLog} />
           </Column>
         }

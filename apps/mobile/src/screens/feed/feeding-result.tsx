@@ -1,6 +1,6 @@
 import {
   counted,
-  feedEaten,
+  dryMatterEaten,
   formatFeedKg,
   headInPen,
   mixOf,
@@ -35,7 +35,7 @@ export function FeedingResult({ herd, batch, form }: Props): ReactNode {
   if (!batch || head === null || deliveredKg === null || leftoverKg === null) {
     return <LiveResult label={LABEL} value={NO_FIGURE} />;
   }
-  const { dmKg } = feedEaten({ deliveredKg, leftoverKg }, mixOf(batch.lines));
+  const dmKg = dryMatterEaten({ deliveredKg, leftoverKg }, mixOf(batch.lines));
   return head === 0 ? (
     <LiveResult
       danger

@@ -6,7 +6,7 @@ import type { ScreenProps } from '@/navigation/routes';
 import { FormPage } from '@/shared/form-page';
 import { useForm, useLiveHerd } from '@/state';
 
-import { RemoveButton } from './remove-button';
+import { RemoveButton } from '@/shared/remove-button';
 
 export function IngredientFormScreen({ route }: ScreenProps<'IngredientForm'>): ReactNode {
   const id = route.params?.ingredientId;

@@ -29,6 +29,8 @@ import { ShortList } from '@/shared/short-list';
 import { useTask } from '@/shared/use-task';
 import { useFarm, useLiveHerd } from '@/state';
 
+import { LoadMoney } from './load-money';
+
 export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNode {
   const { loadId } = route.params;
   const herd = useLiveHerd();
@@ -93,6 +95,7 @@ export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNod
           },
         ]}
       />
+      <LoadMoney herd={herd} load={load} />
       <ShortList title="Animals" items={[...new Set([...held, ...lines])]} shown={20}>
         {({ animal, weight, withdrawals }) => (
           <ListItem

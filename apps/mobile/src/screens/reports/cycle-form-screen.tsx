@@ -12,10 +12,12 @@ export function CycleFormScreen({ route }: ScreenProps<'CycleForm'>): ReactNode 
   const before = useLiveHerd()
     .list('cycle')
     .find((cycle) => cycle.id === id);
-  const form = useForm<CycleForm>({
+  const form = useForm<Required<CycleForm>>({
     name: before?.name ?? '',
     startDate: before?.startDate ?? today,
     targetExitKg: asTyped(before?.targetExitKg),
+    expectedPricePerKg: asTyped(before?.expectedPricePerKg),
+    otherCostPerHeadDay: asTyped(before?.otherCostPerHeadDay),
   });
 
   const save = (): unknown =>
@@ -33,6 +35,22 @@ export function CycleFormScreen({ route }: ScreenProps<'CycleForm'>): ReactNode 
         inputMode="decimal"
         onSubmitEditing={save}
         {...form.text('targetExitKg')}
+      />
+      <TextField
+        label="Expected price"
+        hint="Optional. It values the animals that are still on feed."
+        unit="per kg"
+        inputMode="decimal"
+        onSubmitEditing={save}
+        {...form.text('expectedPricePerKg')}
+      />
+      <TextField
+        label="Other costs"
+        hint="Optional. All but feed and purchase: labour, yardage, interest."
+        unit="a head a day"
+        inputMode="decimal"
+        onSubmitEditing={save}
+        {...form.text('otherCostPerHeadDay')}
       />
     </FormPage>
   );

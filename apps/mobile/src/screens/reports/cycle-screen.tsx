@@ -2,18 +2,23 @@ import {
   cyclePage,
   cycleReadings,
   deathsNote,
+  deleteCycle,
   describeCycle,
   formatKg,
+  MOVED_ON_NOTE,
   summariseCycle,
   type CycleSummary,
+  type Herd,
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { EmptyState, IconButton, inform, Notice, Page, PillButton } from '@/components';
+import { EmptyState, IconButton, Notice, Page, PillButton } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { printPage } from '@/platform/print';
+import { ProfitSection } from '@/shared/profit-section';
 import { ReadingTiles } from '@/shared/reading-tiles';
-import { useFarm, useLiveHerd, useManagerOnly, useSingleFlight, useToday } from '@/state';
+import { RemoveButton } from '@/shared/remove-button';
+import { SharePageButton } from '@/shared/share-page-button';
+import { useFarm, useLiveHerd, useManagerOnly } from '@/state';
 
 import { CloseCycleButton, ReopenCycleButton } from './close-cycle';
 import { HistoryMissing, UnsyncedNote, useHasUnsynced } from './report-notes';
@@ -21,10 +26,9 @@ import { HistoryMissing, UnsyncedNote, useHasUnsynced } from './report-notes';
 export function CycleScreen({ navigation, route }: ScreenProps<'Cycle'>): ReactNode {
   const { cycleId } = route.params;
   const herd = useLiveHerd();
-  const today = useToday();
   const managerOnly = useManagerOnly();
   const cycle = herd.list('cycle').find(({ id }) => id === cycleId);
-  const summary = cycle && summariseCycle(herd, cycle, today);
+  const summary = cycle && summariseCycle(herd, cycle);
   if (!cycle || !summary) {
     return (
       <Page title={cycle?.name ?? 'Cycle'} back>
@@ -44,7 +48,16 @@ export function CycleScreen({ navigation, route }: ScreenProps<'Cycle'>): ReactN
     back: true,
     actions: <IconButton icon="pencil-outline" label="Edit cycle" onPress={edit} />,
   };
-  if (isOpen && summary.report.animals.length === 0) {
+  const { report, profit } = summary;
+  const deletion = report.animals.length === 0 && (
+    <RemoveButton
+      verb="Delete"
+      noun="cycle"
+      command={(context) => deleteCycle(context, cycleId)}
+      onRemoved={navigation.goBack}
+    />
+  );
+  if (isOpen && deletion) {
     return (
       <Page {...header}>
         <EmptyState
@@ -57,43 +70,31 @@ export function CycleScreen({ navigation, route }: ScreenProps<'Cycle'>): ReactN
             onPress={() => navigation.popTo('Tabs', { screen: 'Herd' })}
           />
           <CloseCycleButton kind="plain" herd={herd} cycle={cycle} />
+          {deletion}
         </EmptyState>
       </Page>
     );
   }
+  const share = <ShareButton herd={herd} summary={summary} />;
   return (
-    <Page
-      {...header}
-      footer={
-        isOpen ? <CloseCycleButton herd={herd} cycle={cycle} /> : <ShareButton summary={summary} />
-      }
-    >
+    <Page {...header} footer={isOpen ? <CloseCycleButton herd={herd} cycle={cycle} /> : share}>
       <UnsyncedNote />
       <ReadingTiles readings={cycleReadings(summary)} />
-      <Notice message={deathsNote(summary.report)} />
-      {isOpen ? <ShareButton summary={summary} /> : <ReopenCycleButton cycle={cycle} />}
+      <Notice message={deathsNote(report)} />
+      {profit && <ProfitSection herd={herd} animals={profit.animals} money={profit} />}
+      {profit && report.outcomes.moved > 0 && <Notice message={MOVED_ON_NOTE} />}
+      {isOpen ? share : <ReopenCycleButton cycle={cycle} />}
+      {deletion}
     </Page>
   );
 }
 
-function ShareButton({ summary }: { readonly summary: CycleSummary }): ReactNode {
-  const context = { farmName: useFarm().name, today: useToday(), hasUnsynced: useHasUnsynced() };
-  const { busy, once } = useSingleFlight();
-  async function share(): Promise<void> {
-    try {
-      await printPage({ html: cyclePage(summary, context), title: summary.cycle.name });
-    } catch (error) {
-      console.error(error);
-      await inform("Couldn't make the PDF", 'Free some space on this device and try again.');
-    }
-  }
+function ShareButton({ herd, summary }: { herd: Herd; summary: CycleSummary }): ReactNode {
+  const context = { farmName: useFarm().name, hasUnsynced: useHasUnsynced() };
   return (
-    <PillButton
+    <SharePageButton
       kind={summary.cycle.status === 'open' ? 'outlined' : 'filled'}
-      icon="share-variant-outline"
-      label="Share as PDF"
-      busy={busy}
-      onPress={() => once(share)}
+      page={() => ({ html: cyclePage(herd, summary, context), title: summary.cycle.name })}
     />
   );
 }

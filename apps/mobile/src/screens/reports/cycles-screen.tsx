@@ -6,10 +6,13 @@ import { EmptyState, ListItem, Page, PillButton } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { useLiveHerd, useManagerOnly } from '@/state';
 
+import { ClosedCycles } from './closed-cycles';
+
 export function CyclesScreen({ navigation }: ScreenProps<'Cycles'>): ReactNode {
   const open = useManagerOnly()(() => navigation.navigate('CycleForm'));
+  const herd = useLiveHerd();
   // Open ones first, then the newest.
-  const cycles = [...useLiveHerd().list('cycle')].sort(
+  const cycles = [...herd.list('cycle')].sort(
     (a, b) => compareText(b.status, a.status) || compareText(b.startDate, a.startDate),
   );
   return (
@@ -32,6 +35,7 @@ export function CyclesScreen({ navigation }: ScreenProps<'Cycles'>): ReactNode {
           />
         ))}
       </View>
+      <ClosedCycles herd={herd} cycles={cycles.filter(({ status }) => status === 'closed')} />
     </Page>
   );
 }

@@ -1,14 +1,18 @@
 import { useNavigation } from '@react-navigation/native';
 import {
+  bottomOf,
   counted,
   EFFICIENCY_UNIT,
+  hasPrices,
+  MOVED_ON_NOTE,
   rank,
   rankedReading,
-  type Performance,
+  type Herd,
   type RankBy,
   type Ranked,
+  type Report,
 } from '@tallybook/core';
-import { useState, type ReactNode } from 'react';
+import { useMemo, useState, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 
 import {
@@ -27,35 +31,44 @@ import { roomForText, space } from '@/theme';
 const RANKINGS = [
   { value: 'adg', label: 'ADG' },
   { value: 'efficiency', label: 'Efficiency' },
+  { value: 'profit', label: 'Profit' },
 ] as const;
 
 const UNRANKED: Record<RankBy, string> = {
   adg: 'ADG needs weighings at least 7 days apart.',
   efficiency: 'Efficiency needs two weighings with feed recorded between.',
+  profit: 'Profit needs a purchase amount, feed prices, and a sale amount or expected price.',
 };
 
 /** The figures are the first row. As a header, they would make the list draw rows that are out of sight. */
 const FIGURES = 'figures';
 type Row = typeof FIGURES | Ranked;
 
-const keyOf = (row: Row): string => (row === FIGURES ? row : row.performance.animal.id);
+const keyOf = (row: Row): string => (row === FIGURES ? row : row.reported.animal.id);
 
 interface Props {
-  readonly animals: readonly Performance[];
+  readonly herd: Herd;
+  readonly report: Report | null;
   /** What scrolls above the ranking. */
   readonly children: ReactNode;
 }
 
-export function RankingList({ animals, children }: Props): ReactNode {
-  const [by, setBy] = useState<RankBy>('adg');
+export function RankingList({ herd, report, children }: Props): ReactNode {
+  const [chosen, setBy] = useState<RankBy>('adg');
   const [bottomOnly, setBottomOnly] = useState(false);
-  const ranking = rank(animals, by);
-  const rows: Row[] = [FIGURES, ...ranking.filter(({ isBottom }) => isBottom || !bottomOnly)];
+  const choices = RANKINGS.filter(({ value }) => value !== 'profit' || hasPrices(herd));
+  const by = choices.some(({ value }) => value === chosen) ? chosen : 'adg';
+  const ranking = useMemo(() => (report ? rank(herd, report, by) : []), [herd, report, by]);
+  const shown = bottomOnly ? bottomOf(ranking) : ranking;
+  const rows: Row[] = [FIGURES, ...shown];
+  const animals = report?.animals ?? [];
   const unranked = animals.length - ranking.length;
   const notes = [
+    by === 'profit' && 'Proceeds less purchase, feed and other costs.',
     by === 'efficiency' && `In ${EFFICIENCY_UNIT}, an equal-share estimate.`,
     unranked > 0 && `${counted(unranked, 'animal is', 'animals are')} not ranked. ${UNRANKED[by]}`,
-    bottomOnly && ranking.length < 2 && 'The bottom 10% is flagged from two ranked animals on.',
+    by === 'profit' && !!report?.outcomes.moved && MOVED_ON_NOTE,
+    bottomOnly && shown.length === 0 && 'No animal stands out at the bottom.',
   ].filter(Boolean);
   const figures = (
     <Column style={styles.header}>
@@ -66,7 +79,7 @@ export function RankingList({ animals, children }: Props): ReactNode {
             <Segments
               label="Rank by"
               hideLabel
-              choices={RANKINGS}
+              choices={choices}
               value={by}
               onChange={setBy}
               style={styles.segments}
@@ -91,15 +104,24 @@ export function RankingList({ animals, children }: Props): ReactNode {
       keyExtractor={keyOf}
       getItemType={(row) => typeof row}
       maintainVisibleContentPosition={{ disabled: true }}
-      renderItem={({ item }) => (item === FIGURES ? figures : <RankedItem ranked={item} by={by} />)}
+      renderItem={({ item }) =>
+        item === FIGURES ? figures : <RankedItem herd={herd} ranked={item} by={by} />
+      }
     />
   );
 }
 
-function RankedItem({ ranked, by }: { readonly ranked: Ranked; readonly by: RankBy }): ReactNode {
+interface ItemProps {
+  readonly herd: Herd;
+  readonly ranked: Ranked;
+  readonly by: RankBy;
+}
+
+function RankedItem({ herd, ranked, by }: ItemProps): ReactNode {
   const { navigate } = useNavigation();
-  const { animal } = ranked.performance;
-  const { value, basis } = rankedReading(ranked.performance, by);
+  const { animal, outcome } = ranked.reported;
+  const { value, basis, isLoss } = rankedReading(herd, ranked.reported, by);
+  const left = outcome === 'moved' ? 'moved on' : outcome;
   return (
     <ListItem
       testID={`rank-${ranked.rank}`}
@@ -109,13 +131,13 @@ function RankedItem({ ranked, by }: { readonly ranked: Ranked; readonly by: Rank
         </AppText>
       }
       title={animal.tag}
-      meta={animal.status === 'active' ? basis : `${basis} · ${animal.status}`}
+      meta={outcome === 'active' ? basis : `${basis} · ${left}`}
       trailing={
         <Column gap="xs" style={styles.figure}>
-          <AppText variant="strong" tone={ranked.isBottom ? 'danger' : 'text'}>
+          <AppText variant="strong" tone={(isLoss ?? ranked.isBottom) ? 'danger' : 'text'}>
             {value}
           </AppText>
-          {ranked.isBottom && <StatusBadge danger label="Bottom 10%" />}
+          {ranked.isBottom && <StatusBadge danger={isLoss ?? true} label="Bottom 10%" />}
         </Column>
       }
       onPress={() => navigate('AnimalDetail', { animalId: animal.id })}
@@ -125,7 +147,7 @@ function RankedItem({ ranked, by }: { readonly ranked: Ranked; readonly by: Rank
 
 const styles = StyleSheet.create({
   header: { paddingTop: space.lg, paddingBottom: space.sm },
-  segments: { flexGrow: 1, flexShrink: 1, flexBasis: roomForText(170) },
+  segments: { flexGrow: 1, flexShrink: 1, flexBasis: roomForText(220) },
   rank: { minWidth: roomForText(20) },
   figure: { alignItems: 'flex-end', maxWidth: '100%' },
 });

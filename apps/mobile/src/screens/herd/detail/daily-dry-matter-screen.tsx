@@ -37,7 +37,7 @@ export function DailyDryMatterScreen({ route }: ScreenProps<'DailyDryMatter'>): 
       <LongList
         tabIndex={0}
         data={newestFirst}
-        keyExtractor={({ date }) => date}
+        keyExtractor={({ date, penId }) => date + penId}
         renderItem={({ item }) => <DailyShareItem herd={herd} share={item} />}
         ListEmptyComponent={<EmptyState icon="barley" title={NO_FEED.reason} />}
       />

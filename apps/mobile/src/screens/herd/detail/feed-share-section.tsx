@@ -1,9 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
-import { animalFeed, animalReadings, NO_FEED } from '@tallybook/core';
+import { animalFeed, animalReadings, hasPrices, NO_FEED, profitOf } from '@tallybook/core';
+import type { AnimalFeedFigures, Herd } from '@tallybook/core';
 import { useDeferredValue, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { AppText, Column, PillButton, Section } from '@/components';
+import { ProfitSection } from '@/shared/profit-section';
 import { ReadingTiles } from '@/shared/reading-tiles';
 import { useLiveHerd } from '@/state';
 
@@ -11,13 +13,30 @@ import { DailyShareItem } from './daily-dry-matter-screen';
 
 const RECENT_DAYS = 3;
 
-/** The feed part of Animal detail. It draws after the rest, since it reads the whole herd. */
+/** The profit and feed parts of Animal detail. They draw after the rest, as they read the whole herd. */
 export function FeedShareSection({ animalId }: { readonly animalId: string }): ReactNode {
-  const { navigate } = useNavigation();
   const herd = useDeferredValue(useLiveHerd(), null);
   const animal = herd?.animal(animalId);
   const feed = herd && animal && !animal.record.deleted ? animalFeed(herd, animal) : null;
-  if (!herd || !feed) return null;
+  if (!herd || !animal || !feed) return null;
+  return (
+    <>
+      {hasPrices(herd) && (
+        <ProfitSection herd={herd} animals={[animal]} money={profitOf(herd, animal)} />
+      )}
+      <FeedSection herd={herd} animalId={animalId} feed={feed} />
+    </>
+  );
+}
+
+interface Props {
+  readonly herd: Herd;
+  readonly animalId: string;
+  readonly feed: AnimalFeedFigures;
+}
+
+function FeedSection({ herd, animalId, feed }: Props): ReactNode {
+  const { navigate } = useNavigation();
   if (feed.daily.length === 0) {
     return (
       <Section title="Feed efficiency">
@@ -37,13 +56,13 @@ export function FeedShareSection({ animalId }: { readonly animalId: string }): R
             .slice(-RECENT_DAYS)
             .reverse()
             .map((share) => (
-              <DailyShareItem key={share.date} herd={herd} share={share} />
+              <DailyShareItem key={share.date + share.penId} herd={herd} share={share} />
             ))}
         </View>
         {feed.daily.length > RECENT_DAYS && (
           <PillButton
             kind="outlined"
-            label={`All ${feed.daily.length} days`}
+            label="All days"
             onPress={() => navigate('DailyDryMatter', { animalId })}
           />
         )}
