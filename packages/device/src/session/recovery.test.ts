@@ -146,6 +146,22 @@ describe('a new server', () => {
     expect(hand.session.state.getState()).toMatchObject({ otherCopies: [] });
   });
 
+  it('is given the copy in use, not one that an earlier move left behind', async () => {
+    const { storage } = manager.platform;
+    const remove = storage.multiRemove.bind(storage);
+    storage.multiRemove = () => Promise.reject(new Error('disk I/O error'));
+    await expect(moveOn(manager).moveFarm()).rejects.toThrow();
+    storage.multiRemove = remove;
+    await manager.restart();
+    await manager.addAnimal('B');
+
+    crew.backend.replaceServer();
+    await manager.register();
+    await moveOn(manager).moveFarm();
+    await manager.sync();
+    expect(tagsOn(await freshPhoneOf(manager))).toEqual(['A-001', 'B']);
+  });
+
   it('changes nothing on the phone until the move is confirmed', async () => {
     await manager.restart();
     expect([tagsOn(manager), manager.banner]).toEqual([['A-001'], 'Sign in to sync']);

@@ -157,9 +157,12 @@ export class Session {
       Object.assign(previous, { address, token });
       return this.adopt(account);
     }
-    const copy = (await this.saved.copies()).find(
+    const copies = (await this.saved.copies()).filter(
       ({ serverId, user }) => user.email === account.user.email && serverId !== account.serverId,
     );
+    // A move that was cut short can leave an older copy beside the one in use.
+    const inUse = copies.find(({ serverId }) => serverId === previous?.account.serverId);
+    const copy = inUse ?? copies[0];
     if (copy) return this.offerMove(copy, address, reply);
     // The farm that this phone last held for the account comes first, as it may hold unsent work.
     const remembered = (await this.saved.account(accountIdOf(account))) ?? account;
