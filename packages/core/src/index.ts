@@ -59,7 +59,7 @@ export * from './commands/questions';
 export * from './commands/tags';
 export * from './commands/undo';
 export * from './commands/weight-guard';
-export { restoredFields } from './protocol/apply-editable';
+export { restoredFields } from './protocol/newer-fields';
 export { isRemoved } from './protocol/apply-event';
 export { includesVersion, lostRevisions } from './protocol/revisions';
 export * from './commands/assign-to-cycle';

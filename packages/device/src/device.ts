@@ -31,6 +31,7 @@ import { newChange } from './outbox/change';
 import { listChanges, type ListedChange } from './outbox/listed-change';
 import { Outbox, type Progress } from './outbox/outbox';
 import { remake } from './outbox/remake';
+import { withoutUnknownFields } from './outbox/unknown-fields';
 import type { Platform } from './ports';
 import { Replica, type Stored } from './replica';
 import { copyFarm } from './session/copy-farm';
@@ -71,6 +72,8 @@ export class Device {
   private readonly clock: Clock;
   private readonly calendar: Calendar;
   private readonly replica: Replica;
+  /** The protocol version of the records that the app opened with, if that is an earlier one. */
+  private readonly earlierVersion?: number;
 
   private constructor(
     private readonly platform: Platform,
@@ -84,6 +87,8 @@ export class Device {
     this.calendar = openCalendar(this.clock, storage, stored.contents);
     const today = (): Day => this.today;
     const replica = (this.replica = new Replica(stored, identity.user.id, platform, today));
+    const { cursor, version } = stored.store.checkpoint;
+    if (cursor > 0 && version < PROTOCOL_VERSION) this.earlierVersion = version;
     const link = new Link(
       api,
       identity.serverId,
@@ -91,7 +96,7 @@ export class Device {
       this.clock,
       {
         own: platform.protocolVersion ?? PROTOCOL_VERSION,
-        shared: replica.store.checkpoint.version,
+        shared: version,
       },
       () => platform.now(),
     );
@@ -209,8 +214,12 @@ export class Device {
   async save({ groups }: ReadyPlan, onProgress?: Progress): Promise<void> {
     if (groups.length === 0) return;
     const source = { now: () => this.clock.now(), newId: () => orderedId(this.platform) };
+    const { earlierVersion } = this;
+    const known = earlierVersion
+      ? groups.map((group) => withoutUnknownFields(earlierVersion, group))
+      : groups;
     await this.replica.save(
-      groups.map((group) => newChange(toOperations(group, source))),
+      known.map((group) => newChange(toOperations(group, source))),
       onProgress,
     );
     this.sync.afterSave();

@@ -1,10 +1,11 @@
 import isEqual from 'lodash.isequal';
 
-import type { Entity, EntityRecord } from '../records/entities';
+import type { EntityRecord } from '../records/entities';
 import type { Animal, EditableRecord, Revision } from '../records/schemas';
-import { laterFields, withAllFields } from '../records/versions';
+import { withAllFields } from '../records/versions';
 import { tagKey } from '../values/tag';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
+import { restoredFields, withoutUncarriedRevisions } from './newer-fields';
 import type { Operation } from './operation';
 import { hasRevision, includesVersion, joinRevisions, revise, unseenAuthors } from './revisions';
 
@@ -47,7 +48,8 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
     return overwrite(operation, removed, stored, operation.seen ?? null, context);
   }
 
-  const incoming = withAllFields(operation.entity, operation.payload as EditableRecord, stored);
+  const sent = withoutUncarriedRevisions(operation, operation.payload as EditableRecord, stored);
+  const incoming = withAllFields(operation.entity, sent, stored);
   const edits = incoming.revisions?.length;
   if (!stored) {
     return edits && !operation.offer ? NOT_ARRIVED : [write(operation, incoming, stored, context)];
@@ -62,21 +64,6 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
     return [write(operation, incoming, stored, context)];
   }
   return settleRace(operation, incoming, stored, context);
-}
-
-/**
- * An older phone may have offered a version back without its newer fields. These are the ones that
- * another copy of that same version still has, if any.
- */
-export function restoredFields(
-  entity: Entity,
-  copy: EditableRecord,
-  stored: EditableRecord,
-): object | undefined {
-  const kept = laterFields(entity)
-    .map((field) => [field, Reflect.get(copy, field)] as const)
-    .filter(([field, value]) => value !== null && Reflect.get(stored, field) === null);
-  return kept.length > 0 && includesVersion(copy, stored) ? Object.fromEntries(kept) : undefined;
 }
 
 function settleRace(

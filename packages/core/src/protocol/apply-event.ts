@@ -3,6 +3,7 @@ import { animalIdOf, type EntityRecord } from '../records/entities';
 import type { EventRecord } from '../records/schemas';
 import { withAllFields } from '../records/versions';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
+import { restoredFields } from './newer-fields';
 import type { Operation } from './operation';
 
 type Find = (id: string | null) => EventRecord | undefined;
@@ -29,6 +30,8 @@ export function applyToEvent(operation: Operation, context: EffectContext): Effe
       : (context.lookup(entity, id, incoming && animalIdOf(incoming)) as EventRecord | undefined);
   const stored = find(recordId);
   if (!stored) return incoming ? insert(operation, incoming, find, context.now) : NOT_ARRIVED;
+  const restored = incoming && operation.offer && restoredFields(entity, incoming, stored);
+  if (restored) return [{ entity, record: { ...stored, ...restored } }];
   if (incoming && !incoming.deleted) return isRemoved(stored) && !operation.offer ? REMOVED : [];
 
   // Neither a correction nor a removal may quietly cancel the other, which it did not see.

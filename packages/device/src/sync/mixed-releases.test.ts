@@ -5,14 +5,12 @@ import { connectInMemory, TestCrew, type TestPhone } from '../testing';
 
 const date = '2026-04-20';
 
-/** A-1 is in a load, has a note and was given a drug, none of which the hand's phone knows. */
-async function mixedCrew() {
-  const crew = await TestCrew.found();
-  const { manager } = crew;
-  const older = await crew.hire('older', 'manager', 1);
-  await manager.addAnimal('A-1');
-  const { id: animalId, record } = manager.animal('A-1');
-  await manager.save((context) => {
+const LATER = new Set(['loadId', 'kind', 'repeatDays']);
+
+/** Puts A-1 in a load, and gives it a note and a drug, none of which version 1 knows. */
+async function setNewerFields(phone: TestPhone) {
+  const { id: animalId, record } = phone.animal('A-1');
+  await phone.save((context) => {
     const load = create(context, 'load', { kind: 'arrival', date });
     const dose = { animalId, date, vaccine: 'Oxytet', doseMl: 20, withdrawalDays: 28 };
     return [
@@ -21,10 +19,24 @@ async function mixedCrew() {
       [create(context, 'vaccination', { ...dose, kind: 'drug', repeatDays: 3 })],
     ];
   });
-  await manager.sync();
-  await older.sync();
-  return { crew, manager, older, loadId: manager.animal('A-1').record.loadId };
+  await phone.sync();
+  return phone.animal('A-1').record.loadId;
 }
+
+async function mixedCrew() {
+  const crew = await TestCrew.found();
+  const { manager } = crew;
+  const older = await crew.hire('older', 'manager', 1);
+  await manager.addAnimal('A-1');
+  const loadId = await setNewerFields(manager);
+  await older.sync();
+  return { crew, manager, older, loadId };
+}
+
+const correctDose = (phone: TestPhone) =>
+  phone.save((context) => [
+    correct(context, 'vaccination', phone.animal('A-1').events('vaccination')[0]!, { doseMl: 25 }),
+  ]);
 
 const setBreed = (phone: TestPhone) =>
   phone.save((context) => [
@@ -42,8 +54,7 @@ describe('a phone on an older version', () => {
   it('keeps the newer fields of what it edits and corrects', async () => {
     const { manager, older, loadId } = await mixedCrew();
     await setBreed(older);
-    const [dose] = older.animal('A-1').events('vaccination');
-    await older.save((context) => [correct(context, 'vaccination', dose!, { doseMl: 25 })]);
+    await correctDose(older);
     await older.sync();
     await manager.sync();
 
@@ -74,31 +85,66 @@ describe('a phone on an older version', () => {
   });
 });
 
-it('restores a newer field that an older phone left out of what it offered back', async () => {
-  const crew = await TestCrew.found();
-  const { manager } = crew;
-  await manager.addAnimal('A-1');
-  await manager.sync();
-  // Release 1.0.0 can lose from its store a field that it does not know.
-  const older = crew.phone(manager.email, (endpoint) => (request) => {
-    const text = JSON.stringify(request, (key, value) => (key === 'loadId' ? undefined : value));
-    return connectInMemory(crew.backend)(endpoint)(JSON.parse(text));
-  });
-  older.platform.protocolVersion = 1;
-  await older.signIn();
-  const restore = crew.backend.backUp();
-  const loadId = manager.platform.newId();
-  await manager.save((context) => [
-    [create(context, 'load', { id: loadId, kind: 'arrival', date })],
-    edit(context, 'animal', manager.animal('A-1').record, { loadId }),
-  ]);
-  await manager.sync();
-  await older.sync();
+describe('newer fields', () => {
+  /** Release 1.0.0 can lose from its store a field that it does not know. */
+  async function crewWithForgetfulPhone() {
+    const crew = await TestCrew.found();
+    const { manager } = crew;
+    await manager.addAnimal('A-1');
+    await manager.sync();
+    const forget = <Value>(value: Value): Value =>
+      older.platform.protocolVersion > 1
+        ? value
+        : JSON.parse(JSON.stringify(value, (key, part) => (LATER.has(key) ? undefined : part)));
+    const older: TestPhone = crew.phone(manager.email, (endpoint) => {
+      const send = connectInMemory(crew.backend)(endpoint);
+      return async (request) => forget(await send(forget(request)));
+    });
+    older.platform.protocolVersion = 1;
+    await older.signIn();
+    const restore = crew.backend.backUp();
+    const loadId = await setNewerFields(manager);
+    await older.sync();
+    const onServer = async () => (await crew.hire('reader')).animal('A-1');
+    return { crew, manager, older, loadId, restore, onServer };
+  }
 
-  restore();
-  await older.signIn();
-  await manager.signIn();
-  expect((await crew.hire('hand')).animal('A-1').record.loadId).toBe(loadId);
+  it('come back after an older phone has offered their records without them', async () => {
+    const { manager, older, loadId, restore, onServer } = await crewWithForgetfulPhone();
+    restore();
+    await older.signIn();
+    await manager.signIn();
+    const animal = await onServer();
+    expect(animal.record.loadId).toBe(loadId);
+    expect(animal.events('vaccination')).toMatchObject([{ kind: 'drug', repeatDays: 3 }]);
+  });
+
+  it('are not lost unannounced when an older edit is the first to reach a restored server', async () => {
+    const { manager, older, loadId, restore, onServer } = await crewWithForgetfulPhone();
+    await setBreed(older);
+    restore();
+    await older.signIn();
+    await manager.signIn();
+    const [lost] = manager.device.changes();
+    expect(lost?.state).toBe('superseded');
+    await manager.device.resend(lost!);
+    await manager.sync();
+    expect((await onServer()).record).toMatchObject({ breed: 'Angus', loadId });
+  });
+
+  it('outlast edits made between an update and its first sync', async () => {
+    const { crew, older, loadId, onServer } = await crewWithForgetfulPhone();
+    crew.backend.mode = 'offline';
+    older.platform.protocolVersion = 2;
+    await older.restart();
+    await setBreed(older);
+    await correctDose(older);
+    crew.backend.mode = 'succeed';
+    await older.sync();
+    const animal = await onServer();
+    expect(animal.record).toMatchObject({ breed: 'Angus', loadId });
+    expect(animal.events('vaccination')).toMatchObject([{ doseMl: 25, kind: 'drug' }]);
+  });
 });
 
 it('keeps its work from an older server, and says that the server needs updating', async () => {

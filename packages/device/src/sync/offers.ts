@@ -49,11 +49,10 @@ function isLacking(
   record: SyncedRecord,
   theirs: SyncedRecord | undefined,
 ): boolean {
-  if (!theirs) return true;
+  if (!theirs || restoredFields(entity, record, theirs)) return true;
   if (ENTITIES[entity].isEvent) {
     const [mine, other] = [record as EventRecord, theirs as EventRecord];
     return mine.deleted && (!other.deleted || (isRemoved(mine) && !isRemoved(other)));
   }
-  const [mine, other] = [record as EditableRecord, theirs as EditableRecord];
-  return !includesVersion(other, mine) || restoredFields(entity, mine, other) !== undefined;
+  return !includesVersion(theirs as EditableRecord, record as EditableRecord);
 }
