@@ -31,6 +31,7 @@ export * from './herd/herd-search';
 export * from './herd/group-weights';
 export * from './herd/head-count';
 export * from './herd/histogram';
+export * from './herd/pick-animal';
 export * from './herd/repeats';
 export * from './herd/weigh-day';
 export * from './herd/weigh-day-page';

@@ -8,13 +8,14 @@ import { AppText } from './app-text';
 interface Props {
   readonly label: string;
   readonly danger?: boolean;
+  readonly filled?: boolean;
 }
 
-export function StatusBadge({ label, danger }: Props): ReactNode {
+export function StatusBadge({ label, danger, filled }: Props): ReactNode {
   const styles = useStyles();
   return (
-    <View style={[styles.badge, danger && styles.danger]}>
-      <AppText variant="caption" tone={danger ? 'danger' : 'muted'}>
+    <View style={[styles.badge, danger && styles.danger, filled && styles.filled]}>
+      <AppText variant="caption" tone={filled ? 'background' : danger ? 'danger' : 'muted'}>
         {label}
       </AppText>
     </View>
@@ -31,5 +32,6 @@ const useStyles = themedStyles((palette) => ({
     borderColor: palette.hairline,
     backgroundColor: palette.tile,
   },
+  filled: { borderColor: palette.text, backgroundColor: palette.text },
   danger: { borderColor: palette.danger, backgroundColor: palette.background },
 }));

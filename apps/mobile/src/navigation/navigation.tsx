@@ -9,14 +9,16 @@ import { Platform } from 'react-native';
 
 import { palettes, useLightOrDark } from '@/theme';
 
+import { addressOf, stateAt } from './addresses';
 import type { StackRoutes } from './routes';
 
-/** A browser's Back and Forward work, but every screen has the one address, and a reload opens Herd. */
 const BROWSER_HISTORY: LinkingOptions<StackRoutes> = {
   enabled: Platform.OS === 'web',
   prefixes: [],
-  getPathFromState: () => '/',
-  getStateFromPath: () => undefined,
+  getPathFromState: addressOf,
+  getStateFromPath: stateAt,
+  // With no action, Forward sets the whole stack, as Back and a reload do.
+  getActionFromState: () => undefined,
 };
 
 export function Navigation({ children }: PropsWithChildren): ReactNode {

@@ -3,7 +3,8 @@ import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { AnimalEventEntity, BulkActionKey } from '@tallybook/core';
 
 export type TabRoutes = {
-  Herd: undefined;
+  /** At a desk, the animal that is open beside the table. */
+  Herd: { animalId?: string } | undefined;
   Record: undefined;
   Feed: undefined;
   Reports: undefined;

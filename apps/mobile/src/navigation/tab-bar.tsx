@@ -2,18 +2,11 @@ import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import type { ReactNode } from 'react';
 import { Pressable, StyleSheet, Text, View } from 'react-native';
 
-import { hideSnackbar, Icon, useCrampedByKeyboard, type IconName } from '@/components';
-import { radius, space, target, themedStyles, typeface } from '@/theme';
+import { hideSnackbar, Icon, useCrampedByKeyboard } from '@/components';
+import { radius, space, target, themedStyles, typeface, useIsDesk } from '@/theme';
 
 import type { TabRoutes } from './routes';
-
-const TAB_ICONS: Record<keyof TabRoutes, IconName> = {
-  Herd: 'cow',
-  Record: 'scale',
-  Feed: 'barley',
-  Reports: 'chart-line',
-  More: 'menu',
-};
+import { TAB_ICONS } from './tab-icons';
 
 const CIRCLE = 46;
 /** No more than the gap under the chute's Save button, which it would otherwise cover. */
@@ -21,7 +14,8 @@ const LIFT = 6;
 
 export function TabBar({ state, navigation, insets }: BottomTabBarProps): ReactNode {
   const styles = useStyles();
-  if (useCrampedByKeyboard()) return null;
+  const isDesk = useIsDesk();
+  if (useCrampedByKeyboard() || isDesk) return null;
   return (
     <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
       {state.routes.map(({ key, name }, index) => {

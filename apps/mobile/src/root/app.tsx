@@ -6,10 +6,11 @@ import {
   SafeAreaProvider,
   SafeAreaView,
 } from 'react-native-safe-area-context';
+import { useStore } from 'zustand';
 
 import { ConfirmOutlet } from '@/components';
-import { SessionContext } from '@/state';
-import { COLUMN_WIDTH, themedStyles } from '@/theme';
+import { SessionContext, useSession } from '@/state';
+import { COLUMN_WIDTH, themedStyles, useIsDesk } from '@/theme';
 import { ThemeProvider } from '@/theme/theme-provider';
 
 import { ErrorBoundary } from './error-boundary';
@@ -19,10 +20,12 @@ import { useStartUp } from './use-start-up';
 /** The app's only keyboard avoidance. At the top of the window it needs no offset. */
 function Window({ children }: PropsWithChildren): ReactNode {
   const styles = useStyles();
+  const isOpen = useStore(useSession().state, ({ phase }) => phase === 'ready');
+  const width = useIsDesk() && isOpen ? styles.full : [styles.full, styles.column];
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.window}>
-      <SafeAreaView edges={['top', 'left', 'right']} style={styles.column}>
-        <View role="main" style={styles.column}>
+      <SafeAreaView edges={['top', 'left', 'right']} style={width}>
+        <View role="main" style={styles.full}>
           {children}
         </View>
       </SafeAreaView>
@@ -50,5 +53,6 @@ export function App({ session }: { readonly session: Session }): ReactNode {
 
 const useStyles = themedStyles((palette) => ({
   window: { flex: 1, alignItems: 'center', backgroundColor: palette.background },
-  column: { flex: 1, width: '100%', maxWidth: COLUMN_WIDTH },
+  full: { flex: 1, width: '100%' },
+  column: { maxWidth: COLUMN_WIDTH },
 }));

@@ -1,9 +1,11 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import type { ComponentType, ReactNode } from 'react';
+import { useEffect, type ComponentType, type ReactElement, type ReactNode } from 'react';
 
+import { ScreenColumn, WithSideRail } from '@/navigation/desk-layout';
 import type { ScreenProps, StackRoutes, TabRoutes } from '@/navigation/routes';
 import { TabBar } from '@/navigation/tab-bar';
+import { forgetAddress } from '@/platform/address';
 import { SignInAgainScreen } from '@/screens/auth/sign-in-again-screen';
 import { BatchScreen } from '@/screens/feed/batch-screen';
 import { DietsScreen } from '@/screens/feed/diets-screen';
@@ -34,15 +36,31 @@ import { HeadCountScreen } from '@/screens/reports/head-count-screen';
 import { ReportsScreen } from '@/screens/reports/reports-screen';
 import { WeighDayScreen } from '@/screens/reports/weigh-days/weigh-day-screen';
 import { WeighDaysScreen } from '@/screens/reports/weigh-days/weigh-days-screen';
+import { useIsDesk } from '@/theme';
 
 import { deskScreen } from './desk-screen';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
 const Stack = createNativeStackNavigator<StackRoutes>();
 
+function inColumn({
+  route,
+  children,
+}: {
+  route: { name: string };
+  children: ReactNode;
+}): ReactElement {
+  return <ScreenColumn name={route.name}>{children}</ScreenColumn>;
+}
+
 function Tabs(): ReactNode {
   return (
-    <Tab.Navigator tabBar={(props) => <TabBar {...props} />} screenOptions={{ headerShown: false }}>
+    <Tab.Navigator
+      backBehavior={useIsDesk() ? 'fullHistory' : 'firstRoute'}
+      screenLayout={inColumn}
+      tabBar={(props) => <TabBar {...props} />}
+      screenOptions={{ headerShown: false }}
+    >
       <Tab.Screen name="Herd" component={HerdScreen} />
       <Tab.Screen name="Record" component={RecordScreen} />
       <Tab.Screen name="Feed" component={FeedScreen} />
@@ -101,8 +119,13 @@ const SCREENS: { [Name in keyof StackRoutes]: ComponentType<ScreenProps<Name>> }
 };
 
 export function FarmNavigator(): ReactNode {
+  useEffect(() => forgetAddress, []);
   return (
-    <Stack.Navigator screenOptions={{ headerShown: false }}>
+    <Stack.Navigator
+      layout={(props) => <WithSideRail {...props} />}
+      screenLayout={inColumn}
+      screenOptions={{ headerShown: false }}
+    >
       {Object.entries(SCREENS).map(([name, screen]) => (
         <Stack.Screen
           key={name}

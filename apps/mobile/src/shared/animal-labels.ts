@@ -7,6 +7,7 @@ import {
   type AnimalStatus,
   type Herd,
   type HerdAnimal,
+  type Repeat,
   type Withdrawal,
 } from '@tallybook/core';
 
@@ -30,6 +31,10 @@ export function lastWeight({ growth }: HerdAnimal): string {
 
 export function inWithdrawalUntil({ until }: Pick<Withdrawal, 'until'>): string {
   return `In withdrawal until ${formatDay(until)}`;
+}
+
+export function describeRepeat({ vaccine, due }: Repeat): string {
+  return `${vaccine} due ${formatDay(due)}`;
 }
 
 export function cycleName(herd: Herd, { cycleId }: HerdAnimal): string {

@@ -1,101 +1,64 @@
+import type { BottomTabScreenProps } from '@react-navigation/bottom-tabs';
 import { useNavigation } from '@react-navigation/native';
-import { counted } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 
-import { IconButton, Page } from '@/components';
-import type { ScreenProps, StackRoutes } from '@/navigation/routes';
-import { useLiveHerd, useSelection } from '@/state';
-import { useTextScale } from '@/theme';
+import type { ScreenProps, TabRoutes } from '@/navigation/routes';
+import { roomForText, themedStyles, useIsDesk } from '@/theme';
 
-import { AnimalList } from './list/animal-list';
-import { BulkActions } from './list/bulk-actions';
-import { EmptyHerd, NoMatches } from './list/empty-herd';
-import { FilterBar } from './list/filter-bar';
-import { HerdNotices } from './list/herd-notices';
-import { HerdSearch } from './list/herd-search';
-import { DEFAULT_VIEW, useListedAnimals } from './list/use-listed-animals';
+import { AnimalPage } from './detail/animal-detail-screen';
+import { HerdPage, type AnimalSet } from './list/herd-page';
 
-/** From this text size on, a small phone has room for few rows. */
-const LARGE_TEXT = 1.5;
-
-export function HerdScreen(): ReactNode {
-  return <HerdPage />;
+export function HerdScreen({
+  navigation,
+  route,
+}: BottomTabScreenProps<TabRoutes, 'Herd'>): ReactNode {
+  return (
+    <HerdAndAnimal
+      chosenId={route.params?.animalId}
+      onChoose={(animalId) => navigation.setParams({ animalId })}
+    />
+  );
 }
 
 export function AnimalsScreen({ route }: ScreenProps<'Animals'>): ReactNode {
-  return <HerdPage set={route.params} />;
+  const [chosenId, setChosenId] = useState<string>();
+  return <HerdAndAnimal set={route.params} chosenId={chosenId} onChoose={setChosenId} />;
 }
 
-function HerdPage({ set }: { readonly set?: StackRoutes['Animals'] }): ReactNode {
-  const navigation = useNavigation();
-  const herd = useLiveHerd();
-  const [view, setView] = useState(
-    set
-      ? { ...DEFAULT_VIEW, filter: { status: 'all' as const, animalIds: set.animalIds } }
-      : DEFAULT_VIEW,
-  );
-  const [search, setSearch] = useState('');
-  const listed = useListedAnimals(herd, view, search);
-  const selection = useSelection();
-  const largeText = useTextScale() >= LARGE_TEXT;
+interface Props {
+  readonly set?: AnimalSet;
+  readonly chosenId: string | undefined;
+  readonly onChoose: (animalId: string | undefined) => void;
+}
 
-  const add = (
-    <IconButton
-      filled
-      icon="plus"
-      label="Add animal"
-      onPress={() => navigation.navigate('AnimalForm')}
-    />
-  );
-  if (herd.activeAnimals.length === 0 && herd.records.all('animal').length === 0) {
-    return (
-      <Page title="Herd" actions={add}>
-        <EmptyHerd complete={herd.records.complete} />
-      </Page>
-    );
-  }
-
-  const searchBox = <HerdSearch search={search} onChange={setSearch} />;
-  const exportList = (): void =>
-    navigation.navigate('Export', { animalIds: listed.animals.map(({ id }) => id) });
+/** At a desk an animal opens beside the list. On a phone it takes the screen. */
+function HerdAndAnimal({ set, chosenId, onChoose }: Props): ReactNode {
+  const styles = useStyles();
+  const { navigate } = useNavigation();
+  const isDesk = useIsDesk();
+  const shownId = isDesk ? chosenId : undefined;
   return (
-    <Page
-      back={!!set}
-      title={set?.title ?? 'Herd'}
-      subtitle={
-        selection.ids ? `${selection.ids.size} selected` : counted(listed.animals.length, 'animal')
-      }
-      scroll={false}
-      actions={
-        selection.ids ? (
-          <IconButton icon="close" label="Stop selecting" onPress={selection.stop} />
-        ) : (
-          <>
-            <IconButton icon="tray-arrow-up" label="Export this list" onPress={exportList} />
-            <IconButton
-              icon="checkbox-multiple-marked-outline"
-              label="Select animals"
-              onPress={selection.start}
-            />
-            {add}
-          </>
-        )
-      }
-      footer={selection.ids && <BulkActions selected={selection.ids} listed={listed.animals} />}
-    >
-      {!largeText && searchBox}
-      <AnimalList
-        listed={listed}
-        largeText={largeText}
-        header={
-          <>
-            {largeText && searchBox}
-            <FilterBar view={view} onChange={setView} />
-            <HerdNotices searching={search !== ''} />
-          </>
-        }
-        empty={<NoMatches view={view} search={search} onChange={setView} />}
+    <View style={styles.both}>
+      <HerdPage
+        set={set}
+        chosenId={shownId}
+        onOpen={isDesk ? onChoose : (animalId) => navigate('AnimalDetail', { animalId })}
       />
-    </Page>
+      {!!shownId && (
+        <View testID="chosen-animal" style={styles.pane}>
+          <AnimalPage key={shownId} animalId={shownId} onClose={() => onChoose(undefined)} />
+        </View>
+      )}
+    </View>
   );
 }
+
+const useStyles = themedStyles((palette) => ({
+  both: { flex: 1, flexDirection: 'row' },
+  pane: {
+    width: roomForText(400),
+    borderLeftWidth: StyleSheet.hairlineWidth,
+    borderLeftColor: palette.hairline,
+  },
+}));

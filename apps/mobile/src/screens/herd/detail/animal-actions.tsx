@@ -49,8 +49,10 @@ export function AnimalActions({ animal }: Props): ReactNode {
   return <ActionTiles actions={actions} />;
 }
 
-export function DeleteButton({ animal }: Props): ReactNode {
-  const navigation = useNavigation();
+export function DeleteButton({
+  animal,
+  onDeleted,
+}: Props & { readonly onDeleted: () => void }): ReactNode {
   const { run } = useCommand();
   const remove = async (): Promise<void> => {
     const deleted = await run((context) => deleteAnimal(context, { animalId: animal.id }), {
@@ -66,7 +68,7 @@ export function DeleteButton({ animal }: Props): ReactNode {
       undoable: true,
       failureTitle: "Can't delete it",
     });
-    if (deleted) navigation.goBack();
+    if (deleted) onDeleted();
   };
   return (
     <PillButton

@@ -1,13 +1,14 @@
+import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 
-import { FigureTiles, Page, Section } from '@/components';
+import { FigureTiles, IconButton, Page, Section } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { SEX_NAMES, statusName } from '@/shared/animal-labels';
-import { useLiveHerd, useToday } from '@/state';
+import { useLiveHerd } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
 import { AnimalActions, DeleteButton } from './animal-actions';
-import { figuresOf } from './animal-figures';
+import { stayFigures, weightFigures } from './animal-figures';
 import { AnimalNotices } from './animal-notices';
 import { AnimalTimeline } from './animal-timeline';
 import { FeedShareSection } from './feed-share-section';
@@ -15,27 +16,46 @@ import { Identity } from './identity';
 import { WeightChart } from './weight-chart';
 
 export function AnimalDetailScreen({ route }: ScreenProps<'AnimalDetail'>): ReactNode {
+  return <AnimalPage animalId={route.params.animalId} />;
+}
+
+interface Props {
+  readonly animalId: string;
+  /** For the page beside the herd's table. */
+  readonly onClose?: () => void;
+}
+
+export function AnimalPage({ animalId, onClose }: Props): ReactNode {
+  const navigation = useNavigation();
   const herd = useLiveHerd();
-  const today = useToday();
-  const animal = herd.animal(route.params.animalId);
-  if (!animal) return <MissingAnimal />;
+  const animal = herd.animal(animalId);
+  if (!animal) return onClose ? null : <MissingAnimal />;
 
   const { sex, breed, deleted } = animal.record;
   const subtitle = [statusName(animal), sex && SEX_NAMES[sex], breed].filter(Boolean).join(' · ');
   return (
-    <Page back title={animal.tag} subtitle={subtitle}>
+    <Page
+      back={!onClose}
+      aside={!!onClose}
+      title={animal.tag}
+      subtitle={subtitle}
+      actions={
+        onClose && <IconButton icon="close" label={`Close ${animal.tag}`} onPress={onClose} />
+      }
+    >
       <AnimalNotices animal={animal} />
-      <FigureTiles figures={figuresOf(herd, animal, today)} />
+      <FigureTiles figures={weightFigures(animal, herd.today)} />
       {!deleted && <AnimalActions animal={animal} />}
       {animal.growth && (
         <Section title="Weight">
-          <WeightChart weights={animal.weights} />
+          <WeightChart herd={herd} animal={animal} />
         </Section>
       )}
-      {!deleted && <FeedShareSection animalId={animal.id} />}
+      <FigureTiles figures={stayFigures(herd, animal)} />
       <AnimalTimeline animal={animal} />
       <Identity animal={animal} />
-      {!deleted && <DeleteButton animal={animal} />}
+      {!deleted && <FeedShareSection animalId={animal.id} />}
+      {!deleted && <DeleteButton animal={animal} onDeleted={onClose ?? navigation.goBack} />}
     </Page>
   );
 }

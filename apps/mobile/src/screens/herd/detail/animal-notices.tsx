@@ -1,8 +1,8 @@
-import { pageFlagsOf, formatDay, restoreAnimal, type HerdAnimal } from '@tallybook/core';
+import { formatDay, pageFlagsOf, repeatsOf, restoreAnimal, type HerdAnimal } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
-import { inWithdrawalUntil } from '@/shared/animal-labels';
+import { describeRepeat, inWithdrawalUntil } from '@/shared/animal-labels';
 import { useCommand, useLiveHerd, useMemberName, useToday } from '@/state';
 
 import { FlagNotice } from '../flags/flag-notice';
@@ -45,6 +45,14 @@ export function AnimalNotices({ animal }: { readonly animal: HerdAnimal }): Reac
           message="It takes no new records, but its old ones can be corrected."
         />
       )}
+      {!exit &&
+        repeatsOf(animal.events('vaccination')).map((repeat) => (
+          <Notice
+            key={repeat.vaccine}
+            icon="calendar-clock-outline"
+            title={describeRepeat(repeat)}
+          />
+        ))}
       {withdrawal && (
         <Notice
           danger

@@ -1,85 +1,92 @@
-import { FLAG_TITLES, formatAdg, type Day, type Flag, type HerdAnimal } from '@tallybook/core';
+import { formatAdg } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { AppText, Avatar, Cluster, ListItem, StatusBadge } from '@/components';
-import { inWithdrawalUntil, lastWeight, statusName } from '@/shared/animal-labels';
-import { useSelectionStore } from '@/state';
+import { AppText, Avatar, StatusBadge, Tappable } from '@/components';
+import { space, target, themedStyles } from '@/theme';
 
-interface Props {
-  readonly animal: HerdAnimal;
-  readonly penName: string;
-  readonly flags: readonly Flag[];
-  readonly today: Day;
-  /** With large text the icon is hidden, and the figures take a line of their own. */
+import { useAnimalRow, type RowProps } from './use-animal-row';
+
+interface Props extends RowProps {
+  /** False under a pen's heading. */
+  readonly showsPen: boolean;
+  /** Large text leaves no room for the icon, the weight's age or the usual status. */
   readonly largeText: boolean;
-  readonly onOpen: (animalId: string) => void;
 }
 
-export function AnimalItem(props: Props): ReactNode {
-  const { animal, penName, flags, today, largeText, onOpen } = props;
-  const ticked = useSelectionStore(({ ids }) => ids?.has(animal.id));
+export function AnimalItem({ showsPen, largeText, ...props }: Props): ReactNode {
+  const styles = useStyles();
+  const row = useAnimalRow(props);
+  const { animal } = props;
+  const { ticked, warnings, remarks } = row;
   const selecting = ticked !== undefined;
-  const until = animal.exit ? null : animal.withdrawalUntil(today);
-  const warnings = [
-    ...flags.map(({ kind }) => FLAG_TITLES[kind]),
-    ...(until ? [inWithdrawalUntil({ until })] : []),
-  ];
-  const [weight, adg, status] = [lastWeight(animal), formatAdg(animal.adg), statusName(animal)];
-  const spokenAdg = animal.adg === null ? 'no ADG yet' : adg;
   return (
-    <ListItem
-      testID={`animal-${animal.tag}`}
-      title={animal.tag}
-      accessibilityLabel={[animal.tag, penName, weight, spokenAdg, status, ...warnings].join(', ')}
-      role={selecting ? 'checkbox' : 'button'}
-      checked={ticked}
-      onPress={() =>
-        selecting ? useSelectionStore.getState().toggle([animal.id]) : onOpen(animal.id)
-      }
-      leading={
-        (selecting || !largeText) && (
-          <Avatar
-            icon={selecting ? (ticked ? 'check' : 'checkbox-blank-outline') : 'cow'}
-            tone={warnings.length > 0 && !selecting ? 'danger' : 'text'}
-            filled={ticked}
-          />
-        )
-      }
-      trailing={
-        <>
-          <View style={largeText ? styles.figuresInLine : styles.figures}>
-            <AppText variant="strong">{weight}</AppText>
-            <AppText variant="meta">{adg}</AppText>
-          </View>
-          {warnings.length > 0 && (
-            <AppText variant="label" tone="danger" style={styles.warnings}>
-              {warnings.join('\n')}
+    <Tappable {...row.press} style={styles.item}>
+      {(selecting || !largeText) && (
+        <Avatar
+          size={32}
+          icon={selecting ? (ticked ? 'check' : 'checkbox-blank-outline') : 'cow'}
+          tone={warnings.length > 0 && !selecting ? 'danger' : 'text'}
+          filled={ticked}
+        />
+      )}
+      <View style={styles.lines}>
+        <View style={styles.line}>
+          <AppText variant="strong" style={styles.shrinks}>
+            {animal.tag}
+          </AppText>
+          {(!largeText || row.status !== 'Active') && (
+            <StatusBadge label={row.status} filled={row.isReady} />
+          )}
+          <AppText variant="strong" style={styles.atEnd}>
+            {!largeText && !!row.age && (
+              <AppText variant="caption" tone="muted">{`${row.age}  `}</AppText>
+            )}
+            {row.weight}
+          </AppText>
+        </View>
+        <View style={styles.line}>
+          {showsPen && (
+            <AppText variant="meta" numberOfLines={1} style={styles.shrinks}>
+              {row.pen}
             </AppText>
           )}
-        </>
-      }
-    >
-      <Cluster style={styles.place}>
-        <AppText variant="meta" numberOfLines={1} style={styles.pen}>
-          {penName}
-        </AppText>
-        <StatusBadge label={status} />
-      </Cluster>
-    </ListItem>
+          {!!row.gain && (
+            <AppText variant="meta" tone={row.isLosing ? 'danger' : 'muted'}>
+              {row.gain}
+            </AppText>
+          )}
+          <AppText variant="meta" style={styles.atEnd}>
+            {formatAdg(animal.adg)}
+          </AppText>
+        </View>
+        {warnings.length > 0 && (
+          <AppText variant="label" tone="danger">
+            {warnings.join('\n')}
+          </AppText>
+        )}
+        {remarks.length > 0 && (
+          <AppText variant="label" numberOfLines={3}>
+            {remarks.join('\n')}
+          </AppText>
+        )}
+      </View>
+    </Tappable>
   );
 }
 
-const styles = StyleSheet.create({
-  place: { flexWrap: 'nowrap' },
-  pen: { flexShrink: 1 },
-  figures: { alignItems: 'flex-end', marginLeft: 'auto' },
-  figuresInLine: {
-    width: '100%',
+const useStyles = themedStyles((palette) => ({
+  item: {
     flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'baseline',
-    justifyContent: 'space-between',
+    alignItems: 'center',
+    gap: space.sm,
+    minHeight: target.chute,
+    paddingVertical: space.sm,
+    borderBottomWidth: StyleSheet.hairlineWidth,
+    borderBottomColor: palette.hairline,
   },
-  warnings: { width: '100%' },
-});
+  lines: { flex: 1 },
+  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: space.sm },
+  shrinks: { flexShrink: 1 },
+  atEnd: { marginLeft: 'auto' },
+}));

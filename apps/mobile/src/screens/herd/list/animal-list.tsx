@@ -1,12 +1,12 @@
-import { useNavigation } from '@react-navigation/native';
-import { flagsOf, type HerdAnimal, type PenGroup } from '@tallybook/core';
-import { useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
+import type { HerdAnimal, PenGroup } from '@tallybook/core';
+import { useState, type ReactElement, type ReactNode } from 'react';
 
-import { LongList, type LongListRef } from '@/components';
-import { useLiveHerd, useSelectionStore, useToday } from '@/state';
+import { LongList } from '@/components';
+import { useLiveHerd, useSelectionStore } from '@/state';
 
 import { AnimalItem } from './animal-item';
 import { PenHeading } from './pen-heading';
+import { useListTop } from './use-list-top';
 import type { Listed } from './use-listed-animals';
 
 interface Props {
@@ -14,6 +14,7 @@ interface Props {
   readonly largeText: boolean;
   readonly header: ReactElement;
   readonly empty: ReactElement;
+  readonly onOpen: (animalId: string) => void;
 }
 
 type Item = HerdAnimal | PenGroup;
@@ -21,34 +22,28 @@ type Item = HerdAnimal | PenGroup;
 const isGroup = (item: Item): item is PenGroup => 'animals' in item;
 const keyOf = (item: Item): string => (isGroup(item) ? item.penId : item.id);
 const typeOf = (item: Item): string => (isGroup(item) ? 'pen' : 'animal');
-const KEEP_NO_POSITION = { disabled: true };
 
 /** Pens and animals are rows of one recycling list, so a pen of any size costs one screenful. */
-export function AnimalList({ listed, largeText, header, empty }: Props): ReactNode {
-  const navigation = useNavigation();
+export function AnimalList({ listed, largeText, header, empty, onOpen }: Props): ReactNode {
   const herd = useLiveHerd();
-  const today = useToday();
-  const list = useRef<LongListRef<Item>>(null);
   const [folded, setFolded] = useState<readonly string[]>([]);
   const selecting = useSelectionStore(({ ids }) => ids !== null);
-  const { animals, groups, asked } = listed;
+  const { animals, groups, notes, asked } = listed;
+  const top = useListTop<Item>(asked);
 
   const items: readonly Item[] =
     groups?.flatMap((group) =>
       folded.includes(group.penId) ? group : [group, ...group.animals],
     ) ?? animals;
-  useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [asked]);
 
-  const open = (animalId: string): void => navigation.navigate('AnimalDetail', { animalId });
   const renderItem = ({ item }: { item: Item }): ReactElement => {
     if (!isGroup(item)) {
-      const penName = herd.nameOf('pen', item.penId);
       return (
         <AnimalItem
           animal={item}
-          flags={flagsOf(herd, item)}
-          onOpen={open}
-          {...{ penName, today, largeText }}
+          note={notes.get(item.id)}
+          showsPen={!groups}
+          {...{ herd, largeText, onOpen }}
         />
       );
     }
@@ -67,7 +62,7 @@ export function AnimalList({ listed, largeText, header, empty }: Props): ReactNo
 
   return (
     <LongList
-      ref={list}
+      {...top}
       testID="herd-list"
       data={items}
       renderItem={renderItem}
@@ -76,7 +71,6 @@ export function AnimalList({ listed, largeText, header, empty }: Props): ReactNo
       ListHeaderComponent={header}
       ListEmptyComponent={empty}
       keyboardShouldPersistTaps="handled"
-      maintainVisibleContentPosition={KEEP_NO_POSITION}
     />
   );
 }

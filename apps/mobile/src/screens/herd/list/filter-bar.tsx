@@ -1,11 +1,11 @@
-import type { HerdFilter } from '@tallybook/core';
+import { formatDay, type HerdFilter } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 
 import { ToggleChip } from '@/components';
 import { penFilters } from '@/shared/choices';
 import { useActor, useLiveHerd } from '@/state';
-import { space } from '@/theme';
+import { space, useIsDesk } from '@/theme';
 
 import { FilterChip } from './filter-chip';
 import {
@@ -14,21 +14,29 @@ import {
   BY_TAG,
   cycleFilters,
   ORDERS,
+  productFilters,
   statusFilterName,
   statusFilters,
+  weighDayFilters,
 } from './filter-choices';
-import type { HerdView } from './use-listed-animals';
+import { firstView, type ViewProps } from './use-listed-animals';
+import { WeightFilter } from './weight-filter';
 
-interface Props {
-  readonly view: HerdView;
-  readonly onChange: (view: HerdView) => void;
-}
-
-export function FilterBar({ view, onChange }: Props): ReactNode {
+export function FilterBar({ view, onChange }: ViewProps): ReactNode {
   const herd = useLiveHerd();
   const { role } = useActor();
+  // A table is sorted by its headings, and has a column for the pen.
+  const isTable = useIsDesk();
   const { filter, order, byPen } = view;
-  const { status, penId, cycleId, inWithdrawal = false, batch } = filter;
+  const {
+    status,
+    penId,
+    cycleId,
+    inWithdrawal = false,
+    batch,
+    notWeighedSince,
+    hasNotHad,
+  } = filter;
   const narrow = (changes: Partial<HerdFilter>): void =>
     onChange({ ...view, filter: { ...filter, ...changes } });
   // Whoever looks for a vaccine batch or a closed cycle wants the animals that have left, too.
@@ -38,7 +46,12 @@ export function FilterBar({ view, onChange }: Props): ReactNode {
     !!id && herd.records.get('cycle', id)?.status === 'closed';
 
   return (
-    <ScrollView horizontal keyboardShouldPersistTaps="handled" contentContainerStyle={styles.bar}>
+    <ScrollView
+      horizontal
+      style={styles.scroll}
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={styles.bar}
+    >
       <FilterChip
         title="Pen"
         value={penId}
@@ -56,22 +69,43 @@ export function FilterBar({ view, onChange }: Props): ReactNode {
       <FilterChip
         title="Status"
         value={status}
-        chosen={status === 'active' ? undefined : statusFilterName(status)}
+        chosen={
+          status === firstView(filter.animalIds).filter.status
+            ? undefined
+            : statusFilterName(status)
+        }
         choices={() => statusFilters(role)}
         onChange={(value) => narrow({ status: value })}
       />
-      <FilterChip
-        title="Sort"
-        value={order}
-        chosen={order === BY_TAG ? undefined : ORDERS.find(({ value }) => value === order)?.label}
-        choices={() => ORDERS}
-        onChange={(value) => onChange({ ...view, order: value })}
-      />
+      {!isTable && (
+        <FilterChip
+          title="Sort"
+          value={order}
+          chosen={order === BY_TAG ? undefined : ORDERS.find(({ value }) => value === order)?.label}
+          choices={() => ORDERS}
+          onChange={(value) => onChange({ ...view, order: value })}
+        />
+      )}
       <ToggleChip
         role="checkbox"
         label="In withdrawal"
         selected={inWithdrawal}
         onPress={() => narrow({ inWithdrawal: !inWithdrawal })}
+      />
+      <WeightFilter range={filter.weight} onChange={(weight) => narrow({ weight })} />
+      <FilterChip
+        title="Not weighed since"
+        value={notWeighedSince}
+        chosen={notWeighedSince && formatDay(notWeighedSince)}
+        choices={() => weighDayFilters(herd)}
+        onChange={(value) => narrow({ notWeighedSince: value })}
+      />
+      <FilterChip
+        title="Has not had"
+        value={hasNotHad}
+        chosen={hasNotHad}
+        choices={() => productFilters(herd)}
+        onChange={(value) => narrow({ hasNotHad: value })}
       />
       <FilterChip
         title="Vaccine batch"
@@ -80,14 +114,19 @@ export function FilterBar({ view, onChange }: Props): ReactNode {
         choices={() => batchFilters(herd)}
         onChange={(value) => narrow({ batch: value, status: withExited(value !== undefined) })}
       />
-      <ToggleChip
-        role="checkbox"
-        label="Group by pen"
-        selected={byPen}
-        onPress={() => onChange({ ...view, byPen: !byPen })}
-      />
+      {!isTable && (
+        <ToggleChip
+          role="checkbox"
+          label="Group by pen"
+          selected={byPen}
+          onPress={() => onChange({ ...view, byPen: !byPen })}
+        />
+      )}
     </ScrollView>
   );
 }
 
-const styles = StyleSheet.create({ bar: { gap: space.sm, paddingBottom: space.xs } });
+const styles = StyleSheet.create({
+  scroll: { flexGrow: 0, flexShrink: 0 },
+  bar: { gap: space.sm, paddingBottom: space.xs },
+});

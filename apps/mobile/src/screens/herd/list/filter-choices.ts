@@ -1,6 +1,10 @@
 import {
+  addDays,
   formatDay,
+  productsGiven,
   vaccineBatches,
+  weighDays,
+  type Day,
   type Herd,
   type HerdFilter,
   type HerdOrder,
@@ -51,6 +55,29 @@ export function batchFilters(herd: Herd): Choice<VaccineBatch | undefined>[] {
   ];
 }
 
+export function productFilters(herd: Herd): Choice<string | undefined>[] {
+  return [
+    { value: undefined, label: 'No filter' },
+    ...productsGiven(herd.animals).map((name) => ({ value: name, label: name })),
+  ];
+}
+
+/** Some round numbers of days ago, and then each weigh day. */
+export function weighDayFilters(herd: Herd): Choice<Day | undefined>[] {
+  const round = [14, 30, 60].map((days) => {
+    const value = addDays(herd.today, -days);
+    return { value, label: `${days} days ago`, meta: formatDay(value) };
+  });
+  const weighed = weighDays(herd)
+    .filter(({ date }) => !round.some(({ value }) => value === date))
+    .map(({ date, weighedAgain, arrived }) => ({
+      value: date,
+      label: formatDay(date),
+      meta: `${weighedAgain + arrived} weighed that day`,
+    }));
+  return [{ value: undefined, label: 'No filter' }, ...round, ...weighed];
+}
+
 export const BY_TAG: HerdOrder = { by: 'tag', descending: false };
 
 export const ORDERS: readonly Choice<HerdOrder>[] = [
@@ -60,4 +87,6 @@ export const ORDERS: readonly Choice<HerdOrder>[] = [
   { label: 'Lightest first', value: { by: 'weight', descending: false } },
   { label: 'Highest ADG first', value: { by: 'adg', descending: true } },
   { label: 'Lowest ADG first', value: { by: 'adg', descending: false } },
+  { label: 'Highest recent gain first', value: { by: 'recentGain', descending: true } },
+  { label: 'Lowest recent gain first', value: { by: 'recentGain', descending: false } },
 ];

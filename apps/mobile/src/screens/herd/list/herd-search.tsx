@@ -1,39 +1,76 @@
-import { useNavigation } from '@react-navigation/native';
-import { findAnimal } from '@tallybook/core';
-import type { ReactNode } from 'react';
-import { Keyboard, StyleSheet } from 'react-native';
+import { pickAnimal } from '@tallybook/core';
+import { useEffect, useState, type ReactNode } from 'react';
+import { Keyboard, StyleSheet, View } from 'react-native';
 
-import { SearchBox } from '@/components';
+import { Notice, PillButton, SearchBox } from '@/components';
+import { buzz } from '@/platform/haptics';
+import { playSound, prepareSounds } from '@/platform/sound';
 import { useLiveHerd, useSelectionStore } from '@/state';
 import { space } from '@/theme';
+
+const MISSES_SHOWN = 3;
 
 interface Props {
   readonly search: string;
   readonly onChange: (search: string) => void;
+  readonly onOpen: (animalId: string) => void;
 }
 
-/** Enter after a whole tag or a scan opens the animal; while selecting, it ticks it, ready for the next. */
-export function HerdSearch({ search, onChange }: Props): ReactNode {
-  const navigation = useNavigation();
+/**
+ * Enter after a whole tag or a scan opens the animal. While selecting, it ticks it, and the box
+ * keeps the keys whatever came of it, so that no later scan is lost.
+ */
+export function HerdSearch({ search, onChange, onOpen }: Props): ReactNode {
   const herd = useLiveHerd();
+  const selecting = useSelectionStore(({ ids }) => ids !== null);
+  const [misses, setMisses] = useState<readonly string[]>([]);
+  if (!selecting && misses.length > 0) setMisses([]);
+  useEffect(() => {
+    if (selecting) prepareSounds();
+  }, [selecting]);
+
   const take = (typed: string): void => {
-    const { animal } = findAnimal(herd, typed);
+    const picked = pickAnimal(herd, typed);
+    const { animal, scan } = picked;
     const { ids, toggle } = useSelectionStore.getState();
-    if (!animal || !ids) Keyboard.dismiss();
-    if (!animal) return;
-    onChange('');
-    if (!ids) navigation.navigate('AnimalDetail', { animalId: animal.id });
-    else if (!ids.has(animal.id)) toggle([animal.id]);
+    if (!ids) {
+      onChange(animal ? '' : (scan ?? typed));
+      if (animal || !scan) Keyboard.dismiss();
+      if (animal) onOpen(animal.id);
+      return;
+    }
+    if (animal && !ids.has(animal.id)) toggle([animal.id]);
+    if (animal || picked.misses.length > 0) onChange('');
+    if (picked.misses.length === 0) return;
+    setMisses((earlier) => [...new Set([...earlier, ...picked.misses])]);
+    playSound('stopped');
+    buzz('error');
   };
+  const more = misses.length - MISSES_SHOWN;
   return (
-    <SearchBox
-      label="Search by tag or EID"
-      value={search}
-      onChangeText={onChange}
-      onSubmitEditing={({ nativeEvent }) => take(nativeEvent.text)}
-      style={styles.box}
-    />
+    <View style={styles.search}>
+      <SearchBox
+        label="Search by tag or EID"
+        placeholder="Search by tag, EID or note"
+        value={search}
+        onChangeText={onChange}
+        onSubmitEditing={({ nativeEvent }) => take(nativeEvent.text)}
+      />
+      {misses.length > 0 && (
+        <Notice
+          danger
+          title={`${misses.length} not selected`}
+          message={misses.slice(0, MISSES_SHOWN).join('\n')}
+        >
+          <PillButton
+            kind="outlined"
+            label={more > 0 ? `Show the next ${Math.min(more, MISSES_SHOWN)}` : 'OK'}
+            onPress={() => setMisses(misses.slice(MISSES_SHOWN))}
+          />
+        </Notice>
+      )}
+    </View>
   );
 }
 
-const styles = StyleSheet.create({ box: { paddingVertical: space.sm } });
+const styles = StyleSheet.create({ search: { gap: space.sm, paddingVertical: space.sm } });

@@ -1,0 +1,2 @@
+/** Only a browser shows an address. */
+export function forgetAddress(): void {}
