@@ -44,7 +44,7 @@ test('a manager invites a hand, who joins with the code and is later promoted', 
   await expectAccessible(joe);
   await joe.keyboard.press('Escape');
 
-  await manager.reload();
+  await manager.goto(new URL(manager.url()).origin);
   await openFromMore(manager, 'Members');
   await button(manager, /^Joe/).click();
   await manager.getByRole('radio', { name: 'Manager' }).click();

@@ -67,7 +67,7 @@ test('a cycle goes from opening to a printed summary', async ({ farm, openPhone 
   await farm.run((context) => assignToCycle(context, { animalIds: [sold, dead], cycleId }));
   await farm.add('exit', { animalId: sold, date: daysAgo(0), status: 'sold', kg: 340 });
   await farm.add('exit', { animalId: dead, date: daysAgo(0), status: 'dead' });
-  await page.reload();
+  await page.goto(new URL(page.url()).origin);
   await openTab(page, 'Reports');
   await choose(page, 'Cycle or pen', 'Winter');
   await expect(figure(page, 'Head count')).toContainText('1 sold, 1 dead');

@@ -41,7 +41,7 @@ export async function goOnline(page: Page) {
 
 /** Closes the app and opens it again, on the same phone. */
 export async function reopen(page: Page) {
-  const [context, url] = [page.context(), page.url()];
+  const [context, url] = [page.context(), new URL(page.url()).origin];
   await page.close();
   const reopened = await context.newPage();
   await reopened.goto(url);

@@ -13,6 +13,7 @@ export const question = (page: Page, title: string) => page.getByRole('dialog', 
 export const listedTags = (page: Page) =>
   page
     .getByTestId(/^animal-/)
+    .filter({ visible: true })
     .evaluateAll((rows) =>
       rows
         .sort((a, b) => a.getBoundingClientRect().top - b.getBoundingClientRect().top)
