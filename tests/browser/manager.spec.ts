@@ -125,7 +125,7 @@ test('the herd is narrowed by weight, weighing, product and note', async ({ farm
   await row(page, '5').click();
   await expect(figure(page, 'Weight today')).toContainText('537 kg');
   await expect(figure(page, 'Finish date')).toContainText(formatDay(addDays(daysAgo(0), 3)));
-  for (const key of ['Pen average', 'Target 540 kg']) await expect(text(page, key)).toBeVisible();
+  await expect(text(page, 'Pen average').locator('../..')).toContainText('Target 540 kg');
 });
 
 test('an unknown EID in a load is a stop, and later scans still count', async ({

@@ -37,8 +37,8 @@ export const palettes: Record<Scheme, ThemeColours> = {
   },
 };
 
-/** Grey shows on a black fill and on a white one alike. */
-export const RIPPLE = 'rgba(128, 128, 128, 0.28)';
+/** Grey shows on black and white alike. Any stronger, and red text under a mouse loses contrast. */
+export const RIPPLE = 'rgba(128, 128, 128, 0.22)';
 
 export const space = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24 } as const;
 export const radius = { sm: 6, md: 10, lg: 14, pill: 999 } as const;
