@@ -142,6 +142,8 @@ test('an unknown EID in a load is a stop, and later scans still count', async ({
   await expect(text(page, '3 selected')).toBeVisible();
   await expect(total(page)).toContainText('3 head · 906 kg');
   await expect(page.getByRole('alert')).toContainText('No animal has 999000000000009');
+  await button(page, 'OK').click();
+  await expect(page.getByLabel('Search by tag or EID')).toBeFocused();
 });
 
 test('at a desk, Herd is a table beside the chosen animal', async ({ farm, openPhone }) => {

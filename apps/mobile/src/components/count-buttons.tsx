@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { radius, space, themedStyles } from '@/theme';
+import { radius, space, themedStyles, useTextScale } from '@/theme';
 
 import { AppText } from './app-text';
 import { Icon, type IconName } from './icon';
@@ -24,7 +24,7 @@ export interface CountButton {
 export function CountButtons({ counts }: { readonly counts: readonly CountButton[] }): ReactNode {
   const styles = useStyles();
   return (
-    <View style={styles.strip}>
+    <View style={[styles.strip, useTextScale() > 1 && styles.wrapping]}>
       {counts.map(({ label, count, icon, danger, checked, accessibilityLabel, onPress }) => {
         const tone = checked ? 'background' : danger && count ? 'danger' : 'text';
         return (
@@ -44,7 +44,7 @@ export function CountButtons({ counts }: { readonly counts: readonly CountButton
                 {count ?? '–'}
               </AppText>
             )}
-            <AppText variant="caption" tone={checked ? 'background' : 'muted'}>
+            <AppText centered variant="caption" tone={checked ? 'background' : 'muted'}>
               {label}
             </AppText>
           </Tappable>
@@ -57,10 +57,17 @@ export function CountButtons({ counts }: { readonly counts: readonly CountButton
 const useStyles = themedStyles((palette) => ({
   strip: {
     flexDirection: 'row',
-    flexWrap: 'wrap',
     borderRadius: radius.lg,
     backgroundColor: palette.tile,
   },
-  button: { flexGrow: 1, alignItems: 'center', padding: space.xs, borderRadius: radius.lg },
+  wrapping: { flexWrap: 'wrap' },
+  button: {
+    flexGrow: 1,
+    flexShrink: 1,
+    justifyContent: 'flex-start',
+    alignItems: 'center',
+    padding: space.xs,
+    borderRadius: radius.lg,
+  },
   checked: { backgroundColor: palette.text },
 }));

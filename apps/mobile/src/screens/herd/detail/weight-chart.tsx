@@ -62,7 +62,7 @@ export function WeightChart({ herd, animal }: Props): ReactNode {
     line.map(({ date, kg }) => `${x(date)},${y(kg)}`).join(' ');
   const lines = {
     own: { stroke: palette.text, strokeWidth: 2 },
-    pen: { stroke: palette.outline, strokeWidth: 4, strokeOpacity: 0.7 },
+    pen: { stroke: palette.outline, strokeWidth: 4 },
     target: { stroke: palette.text, strokeDasharray: DASHES },
   };
 

@@ -31,6 +31,7 @@ export function AnimalTable({ listed, chosenId, empty, onOpen, ...sorting }: Pro
   const top = useListTop<HerdAnimal>(listed.asked);
   const selecting = useSelectionStore(({ ids }) => ids !== null);
   const hasRoom = useTextWidth() >= WIDE_WINDOW || !chosenId;
+  const statusFlex = chosenId ? 14 : 30;
   const columns = TABLE_COLUMNS.filter(({ isSpare }) => hasRoom || !isSpare);
   return (
     <>
@@ -39,7 +40,7 @@ export function AnimalTable({ listed, chosenId, empty, onOpen, ...sorting }: Pro
         {columns.map((column) => (
           <Heading key={column.by} column={column} {...sorting} />
         ))}
-        <AppText variant="label" tone="muted" style={styles.status}>
+        <AppText variant="label" tone="muted" style={[styles.cell, { flex: statusFlex }]}>
           Status
         </AppText>
       </View>
@@ -53,7 +54,7 @@ export function AnimalTable({ listed, chosenId, empty, onOpen, ...sorting }: Pro
             animal={item}
             note={listed.notes.get(item.id)}
             isChosen={item.id === chosenId}
-            {...{ herd, columns, onOpen }}
+            {...{ herd, columns, statusFlex, onOpen }}
           />
         )}
         ListEmptyComponent={empty}
@@ -93,10 +94,11 @@ function Heading({
 
 interface TableRowProps extends RowProps {
   readonly columns: readonly TableColumn[];
+  readonly statusFlex: number;
   readonly isChosen: boolean;
 }
 
-function Row({ columns, isChosen, ...props }: TableRowProps): ReactNode {
+function Row({ columns, statusFlex, isChosen, ...props }: TableRowProps): ReactNode {
   const styles = useStyles();
   const { press, ticked, isLosing, isReady, status, warnings, remarks } = useAnimalRow(props);
   const said = [...warnings, ...remarks];
@@ -121,7 +123,7 @@ function Row({ columns, isChosen, ...props }: TableRowProps): ReactNode {
         variant={isReady || said.length > 0 ? 'label' : 'meta'}
         tone={warnings.length > 0 ? 'danger' : undefined}
         numberOfLines={1}
-        style={styles.status}
+        style={[styles.cell, { flex: statusFlex }]}
       >
         {(status === 'Active' && said.length > 0 ? said : [status, ...said]).join(' · ')}
       </AppText>
@@ -150,5 +152,4 @@ const useStyles = themedStyles((palette) => ({
   tick: { width: TICK + space.xs },
   cell: { paddingHorizontal: space.sm },
   number: { textAlign: 'right' },
-  status: { flex: 14, paddingLeft: space.sm },
 }));

@@ -22,7 +22,8 @@ function useCounts({ filter }: HerdView): Record<keyof typeof ASKED, number> | n
   if (!herd?.records.complete) return null;
   const count = (asked: Partial<HerdFilter>): number =>
     filterAnimals(herd, { ...filter, ...NONE, ...asked }, herd.today).length;
-  return { losing: count(ASKED.losing), ready: count(ASKED.ready), due: count(ASKED.due) };
+  const { readyWithinDays = 0 } = filter;
+  return { losing: count(ASKED.losing), ready: count({ readyWithinDays }), due: count(ASKED.due) };
 }
 
 /** What a manager looks for first. Each count narrows the list, one at a time. */

@@ -1,6 +1,6 @@
 import { pickAnimal } from '@tallybook/core';
-import { useEffect, useState, type ReactNode } from 'react';
-import { Keyboard, StyleSheet, View } from 'react-native';
+import { useEffect, useRef, useState, type ReactNode } from 'react';
+import { Keyboard, StyleSheet, View, type TextInput } from 'react-native';
 
 import { Notice, PillButton, SearchBox } from '@/components';
 import { buzz } from '@/platform/haptics';
@@ -23,6 +23,7 @@ interface Props {
 export function HerdSearch({ search, onChange, onOpen }: Props): ReactNode {
   const herd = useLiveHerd();
   const selecting = useSelectionStore(({ ids }) => ids !== null);
+  const box = useRef<TextInput>(null);
   const [misses, setMisses] = useState<readonly string[]>([]);
   if (!selecting && misses.length > 0) setMisses([]);
   useEffect(() => {
@@ -50,6 +51,7 @@ export function HerdSearch({ search, onChange, onOpen }: Props): ReactNode {
   return (
     <View style={styles.search}>
       <SearchBox
+        ref={box}
         label="Search by tag or EID"
         placeholder="Search by tag, EID or note"
         value={search}
@@ -65,7 +67,10 @@ export function HerdSearch({ search, onChange, onOpen }: Props): ReactNode {
           <PillButton
             kind="outlined"
             label={more > 0 ? `Show the next ${Math.min(more, MISSES_SHOWN)}` : 'OK'}
-            onPress={() => setMisses(misses.slice(MISSES_SHOWN))}
+            onPress={() => {
+              setMisses(misses.slice(MISSES_SHOWN));
+              box.current?.focus();
+            }}
           />
         </Notice>
       )}
