@@ -8,6 +8,7 @@ import {
   newAnimal,
   newEmail,
   oneOfEach,
+  PASSWORD,
   TEST_DATABASE,
   CrewMember,
   type Sandbox,
@@ -85,6 +86,23 @@ describe(`backup and restore on ${TEST_DATABASE}`, () => {
       send({ method: 'GET', path: '/me', token }),
     );
     expect((await Promise.all(answers)).map(({ status }) => status)).toEqual([200, 401, 401]);
+  });
+
+  it('keeps a removed member out, though they sign in before any manager has synced', async () => {
+    const { sandbox, close, manager } = await backedUpFarm();
+    const hand = await manager.hire();
+    const file = join(sandbox.folder, 'crew.sqlite');
+    await backUp(sandbox.settings, file);
+    await manager.ok('DELETE', hand.memberPath);
+    await close();
+    await restore(sandbox.settings, file);
+    const { stranger } = await sandbox.serve();
+    const login = { email: hand.user.email, password: PASSWORD };
+    const { token } = await stranger.ok<{ token: string }>('POST', '/auth/login', login);
+    expect(await stranger.send({ method: 'GET', path: '/sync/news', token })).toMatchObject({
+      status: 403,
+      body: { code: 'removed' },
+    });
   });
 
   it('gives a lost account and its farm their old ids', async () => {

@@ -13,6 +13,7 @@ import { CommandError } from '../errors';
 import { backUpPostgres, backupFolder, checkSoundness, copySqlite } from './backup';
 import { timedBackupFile, withDraft } from './backup';
 import { copyTables, sqliteReader } from './copy-tables';
+import { keepRemovals } from './keep-removals';
 import { liveSessions } from './live-sessions';
 import { readReplaced } from './replaced-database';
 
@@ -26,6 +27,7 @@ export function restore(location: Location, backup: string): Promise<string | un
     const restored = await openCopy(backup, draft);
     try {
       await beginEpoch(restored, randomUUID(), await liveSessions(location));
+      await keepRemovals(location, restored);
       await keepAuthority(location, restored);
       if (location.databaseUrl) return await replacePostgres(location.databaseUrl, restored, kept);
     } finally {
