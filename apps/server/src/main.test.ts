@@ -3,10 +3,11 @@ import { once } from 'node:events';
 import { readdirSync } from 'node:fs';
 import { request, type IncomingMessage } from 'node:http';
 import { join } from 'node:path';
+import { gzipSync } from 'node:zlib';
 
 import { describe, expect, it, vi } from 'vitest';
 
-import { newEmail, PASSWORD, TallybookProcess, upsert, type Sandbox } from './testing';
+import { newAnimal, newEmail, PASSWORD, TallybookProcess, upsert, type Sandbox } from './testing';
 import { sandboxForTest } from './testing/for-test';
 
 async function run(sandbox: Sandbox, ...args: string[]) {
@@ -45,6 +46,30 @@ describe('tallybook serve', () => {
     expect((await sandbox.dump('records')).join()).toContain('Last');
     for (const secret of [PASSWORD, manager.token, code])
       expect(server.output).not.toContain(secret);
+  });
+
+  it('logs no error when a link cuts during a pull or a push', async () => {
+    const sandbox = await sandboxForTest();
+    sandbox.variables.TALLYBOOK_LOG = 'info';
+    const server = new TallybookProcess(sandbox, ['serve']);
+    const manager = await (await server.stranger()).openFarm();
+    await manager.push(Array.from({ length: 400 }, () => newAnimal(manager.farm, 'A')).flat());
+    const address = await server.address();
+    const headers = { authorization: `Bearer ${manager.token}`, 'accept-encoding': 'gzip' };
+    const ignore = () => undefined;
+
+    const pull = request(`${address}/sync/pull?since=0`, { headers }).on('error', ignore);
+    pull.end(() => pull.destroy());
+    await vi.waitFor(() => expect(server.output).toContain('stream closed prematurely'), 30_000);
+    const push = request(`${address}/sync/push`, {
+      method: 'POST',
+      headers: { ...headers, 'content-type': 'application/json', 'content-encoding': 'gzip' },
+    }).on('error', ignore);
+    push.write(gzipSync('{"ops":[]}').subarray(0, 12), () => push.destroy());
+    await manager.pull();
+
+    await server.stop('SIGTERM');
+    expect(server.output).not.toMatch(/"level":[45]0/);
   });
 
   it('stops when the npm that started it is stopped', async () => {

@@ -26,6 +26,11 @@ function describeRequest({ method, url, ip }: FastifyRequest): Record<string, un
   return { method, path: url.split('?')[0], address: ip };
 }
 
+/** The compressor reports a link that cuts as an error. Fastify has already logged it at `info`. */
+function isCutReply(logged: unknown): boolean {
+  return logged instanceof Error && logged.message === 'premature close';
+}
+
 /** HTTP clients name a content type even on a POST or DELETE that has no content. */
 async function ignoreTypeOfEmptyBody({ raw: { headers } }: FastifyRequest): Promise<void> {
   const isEmpty = !headers['transfer-encoding'] && Number(headers['content-length'] ?? 0) === 0;
@@ -34,7 +39,15 @@ async function ignoreTypeOfEmptyBody({ raw: { headers } }: FastifyRequest): Prom
 
 export async function buildApp(services: Services, settings: AppSettings): Promise<App> {
   const app = fastify({
-    logger: { level: settings.logLevel, serializers: { req: describeRequest } },
+    logger: {
+      level: settings.logLevel,
+      serializers: { req: describeRequest },
+      hooks: {
+        logMethod(entry, log) {
+          if (!isCutReply(entry[0])) log.apply(this, entry);
+        },
+      },
+    },
     trustProxy: settings.trustedProxies.length > 0 && settings.trustedProxies,
     bodyLimit: BODY_BYTES,
     requestTimeout: 300_000,
