@@ -140,6 +140,7 @@ test('200 head go through by keyboard, offline, with a restart halfway', async (
   };
 
   await putThrough(0, 100);
+  await expect(page.getByTestId('still-to-do')).toContainText('100 still to do');
   page = await openChute(await reopen(page));
   await expect(page.getByTestId('still-to-do')).toContainText('100 still to do in Pen 1200, 201');
   await putThrough(100, 200);
@@ -305,7 +306,7 @@ test('two taps at the right end of Save make one record, which Undo takes back',
   await page.keyboard.type('362,5');
   await expect(text(page, '+42.5 kg in 30 days')).toBeVisible();
   await goOffline(page);
-  await page.waitForTimeout(300);
+  await page.waitForTimeout(1000);
   page = await openChute(await reopen(page));
   await goOnline(page);
   const { x, y, width } = (await saveKey(page).boundingBox())!;

@@ -59,9 +59,10 @@ export function stillToDo(
 ): HerdAnimal[] {
   const vaccines = (jobs.vaccines ?? []).map(vaccineKey);
   const mustMove = jobs.toPenId !== undefined && jobs.toPenId !== penId;
-  return herd.animals
+  return herd.activeAnimals
     .filter((animal) => {
-      if (animal.exit || animal.penOn(day) !== penId) return false;
+      // Today's pen is known without reading an animal's moves.
+      if ((day < herd.today ? animal.penOn(day) : animal.penId) !== penId) return false;
       if (animal.entry && animal.entry.date > day) return false;
       const visit = visitOn(animal, day);
       if (!visit || mustMove || (jobs.kg !== undefined && !visit.weighing)) return true;

@@ -26,6 +26,7 @@ const MAX_OFFERS = 5;
 const MIN_EID_DIGITS = 4;
 
 interface Keys {
+  readonly record: Animal;
   readonly tag: string;
   readonly loose: string;
   readonly former: readonly string[];
@@ -33,7 +34,12 @@ interface Keys {
 
 const keysOf = rememberedWeakly((record: Animal): Keys => {
   const tag = tagKey(record.tag);
-  return { tag, loose: looseKey(tag), former: record.formerTags.map((worn) => tagKey(worn.tag)) };
+  return {
+    record,
+    tag,
+    loose: looseKey(tag),
+    former: record.formerTags.map((worn) => tagKey(worn.tag)),
+  };
 });
 
 /** The animal that has exactly this tag, for a check that needs no offers. */
@@ -60,42 +66,42 @@ export function findAnimal(herd: Herd, typed: string, day: Day = herd.today): Fi
     animal,
     match: isStillHere(animal) ? 'exact' : 'exited',
   }));
+  offers.sort((a, b) => compare(a.match, a.animal.record, b));
   const loose = looseKey(key);
-  for (const animal of day < herd.today ? herd.animals : herd.activeAnimals) {
-    const match = inexactMatch(animal.record, key, loose);
-    if (match && isStillHere(animal) && !exact.includes(animal)) {
-      keepBest(offers, { animal, match });
-    }
+  // One character can match the whole herd, so only the best few are ever looked up or sorted.
+  for (const keys of searchKeys(herd)) {
+    const match = inexactMatch(keys, key, loose);
+    const worst = offers.length >= MAX_OFFERS ? offers[offers.length - 1] : undefined;
+    if (!match || (worst && compare(match, keys.record, worst) > 0)) continue;
+    const near = herd.animal(keys.record.id);
+    if (!near || !isStillHere(near) || exact.includes(near)) continue;
+    offers.push({ animal: near, match });
+    offers.sort((a, b) => compare(a.match, a.animal.record, b));
+    if (worst) offers.pop();
   }
-  offers.sort(compareOffers);
   return { animal: null, offers, eid };
 }
 
-/** One character can match the whole herd, so only the best few are ever held or sorted. */
-function keepBest(offers: Offer[], offer: Offer): void {
-  const worst = offers.at(-1);
-  const isFull = offers.length >= MAX_OFFERS;
-  if (isFull && worst && compareOffers(offer, worst) > 0) return;
-  offers.push(offer);
-  offers.sort(compareOffers);
-  if (isFull) offers.pop();
-}
-
-function compareOffers(a: Offer, b: Offer): number {
-  return (
-    MATCHES.indexOf(a.match) - MATCHES.indexOf(b.match) ||
-    a.animal.tag.length - b.animal.tag.length ||
-    compareText(a.animal.tag, b.animal.tag) ||
-    compareText(a.animal.id, b.animal.id)
+function searchKeys(herd: Herd): readonly Keys[] {
+  return herd.remember(searchKeys, ['animal'], () =>
+    herd.animals.map(({ record }) => keysOf(record)),
   );
 }
 
-function inexactMatch(record: Animal, key: string, loose: string): Match | null {
-  const keys = keysOf(record);
+function compare(match: Match, { tag, id }: Animal, other: Offer): number {
+  return (
+    (match === other.match ? 0 : MATCHES.indexOf(match) - MATCHES.indexOf(other.match)) ||
+    tag.length - other.animal.tag.length ||
+    compareText(tag, other.animal.tag) ||
+    compareText(id, other.animal.id)
+  );
+}
+
+function inexactMatch(keys: Keys, key: string, loose: string): Match | null {
   if (keys.former.includes(key)) return 'formerTag';
   if (loose !== '' && (keys.loose === loose || keys.former.includes(loose))) return 'lookalike';
   if (keys.tag.startsWith(key)) return 'start';
-  const endsEid = key.length >= MIN_EID_DIGITS && record.eid?.endsWith(key);
+  const endsEid = key.length >= MIN_EID_DIGITS && keys.record.eid?.endsWith(key);
   return endsEid || keys.tag.includes(key) ? 'part' : null;
 }
 

@@ -5,8 +5,9 @@ import type { StoreApi } from 'zustand';
 
 import { storage } from '@/platform/storage';
 
-/** Longer than the gap between a reader's keys, so that a scan is one write. */
-const WRITE_DELAY_MS = 100;
+/** A new step is written as soon as it has been drawn, and typing once it pauses. */
+const STEP_DELAY_MS = 40;
+const TYPING_DELAY_MS = 400;
 
 function keysOf({ identity }: Device): [setup: string, work: string] {
   const owner = `${identity.serverId}/${identity.farm.id}/${identity.user.id}`;
@@ -39,11 +40,12 @@ export function keepChute(device: Device, store: StoreApi<ChuteState>): void {
   const write = (key: string, text: string): void =>
     void storage.setItem(key, text).catch(console.error);
   const writeWork = (): void => write(workKey, storedWork(store.getState()));
-  let timer: ReturnType<typeof setTimeout> | undefined;
+  let typing: ReturnType<typeof setTimeout> | undefined;
   store.subscribe((state, before) => {
     if (state.setup !== before.setup) write(setupKey, JSON.stringify(state.setup));
-    clearTimeout(timer);
-    if (state.step !== before.step || state.stop !== before.stop) writeWork();
-    else timer = setTimeout(writeWork, WRITE_DELAY_MS);
+    clearTimeout(typing);
+    if (state.step !== before.step || state.stop !== before.stop)
+      setTimeout(writeWork, STEP_DELAY_MS);
+    else typing = setTimeout(writeWork, TYPING_DELAY_MS);
   });
 }

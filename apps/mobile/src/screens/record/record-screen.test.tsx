@@ -28,10 +28,12 @@ beforeEach(async () => {
   for (const tag of ['A-1', 'A-2', '0042']) await phone.addAnimal(tag, 320, '2026-05-02');
 });
 
+/** The work in hand is written after a pause. */
+const pause = () => act(() => new Promise((resolve) => setTimeout(resolve, 450)));
+
 afterEach(async () => {
   jest.restoreAllMocks();
-  // The last keys are written after a pause, and must not reach the next test.
-  await act(() => new Promise((resolve) => setTimeout(resolve, 150)));
+  await pause();
 });
 
 async function openChute() {
@@ -117,6 +119,7 @@ it('stops the line at a save that fails, and keeps it through a restart', async 
   await screen.findByText('Not saved: A-1 at 362 kg');
   phone.platform.storage.capacity = Infinity;
 
+  await pause();
   screen.unmount();
   await openApp(phone);
   await tap('Record', 'tab');
@@ -165,6 +168,7 @@ it('lets a field hand undo a new animal until it is sent, and then flags it', as
   await screen.findByText('6034 is flagged for a manager');
   await sync(phone);
 
+  await pause();
   screen.unmount();
   await openApp((phone = crew.manager));
   await tap(/1 flag to settle/);
@@ -186,6 +190,7 @@ it('offers a vaccine used before, and asks about the same pass on the next day',
   await expectResult(/A-1.*BRD/);
   expect(phone.animal('A-1').events('vaccination')).toMatchObject([{ ...dose, batchNo: null }]);
 
+  await pause();
   screen.unmount();
   crew.time += 24 * 3_600_000;
   await openChute();
