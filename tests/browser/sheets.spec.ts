@@ -37,7 +37,6 @@ test('a scale file is imported offline, survives a restart and adds nothing twic
     await chooseFile(page, 'session.csv', file);
     await button(page, /^Which column/).click();
     await page.getByRole('radio', { name: /^Ficha/ }).click();
-    await button(page, 'Column Kilaje: Not imported').click();
     await page.getByRole('radio', { name: 'Weight', exact: true }).click();
     await expect(page.getByTestId('preview-007')).toContainText('1.20 kg/day');
   };
@@ -149,4 +148,42 @@ test("a sale's treatment record is printed", async ({ farm, openPhone }) => {
   await expect(page.frameLocator('iframe').locator('tbody')).toContainText(
     /A-1.*Lepto.*Ana Silva22 Feb 2025/,
   );
+});
+
+test("a scale's session takes its day from the title, and its unknown tags are matched or skipped", async ({
+  farm,
+  openPhone,
+}) => {
+  await farm.addAnimal('71', { '2025-01-20': 300 });
+  await farm.addAnimal('72', { '2025-01-20': 260 });
+  const page = await openPhone(farm.manager);
+  await open(page, /^Import/);
+  const unread = Array.from({ length: 40 }, () => ',280,1');
+  await field(page, 'Paste cells').fill(
+    [
+      'Date: 19/2/2025',
+      'VID,Weight (kg),Draft',
+      '71,336,1',
+      '27,290,2',
+      '99,250,1',
+      ...unread,
+    ].join('\n'),
+  );
+  await button(page, 'Preview').click();
+  await page.getByRole('radio', { name: 'It is missing' }).click();
+  await expect(button(page, 'Column Weight (kg): Weight')).toContainText('336290250');
+
+  await button(page, 'Unknown tag 27: Add as new').click();
+  await page.getByRole('radio', { name: /^72/ }).click();
+  await button(page, 'Unknown tag 99: Add as new').click();
+  await page.getByRole('radio', { name: 'Skip' }).click();
+  await expect(button(page, /^Line 6 and 39 more like it/)).toBeVisible();
+  await expectAccessible(page);
+  await button(page, 'Save import').click();
+  await expect(text(page, 'Saved: 2 weighings.')).toBeVisible();
+  await expect(banner(page)).toHaveText('Synced');
+  expect((await farm.herd()).animals.map(({ tag, adg }) => [tag, adg]).sort()).toEqual([
+    ['71', 1.2],
+    ['72', 1],
+  ]);
 });

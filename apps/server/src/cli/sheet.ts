@@ -4,36 +4,26 @@ import { readFile, stat } from 'node:fs/promises';
 import {
   checkFileSize,
   COLUMN_ROLES,
-  describePlace,
+  describeLikeNotes,
   fixed,
+  gatherLikeNotes,
+} from '@tallybook/core';
+import {
   Herd,
   localDay,
   mayBePounds,
   NO_RECORDS,
+  previewImport,
+  SheetError,
+  toCsv,
 } from '@tallybook/core';
-import { previewImport, SheetError, tagKey, toCsv } from '@tallybook/core';
-import type { AskedQuestion, CommandContext, ImportPreview, SheetQuestion } from '@tallybook/core';
+import type { CommandContext, ImportPreview, RowProblem } from '@tallybook/core';
 import { Command, Option } from 'commander';
 
 import { CommandError } from '../errors';
+import { answererFor, checkSettled, type SheetOptions } from './sheet-answers';
 
-interface SheetOptions {
-  readonly tag?: string;
-  readonly dates?: string;
-  readonly year?: string;
-  readonly unit?: string;
-  readonly date?: string;
-  readonly column?: readonly string[];
-}
-
-const USAGE: Partial<Record<SheetQuestion['kind'], string>> = {
-  tag: '--tag COLUMN',
-  dates: '--dates dmy|mdy',
-  year: '--year N',
-  unit: '--unit kg|lb',
-  date: '--date YYYY-MM-DD',
-  column: '--column HEADING=ROLE',
-};
+const repeatable = (setting: string, earlier: string[] = []): string[] => [...earlier, setting];
 
 export function sheetCommand(): Command {
   return new Command('sheet')
@@ -47,26 +37,50 @@ export function sheetCommand(): Command {
         'ymd',
       ]),
     )
-    .option('--year <year>', 'the year in which dates that have none begin')
+    .option(
+      '--year <year>',
+      'the year in which dates that have none begin (repeatable)',
+      repeatable,
+    )
     .addOption(
       new Option('--unit <unit>', 'the unit of the weights, whatever the headings say').choices([
         'kg',
         'lb',
       ]),
     )
-    .option('--date <day>', 'the day of weights that have none, as YYYY-MM-DD')
+    .option(
+      '--date <day>',
+      'the day of weights that have none, as YYYY-MM-DD or a column (repeatable)',
+      repeatable,
+    )
     .option(
       '--column <heading=role>',
       `what a column holds (repeatable): ${Object.keys(COLUMN_ROLES).join(', ')}`,
-      (setting: string, earlier: string[] = []) => [...earlier, setting],
+      repeatable,
     )
+    .option(
+      '--rows <label=keep|skip>',
+      'whether rows that are asked about are imported (repeatable)',
+      repeatable,
+    )
+    .addOption(
+      new Option(
+        '--blanks <meaning>',
+        'whether an empty date, tag or pen is the one above',
+      ).choices(['above', 'empty']),
+    )
+    .option('--sheet <name>', 'read only this sheet of a workbook (repeatable)', repeatable)
     .action(async (file: string, options: SheetOptions) => {
       const preview = await previewFile(file, options);
       checkSettled(preview, options);
-      for (const problem of preview.problems)
-        console.error(`${describePlace(problem)}: ${problem.message}`);
-      for (const unusual of preview.changes.flatMap((change) => change.unusual))
-        console.error(`${describePlace(unusual)}: ${unusual.message} Unusual, but taken.`);
+      for (const { kind, sheet, answer } of preview.questions)
+        if (kind === 'sheet' && answer === 'skip')
+          console.error(`${sheet}: this sheet is left out.`);
+      printNotes(preview.problems, '');
+      printNotes(
+        preview.changes.flatMap((change) => change.unusual),
+        ' Unusual, but taken.',
+      );
       if (!options.unit && mayBePounds(preview))
         console.error(
           'The weights name no unit and are taken as kg. If they are pounds, use --unit lb.',
@@ -75,13 +89,18 @@ export function sheetCommand(): Command {
     });
 }
 
+function printNotes(notes: readonly RowProblem[], ending: string): void {
+  for (const like of gatherLikeNotes(notes))
+    console.error(`${describeLikeNotes(like)}: ${like.first.message}${ending}`);
+}
+
 async function previewFile(file: string, options: SheetOptions): Promise<ImportPreview> {
   // Loaded here, as no other command needs the workbook and decoding libraries.
   const { readSheetFile } = await import('@tallybook/core/sheet-files');
   try {
     checkFileSize((await stat(file)).size);
     const tables = await readSheetFile(await readFile(file));
-    return previewImport(emptyFarm(), tables, (question) => answerFrom(options, question));
+    return previewImport(emptyFarm(), tables, answererFor(options));
   } catch (error) {
     const isFileError =
       error instanceof SheetError || (error instanceof Error && 'syscall' in error);
@@ -100,70 +119,6 @@ function emptyFarm(): CommandContext {
     now: Date.now,
     newId: randomUUID,
   };
-}
-
-function answerFrom(
-  options: SheetOptions,
-  { kind, subject = '', options: choices }: SheetQuestion,
-): string | undefined {
-  switch (kind) {
-    case 'tag':
-      return (
-        choices?.find(({ label }) => isSameHeading(label, options.tag ?? ''))?.value ?? options.tag
-      );
-    case 'column':
-      return options.column
-        ?.find((setting) => isAbout(setting, subject))
-        ?.split('=')
-        .at(-1);
-    case 'dates':
-    case 'year':
-    case 'unit':
-    case 'date':
-      return options[kind];
-    // Only weights are printed, so what a vaccination lacks need not be asked.
-    case 'dose':
-    case 'withdrawal':
-      return '1';
-    default:
-      return undefined;
-  }
-}
-
-function isAbout(setting: string, heading: string): boolean {
-  return isSameHeading(setting.replace(/=[^=]*$/, ''), heading);
-}
-
-/** `house_id` names the column "House Id" too. */
-function isSameHeading(a: string, b: string): boolean {
-  const key = (heading: string): string => tagKey(heading).replace(/[\s_-]+/g, '');
-  return key(a) === key(b);
-}
-
-function checkSettled({ questions, obstacles }: ImportPreview, options: SheetOptions): void {
-  const columns = questions.filter(({ kind }) => kind === 'column');
-  const strays = (options.column ?? []).filter(
-    (setting) => !columns.some(({ subject = '' }) => isAbout(setting, subject)),
-  );
-  const lines = [
-    ...questions.filter(({ answer }) => answer === null).map(describeQuestion),
-    ...obstacles.map((obstacle) => `${obstacle} Use ${USAGE.column}.`),
-    ...strays.map((setting) => `--column ${setting}: there is no such heading.`),
-  ];
-  if (lines.length > 0) throw new CommandError(lines.join('\n'));
-}
-
-function describeQuestion({ kind, sheet, prompt, options, problem }: AskedQuestion): string {
-  const choices = options?.map(({ value, label }) =>
-    kind === 'tag' ? label : kind === 'dates' ? `${value} (${label})` : value,
-  );
-  const parts = [
-    sheet && `${sheet}:`,
-    prompt,
-    problem && `${problem}.`,
-    `Answer with ${USAGE[kind]}`,
-  ];
-  return parts.filter(Boolean).join(' ') + (choices ? `, one of: ${choices.join(', ')}` : '');
 }
 
 function figuresOf({ changes }: ImportPreview): Parameters<typeof toCsv>[0] {

@@ -7,6 +7,8 @@ export const SHEET_LIMITS = {
   rows: 200_000,
   columns: 500,
   cells: 5_000_000,
+  /** Sessions or tables, one below another, in a sheet. */
+  blocks: 1000,
   records: 200_000,
   /** Android passes shared text between apps in a 1 MB buffer, more than once, in UTF-16. */
   sharedCharacters: 100_000,

@@ -1,9 +1,11 @@
 import { counted, describeCounts, describePlace, displacedEntry, formatDay } from '@tallybook/core';
-import type { ImportPreview, ImportSummary, RowProblem } from '@tallybook/core';
+import type { ImportPreview, ImportSummary } from '@tallybook/core';
 import type { JSX, ReactNode } from 'react';
 
-import { AppText, FigureTiles, ListItem } from '@/components';
+import { AppText, FigureTiles } from '@/components';
 import { ShortList } from '@/shared/short-list';
+
+import { ImportNotes } from './import-notes';
 
 interface Props {
   readonly preview: ImportPreview;
@@ -47,12 +49,8 @@ export function ImportFindings({ preview, summary }: Props): ReactNode {
         ]}
       />
       {!summary.isEmpty && <AppText variant="meta">{describeAdditions(summary)}</AppText>}
-      <ShortList title={`Not imported (${problems.length})`} items={problems} shown={SHOWN}>
-        {(problem) => lineItem(problem, true)}
-      </ShortList>
-      <ShortList title={`Unusual weights (${unusual.length})`} items={unusual} shown={SHOWN}>
-        {(weight) => lineItem(weight, false)}
-      </ShortList>
+      <ImportNotes title="Not imported" notes={problems} tone="danger" />
+      <ImportNotes title="Unusual weights" notes={unusual} tone="text" />
       <ShortList title="Entry dates that move earlier" items={movedEntries} shown={SHOWN}>
         {note}
       </ShortList>
@@ -80,12 +78,6 @@ function describeAdditions({ added, newPens, completed }: ImportSummary): string
   ]
     .filter(Boolean)
     .join(' ');
-}
-
-function lineItem(row: RowProblem, isRefused: boolean): JSX.Element {
-  return (
-    <ListItem title={describePlace(row)} tone={isRefused ? 'danger' : 'text'} meta={row.message} />
-  );
 }
 
 function note(text: string): JSX.Element {

@@ -3,7 +3,15 @@ import { useState, type ReactNode } from 'react';
 
 import { ChoiceChips, Column, PillButton, Section, SelectField, TextField } from '@/components';
 
-export type OnAnswer = (questionId: string, value: string) => void;
+/** Takes answers by question id. */
+export type OnAnswer = (answers: Readonly<Record<string, string>>) => void;
+
+export function answerAll(
+  questions: readonly AskedQuestion[],
+  answer: string,
+): Record<string, string> {
+  return Object.fromEntries(questions.map(({ id }) => [id, answer]));
+}
 
 interface Props {
   readonly title: string;
@@ -17,16 +25,29 @@ interface FieldProps {
 }
 
 const MOST_CHIPS = 4;
+const MANY_COLUMNS = 3;
 
 export function ImportQuestions({ title, questions, onAnswer }: Props): ReactNode {
   if (questions.length === 0) return null;
+  const openColumns = questions.filter(({ kind, answer }) => kind === 'column' && answer === null);
   return (
     <Section title={title}>
       <Column gap="lg">
-        {questions.map((question) => {
-          const Control = question.options ? ChosenAnswer : TypedAnswer;
-          return <Control key={question.id} question={question} onAnswer={onAnswer} />;
-        })}
+        {questions.map((question) => (
+          <Column key={question.id} gap="sm">
+            {question.options && <ChosenAnswer question={question} onAnswer={onAnswer} />}
+            {(!question.options || question.kind === 'date') && (
+              <TypedAnswer question={question} onAnswer={onAnswer} />
+            )}
+          </Column>
+        ))}
+        {openColumns.length >= MANY_COLUMNS && (
+          <PillButton
+            kind="outlined"
+            label={`Leave out these ${openColumns.length} columns`}
+            onPress={() => onAnswer(answerAll(openColumns, 'ignore'))}
+          />
+        )}
       </Column>
     </Section>
   );
@@ -37,7 +58,10 @@ function labelOf({ sheet, prompt }: AskedQuestion): string {
 }
 
 function ChosenAnswer({ question, onAnswer }: FieldProps): ReactNode {
-  const { id, kind, options = [], answer, example } = question;
+  const { id, kind, likely, answer, example } = question;
+  const options = (question.options ?? []).filter(
+    ({ value }) => !likely || likely.includes(value) || value === answer,
+  );
   const Control = kind === 'tag' || options.length > MOST_CHIPS ? SelectField : ChoiceChips;
   return (
     <Control
@@ -45,19 +69,21 @@ function ChosenAnswer({ question, onAnswer }: FieldProps): ReactNode {
       hint={example}
       choices={options.map(({ value, label, example: meta }) => ({ value, label, meta }))}
       value={answer}
-      onChange={(value: string) => onAnswer(id, value)}
+      onChange={(value: string) => onAnswer({ [id]: value })}
     />
   );
 }
 
 function TypedAnswer({ question, onAnswer }: FieldProps): ReactNode {
-  const [typed, setTyped] = useState(question.answer ?? '');
+  const { id, options, answer } = question;
+  const isChosen = options?.some(({ value }) => value === answer);
+  const [typed, setTyped] = useState(isChosen ? '' : (answer ?? ''));
   const isDate = question.kind === 'date';
-  const isUnused = typed !== (question.answer ?? '');
-  const submit = (): void => void (isUnused && onAnswer(question.id, typed));
+  const isUnused = typed !== (answer ?? '') && !(isChosen && typed === '');
+  const submit = (): void => void (isUnused && onAnswer({ [id]: typed }));
   return (
     <TextField
-      label={labelOf(question)}
+      label={options ? 'Or another day' : labelOf(question)}
       placeholder={isDate ? 'YYYY-MM-DD' : undefined}
       keyboardType={isDate ? 'numbers-and-punctuation' : 'decimal-pad'}
       hint={question.example}

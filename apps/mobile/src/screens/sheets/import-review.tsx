@@ -2,15 +2,17 @@ import { summarise } from '@tallybook/core';
 import type { Herd, ImportPreview } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { IconButton, Notice, Page, ProgressLine } from '@/components';
+import { AppText, IconButton, Notice, Page, ProgressLine } from '@/components';
+import { ShortList } from '@/shared/short-list';
 import { useTask } from '@/shared/use-task';
 import { useDevice } from '@/state';
 
 import { ImportAnimals } from './import-animals';
 import { ImportColumns } from './import-columns';
 import { ImportFindings } from './import-findings';
-import { ImportQuestions } from './import-questions';
+import { ImportQuestions, type OnAnswer } from './import-questions';
 import type { Source } from './import-source';
+import { ImportUnknownTags } from './import-unknown-tags';
 import { SaveImport } from './save-import';
 
 export interface Review {
@@ -35,8 +37,8 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
   const { busy, failure, start } = useTask();
   const summary = summarise(preview.changes);
 
-  const answer = (id: string, value: string): void =>
-    void start(() => void onLook(source, { ...answers, [id]: value }));
+  const answer: OnAnswer = (given) =>
+    void start(() => void onLook(source, { ...answers, ...given }));
   // A sync may have brought some of these records since they were previewed.
   const currentPreview = (): ImportPreview =>
     review.herd === device.herd ? preview : onLook(source, answers).preview;
@@ -47,7 +49,7 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
       : null;
 
   const questions = preview.questions.filter(
-    ({ kind, assumed }) => kind !== 'column' && !(kind === 'tag' && assumed),
+    ({ kind, assumed }) => kind !== 'unknownTag' && !(['column', 'tag'].includes(kind) && assumed),
   );
   return (
     <Page
@@ -64,6 +66,7 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
       }
     >
       {!!failure && <Notice danger message={failure} />}
+      <ImportColumns preview={preview} onAnswer={answer} />
       <ImportQuestions
         title="The sheet doesn't say"
         questions={questions.filter(({ assumed }) => !assumed)}
@@ -72,13 +75,16 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
       {preview.obstacles.map((message) => (
         <Notice key={message} danger message={message} />
       ))}
+      <ImportUnknownTags preview={preview} herd={review.herd} onAnswer={answer} />
       {preview.isSettled && <ImportFindings preview={preview} summary={summary} />}
       <ImportQuestions
         title="Read as"
         questions={questions.filter(({ assumed }) => assumed)}
         onAnswer={answer}
       />
-      <ImportColumns preview={preview} onAnswer={answer} />
+      <ShortList title="Weigh days" items={preview.weighDays} shown={6}>
+        {(day) => <AppText variant="meta">{day}</AppText>}
+      </ShortList>
       <ImportAnimals changes={preview.changes} />
     </Page>
   );

@@ -50,9 +50,9 @@ export function changeFor(
   { pens, defaultPen, problems }: ChangeSetting,
 ): AnimalChange | null {
   const { existing } = animal;
-  const facts = animal.facts.sort(compareDates);
   const refuse: Refuse = (place, message) =>
     problems.push({ ...place, message: `${animal.tag}: ${message}` });
+  const facts = sinceStatedEntry(animal, refuse);
   const refuseAll = (message: string): null => {
     for (const place of new Set(facts.map((fact) => fact.place))) refuse(place, message);
     return null;
@@ -120,6 +120,16 @@ export function changeFor(
     growth: growthBetween(first, last),
     unusual,
   };
+}
+
+/** Its facts by date. A stated entry is the entry, whatever the file has from before it. */
+function sinceStatedEntry({ facts, statedEntry, existing }: SheetAnimal, refuse: Refuse): Fact[] {
+  const [start] = [statedEntry?.date ?? '', existing?.entry?.date ?? []].flat().sort();
+  return facts.sort(compareDates).filter((fact) => {
+    if (!start || fact.date >= start) return true;
+    if (!isImplied(fact)) refuse(fact.place, beforeEntry(fact.date, start));
+    return false;
+  });
 }
 
 function whyUnknown({ tagFreedOn }: SheetAnimal): string {

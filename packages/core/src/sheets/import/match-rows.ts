@@ -10,6 +10,7 @@ import { askAboutZeros } from './leading-zeros';
 import { nextExits, whyEnteredTwice, type NextExit } from './shared-tags';
 import { SheetAnimal } from './sheet-animal';
 import { TagBook, Wearing } from './tag-book';
+import { unknownTagResolver } from './unknown-tags';
 
 type Match = SheetAnimal | Unreadable | null;
 
@@ -31,6 +32,7 @@ export function matchRows(
     herd.get(context.herd.animal(idForKey(context, key) ?? '')?.id ?? ''),
   );
   const nextExit = nextExits(rows);
+  const resolveUnknown = unknownTagResolver(herd, interview);
   const matched = new Set<SheetAnimal>();
 
   for (const row of [...rows].sort((a, b) => compareText(a.firstDay, b.firstDay))) {
@@ -39,7 +41,9 @@ export function matchRows(
       tagged.length > 0 ? [...tagged, ...book.withTag(row.tag)] : book.withTag(row.tag);
     const known = row.key ? (byKey.get(row.key) ?? inHerd(row.key)) : undefined;
     const match =
-      known ?? findAnimal(row, wearings, row.eid ? book.withEid(row.eid) : [], nextExit);
+      known ??
+      findAnimal(row, wearings, row.eid ? book.withEid(row.eid) : [], nextExit) ??
+      resolveUnknown(row);
     if (match instanceof Unreadable) {
       problems.push({ ...row.place, message: `${row.tag}: ${match.reason}` });
       continue;

@@ -1,12 +1,16 @@
+import { unusualWeight } from '../../commands/weight-guard';
 import { pushTo } from '../../values/collections';
 import { formatDay, type Day } from '../../values/day';
 import { formatKg } from '../../values/number';
 import { tagKey } from '../../values/tag';
-import type { Fact, SheetRow } from '../read/sheet-row';
+import type { Fact, SheetRow, WeighingFact } from '../read/sheet-row';
 import { penKey } from './pen-book';
 import type { SheetAnimal } from './sheet-animal';
 
 // Signs that rows with one tag are about two animals, whose weights must not make one ADG.
+
+/** What is left of a live weight after a fast or a journey. */
+const SHRUNK_SHARE = 0.95;
 
 /** For a row, the day of the file's next exit under its tag. */
 export type NextExit = (row: SheetRow) => Day | undefined;
@@ -22,8 +26,8 @@ export function nextExits(rows: readonly SheetRow[]): NextExit {
 
 /**
  * Why a row that states an entry can't be about an animal that has entered already, or null.
- * A period that starts from a day on which the animal was weighed carries on from it, as does
- * an entry that has since been corrected.
+ * A period carries on if it starts on a day when the animal was weighed, or at a weight that it
+ * could have grown to since the last one. So does an entry that has since been corrected.
  */
 export function whyEnteredTwice({ entry }: SheetRow, animal: SheetAnimal): string | null {
   const inHerd = animal.existing?.entry;
@@ -33,12 +37,19 @@ export function whyEnteredTwice({ entry }: SheetRow, animal: SheetAnimal): strin
   const carriesOn =
     isStated ||
     animal.weighedOn.get(entry.date)?.includes(entry.kg) ||
-    animal.wasWeighedInHerd(entry.date);
+    animal.wasWeighedInHerd(entry.date) ||
+    growsInto(animal, entry);
   if (carriesOn) return null;
   return (
     `An animal with this tag entered on ${formatDay(first.date)} at ${formatKg(first.kg)}, and has not left. ` +
     'Mark it sold or dead, or give this one another tag'
   );
+}
+
+function growsInto({ facts, weighedOn }: SheetAnimal, entry: WeighingFact): boolean {
+  const last = facts.filter((fact) => fact.kind === 'weighing').at(-1);
+  if (!last || weighedOn.size < 2 || last.date > entry.date) return false;
+  return entry.kg >= last.kg * SHRUNK_SHARE && !unusualWeight([last], entry.date, entry.kg);
 }
 
 /** Why one tag's rows, in order of date, are those of two pens that each have that tag, or null. */

@@ -17,25 +17,23 @@ const ORDER_LABELS: Record<DateOrder, string> = {
   ymd: 'Year first',
 };
 
-/**
- * The day of each date in a sheet, whose dates are all taken to be written one way. Null while
- * a question about their order or year is open. `headings` are in the order of their columns.
- */
-export function settleDates(
-  headings: WrittenDates,
-  cells: WrittenDates,
+/** The dates of one block of rows. `headings` are in the order of their columns. */
+export interface BlockDates {
+  readonly headings: WrittenDates;
+  readonly cells: WrittenDates;
+}
+
+/** The day of each date in the block whose header is on `line`. Null while its year is open. */
+export function settleDays(
+  { headings, cells }: BlockDates,
+  order: DateOrder,
+  line: number,
   interview: Interview,
-  today: Day,
 ): Map<string, Day | Unreadable> | null {
   const all = [...headings, ...cells];
-  const order = settleOrder(
-    all.filter(([, date]) => !date.isDayFirst),
-    interview,
-    today,
-  );
   const yearless = all.find(([, date]) => date.year === null);
-  const year = yearless ? askYear(yearless[0], interview) : LEAP_YEAR;
-  if (order === null || year === null) return null;
+  const year = yearless ? askYear(yearless[0], line, interview) : LEAP_YEAR;
+  if (year === null) return null;
 
   const years = headingYears(headings, order, year);
   const spansNewYear = maySpanNewYear(cells, order);
@@ -59,11 +57,15 @@ export function settleDates(
   return new Map(all.map(([text, date]) => [text, settle(text, date)]));
 }
 
-function settleOrder(
-  open: [string, WrittenDate][],
+/** A sheet's dates are all taken to be written one way. Null while that is open. */
+export function settleOrder(
+  blocks: readonly BlockDates[],
   interview: Interview,
   today: Day,
 ): DateOrder | null {
+  const open = blocks
+    .flatMap(({ headings, cells }) => [...headings, ...cells])
+    .filter(([, date]) => !date.isDayFirst);
   const [firstOpen] = open;
   if (!firstOpen) return 'dmy';
   const dates = open.map(([, date]) => date);
@@ -94,7 +96,8 @@ function settleOrder(
  * alone the first is the more recent year. `28/03/26` is no year first until 2028.
  */
 function mayBeYearFirst(dates: readonly WrittenDate[], today: Day): boolean {
-  if (!dates.every(({ year }) => year !== null && year <= 31)) return false;
+  if (!dates.every(({ year, isYearShort }) => isYearShort && year !== null && year <= 31))
+    return false;
   const valuesOf = (part: 'first' | 'year'): number[] => [
     ...new Set(dates.map((date) => date[part] ?? 0)),
   ];
@@ -110,9 +113,9 @@ function mayBeYearFirst(dates: readonly WrittenDate[], today: Day): boolean {
   );
 }
 
-function askYear(example: string, interview: Interview): number | null {
+function askYear(example: string, line: number, interview: Interview): number | null {
   const prompt = `${quoted(example)} has no year. In which year do these dates begin?`;
-  return interview.ask({ id: 'year', kind: 'year', prompt }, (given) =>
+  return interview.ask({ id: `year-${line}`, kind: 'year', prompt }, (given) =>
     /^(19[7-9]|2[01]\d)\d$/.test(given)
       ? Number(given)
       : new Unreadable('Write the year in full, like 2026'),

@@ -1,15 +1,9 @@
-import type { Interview } from '../questions';
-import type { Header } from './header';
-import {
-  COLUMN_ROLES,
-  isDateRole,
-  isNoWeighing,
-  isWeighingPair,
-  isWeightRole,
-  mayBeTag,
-  roleOf,
-  type ColumnRole,
-} from './headings';
+import { readEid } from '../../values/tag';
+import type { Doubt, Interview } from '../questions';
+import type { Block } from './blocks';
+import { firstCells, holdsDates, holdsWeights, isDate, middleFigure } from './cells';
+import { COLUMN_ROLES, isDateRole, isNoWeighing, isWeightRole, mayBeTag } from './headings';
+import { namesOtherFigures, roleOf, type ColumnRole } from './headings';
 import { unitNamedIn, withoutUnit } from './numbers';
 
 export interface Column {
@@ -20,35 +14,64 @@ export interface Column {
   readonly role: ColumnRole;
 }
 
-const EXAMPLE_ROWS = 20;
+const ROWS_SHOWN = 3;
+/** Weights this many times lighter than any other column's are likely those of newborn calves. */
+const FAR_LIGHTER = 3;
 const ROLE_OPTIONS = Object.entries(COLUMN_ROLES).map(([value, label]) => ({ value, label }));
 const LOT = /\blote?\b/i;
 const SOME_PLACE = /^(?:orig(?:in|e[nm])|destin(?:ation|o))\W*$/i;
 
-/** Whether a sheet of a workbook lists animals, and not feed or notes. */
-export function listsAnimals({ headings }: Header): boolean {
-  const roles = headings.map(roleOf);
-  const isNamed = roles.includes('tag') || roles.includes('eid');
-  return isNamed || (roles.some(isWeightRole) && headings.some(mayBeTag));
+export const columnQuestionId = ({ index }: Column): string => `column-${index}`;
+
+/** Each column with the role that its heading or the user gives it. Null while one is in doubt. */
+export function settleColumns(block: Block, interview: Interview): Column[] | null {
+  const found = columnsOf(block);
+  const tagged = settleTag(found, block, interview);
+  const doubtAbout = tagged && !isOwnExport(block) ? doubtsAmong(tagged, block) : () => null;
+  const columns = (tagged ?? found).flatMap((column) => {
+    const role = interview.choose({
+      id: columnQuestionId(column),
+      kind: 'column',
+      subject: column.name,
+      cells: block.body.slice(0, ROWS_SHOWN).map(({ cells }) => cells[column.index] ?? ''),
+      example: examples(block, column.index),
+      options: ROLE_OPTIONS,
+      ...(doubtAbout(column) ?? { prompt: `What does ${column.name} hold?`, assumed: column.role }),
+    }) as ColumnRole | null;
+    return role ? { ...column, role } : [];
+  });
+  return tagged?.length === columns.length ? columns : null;
 }
 
-/** Each column with the role that its heading or the user gives it. Null until the tag is known. */
-export function settleColumns(header: Header, interview: Interview): Column[] | null {
-  const found = columnsOf(header);
-  const tagged = settleTag(found, header, interview);
-  const columns = (tagged ?? found).map((column) => {
-    const role = interview.choose({
-      id: `column-${column.index}`,
-      kind: 'column',
-      prompt: `What does ${column.name} hold?`,
-      subject: column.name,
-      example: examples(header, column.index),
-      options: ROLE_OPTIONS,
-      assumed: column.role,
-    }) as ColumnRole | null;
-    return { ...column, role: role ?? column.role };
-  });
-  return tagged && columns;
+/** Nothing is in doubt in a sheet that Tallybook wrote. */
+export function isOwnExport({ headings }: Block): boolean {
+  return headings.some((heading) => roleOf(heading) === 'key');
+}
+
+/** Holds each heading against its cells. No list of words is whole, so an unknown one is asked about. */
+function doubtsAmong(columns: readonly Column[], block: Block): (column: Column) => Doubt | null {
+  const middles = columns
+    .filter(({ role }) => isWeightRole(role))
+    .flatMap(({ index }) => middleFigure(block, index) ?? []);
+  const [lightest = 0, nextLightest = 0] = middles.sort((a, b) => a - b);
+
+  return ({ index, heading, name, role }) => {
+    const isUnknown = role === 'ignore' && roleOf(heading) === null;
+    const weights = { likely: ['weight', 'entryWeight', 'ignore'] };
+    if (isDateRole(role) || (isUnknown && !namesOtherFigures(heading))) {
+      if (holdsWeights(block, index) && !firstCells(block, index).some(isDate))
+        return { ...weights, prompt: `${name} reads like live weights. What does it hold?` };
+    }
+    if (isWeightRole(role) || (isUnknown && !isNoWeighing(heading))) {
+      const likely = ['date', 'entryDate', 'ignore'];
+      if (holdsDates(block, index))
+        return { likely, prompt: `${name} reads like dates. What does it hold?` };
+    }
+    const isLight = isWeightRole(role) && lightest * FAR_LIGHTER < nextLightest;
+    return isLight && middleFigure(block, index) === lightest
+      ? { ...weights, prompt: `${name} is far lighter than the other weights. What does it hold?` }
+      : null;
+  };
 }
 
 /** Why these columns can't be read together, or null. */
@@ -67,7 +90,7 @@ export function columnsProblem(columns: readonly Column[]): string | null {
 }
 
 /** Why a page with two lists side by side can't be read, as each row has two animals, or null. */
-export function sideBySide(columns: readonly Column[], { body }: Header): string | null {
+export function sideBySide(columns: readonly Column[], { body }: Block): string | null {
   const own =
     columns.find(({ role }) => role === 'tag') ?? columns.find(({ role }) => role === 'eid');
   if (!own?.heading) return null;
@@ -82,24 +105,13 @@ export function sideBySide(columns: readonly Column[], { body }: Header): string
     : null;
 }
 
-/** Dated weights under a name that is not known. Leaving them out unsaid would change an ADG. */
-export function weighingsLeftOut(columns: readonly Column[]): string[] {
-  const unknown = columns.filter(({ role, heading }) => role === 'ignore' && !roleOf(heading));
-  const dates = unknown.filter(({ heading }) => /dat[ae]|fecha|dt/i.test(heading));
-  return unknown.flatMap((weight) => {
-    const date = dates.find(({ heading }) => isWeighingPair(weight.heading, heading));
-    return date
-      ? `${weight.name} and ${date.name} are left out. If they are a weighing, set them to Weight and Date`
-      : [];
-  });
-}
-
 function isRepeatable(role: ColumnRole): boolean {
   return isWeightRole(role) || isDateRole(role) || role === 'ignore';
 }
 
 /** What each heading means among its neighbours. */
-function rolesOf(headings: readonly string[]): (ColumnRole | null)[] {
+function rolesOf(block: Block): (ColumnRole | null)[] {
+  const { headings } = block;
   const roles = headings.map(roleOf);
   const count = (wanted: ColumnRole): number => roles.filter((role) => role === wanted).length;
   // Beside weights and with no dose, a "Treatment" is a trial's group.
@@ -110,7 +122,6 @@ function rolesOf(headings: readonly string[]): (ColumnRole | null)[] {
     .lastIndexOf(true);
   const bareNames = headings.map(withoutUnit);
   const weights = roles.filter(isWeightRole).length;
-  const hasBirth = headings.some(isNoWeighing);
 
   return roles.map((role, index) => {
     const heading = headings[index] ?? '';
@@ -120,18 +131,17 @@ function rolesOf(headings: readonly string[]): (ColumnRole | null)[] {
     if (index === lot && count('pen') > 1) return null;
     // Except in a list of moves, "Origin" is a supplier and "Destination" a buyer.
     if (SOME_PLACE.test(heading) && (weights > 0 || hasVaccine)) return null;
-    // Beside a birth date and another weight, "BW" is the birth weight and not the body weight.
-    if (bareNames[index] === 'bw' && hasBirth && weights > 1) return null;
-    // Beside the EID, "NLIS" is the number that is printed on the tag.
-    if (/^nlis/i.test(heading) && count('eid') > 1) return null;
+    // Of two such columns, one is often the number that is printed on the tag.
+    if (role === 'eid' && count('eid') > 1 && !firstCells(block, index).some(readEid)) return null;
     // The same weight again, in the other unit.
     const twin = headings[bareNames.indexOf(bareNames[index] ?? '')] ?? '';
     return isWeightRole(role) && unitNamedIn(twin) !== unitNamedIn(heading) ? null : role;
   });
 }
 
-function columnsOf({ headings, body }: Header): Column[] {
-  const roles = rolesOf(headings);
+function columnsOf(block: Block): Column[] {
+  const { headings, body } = block;
+  const roles = rolesOf(block);
   return headings.flatMap((heading, index): Column | [] => {
     if (heading === '' && !body.some(({ cells }) => cells[index])) return [];
     const role = roles[index] ?? 'ignore';
@@ -146,13 +156,13 @@ function columnsOf({ headings, body }: Header): Column[] {
   });
 }
 
-function settleTag(columns: Column[], header: Header, interview: Interview): Column[] | null {
+function settleTag(columns: Column[], block: Block, interview: Interview): Column[] | null {
   const tags = columns.filter(({ role }) => role === 'tag');
   const [only] = tags.length > 0 ? tags : columns.filter(({ role }) => role === 'eid');
   const likelihood = ({ role, heading }: Column): number =>
     role === 'tag' ? 3 : role !== 'ignore' ? 0 : mayBeTag(heading) ? 2 : 1;
   const isRivalled =
-    only && countsRows(only, header) && columns.some((column) => likelihood(column) === 2);
+    only && countsRows(only, block) && columns.some((column) => likelihood(column) === 2);
   const chosen = interview.choose({
     id: 'tag',
     kind: 'tag',
@@ -162,7 +172,7 @@ function settleTag(columns: Column[], header: Header, interview: Interview): Col
       .map(({ index, name }) => ({
         value: String(index + 1),
         label: name,
-        example: examples(header, index),
+        example: examples(block, index),
       })),
     assumed: only && tags.length < 2 && !isRivalled ? String(only.index + 1) : undefined,
   });
@@ -175,7 +185,7 @@ function settleTag(columns: Column[], header: Header, interview: Interview): Col
 }
 
 /** A database numbers its rows under "id", and has the animal in another column. */
-function countsRows({ heading, index }: Column, { body }: Header): boolean {
+function countsRows({ heading, index }: Column, { body }: Block): boolean {
   const first = Number(body[0]?.cells[index]);
   return (
     /^id$/i.test(heading) &&
@@ -184,7 +194,7 @@ function countsRows({ heading, index }: Column, { body }: Header): boolean {
   );
 }
 
-function examples({ body }: Header, index: number): string {
-  const cells = body.slice(0, EXAMPLE_ROWS).map((row) => row.cells[index]?.slice(0, 24));
-  return [...new Set(cells.filter(Boolean))].slice(0, 3).join(' · ');
+function examples(block: Block, index: number): string {
+  const cells = firstCells(block, index).map((cell) => cell.slice(0, 24));
+  return [...new Set(cells)].slice(0, ROWS_SHOWN).join(' · ');
 }

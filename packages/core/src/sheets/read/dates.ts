@@ -9,6 +9,8 @@ export interface WrittenDate {
   readonly first: number;
   readonly second: number;
   readonly year: number | null;
+  /** `25` is 2025, but `0025` is a slip. */
+  readonly isYearShort: boolean;
   /** Set where the spelling leaves no doubt: `first` is then the day. */
   readonly isDayFirst: boolean;
 }
@@ -35,11 +37,12 @@ const GAP = '(?: de |, |[-/. ])?';
 
 const monthOf = (name: string): number => MONTH_NAMES.findIndex((month) => month.test(name)) + 1;
 
-function written(first: unknown, second: unknown, year: unknown, isDayFirst = true): WrittenDate {
+function written(first: unknown, second: unknown, year?: string, isDayFirst = true): WrittenDate {
   return {
     first: Number(first),
     second: Number(second),
     year: year ? Number(year) : null,
+    isYearShort: year?.length === 2,
     isDayFirst,
   };
 }
@@ -61,7 +64,7 @@ const SPELLINGS: readonly Spelling[] = (
       `${MONTH}${GAP}${DAY}(?!\\d)(?:${GAP}${YEAR})?`,
       ([m = '', d, y]) => written(d, monthOf(m), y),
     ],
-    ['(\\d{1,2})[-/](\\d{1,2})', ([a, b]) => written(a, b, null, false)],
+    ['(\\d{1,2})[-/](\\d{1,2})', ([a, b]) => written(a, b, undefined, false)],
   ] as [string, Spelling[1]][]
 ).map(([pattern, read]) => [new RegExp(`(^|\\D)${pattern}(?!\\d)`), read]);
 
@@ -117,7 +120,7 @@ export function toDay(date: WrittenDate, order: DateOrder, missingYear: number):
       : order === 'mdy'
         ? [last, first, second]
         : [first, second, last];
-  const fullYear = year >= 100 ? year : year + (year < 70 ? 2000 : 1900);
+  const fullYear = date.isYearShort ? year + (year < 70 ? 2000 : 1900) : year;
   const text = [fullYear, month, day].map((part) => String(part).padStart(2, '0')).join('-');
   return dayField.safeParse(text).success ? text : null;
 }

@@ -1,85 +1,73 @@
 import type { TableRow } from '../table';
-import { readWrittenDate } from './dates';
-import { isDateRole, isNoWeighing, roleOf, stageOf } from './headings';
-import { readAmount, unitNamedIn } from './numbers';
+import { isDate, isFigure } from './cells';
+import { isDateRole, isNoWeighing, isWeighDay, roleOf, stageOf } from './headings';
 import { plainWords } from './words';
 
 /** The header is looked for among this many rows. */
 export const HEADER_SEARCH_ROWS = 50;
 
-export interface Header {
-  readonly line: number;
-  /** One for each column; empty where it has none. */
-  readonly headings: readonly string[];
-  /** The header's own cells, by which it is known if it comes again. */
-  readonly cells: readonly string[];
-  /** Titles and session details. */
-  readonly above: readonly TableRow[];
-  readonly body: readonly TableRow[];
-}
-
-/** A header has names and dates, but no plain numbers. */
-export function hasFigures(cells: readonly string[]): boolean {
-  return cells.some((cell) => readAmount(cell) && !readWrittenDate(cell));
+/** "Date:" and a date in the next cell: a detail of a session, and no header. */
+export function isDateDetail(cells: readonly string[]): boolean {
+  const first = cells.findIndex(Boolean);
+  return isDate(cells[first + 1] ?? '') && isDateRole(roleOf(cells[first] ?? ''));
 }
 
 /** How much a row reads like a header. Dates count only beside a known name: data has them too. */
 export function headerScore(cells: readonly string[]): number {
-  // A session's details name its time too.
-  const known = cells.filter((cell) => (roleOf(cell) ?? 'time') !== 'time');
-  const dates = known.filter(readWrittenDate).length;
+  const known = cells.filter(roleOf);
+  const dates = known.filter(isDate).length;
   const names = known.length - dates;
-  return names > 0 && !hasFigures(cells) ? names * 2 + Math.min(dates, 2) : names;
+  return names > 0 && !cells.some(isFigure) ? names * 2 + Math.min(dates, 2) : names;
 }
 
-export function findHeader(rows: readonly TableRow[]): Header {
-  const index = headerIndex(rows.slice(0, HEADER_SEARCH_ROWS));
-  const cells = rows[index]?.cells ?? [];
-  const width = Math.max(0, ...rows.slice(0, HEADER_SEARCH_ROWS).map((row) => row.cells.length));
-  const next = rows[index + 1]?.cells ?? [];
-  const units = index >= 0 && isUnitsRow(next) ? next : [];
-  const groups = groupNames(rows[index - 1]?.cells ?? [], cells);
-  return {
-    line: rows[index]?.line ?? 1,
-    cells,
-    headings: Array.from({ length: cells.length || width }, (_, column) =>
-      [groups[column], cells[column], units[column]].filter(Boolean).join(' '),
-    ),
-    above: rows.slice(0, Math.max(index, 0)),
-    body: rows.slice(index + (units.length > 0 ? 2 : 1)),
-  };
-}
-
-/** The row that names most columns; else the first full row if it is all words; else -1. */
-function headerIndex(rows: readonly TableRow[]): number {
-  const filled = rows.map(({ cells }) => cells.filter(Boolean).length);
-  const scores = rows.map(({ cells }, index) =>
-    (filled[index] ?? 0) > 1 ? headerScore(cells) : 0,
-  );
+/** The row that names most columns; else the fullest one above the figures; else -1. */
+export function headerIndex(allRows: readonly TableRow[]): number {
+  const rows = allRows
+    .slice(0, HEADER_SEARCH_ROWS)
+    .map(({ cells }) => (isDateDetail(cells) ? [] : cells.filter(Boolean)));
+  const widest = Math.max(...rows.map(({ length }) => length));
+  const isFull = ({ length }: readonly string[]): boolean => length * 2 > widest;
+  const scores = rows.map((cells) => (cells.length > 1 ? headerScore(cells) : 0));
   const best = Math.max(...scores);
+  const firstRecord = rows.findIndex((cells) => isFull(cells) && cells.some(isFigure));
+  const named = rows
+    .slice(0, firstRecord < 0 ? undefined : firstRecord)
+    .map((cells) =>
+      isFull(cells) || cells.some(isDate) ? cells.filter((cell) => !isDate(cell)).length : 0,
+    );
   if (best > 2) return scores.indexOf(best);
-  const firstFull = filled.findIndex((count) => count * 2 > Math.max(...filled));
-  const cells = rows[firstFull]?.cells ?? [];
-  return cells.some(readAmount) ? -1 : firstFull;
+  return named.some(Boolean) ? named.indexOf(Math.max(...named)) : -1;
 }
 
-function isUnitsRow(cells: readonly string[]): boolean {
-  const isUnit = (cell: string): boolean => unitNamedIn(cell) !== null || /^\W*ml\W*$/i.test(cell);
-  return cells.some(isUnit) && !cells.some((cell) => /\d/.test(cell));
+/** The rows that can make up a header. */
+export interface HeaderRows {
+  /** Merged cells such as "Entry" or a date, over the columns that they cover. */
+  readonly groups: readonly string[];
+  readonly names: readonly string[];
+  /** Rows of units or of dates. */
+  readonly below: readonly (readonly string[])[];
 }
 
-/** "Entry" above "Date, Weight", or a date above "Weight": a merged cell that covers its columns. */
-function groupNames(above: readonly string[], cells: readonly string[]): string[] {
-  const roles = cells.map(roleOf);
-  const hasDates = roles.some(isDateRole);
-  const isSessionDetail = above.some((cell) => isDateRole(roleOf(cell)));
-  let group = '';
-  return roles.map((role, column) => {
-    group = above[column] || group;
-    if (role !== 'weight' && role !== 'date') return '';
-    const isWeighDay = !hasDates && !isSessionDetail && above[column] && readWrittenDate(group);
+/** One heading for each column; empty where it has none. */
+export function joinHeadings(
+  { groups, names, below }: HeaderRows,
+  hasDateColumn: boolean,
+): string[] {
+  const width = Math.max(names.length, ...below.map(({ length }) => length));
+  const takesDays = !hasDateColumn && !isDateDetail(groups);
+  let [group, merged] = ['', ''];
+  return Array.from({ length: width }, (_, column) => {
+    const [above = '', name = ''] = [groups[column], names[column]];
+    const under = below.map((cells) => cells[column] ?? '');
+    group = above || group;
+    // "Weight" may be merged over several dates.
+    merged = under.some(isWeighDay) ? name || merged : '';
+
+    const role = roleOf(name);
+    const isDay = takesDays && isDate(above) && (role === 'weight' || (!role && column > 0));
     // A title such as "Spring-born steers" starts above the tags.
-    const isOtherPair = isNoWeighing(group) && group !== above[0];
-    return isWeighDay || isOtherPair || stageOf(plainWords(group)) ? group : '';
+    const isPair = (isNoWeighing(group) && group !== groups[0]) || stageOf(plainWords(group));
+    const isGrouped = isDay || (isPair && (role === 'weight' || role === 'date'));
+    return [isGrouped && group, name || merged, ...under].filter(Boolean).join(' ');
   });
 }

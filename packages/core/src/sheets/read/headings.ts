@@ -6,6 +6,7 @@ import { anyOf, plainWords } from './words';
 export const COLUMN_ROLES = {
   ignore: 'Not imported',
   tag: 'Tag',
+  tagPrefix: 'Start of the tag',
   eid: 'EID',
   date: 'Date',
   time: 'Time of day',
@@ -71,6 +72,7 @@ const VOCABULARY = Object.entries({
 
 const WEIGHT = anyOf('weights?|wt|wgt|liveweight|bodyweight|lwt?|bw|pesos?|pv');
 const WEIGHING = anyOf('weigh|weighed|weighing|pesaje|pesada|pesagem');
+const PREVIOUS = anyOf('previous|prev|prior|anterior');
 const DATE = anyOf('date|fecha|data|dt|datetime|timestamp');
 const UNIT = anyOf(`${KG_WORDS}|${LB_WORDS}`);
 const BESIDE_WEIGHT = anyOf('live|body|vivo|animal|scale|#|\\d+|st|nd|rd|th|o|a');
@@ -113,7 +115,7 @@ function measurementRole(text: string, isDated: boolean): ColumnRole | null {
     .filter(Boolean);
   const has = (pattern: RegExp): boolean => words.some((word) => pattern.test(word));
   const hasOnly = (...patterns: RegExp[]): boolean =>
-    words.every((word) => stageOf(word) || patterns.some((pattern) => pattern.test(word)));
+    words.every((word) => stageOf(word) || [PREVIOUS, ...patterns].some((own) => own.test(word)));
   const saysIn = /^in \w+|^\w+ in$/.test(spaced(text)) && !UNIT.test(words[0] ?? '');
   const stage = words.map(stageOf).find(Boolean) ?? (saysIn ? 'entry' : undefined);
 
@@ -135,26 +137,63 @@ export function roleOf(heading: string): ColumnRole | null {
   return VOCABULARY.find(([, names]) => names.test(words))?.[0] ?? measurementRole(heading, false);
 }
 
-const NOT_IN_FEEDLOT =
-  /\b(?:birth|born|dob|nacimiento|nascimento|nacer|nascer|target|projected|estimated|meta|objetivo)\b/;
-
-/** Whether a heading is about a birth or a forecast, and so about no weighing. */
-export function isNoWeighing(heading: string): boolean {
-  return NOT_IN_FEEDLOT.test(spaced(heading));
+/** Whether a heading says when its weights were taken, as "Wt 3/14" or a bare date does. */
+export function isWeighDay(heading: string): boolean {
+  return roleOf(heading) === 'weight' && findDate(heading) !== null;
 }
 
-/** Whether "Reweigh wt (lb)" and "Reweigh date" are a pair, whatever "Reweigh" may mean. */
-export function isWeighingPair(weight: string, date: string): boolean {
-  const besides = (heading: string, noun: RegExp): string | null => {
-    const words = headingWords(heading).split(' ');
-    const others = words.filter((word) => !noun.test(word) && !UNIT.test(word));
-    return words.some((word) => noun.test(word)) ? others.join(' ') : null;
-  };
-  const name = besides(weight, WEIGHT);
-  return !!name && name === besides(date, DATE) && !isNoWeighing(name);
+const someOf = (words: string): RegExp => new RegExp(`\\b(?:${words})\\b`);
+
+const NO_WEIGHING = someOf(
+  'birth\\w*|born|dob|calving|nac(?:imiento|er)|nasc(?:imento|er)?|target|projected|predicted|expected|' +
+    'estimad[oa]|estimated|meta|objetivo|adj(?:usted)?|ajustado|carca(?:ss|se|ca)|canal|hcw|dressed|' +
+    'created|updated|printed|exported|expir\\w+|withdrawal|vencimiento|validade',
+);
+const DERIVED = someOf(
+  'gain(?:ed)?|change|diff\\w*|adg|gm[dp]|gdm|gpv|ganho|ganancia|of age|dofa|price|cost|value|prec[io]+|valor|c[ou]sto',
+);
+const OTHER_MEASURE = someOf(
+  `age|edad|idade|days|dias|dof|height|altura|girth|length|cm|temp\\w*|score|amount|dam|sire|tag|${PEN}|${NUMBER}`,
+);
+const FEED = someOf('feed\\w*|diet|ration|ingredient|intake|racion|racao|dieta|trato|insumos?');
+
+/** Whether a text is about a birth, a forecast, a carcass or paperwork, and so about no weighing. */
+export function isNoWeighing(text: string): boolean {
+  return NO_WEIGHING.test(spaced(text));
 }
 
-const SOME_NUMBER = new RegExp(`\\b(?:tag|${NUMBER})\\b`);
+export function isAboutFeed(heading: string): boolean {
+  return FEED.test(spaced(heading));
+}
+
+/** Whether a heading says that its figures are no live weights. "Weight at 90 days" does not. */
+export function namesOtherFigures(heading: string): boolean {
+  const text = spaced(heading);
+  const mayBeWeight = text
+    .split(' ')
+    .some((word) => WEIGHT.test(word) || UNIT.test(word) || /\d/.test(word));
+  return NO_WEIGHING.test(text) || DERIVED.test(text) || (!mayBeWeight && OTHER_MEASURE.test(text));
+}
+
+const SAYS_NO_MORE = anyOf('live|body|vivo|animal|scale|time|hora|session|[dmya]{1,4}|iso');
+
+/** What "Reweigh wt (lb)" and "Reweigh date" have in common, whatever "Reweigh" may mean. */
+export function pairName(heading: string): string {
+  const nouns = [WEIGHT, WEIGHING, DATE, UNIT, SAYS_NO_MORE];
+  return headingWords(heading)
+    .split(' ')
+    .filter((word) => !nouns.some((noun) => noun.test(word)))
+    .join(' ');
+}
+
+/** "Tag colour", "Cor do brinco". */
+export function namesTagColour(heading: string): boolean {
+  const words = headingWords(heading);
+  const rest = words.replace(/ ?\b(?:colou?r|cor)\b ?/, '');
+  return rest !== words && roleOf(rest) === 'tag';
+}
+
+const SOME_NUMBER = someOf(`tag|${NUMBER}`);
 
 /** A heading such as "house_id", which could be the animal's tag or something else's number. */
 export function mayBeTag(heading: string): boolean {

@@ -32,7 +32,7 @@ function readId(cell: string, label: string): string | Unreadable {
 
 /** Who a row is about. A bad EID beside a good tag is reported, and the tag is used. */
 export function readIdentity(
-  cells: { readonly tag: string; readonly eid: string; readonly key: string },
+  cells: Readonly<Record<'tag' | 'prefix' | 'eid' | 'key', string>>,
   report: (message: string) => void,
 ): Identity | Unreadable {
   // Our own exports carry a key, and their tags are exactly as they were typed.
@@ -42,7 +42,8 @@ export function readIdentity(
   const eid = typeof eidText === 'string' && eidText ? readEid(eidText) : null;
   if (tag instanceof Unreadable && !eid) return tag;
 
-  const name = (typeof tag === 'string' && tag) || eid || eidText;
+  const prefix = isBlank(cells.prefix) ? '' : `${cells.prefix} `;
+  const name = (typeof tag === 'string' && tag && prefix + tag) || eid || eidText;
   if (name instanceof Unreadable) return name;
   if (name === '') return new Unreadable('No tag or EID');
   if (name.length > LIMITS.tagLength) {

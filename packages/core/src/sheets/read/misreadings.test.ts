@@ -50,34 +50,73 @@ describe('rows that are not animals', () => {
   });
 });
 
-describe('a second session below the first', () => {
+describe('a date above the header', () => {
+  it.each(['Date: 20/1/2026', 'Fecha,20/1/2026', 'Steers weighed 20 Jan 2026'])(
+    'dates the rows: %s',
+    (title) => {
+      expect(figuresIn(read(`${title}\n\nTag,Weight\n71,300`))).toEqual(ENTERED);
+    },
+  );
+
   it.each([
-    ['its details', 'Date: 19/2/2026\nTag,Weight'],
-    ['its details in two cells', 'Date,19/2/2026'],
-    ['a bare date', '19/2/2026'],
-    ['the header alone', 'Tag,Weight'],
-  ])("is not given the first one's day: %s", (_, between) => {
-    const preview = read(`Tag,Weight\n71,300\n${between}\n71,336`, { date: '2026-01-20' });
-    expect(figuresIn(preview)).toEqual(ENTERED);
-    expect(refusalsIn(preview)).toEqual([expect.stringContaining('3: Another session starts')]);
+    'Printed 20/1/2026\nTag,Weight\n71,300',
+    'From 20/1/2026 to 19/2/2026\nTag,Weight\n71,300',
+    'Date: 20/1/2026\nEntered: 5/1/2026\nTag,Weight\n71,300',
+    'Date: 20/1/2026\nTag,Entry date,Current weight\n71,15/1/2026,300',
+  ])('is not assumed where it may be another day: %s', (sheet) => {
+    expect(openQuestionsIn(read(sheet))).toEqual(['date']);
+  });
+
+  it("gives way to the rows' own dates", () => {
+    expect(figuresIn(read('Date: 19/2/2026\nTag,Date,Weight\n71,20/1/2026,300'))).toEqual(ENTERED);
+  });
+});
+
+describe('a second block below the first', () => {
+  const below = (between: string) =>
+    read(`Date: 20/1/2026\nTag,Weight\n71,300\n${between}\n71,336`);
+
+  it.each(['Date: 19/2/2026\nTag,Weight', 'Date,19/2/2026', '19/2/2026'])(
+    'has its own day: %s',
+    (between) => {
+      expect([figuresIn(below(between)), refusalsIn(below(between))]).toEqual([STEER, []]);
+    },
+  );
+
+  it.each(['Tag,Weight', 'One steer died 25/1/2026'])('is asked its day after "%s"', (between) => {
+    expect(openQuestionsIn(below(between))).toEqual(['date']);
   });
 
   it('does not start at a date right below the header', () => {
-    expect(figuresIn(read('Tag,Weight\n20/1/2026\n71,300', { date: '2026-01-20' }))).toEqual(
-      ENTERED,
-    );
+    expect(figuresIn(read('Tag,Weight\n20/1/2026\n71,300'))).toEqual(ENTERED);
   });
 
-  it('is not given the days above the first header', () => {
-    const block = (days: string, kgs: string) => `,${days}\nTag,Weight,Weight\n71,${kgs}\n`;
-    const sheet = block('20/1/2026,19/2/2026', '300,336') + block('21/3/2026,20/4/2026', '360,390');
-    expect(figuresIn(read(sheet))).toEqual(STEER);
+  it.each([
+    [
+      'above its header',
+      ',20/1/2026,19/2/2026\nTag,Weight,Weight',
+      ',21/3/2026,20/4/2026\nTag,Weight,Weight',
+    ],
+    ['below its header', 'Tag,Weight,\n,20/1/2026,19/2/2026', 'Tag,Weight,\n,21/3/2026,20/4/2026'],
+    ["beside a lot's name", 'Tag,20/1/2026,19/2/2026', 'Lot 4,21/3/2026,20/4/2026'],
+    ["beside a lot's number", 'Tag,Wt 20/1/2026 (kg),Wt 19/2/2026 (kg)', '4,21/3/2026,20/4/2026'],
+  ])('has its own weigh days, %s', (_, first, second) => {
+    expect(figuresIn(read(`${first}\n71,300,336\n${second}\n72,360,390`))).toEqual([
+      ...STEER,
+      '72 2026-03-21 360 2026-04-20 390 1.00',
+    ]);
   });
 
-  it("is not given the first one's unit", () => {
-    const sheet = (unit: string) =>
-      `Units: kg\nTag,Date,Weight\n71,2026-01-20,300\nUnits: ${unit}\nTag,Date,Weight\n71,2026-02-19,336`;
-    expect([figuresIn(read(sheet('lb'))), figuresIn(read(sheet('kg')))]).toEqual([ENTERED, STEER]);
+  it('has its own unit and columns', () => {
+    const first = 'Units: kg\nTag,Date,Weight\n71,2026-01-20,300';
+    expect(figuresIn(read(`${first}\nUnits: lb\n71,2026-02-19,740.75`))).toEqual(STEER);
+    expect(figuresIn(read(`${first}\nTag,Weight (lb),Date\n71,740.75,2026-02-19`))).toEqual(STEER);
+  });
+
+  it("takes the sheet's order of dates", () => {
+    expect(figuresIn(read('Tag,2/1/2026\n71,300\nTag,22/1/2026\n71,330'))).toEqual([
+      '71 2026-01-02 300 2026-01-22 330 1.50',
+    ]);
   });
 });
 
@@ -162,11 +201,9 @@ describe('columns', () => {
     expect(figuresIn(pairs(name))).toEqual(STEER);
   });
 
-  it('says so when it leaves out a dated weight', () => {
-    expect(refusalsIn(pairs('Reimplant'))).toEqual([
-      expect.stringContaining('1: Reimplant Wt (kg) and Reimplant Date are left out'),
-    ]);
-    expect(refusalsIn(pairs('Birth'))).toEqual([]);
+  it('asks about a dated weight under an unknown name, unless it is a birth', () => {
+    expect(openQuestionsIn(pairs('Reimplant'))).toEqual(['column', 'column']);
+    expect(figuresIn(pairs('Birth'))).toEqual(ENTERED);
   });
 
   it("refuses a later weight that is dated before the row's entry", () => {

@@ -5,7 +5,8 @@ import { formatDay, type Day } from '../../values/day';
 import { Unreadable } from '../questions';
 import type { ColumnRole } from './headings';
 import { readIdentity } from './identity';
-import type { DateSource, ExitSlot, Layout, WeightSlot } from './layout';
+import type { DateSource } from './date-sources';
+import type { ExitSlot, Layout, WeightSlot } from './layout';
 import { readDose, readWeight, readWithdrawal, unitNamedIn } from './numbers';
 import { beforeEntry, compareDates } from './sheet-row';
 import type { Fact, Place, RowProblem, SheetRow, WeighingFact } from './sheet-row';
@@ -36,7 +37,12 @@ export class RowReader {
 
   read(cells: readonly string[], place: Place): SheetRow | null {
     [this.cells, this.place, this.who] = [cells, place, ''];
-    const ids = { tag: this.cell('tag'), eid: this.cell('eid'), key: this.cell('key') };
+    const ids = {
+      tag: this.cell('tag'),
+      prefix: this.cell('tagPrefix'),
+      eid: this.cell('eid'),
+      key: this.cell('key'),
+    };
     const identity = this.take(readIdentity(ids, (message) => this.report(message)));
     if (!identity) return null;
     this.who = `${identity.tag}: `;
@@ -62,7 +68,13 @@ export class RowReader {
       const kg = this.weight(slot);
       const date = kg && this.day(slot.date);
       if (!kg || !date) return [];
-      const fact: WeighingFact = { kind: 'weighing', place: this.place, date, kg };
+      const fact: WeighingFact = {
+        kind: 'weighing',
+        place: this.place,
+        column: slot.column.index,
+        date,
+        kg,
+      };
       if (slot.column.role === 'entryWeight' && !(entry && entry.date <= date)) entry = fact;
       return fact;
     });

@@ -35,8 +35,10 @@ describe("a scale head's other columns", () => {
     expect([figuresIn(preview), refusalsIn(preview)]).toEqual([ENTERED, ['3: No tag or EID']]);
   });
 
-  it('takes BW beside a birth date and another weight for the birth weight', () => {
-    expect(figuresIn(read('Tag,DOB,BW,Date,Wt\n71,2025-03-01,35,2026-01-20,300'))).toEqual(ENTERED);
+  it('asks about a BW that is light enough for a birth weight', () => {
+    const sheet = 'Tag,DOB,BW,Date,Wt\n71,2025-03-01,35,2026-01-20,300';
+    expect(openQuestionsIn(read(sheet))).toEqual(['column']);
+    expect(figuresIn(read(sheet, { 'column BW': 'ignore' }))).toEqual(ENTERED);
     expect(figuresIn(read('Tag,DOB,BW,Date\n71,2025-03-01,300,2026-01-20'))).toEqual(ENTERED);
   });
 
@@ -99,7 +101,7 @@ describe('which animal a weight is of', () => {
 
 it("does not take a session's date and time for the header", () => {
   const sheet = 'Date,20/1/2026,Time,09:30\nTag,Weight\n71,300';
-  expect(figuresIn(read(sheet, { date: '2026-01-20' }))).toEqual(ENTERED);
+  expect(figuresIn(read(sheet))).toEqual(ENTERED);
 });
 
 it('takes no month for a day', () => {

@@ -24,6 +24,8 @@ interface Dated {
 
 export interface WeighingFact extends Dated {
   readonly kind: 'weighing';
+  /** Where in its row the weight stands. */
+  readonly column: number;
   readonly kg: number;
 }
 

@@ -1,6 +1,6 @@
 import type { Interview } from '../questions';
 import type { Column } from './columns';
-import type { Header } from './header';
+import type { Block } from './blocks';
 import { readAmount, unitNamedIn, type Unit } from './numbers';
 
 /** A herd whose middle weight is above this is as likely to be in pounds as in kilograms. */
@@ -15,15 +15,14 @@ const AS_WRITTEN = { value: 'as-written', label: 'As the sheet says for each' };
 
 /** The unit of each weight column: the user's, else its heading's, else the sheet's, else kg. */
 export function settleUnit(
-  header: Header,
+  block: Block,
   weights: readonly Column[],
   hasUnitColumn: boolean,
   interview: Interview,
 ): ((column: Column) => Unit) | null {
   const named = new Set(weights.flatMap(({ heading }) => unitNamedIn(heading) ?? []));
-  const [sheetUnit] =
-    named.size > 0 ? named : [unitNamedIn(header.above.flatMap(({ cells }) => cells).join(' '))];
-  const amounts = header.body
+  const [sheetUnit] = named.size > 0 ? named : [block.unit];
+  const amounts = block.body
     .slice(0, SAMPLE_ROWS)
     .flatMap(({ cells }) => weights.flatMap(({ index }) => readAmount(cells[index] ?? '') ?? []));
   const bare = amounts.flatMap(({ readings, suffix }) =>
@@ -32,7 +31,7 @@ export function settleUnit(
   const varies = named.size > 1 || hasUnitColumn || bare.length < amounts.length;
   const middle = bare.sort((a, b) => a - b)[bare.length >> 1] ?? 0;
   // "Weight" beside "ADG (lb/day)" is unlikely to be in kilograms.
-  const hintsAtPounds = header.headings.some((heading) => unitNamedIn(heading) === 'lb');
+  const hintsAtPounds = block.headings.some((heading) => unitNamedIn(heading) === 'lb');
   const isDoubtful =
     !sheetUnit &&
     !hasUnitColumn &&
@@ -42,7 +41,7 @@ export function settleUnit(
     weights.length === 0
       ? 'kg'
       : interview.choose({
-          id: 'unit',
+          id: `unit-${sheetUnit}`,
           kind: 'unit',
           prompt: 'What unit are the weights in?',
           example: sheetUnit || varies ? undefined : NO_UNIT_NAMED,

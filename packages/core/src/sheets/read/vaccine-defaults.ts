@@ -1,5 +1,5 @@
 import type { Interview } from '../questions';
-import type { Header } from './header';
+import type { Block } from './blocks';
 import type { Layout } from './layout';
 import { readDose, readWithdrawal } from './numbers';
 import { isBlank } from './words';
@@ -12,7 +12,7 @@ const MOST_ASKED = 12;
 
 /** A missing withdrawal is never taken for none: the user reads it off the label. */
 export function askVaccineDefaults(
-  { body }: Header,
+  { body }: Block,
   { index }: Layout,
   interview: Interview,
 ): VaccineDefaults {

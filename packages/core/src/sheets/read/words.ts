@@ -75,3 +75,10 @@ const NO_TAG = anyOf(
 export function saysNoTag(cell: string): boolean {
   return !PLAIN_TAG.test(cell) && NO_TAG.test(plainWords(cell));
 }
+
+const LONGEST_LABEL = 24;
+
+/** A short label with a word in it, such as "Blue" or "Peso médio", and not a number or a code. */
+export function isWord(cell: string): boolean {
+  return cell.length <= LONGEST_LABEL && /[a-zà-ÿ]{3}/i.test(cell) && !isBlank(cell);
+}

@@ -1,0 +1,168 @@
+import { remembered } from '../../values/collections';
+import { SHEET_LIMITS, tooLarge, type TableRow } from '../table';
+import { isDate, isFigure } from './cells';
+import { findDate } from './dates';
+import { HEADER_SEARCH_ROWS, headerIndex, isDateDetail, joinHeadings } from './header';
+import { isDateRole, isNoWeighing, isWeighDay, roleOf } from './headings';
+import { unitNamedIn, type Unit } from './numbers';
+
+/** Rows that are read one way. Another header, row of dates, day or unit starts another block. */
+export interface Block {
+  readonly line: number;
+  /** One for each column; empty where it has none. */
+  readonly headings: readonly string[];
+  /** Titles and session details. */
+  readonly above: readonly TableRow[];
+  /** Whether it has a header of its own, or goes on under the one before. */
+  readonly isHeaded: boolean;
+  /** As named by a title above it or above an earlier block. */
+  readonly unit: Unit | null;
+  readonly body: TableRow[];
+}
+
+type Part = 'names' | 'units' | 'days' | 'title';
+
+interface HeadRow extends TableRow {
+  readonly part: Part;
+}
+
+/** How far below a row of dates its figures are looked for. */
+const ROWS_AHEAD = 3;
+const MOST_TITLE_CELLS = 4;
+
+export function splitIntoBlocks(rows: readonly TableRow[]): Block[] {
+  return new BlockSplitter(rows).blocks;
+}
+
+class BlockSplitter {
+  readonly blocks: Block[] = [];
+  /** The rows since the last record. */
+  private head: HeadRow[];
+  private names: readonly string[];
+  private dateColumns: number[] = [];
+  private readonly roleOf = remembered(roleOf);
+
+  constructor(private readonly rows: readonly TableRow[]) {
+    const start = headerIndex(rows);
+    const widths = rows.slice(0, HEADER_SEARCH_ROWS).map(({ cells }) => cells.length);
+    this.names = rows[start]?.cells ?? Array<string>(Math.max(0, ...widths)).fill('');
+    this.head = rows
+      .slice(0, start + 1)
+      .map((row, index) => ({ ...row, part: index === start ? 'names' : 'title' }));
+    this.dateColumns = this.dateColumnsOf(this.figuresBelow(start));
+
+    rows.forEach((row, index) => {
+      if (index <= start) return;
+      const part = this.partOf(row.cells, index);
+      if (part === 'names') this.names = row.cells;
+      if (part) return void this.head.push({ ...row, part });
+      if (this.head.length > 0 || this.blocks.length === 0) this.open(row);
+      this.blocks.at(-1)?.body.push(row);
+    });
+  }
+
+  /** Null for a record. A row of dates may have a lot's number in its first cell. */
+  private partOf(cells: readonly string[], index: number): Part | null {
+    if (cells.some((cell, column) => column > 0 && isFigure(cell))) return null;
+    if (this.dateColumns.some((column) => isDate(cells[column] ?? '')) && !isDateDetail(cells))
+      return null;
+    if (this.isHeader(cells)) return 'names';
+    if (this.isDays(cells, index)) return 'days';
+
+    const filled = cells.filter(Boolean);
+    const [first = ''] = filled;
+    const isUnit = (cell: string): boolean =>
+      unitNamedIn(cell) !== null || /^\W*ml\W*$/i.test(cell);
+    if (this.head.at(-1)?.part === 'names' && !/\d/.test(cells.join()) && cells.some(isUnit))
+      return 'units';
+    const isTitle =
+      findDate(first)?.date.year ||
+      isDateDetail(cells) ||
+      (!/\d/.test(first) && cells.some(isUnit));
+    const isLikeTheTags = findDate(
+      this.blocks.at(-1)?.body.at(-1)?.cells[cells.indexOf(first)] ?? '',
+    );
+    return isTitle && filled.length <= MOST_TITLE_CELLS && (!isLikeTheTags || isDateDetail(cells))
+      ? 'title'
+      : null;
+  }
+
+  private isHeader(cells: readonly string[]): boolean {
+    if (this.names.every((name, column) => name === (cells[column] ?? ''))) return true;
+    const roles = cells.map(this.roleOf);
+    // A steer in the yard is named as a tag and a pen are.
+    const namesRecords = roles.some((role) => role && role !== 'tag' && role !== 'pen');
+    return (
+      namesRecords && (roles.includes('tag') || roles.includes('eid')) && !isFigure(cells[0] ?? '')
+    );
+  }
+
+  /** Dates stand where the rows below have figures. */
+  private isDays(cells: readonly string[], index: number): boolean {
+    const isDatedByRow = this.dateColumns.some(
+      (column) => this.roleOf(this.names[column] ?? '') === 'date',
+    );
+    if (isDatedByRow || isDateDetail(cells)) return false;
+    const figures = this.figuresBelow(index);
+    const over = cells.filter(
+      (cell, column) => column > 0 && cell && isFigure(figures[column] ?? ''),
+    );
+    return over.filter(isWeighDay).length * 2 > over.length;
+  }
+
+  private figuresBelow(index: number): readonly string[] {
+    const below = this.rows.slice(index + 1, index + 1 + ROWS_AHEAD);
+    return below.find(({ cells }) => cells.slice(1).some(isFigure))?.cells ?? [];
+  }
+
+  /** The columns that may date a row's own records, by their heading or by one row's cells. */
+  private dateColumnsOf(record: readonly string[]): number[] {
+    const hasWeighDays = (this.blocks.at(-1)?.headings ?? this.names).some(isWeighDay);
+    return this.names.flatMap((name, column) => {
+      const role = this.roleOf(name);
+      const isDated = role ? isDateRole(role) : !isNoWeighing(name) && isDate(record[column] ?? '');
+      return isDated && !(hasWeighDays && role !== 'date') ? column : [];
+    });
+  }
+
+  /** Makes a block of the rows since the last record, unless they change nothing. */
+  private open(record: TableRow): void {
+    const [head, previous] = [this.head, this.blocks.at(-1)];
+    this.head = [];
+    this.dateColumns = this.dateColumnsOf(record.cells);
+    const at = head.map(({ part }) => part).lastIndexOf('names');
+    const below = head.slice(at + 1).flatMap(({ part, cells }) =>
+      // The first cell of a row of dates is a label.
+      part === 'title'
+        ? []
+        : [part === 'days' ? cells.map((cell) => (isWeighDay(cell) ? cell : '')) : cells],
+    );
+    const isRedated = at < 0 && below.length > 0;
+    const names = isRedated ? (previous?.headings ?? this.names).map(withoutDate) : this.names;
+    const groups = head[at - 1]?.cells ?? [];
+    const headings =
+      previous && at < 0 && !isRedated
+        ? previous.headings
+        : joinHeadings({ groups, names, below }, this.dateColumns.length > 0);
+    const above = head.filter(({ part }) => part === 'title');
+    const unit =
+      unitNamedIn(above.flatMap(({ cells }) => cells).join(' ')) ?? previous?.unit ?? null;
+
+    // Rows that don't plainly date themselves may be of another day after any break.
+    const isDated = headings.some(
+      (heading) => this.roleOf(heading) === 'date' || isWeighDay(heading),
+    );
+    if (isDated && unit === previous?.unit && headings.join() === previous.headings.join()) return;
+    if (this.blocks.length === SHEET_LIMITS.blocks)
+      throw tooLarge(`a sheet can have at most ${SHEET_LIMITS.blocks} sessions or tables`);
+    const line = (head[at] ?? head[0] ?? record).line;
+    this.blocks.push({ line, headings, above, isHeaded: at >= 0, unit, body: [] });
+  }
+}
+
+function withoutDate(heading: string): string {
+  const found = findDate(heading);
+  if (!found) return heading;
+  const after = heading.slice(heading.length - found.after.length);
+  return `${heading.slice(0, found.before.length).trim()} ${after.trim()}`.trim();
+}

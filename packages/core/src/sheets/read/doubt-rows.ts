@@ -1,0 +1,128 @@
+import { pushTo, remembered } from '../../values/collections';
+import { mean, sum } from '../../values/totals';
+import type { Interview } from '../questions';
+import { median } from './cells';
+import type { Column } from './columns';
+import { isNoWeighing } from './headings';
+import type { RowProblem } from './sheet-row';
+import { weighingsOf, type ReadRow, type WeightStep } from './weight-steps';
+import { isWord, quoted } from './words';
+
+/** Rows that may not be an animal's live weights, and what they have in common. */
+interface DoubtedRows {
+  readonly label: string;
+  readonly prompt: string;
+  readonly rows: readonly ReadRow[];
+}
+
+/** A carcass weighs at most this share of the live animal. */
+const CARCASS_SHARE = 0.7;
+/** How far an average, rounded in its own unit, may be from ours. */
+const ROUNDING_KG = 1;
+const MOST_NAMED_PER_SUMMARY = 5;
+const OPTIONS = [
+  { value: 'keep', label: 'Import' },
+  { value: 'skip', label: 'Leave out' },
+];
+
+/** Asks about rows that may be averages or carcasses, and returns those to leave out. */
+export function doubtRows(
+  rows: readonly ReadRow[],
+  steps: readonly WeightStep[],
+  columns: readonly Column[],
+  interview: Interview,
+): Map<ReadRow, RowProblem> {
+  const unused = columns.filter(({ role }) => role === 'ignore');
+  const doubted = [
+    ...statistics(rows),
+    ...unused.flatMap((column) => labelled(rows, steps, column)),
+  ];
+  const leftOut = new Map<ReadRow, RowProblem>();
+  for (const { label, prompt, rows: own } of doubted) {
+    const question = { id: `rows-${label}`, kind: 'rows', subject: label, prompt } as const;
+    if (interview.choose({ ...question, options: OPTIONS }) !== 'skip') continue;
+    for (const read of own)
+      leftOut.set(read, {
+        ...read.row.place,
+        message: `${quoted(label)} is left out, as you chose`,
+      });
+  }
+  return leftOut;
+}
+
+/** A name among numbered tags, with weights that sum up the others'. */
+function statistics(rows: readonly ReadRow[]): DoubtedRows[] {
+  const isNamed = ({ row }: ReadRow): boolean => !row.eid && isWord(row.tag);
+  const numbered = rows.filter((read) => !isNamed(read));
+  if (numbered.length === rows.length) return [];
+  const ofAll = statisticsOf(numbered);
+  const byLabel = new Map<string, ReadRow[]>();
+  let [run, ofRun] = [[] as ReadRow[], ofAll];
+  for (const read of rows) {
+    if (!isNamed(read)) run.push(read);
+    else {
+      if (run.length > 0) [run, ofRun] = [[], statisticsOf(run)];
+      if (sumsUp(read, ofRun) || sumsUp(read, ofAll)) pushTo(byLabel, read.row.tag, read);
+    }
+  }
+  // Among many named animals, a few will weigh the average by chance.
+  const summing = sum([...byLabel.values()], ({ length }) => length);
+  if (summing * MOST_NAMED_PER_SUMMARY < rows.length - numbered.length) return [];
+  return [...byLabel].map(([label, own]) => ({
+    label,
+    prompt: `${quoted(label)}, on line ${own[0]?.row.place.line}, reads like a summary of other rows. Import it as an animal?`,
+    rows: own,
+  }));
+}
+
+/** By column: the mean, median, least and greatest of its weights. */
+type Statistics = ReadonlyMap<number, readonly number[]>;
+
+function statisticsOf(rows: readonly ReadRow[]): Statistics {
+  const weights = new Map<number, number[]>();
+  for (const { row } of rows)
+    for (const { column, kg } of weighingsOf(row)) pushTo(weights, column, kg);
+  return new Map(
+    [...weights].map(([column, kgs]) => {
+      kgs.sort((a, b) => a - b);
+      if (kgs[0] === kgs.at(-1)) return [column, []];
+      const middle = mean([median(kgs), kgs[(kgs.length - 1) >> 1]], (kg) => kg ?? 0);
+      return [column, [mean(kgs, (kg) => kg), middle, kgs[0], kgs.at(-1)].map((kg) => kg ?? 0)];
+    }),
+  );
+}
+
+function sumsUp({ row }: ReadRow, statistics: Statistics): boolean {
+  const weighings = weighingsOf(row);
+  const isStatistic = ({ column, kg }: (typeof weighings)[number]): boolean =>
+    !!statistics.get(column)?.some((figure) => Math.abs(figure - kg) <= ROUNDING_KG);
+  return weighings.length > 0 && weighings.every(isStatistic);
+}
+
+/** A word in an unused column that says that a row is no weighing, or that marks the great losses. */
+function labelled(
+  rows: readonly ReadRow[],
+  steps: readonly WeightStep[],
+  { index, name }: Column,
+): DoubtedRows[] {
+  const labelOf = ({ cells }: ReadRow): string => cells[index] ?? '';
+  // For each label, how many more of its weights are great losses than are not.
+  const balance = new Map<string, number>();
+  for (const { from, to } of steps) {
+    const isLoss = to.fact.kg < from.fact.kg * CARCASS_SHARE && labelOf(from) !== labelOf(to);
+    balance.set(labelOf(to), (balance.get(labelOf(to)) ?? 0) + (isLoss ? 1 : -1));
+  }
+  const isDoubted = remembered(
+    (label: string) => isWord(label) && ((balance.get(label) ?? 0) > 0 || isNoWeighing(label)),
+  );
+  const byLabel = new Map<string, ReadRow[]>();
+  for (const read of rows) {
+    if (isDoubted(labelOf(read)) && weighingsOf(read.row).length === 1)
+      pushTo(byLabel, labelOf(read), read);
+  }
+  return [...byLabel].map(([label, own]) => ({
+    label,
+    prompt: `Rows with ${quoted(label)} under ${name}, as on line ${own[0]?.row.place.line}, may not be live weights. Import them as weighings?`,
+    rows: own,
+  }));
+}
