@@ -1,3 +1,5 @@
+import { formatDay } from '@tallybook/core';
+
 import {
   banner,
   button,
@@ -13,7 +15,7 @@ import {
   text,
 } from './support';
 import { addFinisher, addFinisherBatch } from './support/feed';
-import { choose, figure } from './support/herd';
+import { choose, figure, question } from './support/herd';
 
 test('check 6: a diet that totals 95% cannot be saved', async ({ farm, openPhone }) => {
   const page = await openPhone(farm.manager);
@@ -121,6 +123,78 @@ test('a corrected batch and a corrected feeding change the report', async ({ far
 
   await openTab(page, 'Reports');
   await expect(figure(page, 'Dry matter fed')).toContainText('184.5 kg unallocated');
+});
+
+test('the round goes on to the next pen, and into the next day', async ({ farm, openPhone }) => {
+  const batchId = await addFinisherBatch(farm);
+  const pens = [farm.penId];
+  for (const name of ['Pen 2', 'Pen 3']) pens.push(await farm.add('pen', { name }));
+  for (const [n, entryPenId] of [pens[0], pens[2]].entries())
+    await farm.addAnimal(`A-${n}`, { [daysAgo(5)]: 320 }, { entryPenId });
+  const feeding = { batchId, date: daysAgo(1), deliveredKg: 25, leftoverKg: 0 };
+  await farm.add('penFeeding', { ...feeding, penId: pens[2]! });
+  const page = await openPhone(farm.manager);
+  await goOffline(page);
+  await openTab(page, 'Feed');
+  await button(page, 'Pen feeding').click();
+  await expect(text(page, '2 pens to feed')).toBeVisible();
+  await field(page, 'Delivered').fill('30');
+  await button(page, 'Save').click();
+
+  await expect(button(page, 'Pen: Pen 3')).toBeVisible();
+  await expect(field(page, 'Delivered')).toBeFocused();
+  await expect(text(page, 'Yesterday: 25 kg')).toBeVisible();
+  await expect(text(page, '945 kg left')).toBeVisible();
+
+  await page.clock.setSystemTime(Date.now() + 24 * 3600_000);
+  await field(page, 'Delivered').fill('26');
+  await button(page, 'Save').click();
+  await expect(banner(page)).toHaveText('2 changes waiting');
+  await button(page, 'Back').click();
+  await expect(button(page, /^Pen 3.*26 kg/)).toContainText(formatDay(daysAgo(-1)));
+});
+
+test('a feeding that two offline phones record is flagged', async ({ farm, openPhone }) => {
+  await addFinisherBatch(farm);
+  const phones = [await openPhone(await farm.hire('Joe')), await openPhone(farm.manager)];
+  for (const phone of phones) {
+    await goOffline(phone);
+    await openTab(phone, 'Feed');
+    await button(phone, 'Pen feeding').click();
+    await field(phone, 'Delivered').fill('300');
+    await button(phone, 'Save').click();
+    await expect(banner(phone)).toHaveText('1 changes waiting');
+    await button(phone, 'Back').click();
+  }
+  for (const phone of phones) {
+    await goOnline(phone);
+    await expect(banner(phone)).toHaveText('Synced');
+  }
+  const page = phones[1]!;
+  await button(page, 'Review feed flags').click();
+  await expect(button(page, /^Pen 1.* · .*\d\d:\d\d/)).toHaveCount(2);
+  await expectAccessible(page);
+  await button(page, /^Pen 1.*Joe/).click();
+  await button(page, 'Remove feeding').click();
+  await question(page, 'Remove this feeding?').getByRole('button').last().click();
+  await expect(text(page, 'Nothing to settle')).toBeVisible();
+});
+
+test('a back-dated batch shows the prices that it will keep', async ({ farm, openPhone }) => {
+  const { dietId, lines } = await addFinisher(farm);
+  const then = lines.map((line) => ({ ...line, costPerKg: line.costPerKg / 2 }));
+  await farm.add('feedBatch', { dietId, lines: then, date: daysAgo(9), targetKg: 1000 });
+  const page = await openPhone(farm.manager);
+  await openTab(page, 'Feed');
+  await button(page, 'Prepare diet').click();
+  await expect(field(page, 'Corn price')).toBeHidden();
+  await field(page, 'Date').fill(daysAgo(5));
+  await expect(field(page, 'Corn price')).toHaveValue('0.15');
+  const typed = { Target: '1000', 'Corn loaded': '600', 'Silage loaded': '400', 'Silage price': '0.1' };
+  for (const [name, value] of Object.entries(typed)) await field(page, name).fill(value);
+  await expectAccessible(page);
+  await button(page, 'Save').click();
+  await expect(figure(page, 'Cost')).toContainText('130.00');
 });
 
 test('the feed screens are accessible on a small phone with large text', async ({

@@ -129,14 +129,12 @@ function expectedProceeds(herd: Herd, { cycleId, latest }: HerdAnimal): Figure {
 }
 
 function withTotals(lines: ProfitLines): Profit {
-  const { purchase, feed, other, proceeds, kg } = lines;
+  const { purchase, feed, other, proceeds, kg, isEstimate, gaps } = lines;
   const costs = sumOfFigures([purchase, feed, other]);
-  return {
-    ...lines,
-    costs,
-    profit: mapFigure(costs, (spent) => mapFigure(proceeds, (earned) => earned - spent)),
-    breakEven: mapFigure(costs, (spent) => (kg > 0 ? spent / kg : NONE_ALIVE)),
-  };
+  const profit = mapFigure(costs, (spent) => (isKnown(proceeds) ? proceeds - spent : proceeds));
+  const breakEven = mapFigure(costs, (spent) => (kg > 0 ? spent / kg : NONE_ALIVE));
+  // A spread of `lines` would take a fifth of a large herd's time.
+  return { purchase, feed, other, proceeds, kg, isEstimate, gaps, costs, profit, breakEven };
 }
 
 /**
