@@ -140,7 +140,7 @@ test('a change of cycle offers to weigh first', async ({ farm, openPhone }) => {
   const [entryCycleId, spring] = [await open('Winter', 60), await open('Spring', 0)];
   await farm.addAnimal('A-1', { [daysAgo(60)]: 300 }, { entryCycleId });
   const page = await openPhone(farm.manager);
-  await button(page, 'Select').click();
+  await button(page, 'Select animals').click();
   await row(page, 'A-1').click();
   await button(page, /^Actions/).click();
   await button(page, 'Assign to cycle').click();
