@@ -190,7 +190,12 @@ test('a back-dated batch shows the prices that it will keep', async ({ farm, ope
   await expect(field(page, 'Corn price')).toBeHidden();
   await field(page, 'Date').fill(daysAgo(5));
   await expect(field(page, 'Corn price')).toHaveValue('0.15');
-  const typed = { Target: '1000', 'Corn loaded': '600', 'Silage loaded': '400', 'Silage price': '0.1' };
+  const typed = {
+    Target: '1000',
+    'Corn loaded': '600',
+    'Silage loaded': '400',
+    'Silage price': '0.1',
+  };
   for (const [name, value] of Object.entries(typed)) await field(page, name).fill(value);
   await expectAccessible(page);
   await button(page, 'Save').click();

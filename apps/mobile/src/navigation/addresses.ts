@@ -33,6 +33,7 @@ const SCREENS: Readonly<Partial<Record<keyof StackRoutes, PageAddress>>> = {
   Ingredients: { page: 'ingredients' },
   Diets: { page: 'diets' },
   Batch: { page: 'batch', needs: ['batchId'] },
+  FeedFlags: { page: 'feed-flags' },
   Cycles: { page: 'cycles' },
   Cycle: { page: 'cycle', needs: ['cycleId'] },
   Members: { page: 'members' },

@@ -1,4 +1,5 @@
 import {
+  groupProfit,
   Herd,
   localDay,
   NO_RECORDS,
@@ -33,13 +34,17 @@ it('makes a believable farm up to today, under a new account each time', async (
   );
   const overlay = new Overlay(NO_RECORDS);
   overlay.lay(operations, user.id);
-  const { animals } = new Herd(overlay.records, localDay(Date.now()));
+  const herd = new Herd(overlay.records, localDay(Date.now()));
+  const { animals } = herd;
 
   expect(new Set(animals.map(({ status }) => status))).toEqual(new Set(['active', 'sold', 'dead']));
   for (const { growth } of animals) {
     expect(growth?.adg).toBeGreaterThan(0);
     expect(growth?.adg).toBeLessThan(2.5);
   }
+  const { count, perHead } = groupProfit(herd, animals);
+  expect(count).toBe(animals.length);
+  expect(perHead).toBeGreaterThan(0);
   expect(records.cycle?.map(({ status }) => status)).toEqual(['closed', 'open']);
   expect(
     records.penFeeding
