@@ -7,6 +7,7 @@ import {
   expect,
   expectAccessible,
   goOffline,
+  openTab,
   reopen,
   test,
   text,
@@ -50,6 +51,31 @@ test('a clock that leaps 40 days offline is asked about, and ends no withdrawal'
   page = await reopen(page);
   await expect(page.getByTestId('sync-banner')).toBeVisible();
   await expect(dateQuestion(page).or(text(page, "Phone's date is wrong"))).toBeHidden();
+});
+
+test('a reader that goes on typing at the chute chooses no date, and is told so', async ({
+  farm,
+  openPhone,
+}) => {
+  await treat(farm);
+  const page = await openPhone(farm.manager);
+  await goOffline(page);
+  await openTab(page, 'Record');
+  await expect(page.getByTestId('chute-tag')).toBeAttached();
+  await page.clock.setSystemTime(Date.now() + 40 * DAY);
+  await page.evaluate(() => document.dispatchEvent(new Event('visibilitychange')));
+  await expect(dateQuestion(page)).toBeVisible();
+
+  for (const endOfScan of ['Enter', 'Tab']) {
+    await page.keyboard.type('982000123456789');
+    await page.keyboard.press(endOfScan);
+    await page.keyboard.type('362\n');
+    await expect(dateQuestion(page)).toContainText('Not a date, and not recorded');
+  }
+  await answer(page, daysAgo(0));
+  await page.keyboard.type('A-1\n362\n');
+  await expect(page.getByTestId('last-saved')).toContainText('362');
+  await expect(page.getByTestId('sync-banner')).toHaveText('1 changes waiting');
 });
 
 test('a server that is 30 days ahead is asked about, and ends no withdrawal', async ({
