@@ -24,8 +24,8 @@ import { useLiveHerd } from '@/state';
 
 import { BandTallies } from './band-tallies';
 import { describeTreatment } from './describe-treatment';
-import { usePassDay } from './use-chute';
 import { StillToDo } from './still-to-do';
+import { useChuteState, usePassDay } from './use-chute';
 
 const SHOWN = 8;
 /** Long enough for the result to be painted first, and too short to be seen. */
@@ -33,22 +33,24 @@ const LAG_MS = 150;
 
 /** The day's list, read from the records themselves. It is drawn after the result, never before. */
 export function DaysWork(): ReactNode {
-  const latest = useLiveHerd();
-  const [herd, setHerd] = useState(latest);
+  const herd = useLiveHerd();
+  const penId = useChuteState((state) => state.penId);
+  const [shown, setShown] = useState({ herd, penId });
   useEffect(() => {
-    const timer = setTimeout(() => startTransition(() => setHerd(latest)), LAG_MS);
+    const timer = setTimeout(() => startTransition(() => setShown({ herd, penId })), LAG_MS);
     return () => clearTimeout(timer);
-  }, [latest]);
-  return <WorkList herd={herd} {...usePassDay()} />;
+  }, [herd, penId]);
+  return <WorkList {...shown} {...usePassDay()} />;
 }
 
 interface ListProps {
   readonly herd: Herd;
   readonly day: Day;
   readonly today: Day;
+  readonly penId: string | null;
 }
 
-function WorkList({ herd, day, today }: ListProps): ReactNode {
+function WorkList({ herd, day, today, penId }: ListProps): ReactNode {
   const navigation = useNavigation();
   const { visits, weighed, averageKg } = useMemo(() => daysWork(herd, day), [herd, day]);
   const [showsAll, setShowsAll] = useState(false);
@@ -80,7 +82,7 @@ function WorkList({ herd, day, today }: ListProps): ReactNode {
               onPress={() => navigation.navigate('WeighDay', { date: day })}
             />
           )}
-          <StillToDo herd={herd} day={day} />
+          <StillToDo herd={herd} day={day} followedPenId={penId} />
           {latest && (
             <Section title="Done, latest first">
               {visits.slice(0, SHOWN).map((visit) => (

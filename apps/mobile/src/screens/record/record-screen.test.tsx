@@ -78,6 +78,22 @@ it('shows the animal before the save, and its gain and ADG after, by keypad alon
   expect(screen.getByText('0042, A-\u20602')).toBeTruthy();
 });
 
+it('says when an animal has reached its target', async () => {
+  const cycle = { name: 'Summer', startDate: '2026-05-01', targetExitKg: 360 };
+  await phone.save((context) => {
+    const opened = create(context, 'cycle', { ...cycle, status: 'open' });
+    const joins = (tag: string) => ({ animalId: phone.animal(tag).id, cycleId: opened.record.id });
+    const change = (tag: string) =>
+      create(context, 'cycleChange', { ...joins(tag), date: '2026-05-02' });
+    return [[opened, change('A-1'), change('A-2')]];
+  });
+  await openChute();
+  await enter('A-1', '360');
+  await expectResult(/A-1 · 360 kgReady/);
+  await enter('A-2', '359.5');
+  await expectResult(/A-2 · 359.5 kg\+39.5/);
+});
+
 it('stops at 42, heard and felt, and offers 0042', async () => {
   const vibrate = jest.spyOn(Vibration, 'vibrate');
   await openChute();

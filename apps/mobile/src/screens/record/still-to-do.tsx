@@ -9,6 +9,7 @@ import { useChute, useChuteState } from './use-chute';
 interface Props {
   readonly herd: Herd;
   readonly day: Day;
+  readonly followedPenId: string | null;
 }
 
 const TAGS_SHOWN = 12;
@@ -17,11 +18,11 @@ const TAGS_SHOWN = 12;
 const unbroken = (tag: string): string => tag.replace(/-/g, '-\u2060').replace(/ /g, '\u00a0');
 
 /** Who in the pen has not been through yet. It follows the pen of this phone's last animal. */
-export function StillToDo({ herd, day }: Props): ReactNode {
+export function StillToDo({ herd, day, followedPenId }: Props): ReactNode {
   const chute = useChute();
   const setup = useChuteState((state) => state.setup);
   const [sheet, setSheet] = useState<'pens' | 'animals' | null>(null);
-  const penId = useChuteState((state) => state.penId) ?? herd.openPens[0]?.id;
+  const penId = followedPenId ?? herd.openPens[0]?.id;
   const waiting = useMemo(
     () => (penId === undefined ? [] : stillToDo(herd, penId, day, passForm(setup, day, ''))),
     [herd, penId, day, setup],
