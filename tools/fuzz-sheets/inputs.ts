@@ -8,6 +8,9 @@ export const SEED_SHEETS = [
   'Brinco;Data Entrada;Peso Entrada;Data Saída;Peso Saída;Situação\n8;05/01/2026;380,0;25/04/2026;1.010,0;vendido',
   'Tag,Date,Vaccine,Dose (ml),Batch,Withdrawal days\n007,2026-01-10,Lepto,"2,5",001,21\n8,1/2/26,Lepto,2,,0',
   'Tag,EID,Date,From pen,To pen\n007,982000123456701,2026-02-01,East,Hospital\n8,,3 Feb 2026,,West',
+  'Date: 14/2/2026\nVID,Weight\n007,260\n70,290\nDate: 16/3/2026\nVID,Weight\n007,296\n8,330\nMob,313',
+  'Nr;Gewicht;;Geboren\n;14/02/2026;16/03/2026;\n007;260;296;1/3/2025\nLot 2;20/3/2026;19/4/2026\n9;280;325;',
+  'Tag colour,Tag,Day,Kind,Weight\nRed,8,2026-02-14,Live,300\nBlue,8,,Live,280\nRed,8,2026-03-17,Carcass,170\nBlue,8,,Live,310',
 ];
 
 const AWKWARD = [

@@ -33,10 +33,27 @@ it.each([
   ['--dates', 'dmy', 'Tag,Date,Weight\n5,01/02/2025,300'],
   ['--year', '2025', 'Tag,Wt Feb 1\n5,300'],
   ['--date', '2025-02-01', 'Tag,Weight\n5,300'],
+  ['--date', 'Date 2', 'Tag,Date 1,Date 2,Weight\n5,2025-01-01,2025-02-01,300'],
+  ['--rows', 'Carcass=skip', 'Tag,Date,Weight,Kind\n5,2025-02-01,300,\n6,2025-02-01,170,Carcass'],
+  ['--blanks', 'above', 'Tag,Date,Weight\n4,2025-02-01,290\n5,,300'],
+  ['--column', '*=ignore', 'Tag,Date,Weight,Marbling\n5,2025-02-01,300,450'],
   ['--column', 'Masse=weight', 'Tag,Date,Masse\n5,2025-02-01,300'],
 ])('names %s when the file needs it', async (option, answer, text) => {
   await expect(sheet(text)).rejects.toThrow(`${option} `);
   expect((await sheet(text, option, answer)).out).toContain('\n5,2025-02-01,300,');
+});
+
+it('gives each undated session a day of its own', async () => {
+  const text = 'Tag,Weight\n5,300\nTag,Weight\n5,312';
+  await expect(sheet(text, '--date', '2025-02-01')).rejects.toThrow('from line 4');
+  const { out } = await sheet(text, '--date', '2025-02-01', '--date', '2025-02-11');
+  expect(out).toContain('5,2025-02-01,300,2025-02-11,312,1.20');
+});
+
+it('prints many like notes as one line', async () => {
+  const rows = Array.from({ length: 400 }, (_, tag) => `${tag},2025-02-01,`);
+  const { errors } = await sheet(`Tag,Date,Weight\n${rows.join('\n')}\nA,2025-02-01,300`);
+  expect(errors).toEqual(['Line 2 and 399 more like it: 0: No weight']);
 });
 
 it('lets --unit overrule a heading', async () => {

@@ -98,7 +98,7 @@ function ColumnCells({
             numberOfLines={1}
             style={styles.cell}
           >
-            {cell || ' '}
+            {cell || '\u00a0'}
           </AppText>
         ))}
       </Tappable>

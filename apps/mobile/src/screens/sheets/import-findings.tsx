@@ -45,6 +45,7 @@ export function ImportFindings({ preview, summary }: Props): ReactNode {
             label: 'New records',
             value: String(newEvents),
             note: `${summary.knownEvents} already there`,
+            caution: problems.length > 0 ? `${problems.length} not imported` : undefined,
           },
         ]}
       />

@@ -59,9 +59,9 @@ function labelOf({ sheet, prompt }: AskedQuestion): string {
 
 function ChosenAnswer({ question, onAnswer }: FieldProps): ReactNode {
   const { id, kind, likely, answer, example } = question;
-  const options = (question.options ?? []).filter(
-    ({ value }) => !likely || likely.includes(value) || value === answer,
-  );
+  const all = question.options ?? [];
+  const offered = likely && [...new Set([...likely, answer])];
+  const options = offered?.flatMap((own) => all.filter(({ value }) => value === own)) ?? all;
   const Control = kind === 'tag' || options.length > MOST_CHIPS ? SelectField : ChoiceChips;
   return (
     <Control

@@ -64,8 +64,11 @@ function UnknownTag({
       />
       {open && (
         <ChoiceSheet
-          title={example ? `${prompt} It weighed ${example}.` : prompt}
-          choices={[...options, ...absent().map((animal) => choiceOf(animal, herd))]}
+          title={prompt}
+          choices={[
+            ...options.map((option) => ({ ...option, meta: option.example })),
+            ...absent().map((animal) => choiceOf(animal, herd)),
+          ]}
           value={matched?.id ?? chosen?.value}
           onChange={(value) => onAnswer({ [id]: value })}
           onClose={() => setOpen(false)}

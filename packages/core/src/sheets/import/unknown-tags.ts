@@ -18,16 +18,17 @@ export function unknownTagResolver(
   const answers = new Map<string, string | null>();
   const ask = ({ tag, facts }: SheetRow): string | null => {
     const weighing = facts.find((fact) => fact.kind === 'weighing');
+    const example = weighing && `${formatKg(weighing.kg)} on ${formatDay(weighing.date)}`;
     return interview.ask(
       {
         id: `unknown-${tagKey(tag)}`,
         kind: 'unknownTag',
         subject: tag,
         prompt: `Which animal is ${tag}?`,
-        example: weighing && `${formatKg(weighing.kg)} on ${formatDay(weighing.date)}`,
+        example,
         // An animal can't be added without a weight.
         options: [
-          ...(weighing ? [{ value: UNKNOWN_TAG.create, label: 'Add as new' }] : []),
+          ...(weighing ? [{ value: UNKNOWN_TAG.create, label: 'Add as new', example }] : []),
           { value: UNKNOWN_TAG.skip, label: 'Skip' },
         ],
         assumed: UNKNOWN_TAG.create,

@@ -1,9 +1,9 @@
 import { remembered } from '../../values/collections';
 import { SHEET_LIMITS, tooLarge, type TableRow } from '../table';
-import { isDate, isFigure } from './cells';
+import { hasFigures, isDate, isFigure } from './cells';
 import { findDate } from './dates';
 import { HEADER_SEARCH_ROWS, headerIndex, isDateDetail, joinHeadings } from './header';
-import { isDateRole, isNoWeighing, isWeighDay, roleOf } from './headings';
+import { isDateRole, namesOtherDates, isWeighDay, roleOf } from './headings';
 import { unitNamedIn, type Unit } from './numbers';
 
 /** Rows that are read one way. Another header, row of dates, day or unit starts another block. */
@@ -41,6 +41,7 @@ class BlockSplitter {
   private names: readonly string[];
   private dateColumns: number[] = [];
   private readonly roleOf = remembered(roleOf);
+  private readonly isDate = remembered(isDate);
 
   constructor(private readonly rows: readonly TableRow[]) {
     const start = headerIndex(rows);
@@ -61,10 +62,10 @@ class BlockSplitter {
     });
   }
 
-  /** Null for a record. A row of dates may have a lot's number in its first cell. */
+  /** Null for a record. */
   private partOf(cells: readonly string[], index: number): Part | null {
-    if (cells.some((cell, column) => column > 0 && isFigure(cell))) return null;
-    if (this.dateColumns.some((column) => isDate(cells[column] ?? '')) && !isDateDetail(cells))
+    const isDated = this.dateColumns.some((column) => this.isDate(cells[column] ?? ''));
+    if ((isDated && (/\d/.test(cells[0] ?? '') || !isDateDetail(cells))) || hasFigures(cells))
       return null;
     if (this.isHeader(cells)) return 'names';
     if (this.isDays(cells, index)) return 'days';
@@ -79,12 +80,10 @@ class BlockSplitter {
       findDate(first)?.date.year ||
       isDateDetail(cells) ||
       (!/\d/.test(first) && cells.some(isUnit));
-    const isLikeTheTags = findDate(
-      this.blocks.at(-1)?.body.at(-1)?.cells[cells.indexOf(first)] ?? '',
-    );
-    return isTitle && filled.length <= MOST_TITLE_CELLS && (!isLikeTheTags || isDateDetail(cells))
-      ? 'title'
-      : null;
+    // A tag or a date with nothing beside it is a record that lacks its weight.
+    const above = this.blocks.at(-1)?.body.at(-1)?.cells[cells.indexOf(first)] ?? '';
+    const isRecord = !/[a-z]{3}/i.test(first) && findDate(above)?.date.year;
+    return isTitle && filled.length <= MOST_TITLE_CELLS && !isRecord ? 'title' : null;
   }
 
   private isHeader(cells: readonly string[]): boolean {
@@ -92,9 +91,8 @@ class BlockSplitter {
     const roles = cells.map(this.roleOf);
     // A steer in the yard is named as a tag and a pen are.
     const namesRecords = roles.some((role) => role && role !== 'tag' && role !== 'pen');
-    return (
-      namesRecords && (roles.includes('tag') || roles.includes('eid')) && !isFigure(cells[0] ?? '')
-    );
+    const isNumbered = /\d/.test(cells[0] ?? '') && !roles[0];
+    return namesRecords && (roles.includes('tag') || roles.includes('eid')) && !isNumbered;
   }
 
   /** Dates stand where the rows below have figures. */
@@ -112,7 +110,7 @@ class BlockSplitter {
 
   private figuresBelow(index: number): readonly string[] {
     const below = this.rows.slice(index + 1, index + 1 + ROWS_AHEAD);
-    return below.find(({ cells }) => cells.slice(1).some(isFigure))?.cells ?? [];
+    return below.find(({ cells }) => hasFigures(cells))?.cells ?? [];
   }
 
   /** The columns that may date a row's own records, by their heading or by one row's cells. */
@@ -120,7 +118,9 @@ class BlockSplitter {
     const hasWeighDays = (this.blocks.at(-1)?.headings ?? this.names).some(isWeighDay);
     return this.names.flatMap((name, column) => {
       const role = this.roleOf(name);
-      const isDated = role ? isDateRole(role) : !isNoWeighing(name) && isDate(record[column] ?? '');
+      const isDated = role
+        ? isDateRole(role)
+        : !namesOtherDates(name) && isDate(record[column] ?? '');
       return isDated && !(hasWeighDays && role !== 'date') ? column : [];
     });
   }

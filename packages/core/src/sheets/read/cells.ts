@@ -1,16 +1,17 @@
 import type { Block } from './blocks';
 import { readWrittenDate } from './dates';
+import { mentionsWeight } from './headings';
 import { readAmount } from './numbers';
 import { isBlank } from './words';
 
 // What cells look like, whatever their heading says.
 
 const SAMPLE_CELLS = 50;
-/** From a weaned calf in kilograms to a bull in pounds. */
-const LIVE_WEIGHT = { least: 60, most: 3300 };
+/** From a young calf in kilograms to a bull in pounds. A heading that says "weight" needs less. */
+const LIVE_WEIGHT = { least: 60, leastIfNamed: 20, most: 3300 };
 /** Five digits are a spreadsheet's day number only from 2000 to 2050. Others are more likely ids. */
 const UNLIKELY_DAY_NUMBER = /^(?!3[7-9]|4|5[0-4])\d{5}(?:[.,]\d+)?$/;
-const WHOLE_NUMBER = /^\d{1,4}$/;
+const PLAIN_FIGURE = /^\d{1,4}(?:[.,]\d+)?$/;
 
 export function isDate(cell: string): boolean {
   return /\d/.test(cell) && !UNLIKELY_DAY_NUMBER.test(cell) && readWrittenDate(cell) !== null;
@@ -18,7 +19,14 @@ export function isDate(cell: string): boolean {
 
 /** A number that is not a date. */
 export function isFigure(cell: string): boolean {
-  return WHOLE_NUMBER.test(cell) || (readAmount(cell) !== null && !isDate(cell));
+  return readAmount(cell) !== null && !isDate(cell);
+}
+
+/** Whether a row has a figure after its first cell, which may be a lot's number. */
+export function hasFigures(cells: readonly string[]): boolean {
+  const rest = cells.slice(1);
+  // The plain test spares nearly every row of a long sheet the full one.
+  return rest.some((cell) => PLAIN_FIGURE.test(cell)) || rest.some(isFigure);
 }
 
 /** The first of a column's cells that hold something. */
@@ -47,7 +55,9 @@ export function middleFigure(block: Block, column: number): number | undefined {
 
 export function holdsWeights(block: Block, column: number): boolean {
   const middle = middleFigure(block, column) ?? 0;
-  return middle >= LIVE_WEIGHT.least && middle <= LIVE_WEIGHT.most && !isNumbering(block, column);
+  const least =
+    LIVE_WEIGHT[mentionsWeight(block.headings[column] ?? '') ? 'leastIfNamed' : 'least'];
+  return middle >= least && middle <= LIVE_WEIGHT.most && !isNumbering(block, column);
 }
 
 export function holdsDates(block: Block, column: number): boolean {

@@ -2,7 +2,7 @@ import { readEid } from '../../values/tag';
 import type { Doubt, Interview } from '../questions';
 import type { Block } from './blocks';
 import { firstCells, holdsDates, holdsWeights, isDate, middleFigure } from './cells';
-import { COLUMN_ROLES, isDateRole, isNoWeighing, isWeightRole, mayBeTag } from './headings';
+import { COLUMN_ROLES, isDateRole, namesOtherDates, isWeightRole, mayBeTag } from './headings';
 import { namesOtherFigures, roleOf, type ColumnRole } from './headings';
 import { unitNamedIn, withoutUnit } from './numbers';
 
@@ -62,7 +62,7 @@ function doubtsAmong(columns: readonly Column[], block: Block): (column: Column)
       if (holdsWeights(block, index) && !firstCells(block, index).some(isDate))
         return { ...weights, prompt: `${name} reads like live weights. What does it hold?` };
     }
-    if (isWeightRole(role) || (isUnknown && !isNoWeighing(heading))) {
+    if (isWeightRole(role) || (isUnknown && !namesOtherDates(heading))) {
       const likely = ['date', 'entryDate', 'ignore'];
       if (holdsDates(block, index))
         return { likely, prompt: `${name} reads like dates. What does it hold?` };

@@ -4,7 +4,7 @@ import type { Block } from './blocks';
 import { isDate } from './cells';
 import type { Column } from './columns';
 import { findDate } from './dates';
-import { isNoWeighing, pairName, roleOf } from './headings';
+import { namesOtherDates, pairName, roleOf } from './headings';
 
 /** Where a record's date is: in a column of its row, or one text for the whole block. */
 export type DateSource = { readonly column: number } | { readonly text: string };
@@ -99,7 +99,7 @@ function datesAbove({ above, isHeaded }: Block): { text: string; isPlain: boolea
     cells.flatMap((text, column) => {
       const found = findDate(text);
       const label = found?.before.trim() || (cells[column - 1] ?? '');
-      if (!found?.date.year || isNoWeighing(label)) return [];
+      if (!found?.date.year || namesOtherDates(label)) return [];
       const isLabelled = roleOf(label) === 'date' || (isDate(text) && label === '');
       return { text, isPlain: (isHeaded || isLabelled) && !findDate(found.after)?.date.year };
     }),
@@ -129,6 +129,7 @@ function askDate(
       kind: 'date',
       prompt: `On what day were ${what}, from line ${block.body[0]?.line}?`,
       subject: weight?.name,
+      example: weight && !mayAssume ? 'Or tap its column, and choose "Not imported".' : undefined,
       options: options.length > 0 ? options : undefined,
       assumed: mayAssume && sources.size === 1 && above[0]?.isPlain ? above[0].text : undefined,
     },

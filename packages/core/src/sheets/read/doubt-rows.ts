@@ -3,8 +3,8 @@ import { mean, sum } from '../../values/totals';
 import type { Interview } from '../questions';
 import { median } from './cells';
 import type { Column } from './columns';
-import { isNoWeighing } from './headings';
-import type { RowProblem } from './sheet-row';
+import { isNoWeighing, pairName } from './headings';
+import type { RowProblem, WeighingFact } from './sheet-row';
 import { weighingsOf, type ReadRow, type WeightStep } from './weight-steps';
 import { isWord, quoted } from './words';
 
@@ -50,7 +50,7 @@ export function doubtRows(
   return leftOut;
 }
 
-/** A name among numbered tags, with weights that sum up the others'. */
+/** A phrase among numbered tags, or a name whose weights sum up the others' or are far below them. */
 function statistics(rows: readonly ReadRow[]): DoubtedRows[] {
   const isNamed = ({ row }: ReadRow): boolean => !row.eid && isWord(row.tag);
   const numbered = rows.filter((read) => !isNamed(read));
@@ -62,7 +62,9 @@ function statistics(rows: readonly ReadRow[]): DoubtedRows[] {
     if (!isNamed(read)) run.push(read);
     else {
       if (run.length > 0) [run, ofRun] = [[], statisticsOf(run)];
-      if (sumsUp(read, ofRun) || sumsUp(read, ofAll)) pushTo(byLabel, read.row.tag, read);
+      const isPhrase = /^\D+ \D+$/.test(read.row.tag) && numbered.length * 2 > rows.length;
+      if (isPhrase || sumsUp(read, ofRun) || sumsUp(read, ofAll))
+        pushTo(byLabel, read.row.tag, read);
     }
   }
   // Among many named animals, a few will weigh the average by chance.
@@ -75,7 +77,7 @@ function statistics(rows: readonly ReadRow[]): DoubtedRows[] {
   }));
 }
 
-/** By column: the mean, median, least and greatest of its weights. */
+/** By column: the least, greatest, mean and median of its weights. */
 type Statistics = ReadonlyMap<number, readonly number[]>;
 
 function statisticsOf(rows: readonly ReadRow[]): Statistics {
@@ -87,17 +89,23 @@ function statisticsOf(rows: readonly ReadRow[]): Statistics {
       kgs.sort((a, b) => a - b);
       if (kgs[0] === kgs.at(-1)) return [column, []];
       const middle = mean([median(kgs), kgs[(kgs.length - 1) >> 1]], (kg) => kg ?? 0);
-      return [column, [mean(kgs, (kg) => kg), middle, kgs[0], kgs.at(-1)].map((kg) => kg ?? 0)];
+      return [column, [kgs[0], kgs.at(-1), mean(kgs, (kg) => kg), middle].map((kg) => kg ?? 0)];
     }),
   );
 }
 
 function sumsUp({ row }: ReadRow, statistics: Statistics): boolean {
   const weighings = weighingsOf(row);
-  const isStatistic = ({ column, kg }: (typeof weighings)[number]): boolean =>
-    !!statistics.get(column)?.some((figure) => Math.abs(figure - kg) <= ROUNDING_KG);
+  const isStatistic = ({ column, kg }: WeighingFact): boolean => {
+    const figures = statistics.get(column) ?? [];
+    const isGain = kg * 2 < (figures[0] ?? 0);
+    return isGain || figures.some((figure) => Math.abs(figure - kg) <= ROUNDING_KG);
+  };
   return weighings.length > 0 && weighings.every(isStatistic);
 }
+
+/** "Carcass" or "Birth weight", but not a note such as "Died during calving". */
+const namesKind = (label: string): boolean => isNoWeighing(label) && !pairName(label).includes(' ');
 
 /** A word in an unused column that says that a row is no weighing, or that marks the great losses. */
 function labelled(
@@ -113,7 +121,7 @@ function labelled(
     balance.set(labelOf(to), (balance.get(labelOf(to)) ?? 0) + (isLoss ? 1 : -1));
   }
   const isDoubted = remembered(
-    (label: string) => isWord(label) && ((balance.get(label) ?? 0) > 0 || isNoWeighing(label)),
+    (label: string) => isWord(label) && ((balance.get(label) ?? 0) > 0 || namesKind(label)),
   );
   const byLabel = new Map<string, ReadRow[]>();
   for (const read of rows) {

@@ -49,6 +49,16 @@ describe('asks, and its answers give the figures', () => {
       { 'rows Whole mob': 'skip' },
     ],
     [
+      'a row of gains',
+      'Tag,20/1/2026,19/2/2026\n71,300,336\n72,260,290\nZunahme,,33',
+      { 'rows Zunahme': 'skip' },
+    ],
+    [
+      'a phrase in place of a tag',
+      'Tag,20/1/2026,19/2/2026\n71,300,336\n72,260,290\nOur goal,290,350',
+      { 'rows Our goal': 'skip' },
+    ],
+    [
       'a carcass, by its word',
       'Tag,Kind,Date,Weight\n71,,20/1/2026,300\n71,,19/2/2026,336\n72,,20/1/2026,260\n72,,19/2/2026,290\n73,Carcass,20/2/2026,180',
       { 'rows Carcass': 'skip' },
@@ -61,6 +71,11 @@ describe('asks, and its answers give the figures', () => {
     [
       'a date that is written once',
       'Date,Tag,Weight\n20/1/2026,71,300\n,72,260\n19/2/2026,71,336\n,72,290',
+      { 'blanks Date': 'above' },
+    ],
+    [
+      'a date that is written once, at the end of rows that stop short',
+      'Tag,Weight,Note,Date\n71,300,,20/1/2026\n72,260\n71,336,,19/2/2026\n72,290\n,Total',
       { 'blanks Date': 'above' },
     ],
     [
@@ -113,6 +128,12 @@ describe('asks nothing', () => {
       `${tag},${kgs},1/3/2025,70,3${tag},9${tag},1${tag},2${tag},600,290,1${tag},4${tag}`;
     const sheet = `Tag,Wt 20/1/2026,Wt 19/2/2026,${others}\n${row(71, '300,336')}\n${row(72, '260,290')}`;
     expect(figuresIn(read(sheet))).toEqual(PAIR);
+  });
+
+  it('about codes and notes beside a weight that is a slip', () => {
+    const sheet =
+      'Tag,Visit,Note,Date,Weight\n71,VIS1001,Hard calving,20/1/2026,300\n71,VIS1002,Hard calving,19/2/2026,36';
+    expect(asked(sheet)).toEqual([]);
   });
 
   it('about a previous weighing that has its date', () => {

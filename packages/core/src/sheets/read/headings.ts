@@ -146,8 +146,10 @@ const someOf = (words: string): RegExp => new RegExp(`\\b(?:${words})\\b`);
 
 const NO_WEIGHING = someOf(
   'birth\\w*|born|dob|calving|nac(?:imiento|er)|nasc(?:imento|er)?|target|projected|predicted|expected|' +
-    'estimad[oa]|estimated|meta|objetivo|adj(?:usted)?|ajustado|carca(?:ss|se|ca)|canal|hcw|dressed|' +
-    'created|updated|printed|exported|expir\\w+|withdrawal|vencimiento|validade',
+    'estimad[oa]|estimated|meta|objetivo|adj(?:usted)?|ajustado|carca(?:ss|se|ca)|canal|hcw|dressed',
+);
+const PAPERWORK = someOf(
+  'created|updated|printed|exported|expir\\w+|withdrawal|vencimiento|validade',
 );
 const DERIVED = someOf(
   'gain(?:ed)?|change|diff\\w*|adg|gm[dp]|gdm|gpv|ganho|ganancia|of age|dofa|price|cost|value|prec[io]+|valor|c[ou]sto',
@@ -157,9 +159,20 @@ const OTHER_MEASURE = someOf(
 );
 const FEED = someOf('feed\\w*|diet|ration|ingredient|intake|racion|racao|dieta|trato|insumos?');
 
-/** Whether a text is about a birth, a forecast, a carcass or paperwork, and so about no weighing. */
+/** Whether a text is about a birth, a forecast or a carcass, and so about no weighing. */
 export function isNoWeighing(text: string): boolean {
   return NO_WEIGHING.test(spaced(text));
+}
+
+/** Whether a heading or a label says that its dates are those of no record. */
+export function namesOtherDates(text: string): boolean {
+  return isNoWeighing(text) || PAPERWORK.test(spaced(text));
+}
+
+export function mentionsWeight(heading: string): boolean {
+  return spaced(heading)
+    .split(' ')
+    .some((word) => WEIGHT.test(word) || UNIT.test(word));
 }
 
 export function isAboutFeed(heading: string): boolean {
@@ -169,9 +182,7 @@ export function isAboutFeed(heading: string): boolean {
 /** Whether a heading says that its figures are no live weights. "Weight at 90 days" does not. */
 export function namesOtherFigures(heading: string): boolean {
   const text = spaced(heading);
-  const mayBeWeight = text
-    .split(' ')
-    .some((word) => WEIGHT.test(word) || UNIT.test(word) || /\d/.test(word));
+  const mayBeWeight = mentionsWeight(heading) || /\d/.test(text);
   return NO_WEIGHING.test(text) || DERIVED.test(text) || (!mayBeWeight && OTHER_MEASURE.test(text));
 }
 

@@ -107,6 +107,15 @@ describe('a second block below the first', () => {
     ]);
   });
 
+  it('starts below a tag that reads like a date, but not at one', () => {
+    const sheet =
+      'Date: 20/1/2026\nTag,Weight\n12-03-24,280\n13-03-24,\n71,300\nA-10-12,290\nDate: 19/2/2026\n71,336';
+    expect([figuresIn(read(sheet))[1], refusalsIn(read(sheet))]).toEqual([
+      STEER[0],
+      ['4: 13-03-24: No weight'],
+    ]);
+  });
+
   it('has its own unit and columns', () => {
     const first = 'Units: kg\nTag,Date,Weight\n71,2026-01-20,300';
     expect(figuresIn(read(`${first}\nUnits: lb\n71,2026-02-19,740.75`))).toEqual(STEER);

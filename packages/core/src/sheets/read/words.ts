@@ -80,5 +80,10 @@ const LONGEST_LABEL = 24;
 
 /** A short label with a word in it, such as "Blue" or "Peso médio", and not a number or a code. */
 export function isWord(cell: string): boolean {
-  return cell.length <= LONGEST_LABEL && /[a-zà-ÿ]{3}/i.test(cell) && !isBlank(cell);
+  return (
+    cell.length <= LONGEST_LABEL &&
+    /[a-zà-ÿ]{3}/i.test(cell) &&
+    !/\d{3}/.test(cell) &&
+    !isBlank(cell)
+  );
 }

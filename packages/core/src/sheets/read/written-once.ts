@@ -44,9 +44,12 @@ export function fillWrittenOnce(
     let last = '';
     rows = rows.map((row) => {
       last = row.cells[column] || last;
-      return isGap(row)
-        ? { ...row, cells: Object.assign([...row.cells], { [column]: last }) }
-        : row;
+      if (!isGap(row)) return row;
+      const length = Math.max(row.cells.length, column + 1);
+      const cells = Array.from({ length }, (_, own) =>
+        own === column ? last : (row.cells[own] ?? ''),
+      );
+      return { ...row, cells };
     });
   }
   return rows;
