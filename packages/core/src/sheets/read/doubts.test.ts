@@ -110,13 +110,14 @@ describe('asks, and its answers give the figures', () => {
     expect(changes.map(({ animal }) => animal.tag)).toEqual(['Green 5', 'Red 5']);
   });
 
-  it('a sheet of a workbook with weights under unknown headings', () => {
+  it('a sheet of a workbook with unknown headings, or with a name that says it is of carcasses', () => {
     const sheets = workbook({
       Herd: 'Tag,Date,Weight\n71,20/1/2026,300',
       Later: 'Nummer,Datum,Gewicht\n71,19/2/2026,336',
+      Carcass: 'Tag,Date,Weight\n71,20/2/2026,180',
       Feed: 'Date,Pen,Feed (kg)\n20/1/2026,1,450',
     });
-    expect(asked(sheets)).toEqual(['sheet Later']);
+    expect(asked(sheets)).toEqual(['sheet Later', 'sheet Carcass']);
   });
 });
 

@@ -4,7 +4,14 @@ import { SHEET_LIMITS, SheetError, tooLarge, type Table } from '../table';
 import { splitIntoBlocks, type Block } from './blocks';
 import { holdsWeights } from './cells';
 import { isOwnExport } from './columns';
-import { isAboutFeed, isWeightRole, mayBeTag, namesOtherFigures, roleOf } from './headings';
+import {
+  isAboutFeed,
+  isNoWeighing,
+  isWeightRole,
+  mayBeTag,
+  namesOtherFigures,
+  roleOf,
+} from './headings';
 import { readSheet, type Reading } from './read-sheet';
 import type { SheetRow } from './sheet-row';
 
@@ -34,6 +41,7 @@ export function readTables(tables: readonly Table[], interview: Interview, today
     const sheet = sheets.length > 1 ? name : '';
     const questions = interview.about(position, sheet);
     const isWanted = areKnown[position] || (position === 0 && !areKnown.includes(true));
+    const isInDoubt = isWanted ? isNoWeighing(sheet) : blocks.some(mayHoldWeighings);
     const choice =
       sheets.length === 1 ||
       questions.choose({
@@ -41,11 +49,7 @@ export function readTables(tables: readonly Table[], interview: Interview, today
         kind: 'sheet',
         prompt: 'Import this sheet?',
         options: SHEET_OPTIONS,
-        assumed: isWanted
-          ? 'import'
-          : !isOurs && blocks.some(mayHoldWeighings)
-            ? undefined
-            : 'skip',
+        assumed: isInDoubt && !isOurs ? undefined : isWanted ? 'import' : 'skip',
       }) === 'import';
     if (choice) readSheet({ sheet, today, reading }, blocks, questions);
   });
