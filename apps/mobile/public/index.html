@@ -61,7 +61,10 @@
       }
       #start > * {
         margin: 0;
-        max-width: 22rem;
+        max-width: min(22rem, 100%);
+      }
+      #start > h1 {
+        font-size: min(2rem, 12vw);
       }
       #start-progress {
         width: 15rem;

@@ -12,7 +12,7 @@
   <body>
     <header>
       <h1>Set up Tallybook</h1>
-      <p>Once for each phone, on the farm's Wi-Fi.</p>
+      <p>Do this on the farm's Wi-Fi, once for each phone.</p>
       <fieldset>
         <legend class="unseen">This device</legend>
         <label><input type="radio" name="device" value="iphone" />iPhone</label>
@@ -142,8 +142,8 @@
       >
 
       <section class="aside" data-stage="untrusted no-name" data-device="iphone android" hidden>
-        <h2>Using the Android or iOS build?</h2>
-        <p>It needs no certificate. Its server address is <b id="native-address"></b></p>
+        <h2>Only if your farm built its own app</h2>
+        <p>That app needs no certificate. Its server address is <b id="native-address"></b></p>
         <a class="button outlined" id="native" hidden>Join in the installed app</a>
       </section>
     </main>

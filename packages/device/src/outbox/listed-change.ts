@@ -12,8 +12,8 @@ const ADVICE: Record<ListedState, string> = {
   queued: 'Saved on this phone. It is sent as soon as there is signal.',
   held: 'Saved on this phone. It is sent once what it depends on has reached the server.',
   failed: 'Saved on this phone, and tried again every 10 minutes. Retry to try now.',
-  refused: 'It is not in the herd. Send it again once the cause is fixed, or discard it.',
-  superseded: 'It is not in the herd. Check the record, then make the change again or discard it.',
+  refused: 'This change does not count. Send it again once the cause is fixed, or discard it.',
+  superseded: 'This change does not count. Check the record, then make it again or discard it.',
   damaged: "This phone's storage damaged it. Record it again from what is shown, then discard it.",
 };
 
@@ -54,7 +54,7 @@ export class ListedChange {
     if (this.state === 'refused' && !this.canResend) return ADVICE.superseded;
     if (this.state !== 'superseded' || fields.length === 0 || !this.canResend)
       return ADVICE[this.state];
-    return `It is not in the herd. Send again changes only its ${describeFields(fields)}.`;
+    return `This change does not count. Send again changes only its ${describeFields(fields)}.`;
   }
 
   get needsUser(): boolean {

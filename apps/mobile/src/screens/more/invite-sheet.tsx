@@ -1,4 +1,5 @@
 import { inviteRequest, type InviteReply, type Role } from '@tallybook/core';
+import { reachOf } from '@tallybook/device';
 import { useState, type ReactNode } from 'react';
 
 import { BottomSheet, FormProblems, Notice, PillButton, QrCode, Segments } from '@/components';
@@ -45,6 +46,7 @@ function InviteHandout({ reply }: { readonly reply: InviteReply }): ReactNode {
   const { address } = useSignedIn();
   const { name } = useFarm();
   const link = inviteLink(reply, name, address);
+  const where = reachOf(link?.split('#')[0] ?? '') === 'private' ? " on the farm's Wi-Fi" : '';
   const byCode = 'Tallybook, choose "Create an account" and enter the code.';
   return link ? (
     <>
@@ -52,7 +54,7 @@ function InviteHandout({ reply }: { readonly reply: InviteReply }): ReactNode {
       <CodeHandout
         reply={reply}
         link={link}
-        steps={`To join ${name}, scan the QR code or open the link. Or open ${byCode}`}
+        steps={`To join ${name}, scan the QR code or open the link${where}. Or open ${byCode}`}
       />
     </>
   ) : (
@@ -60,7 +62,7 @@ function InviteHandout({ reply }: { readonly reply: InviteReply }): ReactNode {
       <Notice
         title="Phones can't reach this server yet"
         message={
-          'It answers only on this computer. Start it with "tallybook serve --lan", then invite again for a QR code and a link.'
+          'It answers only on this computer. Start it with --lan, as in "npm start -- --lan", then invite again for a QR code and a link.'
         }
       />
       <CodeHandout reply={reply} steps={`To join ${name}, open ${byCode}`} />

@@ -101,6 +101,18 @@ test("a manager hands an invite to the phone's share sheet", async () => {
   );
 });
 
+test("an invite to a server on the farm's network says where it can be opened", async () => {
+  const { manager } = await TestCrew.found();
+  await manager.session.changeAddress('192.168.1.20:3000');
+  await openApp(manager);
+  await tap('More', 'tab');
+  await tap(/^Members/);
+  await tap('Invite someone');
+  await fill('E-mail', 'joe@example.com');
+  await tap('Make invite code');
+  expect(await screen.findByText(/open the link on the farm's Wi-Fi/)).toBeVisible();
+});
+
 test('a field hand who tries to invite is told to ask a manager', async () => {
   await openApp(await (await TestCrew.found()).hire('joe'));
   await tap('More', 'tab');

@@ -44,7 +44,7 @@ export function RemovedNotice(): ReactNode {
   const [joining, setJoining] = useState(false);
   const next = otherFarm
     ? `Your account now belongs to ${otherFarm.name}. To work there, export what is here for a manager, sign out, and sign in again.`
-    : 'Export it for a manager, or ask for a new invite and it will be sent.';
+    : 'Export it for a manager, or send it by joining again with a new invite.';
   return (
     <>
       <Notice
