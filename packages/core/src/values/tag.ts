@@ -56,7 +56,7 @@ export function scansEnding(text: string): ScanEnding[] {
 
 /** Words typed into a field, less whatever a reader has added to them, whole or cut off. */
 export function withoutScan(text: string): string {
-  return text.replace(/(LA |A(?= ?00))?\d[\dA-F ._-]{9}[^]*/, '').trim();
+  return text.replace(/(LA |A(?= ?00))?\d[\dA-Fa-f ._-]{9}[^]*/, '').trim();
 }
 
 /** Text that sorts as people sort tags and pen names: 2 before 10. */
