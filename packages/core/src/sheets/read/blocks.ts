@@ -40,8 +40,10 @@ class BlockSplitter {
   private head: HeadRow[];
   private names: readonly string[];
   private dateColumns: number[] = [];
+  private weighDayColumns: number[] = [];
   private readonly roleOf = remembered(roleOf);
   private readonly isDate = remembered(isDate);
+  private readonly isWeighDay = remembered(isWeighDay);
 
   constructor(private readonly rows: readonly TableRow[]) {
     const start = headerIndex(rows);
@@ -65,25 +67,35 @@ class BlockSplitter {
   /** Null for a record. */
   private partOf(cells: readonly string[], index: number): Part | null {
     const isDated = this.dateColumns.some((column) => this.isDate(cells[column] ?? ''));
-    if ((isDated && (/\d/.test(cells[0] ?? '') || !isDateDetail(cells))) || hasFigures(cells))
-      return null;
-    if (this.isHeader(cells)) return 'names';
+    if (isDated && (/\d/.test(cells[0] ?? '') || !isDateDetail(cells))) return null;
+    const isRecord = hasFigures(cells);
+    if (!isRecord && this.isHeader(cells)) return 'names';
+    if (this.replacesWeighDays(cells)) return 'days';
+    if (isRecord) return null;
     if (this.isDays(cells, index)) return 'days';
+    const isBelowNames = this.head.at(-1)?.part === 'names';
+    if (isBelowNames && !/\d/.test(cells.join()) && cells.some(isUnit)) return 'units';
+    return this.isTitle(cells) ? 'title' : null;
+  }
 
+  /** A line that gives a day or a unit. */
+  private isTitle(cells: readonly string[]): boolean {
     const filled = cells.filter(Boolean);
     const [first = ''] = filled;
-    const isUnit = (cell: string): boolean =>
-      unitNamedIn(cell) !== null || /^\W*ml\W*$/i.test(cell);
-    if (this.head.at(-1)?.part === 'names' && !/\d/.test(cells.join()) && cells.some(isUnit))
-      return 'units';
-    const isTitle =
-      findDate(first)?.date.year ||
-      isDateDetail(cells) ||
-      (!/\d/.test(first) && cells.some(isUnit));
-    // A tag or a date with nothing beside it is a record that lacks its weight.
+    if (filled.length > MOST_TITLE_CELLS) return false;
+    if (isDateDetail(cells)) return true;
+    if (!/\d/.test(first)) return cells.some(isUnit);
+    if (!findDate(first)?.date.year) return false;
+    // Tags such as 20260114 and 12-03-24 read like dates, and their weight may be missing.
     const above = this.blocks.at(-1)?.body.at(-1)?.cells[cells.indexOf(first)] ?? '';
-    const isRecord = !/[a-z]{3}/i.test(first) && findDate(above)?.date.year;
-    return isTitle && filled.length <= MOST_TITLE_CELLS && !isRecord ? 'title' : null;
+    const isBareDate = filled.length === 1 && /\D/.test(first) && !findDate(above)?.date.year;
+    return isBareDate || /[a-z]{3}/i.test(first);
+  }
+
+  /** Dates stand under the weigh days, and no weights. */
+  private replacesWeighDays(cells: readonly string[]): boolean {
+    const own = this.weighDayColumns.map((column) => cells[column] ?? '');
+    return own.some(this.isWeighDay) && !own.some(isFigure);
   }
 
   private isHeader(cells: readonly string[]): boolean {
@@ -115,7 +127,7 @@ class BlockSplitter {
 
   /** The columns that may date a row's own records, by their heading or by one row's cells. */
   private dateColumnsOf(record: readonly string[]): number[] {
-    const hasWeighDays = (this.blocks.at(-1)?.headings ?? this.names).some(isWeighDay);
+    const hasWeighDays = this.weighDayColumns.length > 0 || this.names.some(this.isWeighDay);
     return this.names.flatMap((name, column) => {
       const role = this.roleOf(name);
       const isDated = role
@@ -138,7 +150,10 @@ class BlockSplitter {
         : [part === 'days' ? cells.map((cell) => (isWeighDay(cell) ? cell : '')) : cells],
     );
     const isRedated = at < 0 && below.length > 0;
-    const names = isRedated ? (previous?.headings ?? this.names).map(withoutDate) : this.names;
+    // A new date takes the old one's place in its heading, unless it brings its own words.
+    const redated = (heading: string, column: number): string =>
+      /[a-z]{2}/i.test(withoutDate(below[0]?.[column] ?? '')) ? '' : withoutDate(heading);
+    const names = isRedated ? (previous?.headings ?? this.names).map(redated) : this.names;
     const groups = head[at - 1]?.cells ?? [];
     const headings =
       previous && at < 0 && !isRedated
@@ -148,16 +163,21 @@ class BlockSplitter {
     const unit =
       unitNamedIn(above.flatMap(({ cells }) => cells).join(' ')) ?? previous?.unit ?? null;
 
-    // Rows that don't plainly date themselves may be of another day after any break.
-    const isDated = headings.some(
-      (heading) => this.roleOf(heading) === 'date' || isWeighDay(heading),
+    this.weighDayColumns = headings.flatMap((heading, column) =>
+      this.isWeighDay(heading) ? column : [],
     );
+    // Rows that don't plainly date themselves may be of another day after any break.
+    const isDated = this.weighDayColumns.length > 0 || headings.map(this.roleOf).includes('date');
     if (isDated && unit === previous?.unit && headings.join() === previous.headings.join()) return;
     if (this.blocks.length === SHEET_LIMITS.blocks)
       throw tooLarge(`a sheet can have at most ${SHEET_LIMITS.blocks} sessions or tables`);
     const line = (head[at] ?? head[0] ?? record).line;
     this.blocks.push({ line, headings, above, isHeaded: at >= 0, unit, body: [] });
   }
+}
+
+function isUnit(cell: string): boolean {
+  return unitNamedIn(cell) !== null || /^\W*ml\W*$/i.test(cell);
 }
 
 function withoutDate(heading: string): string {

@@ -98,6 +98,7 @@ describe('a second block below the first', () => {
       ',21/3/2026,20/4/2026\nTag,Weight,Weight',
     ],
     ['below its header', 'Tag,Weight,\n,20/1/2026,19/2/2026', 'Tag,Weight,\n,21/3/2026,20/4/2026'],
+    ['beside a head count', 'Tag,20/1/2026,19/2/2026,Days', 'Lot 4,21/3/2026,20/4/2026,30'],
     ["beside a lot's name", 'Tag,20/1/2026,19/2/2026', 'Lot 4,21/3/2026,20/4/2026'],
     ["beside a lot's number", 'Tag,Wt 20/1/2026 (kg),Wt 19/2/2026 (kg)', '4,21/3/2026,20/4/2026'],
   ])('has its own weigh days, %s', (_, first, second) => {
@@ -114,6 +115,20 @@ describe('a second block below the first', () => {
       STEER[0],
       ['4: 13-03-24: No weight'],
     ]);
+  });
+
+  it('does not start at a tag of eight digits that lacks its weight', () => {
+    const sheet = 'Date: 20/1/2026\nTag,Weight\n20260114,\n71,300';
+    expect([figuresIn(read(sheet)), refusalsIn(read(sheet))]).toEqual([
+      ENTERED,
+      ['3: 20260114: No weight'],
+    ]);
+  });
+
+  it('has the unit that stands beside its own weigh days', () => {
+    expect(figuresIn(read('Tag,Wt 20/1/2026 (kg)\n71,300\n,Wt 19/2/2026 (lb)\n71,740.75'))).toEqual(
+      STEER,
+    );
   });
 
   it('has its own unit and columns', () => {
