@@ -51,13 +51,17 @@ export function ProfitSection({ herd, animals, money, children }: Props): ReactN
             </ListItem>
           ))}
         </View>
-        {missingPrices(herd, animals).map((missing) => (
-          <MissingPriceButton key={missing.reason} {...missing} />
-        ))}
+        <MissingPriceButtons herd={herd} animals={animals} />
         {children}
       </Column>
     </Section>
   );
+}
+
+export function MissingPriceButtons({ herd, animals }: Pick<Props, 'herd' | 'animals'>): ReactNode {
+  return missingPrices(herd, animals).map((missing) => (
+    <MissingPriceButton key={missing.reason} {...missing} />
+  ));
 }
 
 function MissingPriceButton({ reason, source: { kind, id }, animalIds }: MissingPrice): ReactNode {

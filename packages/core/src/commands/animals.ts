@@ -108,7 +108,10 @@ export function editAnimal(
   if (form.date !== undefined || form.kg !== undefined) {
     const [first] = currentEvents(animal.history('weighing'));
     if (first && herd.records.complete) {
-      drafts.push(...draftWeighingCorrection(context, reader, animal, first, form));
+      // A second correction of the same change of cycle would undo the one above.
+      const isAmended = drafts.some(({ op }) => op === 'delete');
+      const corrected = draftWeighingCorrection(context, reader, animal, first, form);
+      drafts.push(...corrected.filter(({ entity }) => !isAmended || entity !== 'cycleChange'));
     } else reader.fail('kg', REFUSALS.herdIncomplete, 'herdIncomplete');
   }
   return reader.plan([drafts]);

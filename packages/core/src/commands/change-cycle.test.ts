@@ -110,6 +110,14 @@ describe('the wrong cycle', () => {
     expect([summary(right).daysOnFeed, summary(cycleId).daysOnFeed]).toEqual([64, null]);
   });
 
+  it('can be put right in the same edit as the entry date', () => {
+    const { farm, open, cycleId, animalIds, assign } = lot(90, false);
+    const [animalId, right] = [animalIds[0]!, open('Right', 90)];
+    farm.save(assign(cycleId));
+    farm.save(editAnimal(farm.context, { animalId, cycleId: right, date: ago(50) }));
+    expect(farm.herd.animal(animalId)!.cycleId).toBe(right);
+  });
+
   it('leaves no trace when they go straight back', () => {
     const { farm, open, cycleId, animalIds, assign, summary } = lot(60, true);
     farm.save(assign(open('Spring', 0)));

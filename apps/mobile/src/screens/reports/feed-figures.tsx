@@ -3,6 +3,7 @@ import {
   feedReadings,
   feedReport,
   hasPrices,
+  isKnown,
   profitPerHeadReading,
   reportProfit,
   type Herd,
@@ -13,6 +14,7 @@ import { useDeferredValue, useMemo, type ReactNode } from 'react';
 
 import { Column, Section } from '@/components';
 import { FeedFlagsNotice } from '@/shared/feed-flags-notice';
+import { MissingPriceButtons } from '@/shared/profit-section';
 import { ReadingTiles } from '@/shared/reading-tiles';
 
 const PENDING: readonly Reading[] = FEED_LABELS.map((label) => ({ label, value: '…' }));
@@ -28,18 +30,23 @@ export function FeedFigures({ herd, report }: Props): ReactNode {
     useMemo(() => ({ herd, report }), [herd, report]),
     null,
   );
-  const readings = useMemo(() => (shown ? readingsOf(shown) : PENDING), [shown]);
   return (
     <Section title={hasPrices(herd) ? 'Feed and profit' : 'Feed'}>
-      <Column gap="sm">
-        <ReadingTiles readings={readings} />
-        {shown && <FeedFlagsNotice herd={shown.herd} />}
-      </Column>
+      {shown ? <Figures {...shown} /> : <ReadingTiles readings={PENDING} />}
     </Section>
   );
 }
 
-function readingsOf({ herd, report }: Props): Reading[] {
+function Figures({ herd, report }: Props): ReactNode {
   const feed = feedReadings(report, feedReport(herd, report));
-  return hasPrices(herd) ? [...feed, profitPerHeadReading(herd, reportProfit(herd, report))] : feed;
+  const profit = hasPrices(herd) ? reportProfit(herd, report) : null;
+  return (
+    <Column gap="sm">
+      <ReadingTiles readings={profit ? [...feed, profitPerHeadReading(herd, profit)] : feed} />
+      {profit && !isKnown(profit.perHead) && (
+        <MissingPriceButtons herd={herd} animals={profit.animals} />
+      )}
+      <FeedFlagsNotice herd={herd} />
+    </Column>
+  );
 }
