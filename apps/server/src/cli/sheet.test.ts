@@ -50,6 +50,11 @@ it('gives each undated session a day of its own', async () => {
   expect(out).toContain('5,2025-02-01,300,2025-02-11,312,1.20');
 });
 
+it('does not let * choose between two columns that clash', async () => {
+  const text = 'Tag,Wt 2025-02-01,Wt 2 2025-02-01\n5,300,240';
+  await expect(sheet(text, '--column', '*=ignore')).rejects.toThrow('two weights on 1 Feb 2025');
+});
+
 it('prints many like notes as one line', async () => {
   const rows = Array.from({ length: 400 }, (_, tag) => `${tag},2025-02-01,`);
   const { errors } = await sheet(`Tag,Date,Weight\n${rows.join('\n')}\nA,2025-02-01,300`);

@@ -83,9 +83,9 @@ export class Interview {
   /** Takes back what was assumed, so that the user must say. False if they already have. */
   reopen(id: string, doubt: Doubt): boolean {
     const asked = this.questions.get(this.scope + id);
-    if (!asked) return false;
-    this.ask({ ...asked, ...doubt, id, assumed: undefined }, (given) => given);
-    return this.questions.get(asked.id)?.answer === null;
+    if (!asked || this.answerer(asked)) return false;
+    this.questions.set(asked.id, { ...asked, ...doubt, assumed: undefined, answer: null });
+    return true;
   }
 
   choose(question: Question & { options: readonly AnswerOption[] }): string | null {
