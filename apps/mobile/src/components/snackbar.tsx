@@ -15,7 +15,7 @@ interface Snack {
 
 const SHOWN_MS = { plain: 4000, withAction: 10_000 };
 /** The action appears where Save was, so it lets the second tap of a double tap go by. */
-const DOUBLE_TAP_MS = 700;
+export const DOUBLE_TAP_MS = 700;
 
 const useSnack = create<{ snack?: Snack; takesTaps?: boolean }>(() => ({}));
 let timer: ReturnType<typeof setTimeout> | undefined;

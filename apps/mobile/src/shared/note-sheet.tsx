@@ -1,10 +1,11 @@
 import { addNote, usedNotes, withoutScan, type Day, type HerdAnimal } from '@tallybook/core';
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 
 import {
   BottomSheet,
   Cluster,
   DateField,
+  DOUBLE_TAP_MS,
   FormProblems,
   PillButton,
   TextField,
@@ -24,6 +25,7 @@ export function NoteSheet({ animal, passDay, onClose }: Props): ReactNode {
   const offered = usedNotes(useLiveHerd());
   const form = useForm(() => ({ text: '', date: passDay ?? today }));
   const { text } = form.values;
+  const [isSaved, setSaved] = useState(false);
   const atChute = passDay !== undefined;
 
   const save = async (): Promise<void> => {
@@ -32,13 +34,16 @@ export function NoteSheet({ animal, passDay, onClose }: Props): ReactNode {
       // A message at the foot of Record would move its keypad.
       { done: atChute ? undefined : 'Note saved', undoable: true },
     );
-    if (saved) form.leave(onClose);
+    if (!saved) return;
+    setSaved(true);
+    // The keypad lies under Save, and would take the second tap of a double tap.
+    form.leave(atChute ? () => setTimeout(onClose, DOUBLE_TAP_MS) : onClose);
   };
   // A tag reader types into the field too, and ends with Enter.
   const onEnter = (): unknown =>
     atChute && withoutScan(text) !== text.trim() ? form.set('text', withoutScan(text)) : save();
   const leave = async (): Promise<void> => {
-    if (text.trim() === '' || (await confirmDiscard())) onClose();
+    if (isSaved || text.trim() === '' || (await confirmDiscard())) onClose();
   };
   return (
     <BottomSheet
@@ -47,7 +52,12 @@ export function NoteSheet({ animal, passDay, onClose }: Props): ReactNode {
       footer={
         <>
           <FormProblems problems={form.problems} shown={atChute ? ['text'] : ['text', 'date']} />
-          <PillButton chute={atChute} label="Save note" busy={form.busy} onPress={save} />
+          <PillButton
+            chute={atChute}
+            label={isSaved ? 'Saved' : 'Save note'}
+            busy={form.busy}
+            onPress={save}
+          />
         </>
       }
     >

@@ -83,6 +83,7 @@ test('a double tap saves once, and Undo takes it back', async () => {
   await fill('Name', 'North');
   await tap('Double tap');
   expect(pens()).toEqual(['North', 'Pen 1']);
+  await screen.findByRole('button', { name: 'Undo', disabled: false }, { timeout: 10_000 });
   await tap('Undo');
   expect(pens()).toEqual(['Pen 1']);
 });

@@ -89,6 +89,7 @@ test('a pen is sold once its withdrawal is confirmed, and one undo brings it bac
   expect(await screen.findByText('Sell within withdrawal?')).toBeOnTheScreen();
   await tap('Confirm');
   expect(statuses()).toEqual(['sold', 'sold']);
+  await screen.findByRole('button', { name: 'Undo', disabled: false }, { timeout: 10_000 });
   await tap('Undo');
   expect(statuses()).toEqual(['active', 'active']);
 });

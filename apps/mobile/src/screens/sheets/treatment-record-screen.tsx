@@ -91,7 +91,9 @@ export function TreatmentRecordScreen({
     () => scopesOf(source.herd, params?.animalIds),
     [source.herd, params?.animalIds],
   );
-  const [chosen, setChosen] = useState(params?.penId ?? scopes[0]?.value);
+  const [chosen, setChosen] = useState(
+    params?.penId ?? (scopes.find(({ value }) => value !== WHOLE_FARM) ?? scopes[0])?.value,
+  );
   const scope = scopes.find(({ value }) => value === chosen);
   const form = useForm({ from: '', to: '' });
   const [from, to] = [readTypedDay(form.values.from), readTypedDay(form.values.to)];
