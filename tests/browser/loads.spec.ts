@@ -147,7 +147,9 @@ test('a sick animal is noted, treated and dies, and its treatment is printed by 
   await field(page, 'Repeat in').fill('7');
   await expectAccessible(page);
   const save = (await button(page, 'Save').boundingBox())!;
-  for (const _ of [1, 2]) await page.touchscreen.tap(save.x + save.width - 30, save.y + 24);
+  const tapSave = () => page.touchscreen.tap(save.x + save.width - 30, save.y + 24);
+  await tapSave();
+  await tapSave();
   await expect(text(page, 'Treated with Draxxin')).toHaveCount(1);
 
   await button(page, 'Mark exited').click();

@@ -1,7 +1,7 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { SafeAreaProvider } from 'react-native-safe-area-context';
 
-import { ThemeProvider } from '@/theme';
+import { ThemeProvider } from '@/theme/theme-provider';
 
 import { showSnackbar, SnackbarOutlet } from './snackbar';
 

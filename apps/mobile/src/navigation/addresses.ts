@@ -28,6 +28,7 @@ const SCREENS: Readonly<Partial<Record<keyof StackRoutes, PageAddress>>> = {
   WeighDays: { page: 'weigh-days' },
   WeighDay: { page: 'weigh-day', needs: ['date'] },
   HeadCount: { page: 'head-count', takes: ['from', 'to', 'penId'] },
+  BulkActions: { page: 'bulk-actions' },
   Loads: { page: 'loads' },
   Load: { page: 'load', needs: ['loadId'] },
   Ingredients: { page: 'ingredients' },

@@ -181,11 +181,11 @@ export function describeJobs(
   { withBatches = false }: { readonly withBatches?: boolean } = {},
 ): string {
   const { jobs, vaccines, toPenId } = setup;
-  const { penId, party } = nextArrival(setup, herd);
+  const { penId } = nextArrival(setup, herd);
   const name = ({ vaccine, batchNo }: VaccineForm): string =>
     vaccine.trim() + (withBatches && batchNo.trim() ? ` (batch ${batchNo.trim()})` : '');
   const words: Record<Job, string> = {
-    receiving: `Receive${party ? ` from ${party}` : ''}${penId ? ` into ${herd.nameOf('pen', penId)}` : ''}`,
+    receiving: penId === null ? 'Receive' : `Receive into ${herd.nameOf('pen', penId)}`,
     weighing: 'Weigh',
     vaccination: vaccines.map(name).join(' + ') || 'No vaccine yet',
     movement: toPenId === null ? 'No pen yet' : `Move to ${herd.nameOf('pen', toPenId)}`,

@@ -1,7 +1,8 @@
 import { describe, expect, it } from 'vitest';
 
+import { allocationOf } from '../feed/allocation';
 import { flagsOf, pageFlagsOf } from '../herd/flags';
-import { problemsIn, questionsIn, TestFarm } from '../testing';
+import { problemsIn, questionsIn, TestFarm, TestFeed } from '../testing';
 import { editAnimal } from './animals';
 import { correctWeighing } from './corrections';
 import { create } from './drafts';
@@ -246,6 +247,17 @@ describe.each(['old', 'new'])('a lost-tag animal, merged keeping its %s record',
       record: { entryPenId: farm.penId, entryCycleId: null, loadId, formerTags: [{ tag: 'OLD' }] },
     });
     expect([animal().penOn('2026-03-01'), penId]).toEqual([farm.penId, pen2]);
+  });
+
+  it("keeps its feed in its first pen, and its pen-mate's share there", () => {
+    const { farm, merge, animal } = lostTag();
+    const mateId = farm.addAnimal('MATE', { '2026-01-01': 300 });
+    new TestFeed(farm).once('2026-02-01', 20);
+    merge();
+    const eaten = [animal(), farm.herd.animal(mateId)!].map((one) =>
+      allocationOf(farm.herd).daily(one),
+    );
+    expect(eaten).toMatchObject([[{ dmKg: 10 }], [{ dmKg: 10 }]]);
   });
 
   it('stays where it was moved after being entered again, on the same day too', () => {

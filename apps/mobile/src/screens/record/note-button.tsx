@@ -1,5 +1,5 @@
 import { passOutcome, type HerdAnimal } from '@tallybook/core';
-import { useState, type ReactNode } from 'react';
+import { useState, type PropsWithChildren, type ReactNode } from 'react';
 
 import { IconButton } from '@/components';
 import { NoteSheet } from '@/shared/note-sheet';
@@ -19,19 +19,22 @@ function useAnimalAtHand(): HerdAnimal | undefined {
   return last?.status.startsWith('saved') ? passOutcome(herd, last.plan)?.animal : undefined;
 }
 
-export function NoteButton(): ReactNode {
+/** A third button would cut the header's list of jobs short, so this takes its child's place. */
+export function NoteButton({ children }: PropsWithChildren): ReactNode {
   const animal = useAnimalAtHand();
   const { day } = usePassDay();
   const [noted, setNoted] = useState<HerdAnimal>();
   return (
     <>
-      {animal && (
+      {animal ? (
         <IconButton
           chute
           icon="note-plus-outline"
           label={`Add a note on ${animal.tag}`}
           onPress={() => setNoted(animal)}
         />
+      ) : (
+        children
       )}
       {noted && <NoteSheet animal={noted} passDay={day} onClose={() => setNoted(undefined)} />}
     </>

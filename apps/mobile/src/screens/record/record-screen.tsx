@@ -60,6 +60,14 @@ function ChutePage(): ReactNode {
     setWantsSetup(!showsSetup);
     scroll.current?.scrollTo({ y: 0, animated: false });
   };
+  const dateButton = (
+    <IconButton
+      chute
+      icon="calendar-edit"
+      label="Change the date"
+      onPress={() => setChoosesDate(true)}
+    />
+  );
   return (
     <View style={[styles.page, isStopped && styles.covered]}>
       <Page
@@ -67,19 +75,13 @@ function ChutePage(): ReactNode {
         subtitle={describeJobs(setup, herd)}
         actions={
           <>
-            <NoteButton />
             <IconButton
               chute
               icon={showsSetup ? 'chevron-up' : 'tune-variant'}
               label={showsSetup ? 'Hide the jobs' : 'Change the jobs'}
               onPress={toggleSetup}
             />
-            <IconButton
-              chute
-              icon="calendar-edit"
-              label="Change the date"
-              onPress={() => setChoosesDate(true)}
-            />
+            {showsSetup ? dateButton : <NoteButton>{dateButton}</NoteButton>}
           </>
         }
         scroll={false}

@@ -92,13 +92,15 @@ export function treatmentRecordPage(
       ];
     }),
   );
-  const held = treated.flatMap(({ animal, withdrawal }) =>
-    withdrawal ? `${animal.tag} until ${formatDay(withdrawal.until)}` : [],
-  );
+  const allLeft = treated.every(({ animal }) => animal.exit);
+  const held = treated.flatMap(({ animal, withdrawal }) => {
+    const left = animal.exit && !allLeft ? ` (left on ${formatDay(animal.exit.date)})` : '';
+    return withdrawal ? `${animal.tag} until ${formatDay(withdrawal.until)}${left}` : [];
+  });
   const untreated = treated
     .filter(({ treatments }) => treatments.length === 0)
     .map(({ animal }) => animal.tag);
-  const when = treated.every(({ animal }) => animal.exit) ? 'on leaving' : `on ${formatDay(today)}`;
+  const when = allLeft ? 'on leaving' : `on ${formatDay(today)}`;
 
   return printablePage({
     title: `Treatment record: ${title.scope}${period}`,

@@ -5,7 +5,7 @@ import {
   readTypedDay,
   withdrawalsAtSale,
 } from '@tallybook/core';
-import type { Exit } from '@tallybook/core';
+import type { Exit, HerdAnimal } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { DateField, Notice, PillButton, Segments, TextField } from '@/components';
@@ -15,7 +15,7 @@ import { EXITS } from '@/shared/choices';
 import { FormPage } from '@/shared/form-page';
 import { PartyField } from '@/shared/party-field';
 import { useChosenAnimals } from '@/shared/use-chosen-animals';
-import { endSelection, useForm, useLiveHerd, useToday } from '@/state';
+import { endSelection, useForm, useLiveHerd, useToday, type Form } from '@/state';
 
 /** More than a truck holds. Every field is drawn at once. */
 const MOST_WEIGHED = 200;
@@ -36,6 +36,8 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
   const animals = [...useChosenAnimals(animalIds)].sort(compareTags);
   const [weighsEach, setWeighsEach] = useState(false);
   const form = useForm<Values>({ status: 'sold', date: today, kg: '', party: '', cause: '' });
+  // The first render's handlers stay good, and with them a key redraws one weight and not all.
+  const [controls] = useState(form);
   const { status, date } = form.values;
   const day = readTypedDay(date) ?? today;
   const held = status === 'sold' ? withdrawalsAtSale(herd, animals, day) : [];
@@ -85,20 +87,44 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
         />
       )}
       {weighsEach &&
-        animals.map(({ id, tag, latest }, place) => (
-          <TextField
-            key={id}
-            label={`Weight of ${tag}`}
-            placeholder={latest ? `Last ${formatKg(latest.kg)}` : 'Optional'}
-            unit="kg"
-            inputMode="decimal"
-            autoFocus={place === 0}
-            enterKeyHint="next"
-            onSubmitEditing={() => form.focus(`kg.${animals[place + 1]?.id}`)}
-            {...form.text(`kg.${id}`)}
-            value={weightOf(id)}
+        animals.map((animal, place) => (
+          <WeightField
+            key={animal.id}
+            form={controls}
+            animal={animal}
+            nextId={animals[place + 1]?.id}
+            isFirst={place === 0}
+            value={weightOf(animal.id)}
+            error={form.problems[`kg.${animal.id}`]}
           />
         ))}
     </FormPage>
+  );
+}
+
+interface WeightProps {
+  readonly form: Pick<Form<Values>, 'text' | 'focus'>;
+  readonly animal: HerdAnimal;
+  readonly nextId: string | undefined;
+  readonly isFirst: boolean;
+  readonly value: string;
+  readonly error: string | undefined;
+}
+
+function WeightField({ form, animal, nextId, isFirst, value, error }: WeightProps): ReactNode {
+  const { id, tag, latest } = animal;
+  return (
+    <TextField
+      label={`Weight of ${tag}`}
+      placeholder={latest ? `Last ${formatKg(latest.kg)}` : 'Optional'}
+      unit="kg"
+      inputMode="decimal"
+      autoFocus={isFirst}
+      enterKeyHint="next"
+      onSubmitEditing={() => form.focus(`kg.${nextId}`)}
+      {...form.text(`kg.${id}`)}
+      value={value}
+      error={error}
+    />
   );
 }
