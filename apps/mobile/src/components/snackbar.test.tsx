@@ -3,12 +3,11 @@ import { SafeAreaProvider } from 'react-native-safe-area-context';
 
 import { ThemeProvider } from '@/theme/theme-provider';
 
-import { showSnackbar, SnackbarOutlet } from './snackbar';
+import { hideSnackbar, showSnackbar, SnackbarOutlet } from './snackbar';
 
 jest.mock('@react-navigation/native', () => ({ useIsFocused: () => true }));
 
-test("Undo lets the second tap on a form's Save go by", () => {
-  jest.useFakeTimers();
+test("Undo lets the second tap on a form's Save go by", async () => {
   const onPress = jest.fn();
   render(
     <SafeAreaProvider>
@@ -17,6 +16,11 @@ test("Undo lets the second tap on a form's Save go by", () => {
       </ThemeProvider>
     </SafeAreaProvider>,
   );
+  act(() => showSnackbar('Synced'));
+  await screen.findByText('Synced');
+  act(hideSnackbar);
+
+  jest.useFakeTimers();
   act(() => showSnackbar('A-1 weighed', { label: 'Undo', onPress }));
   const tapAfter = (ms: number) => {
     act(() => jest.advanceTimersByTime(ms));

@@ -1,6 +1,7 @@
 import {
   groupProfit,
   Herd,
+  listBulkActions,
   localDay,
   NO_RECORDS,
   Overlay,
@@ -45,6 +46,10 @@ it('makes a believable farm up to today, under a new account each time', async (
   const { count, perHead } = groupProfit(herd, animals);
   expect(count).toBe(animals.length);
   expect(perHead).toBeGreaterThan(0);
+  expect(new Set(listBulkActions(herd).map(({ entity }) => entity))).toEqual(
+    new Set(['exit', 'movement']),
+  );
+  expect(records.note?.length).toBeGreaterThan(0);
   expect(records.cycle?.map(({ status }) => status)).toEqual(['closed', 'open']);
   expect(
     records.penFeeding
