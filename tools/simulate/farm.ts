@@ -3,7 +3,7 @@ import type { Device, ListedChange } from '@tallybook/device';
 
 import { isProblem, type Journal } from './oracle/journal';
 import { ADDRESS, PASSWORD } from './sign-in';
-import { fitsVersion, Hand, JOBS } from './work';
+import { Hand, isKnownOn, JOBS, type JobName } from './work';
 import type { Backup, CrewMember, Host } from './world/host';
 import { Phone } from './world/phone';
 import type { World } from './world/world';
@@ -45,7 +45,10 @@ export class Farm {
   }
 
   /** Does one job, if the phone's screens allow it. */
-  work(phone: Phone, device: Device, name: keyof typeof JOBS): void {
+  work(phone: Phone, device: Device, name: JobName): void {
+    // Setting a field that the phone has lost would replace its value unannounced: a known limit.
+    const isBlind = phone.losesLaterFields && phone.isCatchingUp;
+    if (!isKnownOn(isBlind ? 1 : phone.version, name)) return;
     const { dice, time, trace } = this.world;
     const { plan, run = 1 } = JOBS[name];
     phone.act(async () => {
@@ -55,7 +58,6 @@ export class Farm {
         const context = device.context();
         const planned = plan(new Hand(context, dice, phone.lastSaved), context);
         if (!planned?.ok || planned.groups.length === 0) return;
-        if (!fitsVersion(phone.version, planned)) return;
         // A sync can land while a question is on screen.
         if (planned.confirmations.length > 0) await time.sleep(dice.between(0, 400));
         if (phone.device !== device) return;
@@ -66,6 +68,25 @@ export class Farm {
         await device.save(planned);
         phone.lastSaved = planned;
       }
+    });
+  }
+
+  /** Takes the latest save back, which the phone allows only if it can't have been sent. */
+  withdraw(phone: Phone, device: Device): void {
+    const save = this.journal.saves.findLast((one) => one.phone === phone.name);
+    if (save?.outcome !== 'saved' || !phone.lastSaved) return;
+    const groups = save.changes.map(({ drafts }) => drafts);
+    phone.act(async () => {
+      let isWithdrawn = false;
+      save.outcome = 'unsure';
+      try {
+        isWithdrawn = await device.withdraw({ ok: true, groups, confirmations: [] });
+      } finally {
+        save.outcome = isWithdrawn ? 'failed' : 'saved';
+      }
+      if (!isWithdrawn) return;
+      this.world.trace(phone.name, () => 'withdraws its last save');
+      phone.lastSaved = undefined;
     });
   }
 

@@ -54,12 +54,11 @@ export const MISHAPS = {
       await session.signOut();
     });
   }),
-  update: mishap(2, ({ world }, phone) => {
+  update: mishap(4, ({ world }, phone) => {
     if (phone.version === PROTOCOL_VERSION) return;
-    const unsent = phone.device?.hasUnsentWork ? ' with work unsent' : '';
-    world.trace(phone.name, () => `is updated${unsent}`);
-    phone.kill();
-    phone.version = PROTOCOL_VERSION;
+    // An update can arrive far from the farm's server.
+    if (world.dice.chance(0.5)) phone.hasSignal = false;
+    phone.update();
   }),
   skewClock: mishap(2, ({ world }, phone) => {
     const { dice } = world;

@@ -24,7 +24,7 @@ it('reaches every job, and every kind of trouble and refusal', async () => {
     ...['reply lost', 'repeated', 'request late', 'dies just before', 'dies just after'],
     ...['fails to write', 'is cut short', 'signs out', 'clock off', 'is restored', 'offer '],
     ...['cut on the way up', 'cut on the way down', 'updated with work unsent', 'rolled back'],
-    ...['moves the farm', 'follows the farm', 'puts the farm back'],
+    ...['moves the farm', 'follows the farm', 'puts the farm back', 'withdraws its last save'],
     ...['401', '"removed"', ': 403', ': 409', ': 424', 'resends', 'discards'],
   ];
   for (let seed = 1; seed <= MOST_SEEDS && unseen.length > 0; seed++) {

@@ -41,8 +41,10 @@ export async function simulate(
     for (const phone of farm.phones) {
       checks.checkBanner(phone, journal);
       const { device } = phone;
-      if (!device || !phone.disk.isIdle || lastSeen.get(phone) === device.herd) continue;
-      lastSeen.set(phone, device.herd);
+      if (!device || !phone.disk.isIdle) continue;
+      const { herd } = device.state.getState();
+      if (lastSeen.get(phone) === herd) continue;
+      lastSeen.set(phone, herd);
       checks.checkNothingVanished(phone.name, device, journal);
       await checks.checkAgainstStorage(phone, device, today());
     }

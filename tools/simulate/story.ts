@@ -1,3 +1,5 @@
+import { PROTOCOL_VERSION } from '@tallybook/core';
+
 import type { Farm } from './farm';
 import { MISHAPS } from './mishaps';
 import { audit } from './oracle/audit';
@@ -12,12 +14,25 @@ const STEPS = [40, 90] as const;
 const MOST_ROUNDS = 20;
 /** A weak link takes many tries, each of which gains a little. */
 const MOST_TRIES = 100;
-const FEED_AND_CYCLE = ['openCycle', 'addIngredient', 'addDiet', 'mixBatch'] as const;
+/** What later jobs build on, and seldom get by chance. */
+const GROUNDWORK = [
+  'openCycle',
+  'addIngredient',
+  'addDiet',
+  'mixBatch',
+  'putInLoad',
+  'giveDrug',
+] as const;
+
+/** Who may lose stored records in a run. */
+type Loser = 'phones' | 'server';
 
 /** One run from start to end: a farm is set up, works through trouble, and is then checked. */
 export async function tellStory(farm: Farm, today: () => string): Promise<void> {
-  await setUp(farm);
-  await workThroughTrouble(farm);
+  // The only copy of a record can't outlive both the server's losses and its phone's.
+  const loser = farm.world.dice.chance(0.35) ? 'phones' : 'server';
+  await setUp(farm, loser);
+  await workThroughTrouble(farm, loser);
   await recover(farm);
 
   const listings = farm.phones.flatMap(({ name, device }) => {
@@ -32,18 +47,19 @@ export async function tellStory(farm: Farm, today: () => string): Promise<void> 
   checkAgainstServer(farm.phones, await farm.host.records(), today());
 }
 
-async function setUp(farm: Farm): Promise<void> {
+async function setUp(farm: Farm, loser: Loser): Promise<void> {
   const { dice } = farm.world;
   const [older, weak] = [dice.pick([0, 0.3, 0.6]), dice.pick([0, 0, 0.6])];
   for (const phone of farm.phones) {
     if (dice.chance(older)) phone.version = 1;
+    phone.losesLaterFields = loser === 'phones' && phone.version < PROTOCOL_VERSION;
     phone.hasWeakLink = dice.chance(weak);
   }
   await farm.found();
   farm.backups.push(await farm.host.backUp());
   const [first] = farm.phones;
   const animals = new Array<'add'>(dice.between(0, 4)).fill('add');
-  for (const job of ['addPen', ...(dice.chance(0.6) ? FEED_AND_CYCLE : []), ...animals] as const) {
+  for (const job of ['addPen', ...animals, ...(dice.chance(0.6) ? GROUNDWORK : [])] as const) {
     if (first.device) farm.work(first, first.device, job);
     await first.finish();
   }
@@ -52,13 +68,13 @@ async function setUp(farm: Farm): Promise<void> {
   if (dice.chance(0.8)) farm.backups.push(await farm.host.backUp());
 }
 
-async function workThroughTrouble(farm: Farm): Promise<void> {
+async function workThroughTrouble(farm: Farm, loser: Loser): Promise<void> {
   const { world } = farm;
   const { dice, time } = world;
   const [jobs, mishaps] = [dice.vary(JOBS), dice.vary(MISHAPS)];
-  // Once a phone has lost its copy the server loses nothing, so most runs put that off or leave it out.
-  if (dice.chance(0.25)) mishaps.restore = mishaps.rollBack = mishaps.loseServer = 0;
+  if (loser === 'phones') mishaps.restore = mishaps.rollBack = mishaps.loseServer = 0;
   else mishaps.signOut = mishaps.damageRecords = 0;
+  // Right after the server's loss is when a phone must not believe that all is sent.
   const maySignOut = dice.chance(0.3);
   const pace = dice.pick([60, 300, SECOND]);
   world.trouble = dice.pick([0, 0.1, 0.25, 0.5]);
@@ -68,12 +84,13 @@ async function workThroughTrouble(farm: Farm): Promise<void> {
     const phone = dice.pick(farm.phones);
     const { device } = phone;
     if (maySignOut && farm.hasLost.server) mishaps.signOut = 4 * MISHAPS.signOut.weight;
-    const step = dice.weighted({ work: 60, mishap: 22, tidy: 6, look: 12 });
+    const step = dice.weighted({ work: 60, mishap: 22, tidy: 6, withdraw: 3, look: 12 });
     if (step === 'mishap') await MISHAPS[dice.weighted(mishaps)].strike(farm, phone);
     else if (phone.busy) continue;
     else if (!device || (needsUser(phone) && dice.chance(0.4))) attend(farm, phone);
     else if (step === 'work') farm.work(phone, device, dice.weighted(jobs));
     else if (step === 'tidy') farm.tidy(phone, device);
+    else if (step === 'withdraw') farm.withdraw(phone, device);
     else device.sync.setForeground(true);
   }
 }
@@ -86,6 +103,7 @@ async function recover(farm: Farm): Promise<void> {
   for (const phone of farm.phones) {
     phone.hasSignal = true;
     phone.disk.mend();
+    if (phone.losesLaterFields && phone.version < PROTOCOL_VERSION) phone.update();
   }
   await bringFarmBack(farm);
   await syncUntilStill(farm);

@@ -55,7 +55,7 @@ function arrivedAfter(evidence: Evidence, { change, draft }: Touch, turn: number
   return evidence.touchesOf(draft.record.id).some((next) => {
     const [{ save }, { before }] = [next.change, next.draft];
     const follows = save.phone === change.save.phone && save.turn > change.save.turn;
-    return follows && before && saySame(before, draft.record) && arrivedAfter(evidence, next, turn);
+    return follows && before && saySame(draft.record, before) && arrivedAfter(evidence, next, turn);
   });
 }
 

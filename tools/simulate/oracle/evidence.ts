@@ -1,7 +1,7 @@
 import { pushTo, withAllFields } from '@tallybook/core';
 import type { Draft, EntityRecord, EventRecord, SyncedRecord } from '@tallybook/core';
 
-import { isEvent, isNewRecord, saySame } from './content';
+import { isEvent, isNewRecord, saySame, valueOf } from './content';
 import type { Journal, SavedChange } from './journal';
 import { eventsThatCount, linesOf } from './reference';
 
@@ -45,8 +45,17 @@ export class Evidence {
 
   /** Two imports of one row make one record, which bears the marks of the first to arrive. */
   twinsOf({ change, draft }: Touch): Touch[] {
+    // The row names a pen, which each import may have had to make.
+    const penName = (record: SyncedRecord): unknown => {
+      const [added] = this.touchesOf(String(valueOf(record, 'entryPenId')));
+      return added && valueOf(added.draft.record, 'name');
+    };
     const unmarked = ({ entity, record }: Draft): SyncedRecord =>
-      Object.assign({}, withAllFields(entity, record), { importId: null, recordedAt: 0 });
+      Object.assign({}, withAllFields(entity, record), {
+        importId: null,
+        recordedAt: 0,
+        entryPenId: penName(record),
+      });
     const isImported = (one: Draft): boolean => isNewRecord(one) && one.record.importId !== null;
     if (!isImported(draft)) return [];
     return this.touchesOf(draft.record.id).filter(

@@ -1,6 +1,6 @@
 import { inspect, isDeepStrictEqual } from 'node:util';
-import { ENTITIES, ENTITY_NAMES, sum } from '@tallybook/core';
-import type { Conflict, EntityRecord, Herd, SyncedRecord } from '@tallybook/core';
+import { ENTITIES, ENTITY_NAMES, Herd, sum, summariseAnimal } from '@tallybook/core';
+import type { Conflict, EntityRecord, SyncedRecord } from '@tallybook/core';
 import { Api, Device, noAnswer } from '@tallybook/device';
 import { MemoryStorage, TestPlatform } from '@tallybook/device/testing';
 
@@ -29,6 +29,12 @@ export function figuresShown(herd: Herd, today: string): Map<string, Figures> {
       },
     ]),
   );
+}
+
+/** What lists go by. After a start it comes from the cache, and not from history. */
+function summariesShown({ animals, activeAnimals }: Herd): Map<string, unknown> {
+  const active = new Set(activeAnimals.map(({ id }) => id));
+  return new Map(animals.map((one) => [one.id, [active.has(one.id), summariseAnimal(one)]]));
 }
 
 function feedShown(herd: Herd): Map<string, string> {
@@ -103,13 +109,11 @@ export async function checkAgainstStorage(
   const complaint = `${name} differs from its own storage in`;
   expectSame(`${complaint} sync details`, states(device), states(fresh));
   expectSame(`${complaint} a record`, recordsShown(device.herd), recordsShown(fresh.herd));
-  expectSame(`${complaint} feed`, feedShown(device.herd), feedShown(fresh.herd));
-  const figures = figuresShown(device.herd, today);
-  expectSame(
-    `${complaint} figures`,
-    figures,
-    figuresShown(fresh.herd.on(device.herd.today), today),
-  );
+  const { herd } = device;
+  const [reopened, fromHistory] = [fresh.herd.on(herd.today), new Herd(herd.records, herd.today)];
+  expectSame(`${complaint} feed`, feedShown(herd), feedShown(reopened));
+  expectSame(`${complaint} figures`, figuresShown(herd, today), figuresShown(reopened, today));
+  expectSame(`${complaint} summaries`, summariesShown(herd), summariesShown(fromHistory));
 }
 
 function isKnownOn(version: number, { entity, record }: EntityRecord): boolean {
@@ -123,7 +127,7 @@ export function checkAgainstServer(
   entries: readonly EntityRecord[],
   today: string,
 ): void {
-  const feed = rounded([...referenceFeed(entries)]);
+  const feed = rounded([...referenceFeed(entries, today)]);
   const figures = referenceFigures(entries, today);
   for (const { name, device, version } of phones) {
     const banner = device?.sync.status.getState().text;

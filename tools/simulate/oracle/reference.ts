@@ -49,16 +49,24 @@ export function eventsThatCount<Event extends EventRecord>(events: readonly Even
   return ordered(kept, ({ date, recordedAt, id }) => [date, recordedAt, id]);
 }
 
+function isDatedAhead(date: string, today: string): boolean {
+  return Date.parse(date) > Date.parse(today) + DAY;
+}
+
 function recordsOf<E extends Entity>(entries: readonly EntityRecord[], entity: E): Records[E][] {
   return entries.flatMap((entry) => (entry.entity === entity ? [entry.record as Records[E]] : []));
 }
 
 /** By pen, the dry matter eaten. A feeding follows its batch's corrections, and outlives its removal. */
-export function referenceFeed(entries: readonly EntityRecord[]): Map<string, number> {
+export function referenceFeed(
+  entries: readonly EntityRecord[],
+  today: string,
+): Map<string, number> {
   const batches = recordsOf(entries, 'feedBatch');
   const [lineOf, lastOf] = [linesOf(batches), lastOfEachLine(batches)];
   const eaten = new Map<string, number>();
   for (const feeding of eventsThatCount(recordsOf(entries, 'penFeeding'))) {
+    if (isDatedAhead(feeding.date, today)) continue;
     const batch = batches.find(({ id }) => id === feeding.batchId);
     const lines = (batch && lastOf.get(lineOf(batch))?.lines) ?? [];
     const loaded = lines.reduce((kg, { actualKg }) => kg + actualKg, 0);
@@ -75,7 +83,6 @@ export function referenceFigures(
   today: string,
 ): Map<string, Figures> {
   const all = <E extends Entity>(entity: E): Records[E][] => recordsOf(entries, entity);
-  const isDatedAhead = (date: string): boolean => Date.parse(date) > Date.parse(today) + DAY;
   const animals = all('animal');
   const survivor = (id: string): string => {
     const into = animals.find((animal) => animal.id === id)?.mergedIntoId;
@@ -102,7 +109,7 @@ export function referenceFigures(
       survivor(animalId) === animal.id && (!exit || date <= exit.date);
     const exitWeight = exit?.kg ? [{ date: exit.date, kg: exit.kg }] : [];
     const weights = [...weighings.filter(counts), ...exitWeight].filter(
-      ({ date }) => !isDatedAhead(date),
+      ({ date }) => !isDatedAhead(date, today),
     );
     const [first, last] = [weights[0], weights.at(-1)];
     const days = first && last ? (Date.parse(last.date) - Date.parse(first.date)) / DAY : 0;

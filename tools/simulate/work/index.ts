@@ -5,7 +5,6 @@ import { IMPORT_JOBS } from './imports';
 import { VERSION_2_JOBS } from './version-2';
 
 export { Hand } from './hand';
-export { fitsVersion } from './version-2';
 
 export const JOBS = {
   ...HERD_JOBS,
@@ -14,3 +13,9 @@ export const JOBS = {
   ...IMPORT_JOBS,
   ...VERSION_2_JOBS,
 };
+
+export type JobName = keyof typeof JOBS;
+
+export function isKnownOn(version: number, name: JobName): boolean {
+  return version >= 2 || !(name in VERSION_2_JOBS);
+}

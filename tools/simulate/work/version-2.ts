@@ -1,19 +1,7 @@
 // The records and fields that protocol version 2 brought, each set by itself.
-import { create, edit, ENTITIES, fieldsAfter, plan, type ReadyPlan } from '@tallybook/core';
+import { create, edit, plan } from '@tallybook/core';
 
 import { job } from './hand';
-
-/** Whether a release on this version could have made the plan. It copies later fields unread. */
-export function fitsVersion(version: number, { groups }: ReadyPlan): boolean {
-  return groups.flat().every(({ op, entity, record, before = {} }) => {
-    const isCopy = op === 'delete' || Reflect.get(record, 'replacesId');
-    const isUnset = (field: string): boolean =>
-      Reflect.get(record, field) === (Reflect.get(before, field) ?? null);
-    return (
-      ENTITIES[entity].since <= version && (isCopy || fieldsAfter(version, entity).every(isUnset))
-    );
-  });
-}
 
 export const VERSION_2_JOBS = {
   putInLoad: job(3, (hand, context) => {

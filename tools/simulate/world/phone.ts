@@ -1,9 +1,11 @@
 import { seededIds } from '@tallybook/core/testing';
-import { PROTOCOL_VERSION, type PushReply, type ReadyPlan } from '@tallybook/core';
+import { ENTITY_NAMES, fieldsAfter, PROTOCOL_VERSION } from '@tallybook/core';
+import type { PullReply, PushReply, ReadyPlan } from '@tallybook/core';
 import { ApiError, noAnswer, Session, StorageError } from '@tallybook/device';
 import type { Device, HttpRequest, Platform } from '@tallybook/device';
 import { asVersion, memorySecrets } from '@tallybook/device/testing';
 
+import { withoutUnknownFields } from '../../../packages/device/src/outbox/unknown-fields';
 import type { Journal } from '../oracle/journal';
 import { Disk, type Life } from './disk';
 import type { Answer, Host } from './host';
@@ -21,11 +23,16 @@ export class Phone {
   hasWeakLink = false;
   /** The protocol version of the release that is installed. */
   version = PROTOCOL_VERSION;
+  /** As release 1.0.0 can, it stores records without the fields that it does not know. */
+  losesLaterFields = false;
+  /** It has been updated, and has yet to pull again what it missed. */
+  isCatchingUp = false;
   skew = 0;
   /** Its user is in the middle of something. */
   busy = false;
   /** What Undo would take back. */
   lastSaved?: ReadyPlan;
+  private wasUpdated = false;
   private life?: Life;
   private readonly secrets = memorySecrets();
   private readonly newId: () => string;
@@ -67,6 +74,14 @@ export class Phone {
     this.life?.kill();
   }
 
+  update(): void {
+    const unsent = this.device?.hasUnsentWork ? ' with work unsent' : '';
+    this.world.trace(this.name, () => `is updated${unsent}`);
+    this.kill();
+    this.version = PROTOCOL_VERSION;
+    this.wasUpdated = this.isCatchingUp = true;
+  }
+
   /** Starts something that its user does. It may fail only in the ways that a screen can show. */
   act(task: () => Promise<unknown>): void {
     this.busy = true;
@@ -88,13 +103,18 @@ export class Phone {
 
   private watch(device: Device): void {
     this.journal.reopened(this.name, device.changes());
+    device.sync.status.subscribe(({ phase }) => (this.isCatchingUp &&= phase !== 'synced'));
     const store = device.save.bind(device);
     device.save = async (planned, onProgress) => {
       const plan = asVersion(this.version, planned);
       const ids = (this.idsDrawn = []);
       const storing = store(plan, onProgress);
       this.idsDrawn = undefined;
-      await this.journal.follow(this.name, this.email, plan, ids, storing);
+      // A later field that its user saw empty and left so is not one that they asked to be null.
+      const meant = this.wasUpdated
+        ? { ...plan, groups: plan.groups.map((group) => withoutUnknownFields(1, group)) }
+        : plan;
+      await this.journal.follow(this.name, this.email, meant, ids, storing);
     };
   }
 
@@ -127,6 +147,16 @@ export class Phone {
       this.hasSignal ? carry(this.world, this.host, this, token, request) : unreachable()
     ).finally(() => (life.alive ? undefined : NEVER));
     this.journal.answered((answer.body as Partial<PushReply>).results ?? []);
+    if (this.losesLaterFields) dropFieldsAfter(this.version, answer);
     return answer;
+  }
+}
+
+function dropFieldsAfter(version: number, { body }: Answer): void {
+  const { records = {} } = body as Partial<PullReply>;
+  for (const entity of ENTITY_NAMES) {
+    for (const field of fieldsAfter(version, entity)) {
+      for (const record of records[entity] ?? []) Reflect.deleteProperty(record, field);
+    }
   }
 }
