@@ -1,11 +1,13 @@
-import { pastImports, undoImport, type Plan } from '@tallybook/core';
+import { create, deleteAnimal, deletedAnimals, flagsOf, leaveDeleted, plan } from '@tallybook/core';
+import { pastImports, restorePen, undoImport } from '@tallybook/core';
+import type { Entity, NewFields, Plan } from '@tallybook/core';
 import { importOf, sampleWeighingsCsv } from '@tallybook/core/testing';
 import { TestCrew, type TestPhone } from '@tallybook/device/testing';
-import { expect, it } from 'vitest';
+import { describe, expect, it } from 'vitest';
 
-async function save({ device }: TestPhone, plan: Plan) {
-  if (!plan.ok) throw new Error(JSON.stringify(plan.problems));
-  await device.save(plan);
+async function save({ device }: TestPhone, planned: Plan) {
+  if (!planned.ok) throw new Error(JSON.stringify(planned.problems));
+  await device.save(planned);
 }
 
 const load = (phone: TestPhone, sheet: string) =>
@@ -57,4 +59,79 @@ it('leaves all of an import or none when the phone dies partway', async () => {
     expect(census(manager).weighings).toBe(isSaved ? 1200 : 0);
     if (isSaved) return expect(writes).toBeGreaterThan(1);
   }
+});
+
+describe('a record that the manager had not seen', () => {
+  const SHEET = 'Tag,Date,Weight,Pen\n8,2026-01-05,250,West';
+  const flagsOn = ({ device: { herd } }: TestPhone) =>
+    [...herd.animals, ...deletedAnimals(herd)]
+      .flatMap((one) => flagsOf(herd, one))
+      .map(({ kind }) => kind);
+  const record = <E extends Entity>(phone: TestPhone, entity: E, fields: NewFields<E>) => {
+    const context = phone.device.context();
+    return save(phone, plan(context, [[create(context, entity, fields)]]));
+  };
+  const undoLast = (phone: TestPhone) =>
+    save(phone, undoImport(phone.device.context(), pastImports(phone.device.herd)[0]!.id));
+
+  async function imported() {
+    const crew = await TestCrew.found();
+    const { manager } = crew;
+    await manager.addAnimal('own');
+    await load(manager, SHEET);
+    await manager.sync();
+    const hand = await crew.hire('joe');
+    await hand.sync();
+    const { id: animalId, penId } = hand.animal('8');
+    const dose = { date: '2026-05-20', vaccine: 'Lepto', doseMl: 2, withdrawalDays: 60 };
+    const treat = () => record(hand, 'vaccination', { animalId, ...dose });
+    return { manager, hand, animalId, penId, treat };
+  }
+
+  it.each([
+    ['an undo', 'first'],
+    ['an undo', 'last'],
+    ['a deletion', 'first'],
+    ['a deletion', 'last'],
+  ])('is flagged after %s that syncs %s', async (action, turn) => {
+    const { manager, hand, animalId, treat } = await imported();
+    await treat();
+    if (action === 'an undo') await undoLast(manager);
+    else await save(manager, deleteAnimal(manager.device.context(), { animalId }));
+    expect(flagsOn(manager)).toEqual([]);
+
+    const phones = turn === 'first' ? [manager, hand] : [hand, manager];
+    for (const phone of [...phones, ...phones]) await phone.sync();
+    expect(phones.map(flagsOn)).toEqual([['afterDeletion'], ['afterDeletion']]);
+    await save(manager, leaveDeleted(manager.device.context(), animalId));
+    expect(flagsOn(manager)).toEqual([]);
+  });
+
+  it('comes back with its animal when the sheet is imported again', async () => {
+    const { manager, hand, treat } = await imported();
+    await treat();
+    await undoLast(manager);
+    for (const phone of [manager, hand, manager]) await phone.sync();
+    await load(manager, SHEET);
+    for (const phone of [manager, hand]) await phone.sync();
+    expect([hand.animal('8').entry?.kg, hand.animal('8').products]).toEqual([250, ['Lepto']]);
+    expect(hand.device.herd.openPens.map(({ id }) => id)).toContain(hand.animal('8').penId);
+    expect([flagsOn(manager), hand.device.herd.animals.length]).toEqual([[], 2]);
+  });
+
+  it('flags an animal that was moved into a pen that the undo took', async () => {
+    const { manager, hand, penId } = await imported();
+    const { id: animalId, penId: fromPenId } = hand.animal('own');
+    await record(hand, 'movement', {
+      animalId,
+      date: hand.device.today,
+      fromPenId,
+      toPenId: penId,
+    });
+    await undoLast(manager);
+    for (const phone of [manager, hand, manager]) await phone.sync();
+    expect(flagsOn(manager)).toEqual(['deletedPen']);
+    await save(manager, restorePen(manager.device.context(), { penId }));
+    expect([flagsOn(manager), census(manager).pens]).toEqual([[], 2]);
+  });
 });

@@ -86,7 +86,7 @@ test('pasted cells ask for their year, confirm unusual weights once, and can be 
   expect((await farm.herd()).animals).toEqual([]);
 });
 
-test("the farm's workbook is made offline, and reads back as already there", async ({
+test("the farm's workbook is made offline, adds nothing to it, and comes back whole once it is empty", async ({
   farm,
   openPhone,
 }) => {
@@ -107,6 +107,21 @@ test("the farm's workbook is made offline, and reads back as already there", asy
   await chooseFile(page, 'farm.xlsx', workbook);
   await expect(page.getByTestId('figure-New records')).toContainText('2000 already there');
   await expect(button(page, 'Nothing new to import')).toBeDisabled();
+  await expect(text(page, 'This farm already has records')).toBeVisible();
+
+  await button(page, 'Start again').click();
+  await button(page, /^Undo the import/).click();
+  await button(page, 'Confirm').click();
+  await expect(text(page, 'Import undone')).toBeVisible();
+  await chooseFile(page, 'farm.xlsx', workbook);
+  await expect(text(page, /^Adds 200 animals, 2000 weighings/)).toBeVisible();
+  await expectAccessible(page);
+  await button(page, 'Save import').click();
+  await button(page, 'Import another, or undo').click();
+  await expect(text(page, 'farm.xlsx')).toBeVisible();
+  await goOnline(page);
+  await expect(banner(page)).toHaveText('Synced');
+  expect((await farm.herd()).animals.flatMap(({ weights }) => weights)).toHaveLength(2000);
 });
 
 test('a removed member can still export what they had not sent', async ({ farm, openPhone }) => {
@@ -186,4 +201,6 @@ test("a scale's session takes its day from the title, and its unknown tags are m
     ['71', 1.2],
     ['72', 1],
   ]);
+  await button(page, 'Weigh day of 19 Feb 2025').click();
+  await expect(page).toHaveURL(/weigh-day/);
 });

@@ -48,7 +48,7 @@ describeBackends('sync', (stranger) => {
     expect(page).toMatchObject({ version: 1, cursor: latest, more: false });
     expect(Object.keys(page.records).sort()).toEqual(
       Object.keys(others)
-        .filter((entity) => entity !== 'note')
+        .filter((entity) => entity !== 'note' && entity !== 'sheetImport')
         .sort(),
     );
   });

@@ -23,7 +23,12 @@ async function inputFor(dice: Dice): Promise<Uint8Array> {
   if (kind < 0.9) return encode(text, dice);
   if (kind < 0.95) return damage(encode(text, dice), dice);
   const rows = readText(text.replaceAll('"', '')).rows.map(({ cells }) => cells);
-  const workbook = await writeWorkbook([{ name: 'Sheet', headings: [], rows, size: rows.length }]);
+  const headings = Array.from(
+    { length: Math.max(0, ...rows.map(({ length }) => length)) },
+    () => '',
+  );
+  const row = (index: number): readonly string[] => rows[index] ?? [];
+  const workbook = await writeWorkbook([{ name: 'Sheet', headings, row, size: rows.length }]);
   const bytes = new Uint8Array(await workbook.arrayBuffer());
   return kind < 0.975 ? bytes : damage(bytes, dice);
 }
@@ -48,7 +53,7 @@ export async function fuzzOnce(seed: number): Promise<Outcome> {
     const tables = await readSheetFile(await inputFor(dice));
     const preview = previewImport(farm.context, tables, randomAnswers(dice));
     if (!preview.isSettled) return 'asked';
-    const { groups } = farm.save(planImport(farm.context, preview));
+    const { groups } = farm.save(planImport(farm.context, preview, 'fuzzed'));
 
     const saved = new Set(farm.herd.animals.map(({ tag, growth }) => figures(tag, growth)));
     const shown = preview.changes.map(({ animal, growth }) => figures(animal.tag, growth));

@@ -18,6 +18,7 @@ export * from './protocol/permissions';
 export * from './protocol/recovery';
 export * from './protocol/settle-push';
 export * from './herd/bulk-actions';
+export { deletedAnimals } from './herd/deleted-animals';
 export * from './herd/flags';
 export * from './herd/growth';
 export * from './herd/herd';

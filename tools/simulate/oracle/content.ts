@@ -6,7 +6,7 @@ export type Field = readonly [name: string, value: unknown];
 /** What sync writes on a record, as against what its author said. */
 const BOOKKEEPING = new Set([
   ...['id', 'farmId', 'updatedAt', 'byUserId', 'revisions', 'tagClaim'],
-  ...['replacedById', 'removedByUserId'],
+  ...['replacedById', 'removedByUserId', 'eventsAtDeletion'],
 ]);
 
 export function valueOf(record: SyncedRecord, name: string): unknown {

@@ -5,7 +5,10 @@ export interface SheetFiles {
   choose(): Promise<File | null>;
   /** Throws a SheetError for a file that can't be read. */
   read(file: File): Promise<Table[]>;
-  workbook(tables: readonly ExportTable[]): Promise<Blob>;
+  workbook(
+    tables: readonly ExportTable[],
+    onProgress: (done: number, total: number) => void,
+  ): Promise<Blob>;
 }
 
 /** A phone pastes and shares text. Only a browser has files and workbooks. */

@@ -20,13 +20,13 @@ export const sheetFiles: SheetFiles | null = {
     }),
 
   async read(file) {
-    checkFileSize(file.size);
+    checkFileSize(file.size, /\.xlsx$/i.test(file.name));
     const { readSheetFile } = await import('@tallybook/core/sheet-files');
     return readSheetFile(new Uint8Array(await file.arrayBuffer()));
   },
 
-  async workbook(tables) {
+  async workbook(tables, onProgress) {
     const { writeWorkbook } = await import('@tallybook/core/sheet-files');
-    return writeWorkbook(tables);
+    return writeWorkbook(tables, onProgress);
   },
 };

@@ -98,7 +98,7 @@ async function previewFile(file: string, options: SheetOptions): Promise<ImportP
   // Loaded here, as no other command needs the workbook and decoding libraries.
   const { readSheetFile } = await import('@tallybook/core/sheet-files');
   try {
-    checkFileSize((await stat(file)).size);
+    checkFileSize((await stat(file)).size, /\.xlsx$/i.test(file));
     const tables = await readSheetFile(await readFile(file));
     return previewImport(emptyFarm(), tables, answererFor(options));
   } catch (error) {

@@ -62,6 +62,7 @@ export function oneOfEach(farm: Farm): Record<Exclude<Entity, 'conflict'>, Plain
   const feeding = { date, penId, batchId: feedBatch.recordId, deliveredKg: 500, leftoverKg: 12 };
   const toPenId = firstPen(farm, 'Pen 1').record.id;
   return {
+    sheetImport: upsert('sheetImport', { name: 'weights.csv' }),
     pen,
     cycle,
     ingredient,

@@ -21,6 +21,8 @@ export interface Draft {
   readonly record: SyncedRecord;
   /** For an edit, the record as it was. */
   readonly before?: SyncedRecord;
+  /** For the deletion of an animal, how many events it had. `plan` sets it. */
+  readonly eventsSeen?: number;
 }
 
 type Bookkeeping = 'id' | 'farmId' | 'updatedAt' | 'byUserId' | 'recordedAt' | 'revisions';

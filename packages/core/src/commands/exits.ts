@@ -191,7 +191,7 @@ export function confirmLaterRecords(
 }
 
 /** "A-1", "A-1, A-2", "A-1, A-2, A-3, A-4, A-5 and 12 more". */
-export function nameTags(animals: readonly HerdAnimal[]): string {
+export function nameTags(animals: readonly Pick<HerdAnimal, 'tag'>[]): string {
   const named = animals.slice(0, TAGS_NAMED).map((animal) => animal.tag);
   const rest = animals.length - named.length;
   return named.join(', ') + (rest > 0 ? ` and ${rest} more` : '');

@@ -1,8 +1,9 @@
+import { eventCountOf } from '../herd/deleted-animals';
 import { readAnimal } from './animal-guards';
 import type { CommandContext } from './context';
 import { edit } from './drafts';
 import { FormReader } from './form-reader';
-import { WHOLE_FORM, type Plan } from './plan';
+import { plan, refuse, WHOLE_FORM, type Plan } from './plan';
 
 /** Asks a manager to delete an animal. Its EID is freed, as the real animal will need it. */
 export function flagAsMistake(context: CommandContext, animalId: string): Plan {
@@ -18,4 +19,13 @@ export function keepFlaggedAnimal(context: CommandContext, animalId: string): Pl
   const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
   const changes = { createdByMistake: null };
   return reader.plan(animal ? [edit(context, 'animal', animal.record, changes)] : []);
+}
+
+/** The records that reached a deleted animal have been seen, and it stays deleted. */
+export function leaveDeleted(context: CommandContext, animalId: string): Plan {
+  if (context.actor.role !== 'manager') return refuse('managerOnly');
+  const animal = context.herd.animal(animalId);
+  const seen =
+    animal && edit(context, 'animal', animal.record, { eventsAtDeletion: eventCountOf(animal) });
+  return plan(context, [seen ?? []]);
 }

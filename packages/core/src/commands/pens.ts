@@ -46,6 +46,11 @@ export function reopenPen(context: CommandContext, form: { penId: string }): Pla
   );
 }
 
+export function restorePen(context: CommandContext, form: { penId: string }): Plan {
+  const pen = context.herd.records.get('pen', form.penId);
+  return plan(context, [pen ? edit(context, 'pen', pen, { deleted: false }) : []]);
+}
+
 function withPen(context: CommandContext, id: string, command: (pen: Pen) => Plan): Plan {
   const pen = context.herd.records.get('pen', id);
   return pen && !pen.deleted ? command(pen) : reject(WHOLE_FORM, 'This pen no longer exists');

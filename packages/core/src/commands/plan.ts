@@ -1,5 +1,6 @@
 import type { z } from 'zod';
 
+import { eventCountOf } from '../herd/deleted-animals';
 import { LIMITS } from '../limits';
 import type { Lookup } from '../protocol/effect';
 import type { Operation } from '../protocol/operation';
@@ -86,13 +87,18 @@ export function plan(
       else {
         const after = isDelete ? { ...parsed.data, deleted: true } : parsed.data;
         if (!mayChange(context.actor, draft.entity, after, lookup)) return refuse('managerOnly');
-        checked.push({ ...draft, record: parsed.data });
+        checked.push({ ...draft, record: parsed.data, ...eventsSeenBy(context, draft) });
       }
     }
     if (problems.length > 0) return rejected(problems);
     if (checked.length > 0) groups.push(checked);
   }
   return { ok: true, groups, confirmations };
+}
+
+function eventsSeenBy({ herd }: CommandContext, { op, entity, record }: Draft): Partial<Draft> {
+  const animal = op === 'delete' && entity === 'animal' && herd.animal(record.id);
+  return animal ? { eventsSeen: eventCountOf(animal) } : {};
 }
 
 /** The operations that carry one group of a plan. */
@@ -102,10 +108,10 @@ export function toOperations(
 ): Operation[] {
   const createdAt = source.now();
   const shared = group.length > 1 ? { createdAt, groupId: source.newId() } : { createdAt };
-  return group.map(({ op, entity, record }) => {
+  return group.map(({ op, entity, record, eventsSeen }) => {
     const head = { id: source.newId(), entity, recordId: record.id, ...shared };
     if (op === 'upsert') return { ...head, op, payload: record };
     const seen = (record as Partial<EditableRecord>).revisions;
-    return seen ? { ...head, op, seen } : { ...head, op };
+    return { ...head, op, ...(seen && { seen }), ...(eventsSeen !== undefined && { eventsSeen }) };
   });
 }

@@ -31,6 +31,7 @@ const TITLES = {
 
   maybePounds: 'Are these weights in kilograms?',
   secondRecord: 'Add a second record of the day?',
+  correctFromSheet: 'Correct these records?',
   undoImport: 'Undo this import?',
 } as const;
 

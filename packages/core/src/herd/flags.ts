@@ -2,6 +2,7 @@ import { ANIMAL_EVENTS } from '../records/entities';
 import { rememberedWeakly } from '../values/collections';
 import { formatDay } from '../values/day';
 import { counted } from '../values/number';
+import { hasUnseenRecords } from './deleted-animals';
 import type { Herd } from './herd';
 import type { HerdAnimal } from './herd-animal';
 import { currentEvents } from '../records/current-events';
@@ -13,7 +14,7 @@ import type { Withdrawal } from './withdrawal';
 export type Flag = { readonly animal: HerdAnimal } & (
   | { readonly kind: 'duplicateTag' | 'duplicateEid'; readonly twin: HerdAnimal }
   | { readonly kind: 'saleInWithdrawal'; readonly withdrawal: Withdrawal }
-  | { readonly kind: 'createdByMistake' }
+  | { readonly kind: 'createdByMistake' | 'afterDeletion' | 'deletedPen' | 'noWeight' }
   | { readonly kind: 'afterExit' | 'datedAhead'; readonly events: readonly AnimalEvent[] }
 );
 
@@ -22,6 +23,9 @@ export const FLAG_TITLES: Readonly<Record<Flag['kind'], string>> = {
   duplicateEid: 'Duplicate EID',
   saleInWithdrawal: 'Sold in withdrawal',
   createdByMistake: 'Created by mistake',
+  afterDeletion: 'Deleted, with new records',
+  deletedPen: 'Its pen was deleted',
+  noWeight: 'No weight',
   afterExit: 'Record after exit',
   datedAhead: 'Date in the future',
 };
@@ -38,8 +42,11 @@ export function flagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
 
 /** Every flag that concerns an animal, as its own page shows them. */
 export function pageFlagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
-  if (animal.record.deleted) return NO_FLAGS;
-  const own = animal.summary?.flagged === false ? NO_FLAGS : recordFlags(animal);
+  if (animal.record.deleted)
+    return hasUnseenRecords(animal) ? [{ kind: 'afterDeletion', animal }] : NO_FLAGS;
+  const recorded = animal.summary?.flagged === false ? NO_FLAGS : recordFlags(animal);
+  const left = leftByUndo(herd, animal);
+  const own = left.length > 0 ? [...left, ...recorded] : recorded;
   const tagTwin = herd.duplicateOf(animal) ?? tagTwinsOf(herd, animal)[0];
   const eidTwin = eidTwinsOf(herd, animal).find(({ id }) => id !== tagTwin?.id);
   if (!tagTwin && !eidTwin) return own;
@@ -48,6 +55,16 @@ export function pageFlagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
     ...(eidTwin ? [{ kind: 'duplicateEid', animal, twin: eidTwin } as const] : []),
     ...own,
   ];
+}
+
+/** Undoing an import can take a kept animal's weights, or a pen that it has since been moved to. */
+function leftByUndo({ records }: Herd, animal: HerdAnimal): Flag[] {
+  const flags: Flag[] = [];
+  if (records.get('pen', animal.penId)?.deleted) flags.push({ kind: 'deletedPen', animal });
+  const isUnweighed = !animal.entry && animal.record.importId !== null;
+  if (isUnweighed && records.complete && currentEvents(animal.history('weighing')).length === 0)
+    flags.push({ kind: 'noWeight', animal });
+  return flags;
 }
 
 /** The flags that an animal's own records raise. */
@@ -108,6 +125,12 @@ export function explainFlag(herd: Herd, flag: Flag): string {
       );
     case 'createdByMistake':
       return `${tag} was undone at the chute, by a field hand who can't delete an animal.`;
+    case 'afterDeletion':
+      return `${tag} was deleted by someone who had not seen all its records, which no figure counts.`;
+    case 'deletedPen':
+      return `${tag} is in ${herd.nameOf('pen', flag.animal.penId)}, which went when its import was undone.`;
+    case 'noWeight':
+      return `${tag} has had no weight since its import was undone.`;
     case 'afterExit':
       return (
         `${tag} left on ${left}, but has ${counted(flag.events.length, 'record')} after that, ` +

@@ -2,6 +2,7 @@ import { pushTo } from '../values/collections';
 import { addDays, type Day } from '../values/day';
 import { compareText, tagKey } from '../values/tag';
 import { isLoss } from './growth';
+import { deletedAnimals } from './deleted-animals';
 import type { Herd } from './herd';
 import type { HerdAnimal } from './herd-animal';
 import { isReady } from './readiness';
@@ -84,10 +85,7 @@ function withStatus(herd: Herd, status: HerdFilter['status']): readonly HerdAnim
   if (status === 'active') return herd.activeAnimals;
   if (status === 'all') return herd.animals;
   if (status !== 'deleted') return herd.animals.filter((animal) => animal.status === status);
-  return herd.records
-    .all('animal')
-    .filter((record) => record.deleted && record.mergedIntoId === null)
-    .flatMap((record) => herd.animal(record.id) ?? []);
+  return deletedAnimals(herd);
 }
 
 /** Pens by name, each with its animals in the order given. Pens with none of them are left out. */

@@ -11,7 +11,7 @@ import { HerdAnimal } from './herd-animal';
 import { Roster, survivorOf } from './roster';
 import type { AnimalSummary, Summaries } from './summary';
 
-type NamedEntity = Exclude<EditableEntity, 'animal' | 'load'>;
+type NamedEntity = Exclude<EditableEntity, 'animal' | 'load' | 'sheetImport'>;
 
 /** What a herd shares with those that follow it, so that a change costs only what it touches. */
 interface Succession {

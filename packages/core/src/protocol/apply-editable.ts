@@ -40,6 +40,7 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
       return operation.seen ? agree(operation, stored, revisions[0], stored, context) : [];
     const removed: EditableRecord = {
       ...stored,
+      ...(operation.entity === 'animal' && { eventsAtDeletion: operation.eventsSeen ?? null }),
       deleted: true,
       byUserId: context.userId,
       updatedAt: operation.createdAt,

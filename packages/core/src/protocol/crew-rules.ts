@@ -31,5 +31,5 @@ export const CODE_FOR_OTHER_FARM =
 
 /** A farm with none of these is empty: every event rests on one, and a farm is founded with a pen. */
 export const FARM_CONTENTS = ENTITY_NAMES.filter(
-  (entity) => entity !== 'pen' && !ENTITIES[entity].isEvent,
+  (entity) => entity !== 'pen' && entity !== 'sheetImport' && !ENTITIES[entity].isEvent,
 );

@@ -2,7 +2,13 @@ import { z } from 'zod';
 
 import { ENTITY_NAMES, type Entity } from '../records/entities';
 import { id, instant } from '../records/fields';
-import { revisions, SCHEMAS, type Revision, type SyncedRecord } from '../records/schemas';
+import {
+  eventCount,
+  revisions,
+  SCHEMAS,
+  type Revision,
+  type SyncedRecord,
+} from '../records/schemas';
 import { missingFields } from '../records/versions';
 
 export const role = z.enum(['manager', 'worker']);
@@ -31,6 +37,8 @@ export type Operation = OperationHead &
         readonly op: 'delete';
         /** The revisions of the version that was deleted, so that whoever edited it since is told. */
         readonly seen?: Revision[];
+        /** For an animal, how many of its events the phone had, so that any others are flagged. */
+        readonly eventsSeen?: number;
       }
   );
 
@@ -70,6 +78,7 @@ export const operationHead = z.object({
   groupId: id.nullish().transform((groupId) => groupId ?? undefined),
   offer: z.boolean().optional(),
   seen: revisions.optional(),
+  eventsSeen: eventCount.optional(),
   payload: z.record(z.string(), z.unknown()).nullish(),
 });
 

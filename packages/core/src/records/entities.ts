@@ -46,6 +46,7 @@ function animalEvent<E extends AnimalEventEntity>(
 
 /** Each entity, declared once for the store, sync, the server and export; referred-to ones first. */
 export const ENTITIES: { readonly [E in Entity]: Declaration<E> } = {
+  sheetImport: { label: 'Import', isEvent: false, since: 2, writer: 'manager', refersTo: () => [] },
   pen: { label: 'Pen', isEvent: false, since: 1, writer: 'manager', refersTo: () => [] },
   cycle: { label: 'Cycle', isEvent: false, since: 1, writer: 'manager', refersTo: () => [] },
   ingredient: {

@@ -36,6 +36,8 @@ const revision = z.object({
     .optional(),
 });
 
+export const eventCount = z.number().int().min(0);
+
 export const revisions = z.array(revision).max(LIMITS.revisions);
 
 const editable = synced.extend({
@@ -117,6 +119,17 @@ const animal = editable.extend({
   mergedIntoId: optional(id),
   /** On a merged record: the kept one's details before the merge, and the events that it added. */
   beforeMerge: since(2, z.object({ kept: animalDetails, eventIds: z.array(id).max(2) })),
+  /** The details that imports filled in, so that undoing one can take them back. */
+  filledIn: since(
+    2,
+    z
+      .array(
+        z.object({ importId: id, field: z.enum(['eid', 'sex', 'breed']), value: text('Detail') }),
+      )
+      .max(3),
+  ),
+  /** How many of its events whoever last deleted it could see. Any more are flagged. */
+  eventsAtDeletion: since(2, eventCount),
   /** The server's order of claims to a tag; null until this claim has reached it. */
   tagClaim: optional(z.number().int().min(0)),
 });
@@ -209,8 +222,12 @@ const penFeeding = event.extend({
   isRepeat: since(2, z.boolean()),
 });
 
+/** The receipt of an import, whose id its records have as `importId`. It is deleted by an undo. */
+const sheetImport = editable.extend({ name: optional(text('File name')) });
+
 /** In the order in which records may refer to one another. */
 const farmSchemas = {
+  sheetImport,
   pen,
   cycle,
   ingredient,

@@ -1,14 +1,17 @@
 export * from './export/export-table';
 export * from './export/farm-tables';
 export { herdListTable, type ExportSource } from './export/herd-tables';
+export { RECORD_SHEETS, SHEET_ENTITIES } from './export/record-sheets';
 export * from './export/treatment-record';
 export type { AnimalChange } from './import/animal-change';
 export * from './import/import-plan';
 export * from './import/like-notes';
 export * from './import/past-imports';
 export * from './import/preview';
+export * from './import/restore-farm';
 export * from './import/summary';
 export { UNKNOWN_TAG } from './import/unknown-tags';
+export * from './import/undo-import';
 export type { Answerer, AnswerOption, AskedQuestion, Question as SheetQuestion } from './questions';
 export { COLUMN_ROLES } from './read/headings';
 export { readText } from './read/read-text';

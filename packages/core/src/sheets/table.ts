@@ -3,6 +3,7 @@ const MEGABYTE = 1024 * 1024;
 /** Stated limits of an import and of a share, set well above a large farm's whole history. */
 export const SHEET_LIMITS = {
   fileBytes: 20 * MEGABYTE,
+  workbookBytes: 100 * MEGABYTE,
   unpackedBytes: 100 * MEGABYTE,
   rows: 200_000,
   columns: 500,
@@ -13,6 +14,16 @@ export const SHEET_LIMITS = {
   /** Android passes shared text between apps in a 1 MB buffer, more than once, in UTF-16. */
   sharedCharacters: 100_000,
 } as const;
+
+export type SheetLimits = Record<'unpackedBytes' | 'rows' | 'columns' | 'cells', number>;
+
+/** A farm's own workbook holds all its history, and its sheets are as long as a spreadsheet allows. */
+export const FARM_WORKBOOK_LIMITS: SheetLimits = {
+  unpackedBytes: 1000 * MEGABYTE,
+  rows: 1_048_576,
+  columns: SHEET_LIMITS.columns,
+  cells: 20_000_000,
+};
 
 export interface TableRow {
   /** Where the row starts in the file, counting from 1. */
@@ -39,20 +50,26 @@ export function megabytes(bytes: number): string {
 }
 
 /** Call it before reading a file, so that one past the limit is refused at once. */
-export function checkFileSize(bytes: number): void {
-  const { fileBytes } = SHEET_LIMITS;
-  if (bytes > fileBytes) throw tooLarge(`a file can be at most ${megabytes(fileBytes)}`);
+export function checkFileSize(bytes: number, isWorkbook: boolean = false): void {
+  const [what, most] = isWorkbook
+    ? ['a workbook', SHEET_LIMITS.workbookBytes]
+    : ['a file', SHEET_LIMITS.fileBytes];
+  if (bytes > most) throw tooLarge(`${what} can be at most ${megabytes(most)}`);
+}
+
+export function checkCount(
+  unit: 'rows' | 'columns' | 'cells',
+  count: number,
+  limits: SheetLimits = SHEET_LIMITS,
+): void {
+  const holder = unit === 'cells' ? 'a file' : 'a sheet';
+  if (count > limits[unit]) throw tooLarge(`${holder} can have at most ${limits[unit]} ${unit}`);
 }
 
 export function checkTableSize(rows: number, columns: number): void {
-  for (const [unit, count] of [
-    ['rows', rows],
-    ['columns', columns],
-    ['cells', rows * columns],
-  ] as const) {
-    const limit = SHEET_LIMITS[unit];
-    if (count > limit) throw tooLarge(`a sheet can have at most ${limit} ${unit}`);
-  }
+  checkCount('rows', rows);
+  checkCount('columns', columns);
+  checkCount('cells', rows * columns);
 }
 
 const PLAIN = /^[ -~]*$/;

@@ -27,7 +27,7 @@ export function importOf(
   sheet: string | readonly Table[],
   answers?: TestAnswers,
 ): Plan {
-  return planImport(context, previewOf(context, sheet, answers));
+  return planImport(context, previewOf(context, sheet, answers), 'sheet.csv');
 }
 
 /** Each row that a preview can't take, as "3: B-7: No weight". */

@@ -12,6 +12,7 @@ export interface ChangedRecord {
 }
 
 const DETAILS: { [E in Entity]: (record: Records[E], herd: Herd) => (string | null)[] } = {
+  sheetImport: ({ name }) => [name],
   pen: ({ name, archived, capacity }) => [
     name,
     capacity ? `${capacity} head` : null,
@@ -73,6 +74,8 @@ const FIELD_NAMES: Partial<Record<string, string>> = {
   targetExitKg: 'target weight',
   items: 'ingredients',
   deleted: 'deletion',
+  eventsAtDeletion: 'deletion',
+  filledIn: 'imported details',
   mergedIntoId: 'merge',
   party: 'supplier or buyer',
 };

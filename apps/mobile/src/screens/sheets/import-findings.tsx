@@ -65,7 +65,7 @@ export function ImportFindings({ preview, summary }: Props): ReactNode {
   );
 }
 
-function describeAdditions({ added, newPens, completed }: ImportSummary): string {
+function describeAdditions({ added, newPens, completed, corrected }: ImportSummary): string {
   const counts = describeCounts(added);
   const names = newPens
     .slice(0, SHOWN)
@@ -75,6 +75,7 @@ function describeAdditions({ added, newPens, completed }: ImportSummary): string
     counts && `Adds ${counts}.`,
     names &&
       `Creates ${counted(newPens.length, 'pen')}: ${names}${newPens.length > SHOWN ? '…' : '.'}`,
+    corrected > 0 && `Corrects the batch or route of ${counted(corrected, 'vaccination')}.`,
     completed > 0 && `Fills in a missing EID, sex or breed for ${counted(completed, 'animal')}.`,
   ]
     .filter(Boolean)

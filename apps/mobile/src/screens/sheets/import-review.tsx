@@ -1,4 +1,4 @@
-import { summarise } from '@tallybook/core';
+import { isOwnWorkbook, planImport, summarise } from '@tallybook/core';
 import type { Herd, ImportPreview } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
@@ -13,7 +13,7 @@ import { ImportFindings } from './import-findings';
 import { ImportQuestions, type OnAnswer } from './import-questions';
 import type { Source } from './import-source';
 import { ImportUnknownTags } from './import-unknown-tags';
-import { SaveImport } from './save-import';
+import { SaveImport, type PendingImport, type SavedImport } from './save-import';
 
 export interface Review {
   readonly source: Source;
@@ -27,7 +27,7 @@ export interface Review {
 interface Props {
   readonly review: Review;
   readonly onLook: (source: Source, answers: Review['answers']) => Review;
-  readonly onSaved: (outcome: string) => void;
+  readonly onSaved: (saved: SavedImport) => void;
   readonly onCancel: () => void;
 }
 
@@ -40,8 +40,11 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
   const answer: OnAnswer = (given) =>
     void start(() => void onLook(source, { ...answers, ...given }));
   // A sync may have brought some of these records since they were previewed.
-  const currentPreview = (): ImportPreview =>
-    review.herd === device.herd ? preview : onLook(source, answers).preview;
+  const prepare = (): PendingImport => {
+    const current = review.herd === device.herd ? preview : onLook(source, answers).preview;
+    const { added: counts, lastWeighDay: weighDay } = summarise(current.changes);
+    return { command: (context) => planImport(context, current, source.name), counts, weighDay };
+  };
   const obstacle = !preview.isSettled
     ? 'Answer above to go on'
     : summary.isEmpty
@@ -61,11 +64,17 @@ export function ImportReview({ review, onLook, onSaved, onCancel }: Props): Reac
         busy ? (
           <ProgressLine label="Reading…" />
         ) : (
-          <SaveImport {...{ obstacle, currentPreview, onSaved }} />
+          <SaveImport {...{ obstacle, prepare, onSaved }} />
         )
       }
     >
       {!!failure && <Notice danger message={failure} />}
+      {isOwnWorkbook(source.tables) && (
+        <Notice
+          title="This farm already has records"
+          message="Only animals, weighings, vaccinations, moves and exits are taken. Feed, cycles, loads and notes come back only in a new farm."
+        />
+      )}
       <ImportColumns preview={preview} onAnswer={answer} />
       <ImportQuestions
         title="The sheet doesn't say"

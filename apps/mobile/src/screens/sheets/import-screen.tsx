@@ -1,4 +1,12 @@
-import { ASK_A_MANAGER, previewImport, whyNoImport } from '@tallybook/core';
+import {
+  ASK_A_MANAGER,
+  canRestoreInto,
+  formatDay,
+  isOwnWorkbook,
+  previewImport,
+  readRestoration,
+  whyNoImport,
+} from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { EmptyState, Page, PillButton } from '@/components';
@@ -7,6 +15,8 @@ import { useActor, useDevice, useLiveHerd, useLeaveGuard } from '@/state';
 
 import { ImportReview, type Review } from './import-review';
 import { ImportSource, type Source } from './import-source';
+import { RestoreReview, type Restore } from './restore-review';
+import type { SavedImport } from './save-import';
 
 /** Three steps: a file or pasted cells, a preview, and what was saved. */
 export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
@@ -14,7 +24,8 @@ export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
   const obstacle = whyNoImport({ herd: useLiveHerd(), actor: useActor() });
   const [pasted, setPasted] = useState('');
   const [review, setReview] = useState<Review | null>(null);
-  const [saved, setSaved] = useState<string | null>(null);
+  const [restore, setRestore] = useState<Restore | null>(null);
+  const [saved, setSaved] = useState<SavedImport | null>(null);
   useLeaveGuard(pasted !== '');
 
   const look = (source: Source, answers: Review['answers']): Review => {
@@ -24,17 +35,32 @@ export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
     setReview(next);
     return next;
   };
-  const finish = (outcome: string): void => {
+  const read = (source: Source): void => {
+    const { name, tables } = source;
+    if (isOwnWorkbook(tables) && canRestoreInto(device.herd))
+      setRestore({ name, restoration: readRestoration(device.context(), tables) });
+    else look(source, {});
+  };
+  const finish = (outcome: SavedImport): void => {
+    setRestore(null);
     setPasted('');
     setReview(null);
     setSaved(outcome);
   };
 
   if (saved !== null) {
+    const { message, weighDay } = saved;
     return (
       <Page title="Import" back>
-        <EmptyState icon="check" title="Imported" message={saved}>
+        <EmptyState icon="check" title="Imported" message={message}>
+          {weighDay !== null && (
+            <PillButton
+              label={`Weigh day of ${formatDay(weighDay)}`}
+              onPress={() => navigation.navigate('WeighDay', { date: weighDay })}
+            />
+          )}
           <PillButton
+            kind={weighDay === null ? undefined : 'outlined'}
             label="See the herd"
             onPress={() => navigation.popTo('Tabs', { screen: 'Herd' })}
           />
@@ -47,6 +73,8 @@ export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
       </Page>
     );
   }
+  if (restore)
+    return <RestoreReview {...restore} onSaved={finish} onCancel={() => setRestore(null)} />;
   if (review)
     return (
       <ImportReview
@@ -72,5 +100,5 @@ export function ImportScreen({ navigation }: ScreenProps<'Import'>): ReactNode {
       </Page>
     );
   }
-  return <ImportSource pasted={pasted} onPaste={setPasted} onRead={(source) => look(source, {})} />;
+  return <ImportSource pasted={pasted} onPaste={setPasted} onRead={read} />;
 }

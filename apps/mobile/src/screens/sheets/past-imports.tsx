@@ -1,4 +1,4 @@
-import { describeCounts, pastImports, undoImport } from '@tallybook/core';
+import { describeImport, pastImports, undoImport } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { ListItem, PillButton } from '@/components';
@@ -19,17 +19,19 @@ export function PastImports(): ReactNode {
 
   return (
     <ShortList title="Past imports" items={imports} shown={10}>
-      {({ id, counts, madeAt, byUserId }) => (
+      {(made) => (
         <ListItem
-          title={describeCounts(counts)}
-          meta={`${formatMoment(madeAt)} · ${memberName(byUserId)}`}
+          title={made.name ?? 'An earlier import'}
+          meta={[describeImport(made), formatMoment(made.madeAt), memberName(made.byUserId)].join(
+            ' · ',
+          )}
           action={
             <PillButton
               kind="outlined"
               label="Undo"
-              accessibilityLabel={`Undo the import of ${describeCounts(counts)}`}
+              accessibilityLabel={`Undo the import of ${describeImport(made)}`}
               busy={busy}
-              onPress={() => undo(id)}
+              onPress={() => undo(made.id)}
             />
           }
         />

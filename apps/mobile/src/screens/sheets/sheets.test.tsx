@@ -38,7 +38,7 @@ it('imports pasted cells after a question and a preview, and undoes the import',
 
   await tap('Save import');
   expect(await screen.findByText(/^Saved.*: 1 animal, 2 weighings\.$/)).toBeVisible();
-  await expectBanner('1 changes waiting');
+  await expectBanner('2 changes waiting');
   expect(manager.animal('017').adg).toBe(1);
 
   await tap('Import another, or undo');

@@ -7,8 +7,8 @@ import { plan } from '../../commands/plan';
 import { importOf, TestFarm } from '../../testing';
 import { addDays } from '../../values/day';
 import { readSheetFile, writeWorkbook } from '../files';
-import { toCsv } from './export-table';
-import { farmTables, RECORD_TABLES } from './farm-tables';
+import { inSheets, rowsOf, tableToCsv, tabulate } from './export-table';
+import { farmTables, recordTable } from './farm-tables';
 import { herdListTable } from './herd-tables';
 import { salesOf, treatmentRecordPage, treatmentsOf } from './treatment-record';
 
@@ -33,6 +33,8 @@ const awkward = fc.constantFrom(
   '9.99E+14',
   'Ñ, "q"',
   '-',
+  '_x0041_',
+  'a;=1+1',
 );
 const offset = fc.integer({ min: 0, max: 12 });
 const kg = fc.integer({ min: 2000, max: 2004 }).map((tenths) => tenths / 10);
@@ -86,8 +88,8 @@ function farmOf(specs: typeof animals extends fc.Arbitrary<infer Specs> ? Specs 
 
 /** The herd list, less the ids that each farm gives for itself. */
 const figuresOf = (farm: TestFarm) =>
-  herdListTable(sourceOf(farm))
-    .rows.map((row) => JSON.stringify(row.slice(0, -1)))
+  rowsOf(herdListTable(sourceOf(farm)))
+    .map((row) => JSON.stringify(row.slice(0, -1)))
     .sort();
 
 describe('an export imports into an empty farm with the same figures', () => {
@@ -96,13 +98,13 @@ describe('an export imports into an empty farm with the same figures', () => {
       fc.property(animals, (specs) => {
         const [from, to] = [farmOf(specs), new TestFarm(2)];
         for (const entity of ['animal', 'weighing', 'vaccination', 'movement', 'exit'] as const) {
-          const table = RECORD_TABLES[entity](sourceOf(from));
+          const table = recordTable(sourceOf(from), entity);
           if (table.size === 0) continue;
-          to.save(importOf(to.context, toCsv(table)));
-          expect(importOf(from.context, toCsv(table))).toMatchObject({ groups: [] });
+          to.save(importOf(to.context, tableToCsv(table)));
+          expect(importOf(from.context, tableToCsv(table))).toMatchObject({ groups: [] });
         }
         expect(figuresOf(to)).toEqual(figuresOf(from));
-        expect(importOf(from.context, toCsv(herdListTable(sourceOf(from))))).toMatchObject({
+        expect(importOf(from.context, tableToCsv(herdListTable(sourceOf(from))))).toMatchObject({
           groups: [],
         });
       }),
@@ -135,13 +137,17 @@ describe('text stays text', () => {
 
   it('in the CSV of the list as filtered', () => {
     expect(
-      toCsv(herdListTable(sourceOf(farm), [id]))
+      tableToCsv(herdListTable(sourceOf(farm), [id]))
         .split('\r\n')
         .slice(1),
     ).toEqual([
-      `0042,032000123456701,,"'=SUM(A1)",Pen 1,,2026-01-01,300,2026-01-11,295,-0.5,,active,,,${id}`,
+      `0042,032000123456701,,"'=SUM(A1)",Pen 1,,2026-01-01,300,2026-01-11,295,-0.5,,active,,,-5,-0.5,,,,,${id}`,
       '',
     ]);
+  });
+
+  it('in a CSV file that is opened with another separator', () => {
+    expect(tableToCsv(tabulate('', ['a;=1+1'], { Tag: (tag) => tag }))).toBe('Tag\r\n"a;=1+1"\r\n');
   });
 
   it('in the workbook', async () => {
@@ -185,4 +191,12 @@ it("prints a sale's treatments, with who gave them and when withdrawal ends", ()
   expect(words).toContain('In withdrawal on leaving: &#60;b&#62; until 22 Mar 2026.');
   expect(words).toContain('&#60;b&#62; — 1 Mar 2026 Lepto 007 3 ml IM Ana 22 Mar 2026');
   expect(words).toContain('No treatments recorded 2');
+});
+
+it('runs a long table on in further sheets', () => {
+  const sheets = inSheets(tabulate('Moves', [1, 2, 3], { N: (n) => n }), 2);
+  expect(sheets.map((sheet) => [sheet.name, rowsOf(sheet)])).toEqual([
+    ['Moves', [[1], [2]]],
+    ['Moves 2', [[3]]],
+  ]);
 });

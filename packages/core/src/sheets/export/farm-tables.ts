@@ -1,97 +1,119 @@
-import type { Entity } from '../../records/entities';
-import { dayCell, tabulate, type ExportTable } from './export-table';
-import { animalsTable, cycleChangesTable, exitsTable, movesTable, notesTable } from './herd-tables';
-import { penName, vaccinationsTable, weighingsTable, type ExportSource } from './herd-tables';
+import { currentBatches } from '../../feed/batch';
+import type { Herd } from '../../herd/herd';
+import type { HerdAnimal } from '../../herd/herd-animal';
+import { withdrawalEnd } from '../../herd/withdrawal';
+import { compareEvents, currentEvents } from '../../records/current-events';
+import { ANIMAL_EVENTS, ENTITIES, type AnimalEventEntity } from '../../records/entities';
+import type { FeedBatch, Records, SyncedRecord } from '../../records/schemas';
+import { rememberedWeakly } from '../../values/collections';
+import { dayCell, tabulate, type ExportColumns, type ExportTable } from './export-table';
+import { byTag, ENTRY, EXIT, HERD_LIST, herdListTable, type ExportSource } from './herd-tables';
+import { keysOf, listedRecords } from './record-keys';
+import { ANIMAL_KEY, BATCH_KEY, BULK, deletedField, listFieldOf } from './record-sheets';
+import { listsDeleted, ORDER, RECORD_SHEETS, SHEET_ENTITIES } from './record-sheets';
+import type { SheetEntity } from './record-sheets';
+import { columnsOf, type SheetFields } from './sheet-fields';
 
-const yesOrNo = (isSo: boolean): string => (isSo ? 'yes' : 'no');
+const LAST = ['Recorded by', BULK, ORDER, BATCH_KEY, ANIMAL_KEY];
 
-/** A table for each kind of record. A new kind does not compile until it has one. */
-export const RECORD_TABLES: Record<
-  Exclude<Entity, 'conflict'>,
-  (source: ExportSource) => ExportTable
-> = {
-  animal: animalsTable,
-  weighing: weighingsTable,
-  vaccination: vaccinationsTable,
-  movement: movesTable,
-  exit: exitsTable,
-  cycleChange: cycleChangesTable,
-  note: notesTable,
-  load: ({ herd }) =>
-    tabulate(
-      'Loads',
-      herd.records.all('load').filter(({ deleted }) => !deleted),
-      {
-        Date: ({ date }) => dayCell(date),
-        Kind: ({ kind }) => kind,
-        'Supplier or buyer': ({ party }) => party,
-        Amount: ({ amount }) => amount?.value ?? null,
-        'Amount is': ({ amount }) =>
-          amount && (amount.basis === 'total' ? 'total' : `per ${amount.basis}`),
-      },
-    ),
-  pen: ({ herd }) =>
-    tabulate('Pens', herd.list('pen'), {
-      Name: ({ name }) => name,
-      Capacity: ({ capacity }) => capacity,
-      Archived: ({ archived }) => yesOrNo(archived),
-    }),
-  cycle: ({ herd }) =>
-    tabulate('Cycles', herd.list('cycle'), {
-      Name: ({ name }) => name,
-      'Start date': ({ startDate }) => dayCell(startDate),
-      'End date': ({ endDate }) => dayCell(endDate),
-      'Target weight (kg)': ({ targetExitKg }) => targetExitKg,
-      Status: ({ status }) => status,
-    }),
-  ingredient: ({ herd }) =>
-    tabulate('Ingredients', herd.list('ingredient'), {
-      Name: ({ name }) => name,
-      'Dry matter (%)': ({ dmPercent }) => dmPercent,
-      'Cost per kg': ({ costPerKg }) => costPerKg,
-    }),
-  diet: ({ herd }) =>
-    tabulate(
-      'Diets',
-      herd.list('diet').flatMap((diet) => diet.items.map((item) => ({ diet, item }))),
-      {
-        Diet: ({ diet }) => diet.name,
-        Active: ({ diet }) => yesOrNo(diet.active),
-        Ingredient: ({ item }) => herd.nameOf('ingredient', item.ingredientId),
-        'Share (%)': ({ item }) => item.percent,
-      },
-    ),
-  feedBatch: ({ herd, memberName }) =>
-    tabulate(
-      'Feed batches',
-      herd.events('feedBatch').flatMap((batch) => batch.lines.map((line) => ({ batch, line }))),
-      {
-        Date: ({ batch }) => dayCell(batch.date),
-        Diet: ({ batch }) => herd.nameOf('diet', batch.dietId),
-        'Target (kg)': ({ batch }) => batch.targetKg,
-        Ingredient: ({ line }) => herd.nameOf('ingredient', line.ingredientId),
-        'Planned (kg)': ({ line }) => line.plannedKg,
-        'Loaded (kg)': ({ line }) => line.actualKg,
-        'Dry matter (%)': ({ line }) => line.dmPercent,
-        'Cost per kg': ({ line }) => line.costPerKg,
-        'Recorded by': ({ batch }) => memberName(batch.byUserId),
-        'Batch ID': ({ batch }) => batch.id,
-      },
-    ),
-  penFeeding: ({ herd, memberName }) =>
-    tabulate('Pen feedings', herd.events('penFeeding'), {
-      Date: ({ date }) => dayCell(date),
-      Pen: ({ penId }) => penName(herd, penId),
-      Diet: ({ batchId }) =>
-        herd.nameOf('diet', herd.records.get('feedBatch', batchId)?.dietId ?? ''),
-      'Delivered (kg)': ({ deliveredKg }) => deliveredKg,
-      'Leftovers (kg)': ({ leftoverKg }) => leftoverKg,
-      'Recorded by': ({ byUserId }) => memberName(byUserId),
-      'Batch ID': ({ batchId }) => batchId,
-    }),
+/** Columns for whoever reads the sheet. They follow from other records, and are not read back. */
+const SHOWN: { [E in SheetEntity]?: (herd: Herd) => ExportColumns<Records[E]> } = {
+  animal: (herd) => ofAnimal({ ...ENTRY, ...EXIT }, ({ id }) => herd.animal(id)),
+  vaccination: () => ({ 'Withdrawal ends': (given) => dayCell(withdrawalEnd(given)) }),
+  penFeeding: (herd) => ({
+    Diet: ({ batchId }) => herd.nameOf('diet', currentBatches(herd).get(batchId)?.dietId ?? ''),
+  }),
 };
 
-/** Every record of the farm, unsynced ones included: the sheets of its workbook. */
+function ofAnimal<Item>(
+  columns: ExportColumns<HerdAnimal>,
+  find: (item: Item) => HerdAnimal | undefined,
+): ExportColumns<Item> {
+  return Object.fromEntries(
+    Object.entries(columns).map(([heading, cell]) => [
+      heading,
+      (item: Item) => {
+        const animal = find(item);
+        return animal ? cell(animal) : null;
+      },
+    ]),
+  );
+}
+
+const inTagOrder = rememberedWeakly((herd: Herd) => byTag(herd.animals));
+
+function isAnimalEvent(entity: SheetEntity): entity is AnimalEventEntity {
+  return ANIMAL_EVENTS.some((one) => one === entity);
+}
+
+/** An animal's events are those that stand, with any that are dated after its exit. */
+function recordsOf(herd: Herd, entity: SheetEntity): readonly SyncedRecord[] {
+  if (isAnimalEvent(entity))
+    return inTagOrder(herd).flatMap((one) => currentEvents(one.history(entity)));
+  if (entity === 'animal') return inTagOrder(herd).map(({ record }) => record);
+  if (entity === 'penFeeding') return herd.events(entity);
+  return entity === 'feedBatch' ? batchesOf(herd) : listedRecords(herd, entity);
+}
+
+/** A removed batch still counts for the pens that were fed from it. */
+function batchesOf(herd: Herd): FeedBatch[] {
+  const fed = herd
+    .events('penFeeding')
+    .flatMap(({ batchId }) => currentBatches(herd).get(batchId) ?? []);
+  const byId = new Map([...fed, ...herd.events('feedBatch')].map((batch) => [batch.id, batch]));
+  return [...byId.values()].sort(compareEvents);
+}
+
+function columnsFor(
+  { herd, memberName }: ExportSource,
+  entity: SheetEntity,
+): ExportColumns<SyncedRecord> {
+  const { key, fields } = RECORD_SHEETS[entity];
+  const keyOf = keysOf(herd);
+  const stored = columnsOf<SyncedRecord>({
+    ...fields,
+    ...(listsDeleted(entity) && { deleted: deletedField }),
+  } as unknown as SheetFields<SyncedRecord>);
+  const columns: ExportColumns<SyncedRecord> = {
+    ...(isAnimalEvent(entity) &&
+      ofAnimal({ Tag: ({ tag }) => tag, EID: ({ record }) => record.eid }, (event: SyncedRecord) =>
+        herd.animal((event as Records[AnimalEventEntity]).animalId),
+      )),
+    ...Object.fromEntries(
+      Object.entries(stored).map(([heading, write]) => [
+        heading,
+        (record: SyncedRecord) => write(record, keyOf),
+      ]),
+    ),
+    ...(SHOWN[entity]?.(herd) as ExportColumns<SyncedRecord> | undefined),
+    ...(ENTITIES[entity].isEvent && { 'Recorded by': ({ byUserId }) => memberName(byUserId) }),
+    ...(key && { [key]: ({ id }: SyncedRecord) => keyOf(entity, id) }),
+  };
+  const rank = ([heading]: [string, unknown]): number => LAST.indexOf(heading);
+  return Object.fromEntries(Object.entries(columns).sort((a, b) => rank(a) - rank(b)));
+}
+
+/** All the records of a kind, unsynced ones included. */
+export function recordTable(source: ExportSource, entity: SheetEntity): ExportTable {
+  const records = recordsOf(source.herd, entity);
+  const list = listFieldOf(entity);
+  const rows = list
+    ? records.flatMap((record) =>
+        (Reflect.get(record, list) as unknown[]).map((item) => ({ ...record, [list]: [item] })),
+      )
+    : records;
+  return tabulate(RECORD_SHEETS[entity].name, rows, columnsFor(source, entity));
+}
+
+/** The sheets of the farm's workbook: its figures, and then every record. */
 export function farmTables(source: ExportSource): ExportTable[] {
-  return Object.values(RECORD_TABLES).map((table) => table(source));
+  return [herdListTable(source), ...SHEET_ENTITIES.map((entity) => recordTable(source, entity))];
+}
+
+/** Whether these are the sheets of a workbook that `farmTables` made. */
+export function isFarmWorkbook(sheets: readonly { readonly name: string }[]): boolean {
+  const { animal, weighing, pen, penFeeding } = RECORD_SHEETS;
+  return [HERD_LIST, animal.name, weighing.name, pen.name, penFeeding.name].every((wanted) =>
+    sheets.some(({ name }) => name === wanted),
+  );
 }

@@ -1,10 +1,13 @@
-import { strToU8, unzipSync, zipSync } from 'fflate';
+import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 import { expect, it } from 'vitest';
+import readXlsxFile from 'read-excel-file/universal';
 import writeXlsxFile, { type Row } from 'write-excel-file/universal';
 
 import { previewOf, refusalsIn, TestFarm } from '../../testing';
+import { tabulate } from '../export/export-table';
 import { SHEET_LIMITS } from '../table';
 import { readSheetFile } from './read-file';
+import { writeWorkbook } from './write-workbook';
 
 const TEXT = 'Brinco;Data;Peso;Curral\n1;2026-01-05;300;Fêmeas da Cañada\n';
 const workbook = async (...sheets: [string, Row[]][]) =>
@@ -73,7 +76,8 @@ it.each([
   ['another kind of zip', () => zipSync({ 'a.xml': strToU8('<a/>') }), "can't be read"],
   [
     'a workbook that unpacks past the limit',
-    () => zipSync({ 'a.xml': new Uint8Array(SHEET_LIMITS.unpackedBytes + 1) }, { level: 1 }),
+    () =>
+      zipSync({ 'xl/workbook.xml': new Uint8Array(SHEET_LIMITS.unpackedBytes + 1) }, { level: 1 }),
     'unpack to at most 100 MB',
   ],
 ])('refuses %s', async (_, bytes, cause) => {
@@ -108,4 +112,83 @@ it('keeps the zeros that a workbook shows, and the time of a reweigh', async () 
     ['0042', 302],
     ['42', 250],
   ]);
+});
+
+/** Style 1 is a date, and style 2 is `0000`. */
+async function cellsOf(rows: string, properties = '') {
+  const parts = unzipSync(await workbook(['Weights', [['Tag']]]));
+  const book = strFromU8(parts['xl/workbook.xml']!).replace(/<workbookPr[^>]*>/, '');
+  parts['xl/workbook.xml'] = strToU8(book.replace('<sheets>', `${properties}<sheets>`));
+  parts['xl/styles.xml'] = strToU8(
+    '<styleSheet><numFmts><numFmt numFmtId="164" formatCode="0000"/></numFmts><cellXfs><xf/><xf numFmtId="14"/><xf numFmtId="164"/></cellXfs></styleSheet>',
+  );
+  parts['xl/worksheets/sheet1.xml'] = strToU8(
+    `<worksheet><sheetData>${rows}</sheetData></worksheet>`,
+  );
+  const [table] = await readSheetFile(zipSync(parts));
+  return table!.rows.map(({ line, cells }) => [line, ...cells]);
+}
+
+it.each([
+  ['a day number', '<c r="A1" s="1"><v>46054</v></c>', '2026-02-01'],
+  ['a date with a time', '<c r="A1" t="d"><v>2026-02-01T00:30:00</v></c>', '2026-02-01 00:30:00'],
+  ['a padded formula', '<c r="A1" s="2"><f>40+2</f><v>42</v></c>', '0042'],
+  ['a long fraction', '<c r="A1"><v>300.10000000000002</v></c>', '300.1'],
+  ['a name with a prefix', '<x:c r="A1" t="str"><x:v>a &amp; b</x:v></x:c>', 'a & b'],
+  [
+    'text in several runs',
+    '<c t="inlineStr"><is><r><t>A</t></r><r><t>-1</t></r><rPh><t>ay</t></rPh></is></c>',
+    'A-1',
+  ],
+])('reads %s in a workbook', async (_, cell, text) => {
+  expect(await cellsOf(`<row r="1">${cell}</row>`)).toEqual([[1, text]]);
+});
+
+it.each(['1', 'true'])('counts days from 1904 where date1904 is %s', async (flag) => {
+  const rows = '<row><c s="1"><v>44592</v></c></row>';
+  expect(await cellsOf(rows, `<workbookPr date1904="${flag}"/>`)).toEqual([[1, '2026-02-01']]);
+});
+
+it('places rows and cells that have no address', async () => {
+  const rows =
+    '<row><c><v>1</v></c><c/><c><v>3</v></c></row><row r="5"/><row><c r="B6"><v>2</v></c><c><v>3</v></c></row>';
+  expect(await cellsOf(rows)).toEqual([
+    [1, '1', '', '3'],
+    [6, '', '2', '3'],
+  ]);
+});
+
+it('keeps only the rows that are filled, in many sheets with a far stray cell', async () => {
+  const sheets = Array.from({ length: 60 }, (_, index): [string, Row[]] => [`S${index}`, [['a']]]);
+  const parts = unzipSync(await workbook(...sheets));
+  for (const path of Object.keys(parts).filter((one) => /sheet\d+\.xml$/.test(one))) {
+    parts[path] = strToU8(
+      '<worksheet><sheetData><row r="199999"><c r="Y199999"><v>1</v></c></row></sheetData></worksheet>',
+    );
+  }
+  const tables = await readSheetFile(zipSync(parts));
+  expect(tables.map(({ rows }) => rows.map(({ line }) => line))).toEqual(
+    sheets.map(() => [199_999]),
+  );
+});
+
+it('writes a workbook that another reader reads alike', async () => {
+  const texts = ['_x0041_', '_x005F_x0041_', 'a;=1+1', '0042', '<Ñ & "q">'];
+  const table = tabulate('Tags', texts, {
+    Tag: (text) => text,
+    None: () => null,
+    Date: () => ({ day: '2026-02-01' }),
+    Kg: () => 300.5,
+  });
+  const bytes = await (await writeWorkbook([table])).arrayBuffer();
+  const [[ours], [theirs]] = [
+    await readSheetFile(new Uint8Array(bytes)),
+    await readXlsxFile(bytes),
+  ];
+  expect(ours!.rows.slice(1).map(({ cells }) => cells)).toEqual(
+    texts.map((text) => [text, '', '2026-02-01', '300.5']),
+  );
+  expect(theirs!.data.slice(1)).toEqual(
+    texts.map((text) => [text, null, new Date('2026-02-01'), 300.5]),
+  );
 });

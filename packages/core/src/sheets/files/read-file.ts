@@ -14,8 +14,9 @@ const NOT_TEXT = /^%PDF|[\u0001-\u0008]|\0[^\0]\0[^\0]\0/;
 
 /** The sheets of a workbook, or the one table of a CSV or TSV file. */
 export async function readSheetFile(bytes: Uint8Array): Promise<Table[]> {
-  checkFileSize(bytes.length);
-  if (ZIP_SIGNATURE.every((byte, index) => bytes[index] === byte)) return readWorkbook(bytes);
+  const isWorkbook = ZIP_SIGNATURE.every((byte, index) => bytes[index] === byte);
+  checkFileSize(bytes.length, isWorkbook);
+  if (isWorkbook) return readWorkbook(bytes);
 
   const match = analyse(bytes).find(
     ({ name, confidence }) => UNICODE.includes(name) && confidence > NO_EVIDENCE,

@@ -1,40 +1,17 @@
-import { strFromU8, strToU8, unzipSync, zipSync, type Unzipped } from 'fflate';
-import readXlsxFile from 'read-excel-file/universal';
+import { unzipSync } from 'fflate';
 
-import {
-  checkTableSize,
-  hasContent,
-  megabytes,
-  SHEET_LIMITS,
-  SheetError,
-  tidyCell,
-  tooLarge,
-  type Table,
-} from '../table';
-import { paddedWidths, withZerosShown } from './shown-zeros';
+import { isFarmWorkbook } from '../export/farm-tables';
+import { checkCount, megabytes, SHEET_LIMITS, SheetError, tooLarge, type Table } from '../table';
+import { FARM_WORKBOOK_LIMITS, type SheetLimits } from '../table';
+import { readFormats, UNIX_DAY } from './cell-formats';
+import { readRows, readStrings } from './read-cells';
+import { visitXml } from './xml';
 
-const XML_PART = /\.(?:xml|rels)$/;
-/** The address of a cell that has something in it. */
-const FILLED_CELL = /<(?:\w+:)?c [^<>]*?\br="([A-Z]+)(\d+)"[^<>/]*>/g;
+const MOST_SHEETS = 200;
 
 export async function readWorkbook(bytes: Uint8Array): Promise<Table[]> {
   try {
-    const parts = unpack(bytes);
-    const widths = paddedWidths(strFromU8(parts['xl/styles.xml'] ?? new Uint8Array()));
-    for (const [path, part] of Object.entries(parts)) {
-      if (!path.includes('worksheets/')) continue;
-      const sheet = strFromU8(part);
-      checkExtent(sheet);
-      if (widths.some(Boolean)) parts[path] = strToU8(withZerosShown(sheet, widths));
-    }
-    // Handed on uncompressed, so that the reader unpacks exactly what was measured.
-    const sheets = await readXlsxFile(zipSync(parts, { level: 0 }).buffer as ArrayBuffer);
-    return sheets.map(({ sheet, data }) => ({
-      name: sheet,
-      rows: data
-        .map((cells, index) => ({ line: index + 1, cells: cells.map(cellText) }))
-        .filter(({ cells }) => hasContent(cells)),
-    }));
+    return await readSheets(new Archive(bytes));
   } catch (error) {
     if (error instanceof SheetError) throw error;
     throw new SheetError(
@@ -44,33 +21,79 @@ export async function readWorkbook(bytes: Uint8Array): Promise<Table[]> {
   }
 }
 
-/** The archive's own list of sizes refuses a workbook before any of it is unpacked. */
-function unpack(bytes: Uint8Array): Unzipped {
-  const { unpackedBytes } = SHEET_LIMITS;
-  let total = 0;
-  unzipSync(bytes, {
-    filter: ({ name, size, originalSize }) => {
-      if (XML_PART.test(name)) total += Math.max(size, originalSize);
-      return false;
+/** Unpacks one part at a time, and refuses by the listed size before it does. */
+class Archive {
+  limits: SheetLimits = SHEET_LIMITS;
+  private unpacked = 0;
+
+  constructor(private readonly bytes: Uint8Array) {}
+
+  part(path: string | undefined): Uint8Array | undefined {
+    if (path === undefined) return undefined;
+    const { unpackedBytes } = this.limits;
+    return unzipSync(this.bytes, {
+      filter: ({ name, size, originalSize }) => {
+        if (name !== path) return false;
+        this.unpacked += Math.max(size, originalSize);
+        if (this.unpacked <= unpackedBytes) return true;
+        throw tooLarge(`a workbook can unpack to at most ${megabytes(unpackedBytes)}`);
+      },
+    })[path];
+  }
+}
+
+async function readSheets(archive: Archive): Promise<Table[]> {
+  const { sheets, paths, unixDay } = await readContents(archive);
+  const limits = isFarmWorkbook(sheets) ? FARM_WORKBOOK_LIMITS : SHEET_LIMITS;
+  archive.limits = limits;
+  let [stringCount, cellCount] = [0, 0];
+  const shared = {
+    strings: await readStrings(archive.part(paths.get('sharedStrings')), () =>
+      checkCount('cells', ++stringCount, limits),
+    ),
+    formats: await readFormats(archive.part(paths.get('styles')), unixDay),
+  };
+  const tables: Table[] = [];
+  for (const { name, id } of sheets) {
+    let rowCount = 0;
+    const rows = await readRows(archive.part(paths.get(id)), shared, (width) => {
+      checkCount('columns', width, limits);
+      checkCount('rows', ++rowCount, limits);
+      checkCount('cells', (cellCount += width), limits);
+    });
+    tables.push({ name, rows });
+  }
+  return tables;
+}
+
+interface Contents {
+  readonly sheets: readonly { name: string; id: string }[];
+  /** Where each part is, by its id and by its kind. */
+  readonly paths: ReadonlyMap<string, string>;
+  readonly unixDay: number;
+}
+
+async function readContents(archive: Archive): Promise<Contents> {
+  const sheets: { name: string; id: string }[] = [];
+  const paths = new Map<string, string>();
+  let unixDay: number = UNIX_DAY.from1900;
+  await visitXml(archive.part('xl/workbook.xml'), {
+    open(name, attribute) {
+      if (name === 'sheet')
+        sheets.push({ name: attribute('name') ?? '', id: attribute(':id') ?? '' });
+      if (sheets.length > MOST_SHEETS)
+        throw tooLarge(`a workbook can have at most ${MOST_SHEETS} sheets`);
+      if (name === 'workbookPr' && /^(?:1|true)$/.test(attribute('date1904') ?? ''))
+        unixDay = UNIX_DAY.from1904;
     },
   });
-  if (total > unpackedBytes)
-    throw tooLarge(`a workbook can unpack to at most ${megabytes(unpackedBytes)}`);
-  return unzipSync(bytes, { filter: ({ name }) => XML_PART.test(name) });
-}
-
-/** The reader fills in the whole rectangle, so one stray cell far away could exhaust memory. */
-function checkExtent(sheet: string): void {
-  let [rows, columns] = [0, 0];
-  for (const [, letters = '', row] of sheet.matchAll(FILLED_CELL)) {
-    const column = [...letters].reduce((sum, letter) => sum * 26 + parseInt(letter, 36) - 9, 0);
-    [rows, columns] = [Math.max(rows, Number(row)), Math.max(columns, column)];
-  }
-  checkTableSize(rows, columns);
-}
-
-function cellText(cell: unknown): string {
-  if (cell instanceof Date)
-    return cell.toJSON()?.slice(0, 19).replace('T', ' ').replace(' 00:00:00', '') ?? '#DATE';
-  return tidyCell(String(cell ?? ''));
+  await visitXml(archive.part('xl/_rels/workbook.xml.rels'), {
+    open(_, attribute) {
+      const target = attribute('Target') ?? '';
+      const path = target.startsWith('/') ? target.slice(1) : `xl/${target}`;
+      paths.set(attribute('Id') ?? '', path).set(attribute('Type')?.split('/').at(-1) ?? '', path);
+    },
+  });
+  if (sheets.length === 0) throw new Error('The archive lists no sheets');
+  return { sheets, paths, unixDay };
 }

@@ -83,13 +83,14 @@ export function changeFor(
   const listedMoves = ofKind(novel, 'movement').filter(isInStay);
 
   const penFacts = facts.filter((fact) => fact.kind === 'movement');
-  const penName = existing ? null : (animal.entryPen ?? entryPenName(penFacts, entry.date));
-  const entryPen = existing
-    ? pens.withId(existing.record.entryPenId)
+  const stays = existing && !existing.record.deleted ? existing : null;
+  const penName = stays ? null : (animal.entryPen ?? entryPenName(penFacts, entry.date));
+  const entryPen = stays
+    ? pens.withId(stays.record.entryPenId)
     : penName
       ? pens.named(penName)
       : defaultPen();
-  if (!existing && entryPen.archived) return refuseAll(archivedPen(entryPen));
+  if (!stays && entryPen.archived) return refuseAll(archivedPen(entryPen));
   const allMoves = [
     ...listedMoves,
     ...impliedMoves(penFacts.filter(isImplied), existing).filter(isInStay),

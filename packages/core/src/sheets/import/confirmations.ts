@@ -1,6 +1,7 @@
 import { question, type Confirmation, type QuestionCode } from '../../commands/questions';
 import { vaccineKey } from '../../commands/vaccine-form';
 import type { Vaccination } from '../../records/schemas';
+import { pushTo } from '../../values/collections';
 import { formatDay } from '../../values/day';
 import { formatKg } from '../../values/number';
 import type { VaccinationFact } from '../read/sheet-row';
@@ -27,7 +28,8 @@ export function confirmationsFor(preview: ImportPreview): Confirmation[] {
   const kinds: [QuestionCode, string[]][] = [
     ['maybePounds', unit],
     ['unusualWeight', unusual],
-    ['secondRecord', changes.flatMap(secondsOfTheDay)],
+    ['secondRecord', changes.flatMap((one) => [...secondsOfTheDay(one), ...repeatedDoses(one)])],
+    ['correctFromSheet', changes.flatMap(corrections)],
     ['saleInWithdrawal', sales],
   ];
   return kinds
@@ -43,8 +45,6 @@ function secondsOfTheDay({ animal, weighings, vaccinations }: AnimalChange): str
   const { existing, tag } = animal;
   if (!existing) return [];
   const weightOn = new Map(existing.weights.map((weight) => [weight.date, weight]));
-  const doseOf = (given: VaccinationFact | Vaccination): string =>
-    `${given.date} ${vaccineKey(given)}`;
   const doses = new Set(existing.events('vaccination').map(doseOf));
   const weighed = weighings.flatMap(({ fact: { date, kg } }) => {
     const known = weightOn.get(date);
@@ -52,10 +52,37 @@ function secondsOfTheDay({ animal, weighings, vaccinations }: AnimalChange): str
       ? `${tag} weighed ${formatKg(known.kg)} on ${formatDay(date)}, and the sheet says ${formatKg(kg)}.`
       : [];
   });
-  const given = vaccinations.flatMap(({ fact }) =>
-    doses.has(doseOf(fact))
-      ? `${tag} already had ${fact.vaccine} on ${formatDay(fact.date)}, with another dose or withdrawal.`
+  const given = vaccinations.flatMap(({ fact, corrects }) =>
+    !corrects && doses.has(doseOf(fact))
+      ? `${tag} already had ${fact.vaccine} on ${formatDay(fact.date)}, and the sheet adds another dose.`
       : [],
   );
   return [...weighed, ...given];
+}
+
+function doseOf(given: VaccinationFact | Vaccination): string {
+  return `${given.date} ${vaccineKey(given)}`;
+}
+
+function repeatedDoses({ animal, vaccinations }: AnimalChange): string[] {
+  const byDose = new Map<string, VaccinationFact[]>();
+  for (const { fact, corrects } of vaccinations) if (!corrects) pushTo(byDose, doseOf(fact), fact);
+  return [...byDose.values()].flatMap(([first, ...others]) =>
+    first && others.length > 0
+      ? `${animal.tag} has ${others.length + 1} doses of ${first.vaccine} on ${formatDay(first.date)} in the sheet.`
+      : [],
+  );
+}
+
+function corrections({ animal, vaccinations }: AnimalChange): string[] {
+  return vaccinations.flatMap(({ fact, corrects }) => {
+    if (!corrects) return [];
+    const change = (label: string, from: string | null, to: string | null): string[] =>
+      to === null || to === from ? [] : [`${label} ${from ?? 'none'} becomes ${to}`];
+    const changes = [
+      ...change('batch', corrects.batchNo, fact.batchNo),
+      ...change('route', corrects.route, fact.route),
+    ];
+    return `${animal.tag}, ${fact.vaccine} on ${formatDay(fact.date)}: ${changes.join(', ')}.`;
+  });
 }

@@ -1,6 +1,10 @@
 import type { CommandContext } from '../../commands/context';
+import type { HerdAnimal } from '../../herd/herd-animal';
 import type { Entity } from '../../records/entities';
+import type { Day } from '../../values/day';
 import { deriveId } from '../../values/derived-id';
+import { tagKey } from '../../values/tag';
+import type { Identity } from '../read/sheet-row';
 
 /**
  * An id that follows from what a record means, so that two phones which import one file make
@@ -18,13 +22,23 @@ export function importedId(
   }
 }
 
-/** The id of the animal that a row of our own export is about, here or in the farm it came from. */
-export function idForKey({ farmId, herd }: CommandContext, key: string): string | null {
-  const isThere = (id: string): boolean => herd.animal(id)?.record.deleted === false;
-  if (isThere(key)) return key;
+/** What a new animal's id follows from. */
+export function animalMeaning({ key, tag, eid }: Identity, entryDay: Day): string {
+  return key ?? `${tagKey(tag)} ${eid} ${entryDay}`;
+}
+
+/** The animals that imports have made from one meaning, deleted ones included. */
+export function animalsImportedAs({ farmId, herd }: CommandContext, meaning: string): HerdAnimal[] {
+  const animals: HerdAnimal[] = [];
   for (let generation = 0; ; generation++) {
-    const id = deriveId(farmId, 'animal', key, generation);
-    if (isThere(id)) return id;
-    if (!herd.records.get('animal', id)) return null;
+    const animal = herd.animal(deriveId(farmId, 'animal', meaning, generation));
+    if (!animal) return animals;
+    animals.push(animal);
   }
+}
+
+/** The id of the animal that a row of our own export is about, here or in the farm it came from. */
+export function idForKey(context: CommandContext, key: string): string | null {
+  if (context.herd.animal(key)?.record.deleted === false) return key;
+  return animalsImportedAs(context, key).find(({ record }) => !record.deleted)?.id ?? null;
 }

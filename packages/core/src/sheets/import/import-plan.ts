@@ -1,12 +1,14 @@
 import type { CommandContext } from '../../commands/context';
-import { create, edit, type Draft } from '../../commands/drafts';
+import { correct, create, edit, type Draft } from '../../commands/drafts';
 import { plan, refuse, reject, WHOLE_FORM, type Plan, type RefusalCode } from '../../commands/plan';
 import { LIMITS } from '../../limits';
+import type { Vaccination } from '../../records/schemas';
 import { chunks, remembered } from '../../values/collections';
-import { tagKey } from '../../values/tag';
+import { tidyCell } from '../table';
 import type { AnimalChange } from './animal-change';
 import { confirmationsFor } from './confirmations';
-import { importedId } from './ids';
+import { fillInDetails } from './filled-in';
+import { animalMeaning, importedId } from './ids';
 import { penKey, type SheetPen } from './pen-book';
 import type { ImportPreview } from './preview';
 import { summarise } from './summary';
@@ -21,7 +23,11 @@ export function whyNoImport({
 }
 
 /** The records of a preview, which must be of the herd as it is now. Each animal is one change. */
-export function planImport(context: CommandContext, preview: ImportPreview): Plan {
+export function planImport(
+  context: CommandContext,
+  preview: ImportPreview,
+  fileName: string,
+): Plan {
   const obstacle = whyNoImport(context);
   if (obstacle) return refuse(obstacle);
   if (!preview.isSettled) return reject(WHOLE_FORM, 'Answer the questions first');
@@ -39,7 +45,14 @@ export function planImport(context: CommandContext, preview: ImportPreview): Pla
       LIMITS.opsPerGroup,
     ),
   );
-  return plan(context, [...pens, ...animals], confirmationsFor(preview));
+  const groups = [...pens, ...animals];
+  const receipt = groups.length > 0 ? [draftReceipt(context, importId, fileName)] : [];
+  return plan(context, [receipt, ...groups], confirmationsFor(preview));
+}
+
+export function draftReceipt(context: CommandContext, id: string, fileName: string): Draft {
+  const name = tidyCell(fileName).slice(0, LIMITS.nameLength).trim() || null;
+  return create(context, 'sheetImport', { id, name });
 }
 
 type Shared = ImportPreview['defaults'] & {
@@ -49,12 +62,16 @@ type Shared = ImportPreview['defaults'] & {
 
 function draftChange(context: CommandContext, change: AnimalChange, shared: Shared): Draft[] {
   const { importId, penId, entryCycleId } = shared;
-  const { existing, key, tag, eid, sex, breed, formerTags } = change.animal;
+  const { existing, tag, eid, sex, breed, formerTags } = change.animal;
   const animalId =
     existing?.id ??
-    importedId(context, 'animal', key ?? `${tagKey(tag)} ${eid} ${change.growth.from.date}`);
+    importedId(context, 'animal', animalMeaning(change.animal, change.growth.from.date));
   const drafts = existing
-    ? edit(context, 'animal', existing.record, { eid, sex, breed })
+    ? edit(context, 'animal', existing.record, {
+        ...fillInDetails(existing.record, change.animal, importId),
+        entryPenId: penId(change.entryPen),
+        deleted: false,
+      })
     : [
         create(context, 'animal', {
           id: animalId,
@@ -82,8 +99,13 @@ function draftChange(context: CommandContext, change: AnimalChange, shared: Shar
   for (const {
     fact: { kind, place, ...given },
     meaning,
+    corrects,
   } of change.vaccinations) {
-    drafts.push(create(context, kind, { id: idOf(kind, meaning), importId, animalId, ...given }));
+    const id = idOf(kind, meaning);
+    if (corrects) {
+      // First, so that no split of a long history parts a correction's two halves.
+      drafts.unshift(...draftCorrection(context, corrects, given, { id, importId }));
+    } else drafts.push(create(context, kind, { id, importId, animalId, ...given }));
   }
   for (const { date, from, to, meaning } of change.moves) {
     const pens = { fromPenId: penId(from), toPenId: penId(to) };
@@ -114,4 +136,17 @@ function draftChange(context: CommandContext, change: AnimalChange, shared: Shar
     );
   }
   return drafts;
+}
+
+/** An empty cell takes nothing away. */
+function draftCorrection(
+  context: CommandContext,
+  given: Vaccination,
+  { batchNo, route }: Pick<Vaccination, 'batchNo' | 'route'>,
+  marks: Pick<Vaccination, 'id' | 'importId'>,
+): Draft[] {
+  const changes = { batchNo: batchNo ?? given.batchNo, route: route ?? given.route };
+  return correct(context, 'vaccination', given, changes).map((draft) =>
+    draft.op === 'upsert' ? { ...draft, record: { ...draft.record, ...marks } } : draft,
+  );
 }

@@ -1,12 +1,11 @@
 import { describe, expect, it } from 'vitest';
 
-import { correct, create, edit } from '../../commands/drafts';
+import { correct, edit } from '../../commands/drafts';
 import { plan } from '../../commands/plan';
 import { LIMITS } from '../../limits';
 import { importOf, openQuestionsIn, previewOf, refusalsIn, TestFarm } from '../../testing';
 import type { TestAnswers } from '../../testing';
 import { addDays } from '../../values/day';
-import { pastImports, undoImport } from './past-imports';
 import { displacedEntry, summarise } from './summary';
 
 const WEIGHTS = 'Tag,Date,Weight,Pen\n';
@@ -23,7 +22,6 @@ function farmWith(...sheets: string[]) {
     look: (sheet: string, answers?: TestAnswers) => previewOf(farm.context, sheet, answers),
     animal: (tag: string) => farm.herd.withTag(tag)[0]!,
     penOf: (tag: string) => farm.herd.nameOf('pen', farm.herd.withTag(tag)[0]!.penId),
-    undoLast: () => farm.save(undoImport(farm.context, pastImports(farm.herd)[0]!.id)),
   };
 }
 
@@ -73,6 +71,7 @@ describe('importing', () => {
     );
     const { groups } = farmWith().load(WEIGHTS + rows.join('\n'));
     expect(groups.map(({ length }) => length)).toEqual([
+      1,
       LIMITS.opsPerGroup,
       LIMITS.opsPerGroup,
       51,
@@ -104,7 +103,7 @@ describe('repeating', () => {
     const asked = (sheet: string) => load(sheet).confirmations.map(({ message }) => message);
     expect([...asked(SESSION.replace('230', '232')), ...asked(`${given}21`)]).toEqual([
       '007 weighed 230 kg on 25 Jan 2026, and the sheet says 232 kg.',
-      '8 already had Lepto on 10 Jan 2026, with another dose or withdrawal.',
+      '8 already had Lepto on 10 Jan 2026, and the sheet adds another dose.',
     ]);
   });
 
@@ -113,6 +112,46 @@ describe('repeating', () => {
     const last = animal('007').events('weighing')[1]!;
     farm.save(plan(farm.context, [correct(farm.context, 'weighing', last, { kg: 232 })]));
     expect(load(SESSION).groups).toEqual([]);
+  });
+
+  it('knows an animal whose tag has since been fixed', () => {
+    const { farm, animal, load } = farmWith(SESSION);
+    farm.save(plan(farm.context, [edit(farm.context, 'animal', animal('8').record, { tag: 'B' })]));
+    expect(load(SESSION).groups).toEqual([]);
+    load(`${SESSION}\n8,2026-01-25,270,West\nB,2026-02-04,280,West`);
+    expect([farm.herd.animals.length, animal('B').weights.length]).toEqual([2, 3]);
+  });
+
+  it.each([
+    ['that differ only in batch', ['A1', 'A2']],
+    ['that are all alike', ['A1', 'A1', 'A1']],
+  ])('keeps doses %s, after asking', (_, batches) => {
+    const { load, animal } = farmWith(SESSION);
+    const rows = batches.map((batch) => `\n8,2026-01-10,Lepto,2,30,${batch}`);
+    const sheet = `Tag,Date,Vaccine,Dose,Withdrawal,Batch${rows.join('')}`;
+    expect(load(sheet).confirmations).toMatchObject([
+      { message: `8 has ${batches.length} doses of Lepto on 10 Jan 2026 in the sheet.` },
+    ]);
+    expect(
+      animal('8')
+        .events('vaccination')
+        .map(({ batchNo }) => batchNo),
+    ).toEqual(batches);
+    expect(load(sheet).groups).toEqual([]);
+  });
+
+  it('offers a mended batch or route as a correction', () => {
+    const given = 'Tag,Date,Vaccine,Dose,Withdrawal,Batch,Route\n8,2026-01-10,Lepto,2,30,';
+    const { look, load, animal } = farmWith(SESSION, `${given}A1,IM`);
+    expect(summarise(look(`${given}A2,SC`).changes)).toMatchObject({
+      corrected: 1,
+      isEmpty: false,
+    });
+    expect(load(`${given}A2,SC`).confirmations).toMatchObject([
+      { message: '8, Lepto on 10 Jan 2026: batch A1 becomes A2, route IM becomes SC.' },
+    ]);
+    expect(animal('8').events('vaccination')).toMatchObject([{ batchNo: 'A2', route: 'SC' }]);
+    for (const labels of ['A2,SC', 'A1,IM', ',']) expect(load(given + labels).groups).toEqual([]);
   });
 
   it('counts a weighing typed by hand as already there', () => {
@@ -352,54 +391,6 @@ describe('vaccinations, moves and exits', () => {
     expect(refusalsIn(look('Tag,Date,To pen\n8,2026-02-01,East'))).toEqual([
       '2: 8: No animal has worn this tag since 25 Jan 2026',
     ]);
-  });
-});
-
-describe('undoing', () => {
-  it('removes an import whole, after which it can be made again', () => {
-    const { farm, load, undoLast, animal } = farmWith(SESSION);
-    expect(undoLast().confirmations[0]!.message).toBe('This removes 2 animals, 3 weighings.');
-    expect([farm.herd.animals, farm.herd.list('pen').length, pastImports(farm.herd)]).toEqual([
-      [],
-      1,
-      [],
-    ]);
-    load(SESSION);
-    expect(animal('007').adg).toBe(1.5);
-  });
-
-  it('spares an animal with later records, and its pen', () => {
-    const { farm, animal, undoLast, load } = farmWith(SESSION);
-    farm.save(
-      plan(farm.context, [
-        [
-          create(farm.context, 'weighing', {
-            animalId: animal('8').id,
-            date: '2026-01-15',
-            kg: 260,
-          }),
-        ],
-      ]),
-    );
-    expect(undoLast().confirmations[0]!.message).toContain(
-      '1 animal with later records will be kept: 8.',
-    );
-    expect(farm.herd.animals.map(({ tag, adg }) => [tag, adg])).toEqual([['8', 1]]);
-    expect(farm.herd.list('pen').map(({ name }) => name)).toEqual(['Pen 1', 'West']);
-    load(SESSION);
-    expect([farm.herd.animals.length, animal('8').weights.length]).toEqual([2, 2]);
-  });
-
-  it('takes a later session off animals that were already there', () => {
-    const later = `${WEIGHTS}8,2026-02-01,280,East`;
-    const { farm, animal, undoLast, load, penOf } = farmWith(SESSION, later);
-    farm.save(
-      plan(farm.context, [edit(farm.context, 'animal', animal('8').record, { breed: 'Angus' })]),
-    );
-    undoLast();
-    expect([animal('8').latest?.kg, penOf('8')]).toEqual([250, 'West']);
-    load(later);
-    expect([animal('8').latest?.kg, penOf('8')]).toEqual([280, 'East']);
   });
 });
 

@@ -1,14 +1,16 @@
 import type { HerdAnimal } from '../../herd/herd-animal';
 import type { EventRecord, Vaccination } from '../../records/schemas';
 import { round } from '../../values/number';
-import { tagKey } from '../../values/tag';
-import type { Fact } from '../read/sheet-row';
+import type { Fact, VaccinationFact } from '../read/sheet-row';
+import { sortOutDoses } from './novel-doses';
 import { penKey, type PenBook } from './pen-book';
 
 /** A fact that the herd lacks, with what sets it apart from the animal's others. */
 export interface Novel<Kind extends Fact = Fact> {
   readonly fact: Kind;
   readonly meaning: string;
+  /** The recorded dose whose batch or route the fact puts right. */
+  readonly corrects?: Vaccination;
 }
 
 export function ofKind<Kind extends Fact['kind']>(
@@ -20,18 +22,13 @@ export function ofKind<Kind extends Fact['kind']>(
 
 /** Weights compare to the 0.1 kg that is shown, so that 700 lb is the 317.5 kg already there. */
 const weighing = (date: string, kg: number): string => `${date} weighed ${round(kg, 1)}`;
-const vaccination = (
-  given: Pick<Vaccination, 'date' | 'vaccine' | 'doseMl' | 'withdrawalDays'>,
-): string => `${given.date} given ${tagKey(given.vaccine)} ${given.doseMl} ${given.withdrawalDays}`;
 const movement = (date: string, pen: string): string => `${date} moved ${penKey(pen)}`;
 const exit = (date: string, status: string): string => `${date} left ${status}`;
 
-function meaningOf(fact: Fact): string {
+function meaningOf(fact: Exclude<Fact, VaccinationFact>): string {
   switch (fact.kind) {
     case 'weighing':
       return weighing(fact.date, fact.kg);
-    case 'vaccination':
-      return vaccination(fact);
     case 'movement':
       return movement(fact.date, fact.to);
     case 'exit':
@@ -47,7 +44,6 @@ function recordedMeanings(animal: HerdAnimal, pens: PenBook): Map<string, number
       counts.set(meaning, (counts.get(meaning) ?? 0) + 1);
   };
   for (const event of animal.history('weighing')) count(event, weighing(event.date, event.kg));
-  for (const event of animal.history('vaccination')) count(event, vaccination(event));
   for (const event of animal.history('movement'))
     count(event, movement(event.date, pens.withId(event.toPenId).name));
   for (const event of animal.history('exit')) {
@@ -58,7 +54,7 @@ function recordedMeanings(animal: HerdAnimal, pens: PenBook): Map<string, number
 }
 
 /**
- * The facts that are not yet recorded, and how many are. `facts` are in order of date.
+ * The facts that are not yet recorded, and how many are. Each kind is in order of date.
  * A row that is merely repeated is taken once; a pen that is entered twice in a day is two moves.
  */
 export function sortOutNovel(
@@ -67,11 +63,15 @@ export function sortOutNovel(
   pens: PenBook,
 ): { novel: Novel[]; known: number } {
   const recorded = animal ? recordedMeanings(animal, pens) : new Map<string, number>();
-  const novel: Novel[] = [];
+  const doses = sortOutDoses(
+    facts.filter((fact) => fact.kind === 'vaccination'),
+    animal,
+  );
+  const novel: Novel[] = [...doses.novel];
   const taken = new Map<string, number>();
   const seenInSheet = new Map<string, number>();
   const previous = new Map<string, string>();
-  let known = 0;
+  let { known } = doses;
   const entryDay = animal?.entry?.date ?? facts[0]?.date;
 
   for (const fact of facts) {
@@ -80,9 +80,10 @@ export function sortOutNovel(
       taken.set(weighing(fact.date, fact.kg), 1);
   }
   for (const fact of facts) {
+    if (fact.kind === 'vaccination') continue;
     const said = meaningOf(fact);
     const { sheet } = fact.place;
-    const isRepeat = fact.kind === 'vaccination' || previous.get(sheet + fact.kind) === said;
+    const isRepeat = previous.get(sheet + fact.kind) === said;
     const nth = isRepeat ? 1 : (seenInSheet.get(sheet + said) ?? 0) + 1;
     previous.set(sheet + fact.kind, said);
     if (!isRepeat) seenInSheet.set(sheet + said, nth);

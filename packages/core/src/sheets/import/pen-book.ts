@@ -2,6 +2,8 @@ import type { Herd } from '../../herd/herd';
 import { remembered } from '../../values/collections';
 import { penLabel } from '../../values/pen-label';
 import { tagKey } from '../../values/tag';
+import { keysOf } from '../export/record-keys';
+import type { KeyOf } from '../export/sheet-fields';
 
 /** One of the farm's pens, or one that the import will create. Each pen has one such object. */
 export interface SheetPen {
@@ -18,8 +20,8 @@ export function penKey(name: string): string {
 
 export class PenBook {
   readonly withId = remembered((id: string): SheetPen => {
-    const { name = '', archived = false } = this.herd.records.get('pen', id) ?? {};
-    return { id, name, archived };
+    const { archived = false } = this.herd.records.get('pen', id) ?? {};
+    return { id, name: this.keyOf('pen', id) ?? '', archived };
   });
 
   readonly named = remembered((name: string): SheetPen => {
@@ -29,14 +31,18 @@ export class PenBook {
     return pen;
   });
 
+  /** Two pens of one name are told apart as an export tells them. */
+  private readonly keyOf: KeyOf;
   private readonly exact = new Map<string, SheetPen>();
   private readonly alike = new Map<string, SheetPen>();
 
   constructor(private readonly herd: Herd) {
+    this.keyOf = keysOf(herd);
     // An open pen comes before an archived one of the same name.
-    for (const { id, name } of [...herd.list('pen'), ...herd.openPens]) {
-      this.exact.set(name, this.withId(id));
-      this.alike.set(penKey(name), this.withId(id));
+    for (const { id } of [...herd.list('pen'), ...herd.openPens]) {
+      const pen = this.withId(id);
+      this.exact.set(pen.name, pen);
+      this.alike.set(penKey(pen.name), pen);
     }
   }
 }

@@ -8,8 +8,10 @@ import { readTables } from '../read/read-tables';
 import type { RowProblem } from '../read/sheet-row';
 import type { Table } from '../table';
 import { changeFor, type AnimalChange } from './animal-change';
+import { matchImportedBefore } from './imported-before';
 import { matchRows } from './match-rows';
 import { PenBook, type SheetPen } from './pen-book';
+import { sheetsToMatch } from './restore-farm';
 
 /** All that an import would do. Nothing is saved until its plan is. */
 export interface ImportPreview extends Pick<Reading, 'summaries' | 'weighDays' | 'obstacles'> {
@@ -35,10 +37,16 @@ export function previewImport(
   answerer: Answerer,
 ): ImportPreview {
   const interview = new Interview(answerer);
-  const { rows, problems, ...reading } = readTables(tables, interview, context.today);
+  const { rows, problems, ...reading } = readTables(
+    sheetsToMatch(tables),
+    interview,
+    context.today,
+  );
   const isSettled = (): boolean => !interview.isWaiting && reading.obstacles.length === 0;
 
-  const animals = isSettled() ? matchRows(context, rows, interview, problems) : [];
+  const animals = isSettled()
+    ? matchImportedBefore(context, matchRows(context, rows, interview, problems))
+    : [];
   const pens = new PenBook(context.herd);
   let chosenPen: SheetPen | undefined;
   const defaultPen = (): SheetPen => (chosenPen ??= askPen(context, pens, interview));

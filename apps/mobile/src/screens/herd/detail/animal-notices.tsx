@@ -15,6 +15,7 @@ export function AnimalNotices({ animal }: { readonly animal: HerdAnimal }): Reac
   const { exit, record, tag } = animal;
   // A sale within a withdrawal stays on the animal's page for good.
   const withdrawal = exit?.status === 'dead' ? null : animal.withdrawalOn(exit?.date ?? today);
+  const flags = pageFlagsOf(herd, animal).map((flag) => <FlagNotice key={flag.kind} flag={flag} />);
 
   if (record.deleted) {
     const restore = (): unknown =>
@@ -23,21 +24,22 @@ export function AnimalNotices({ animal }: { readonly animal: HerdAnimal }): Reac
         failureTitle: "Can't restore it",
       });
     return (
-      <Notice
-        danger
-        icon="delete-outline"
-        title={`Deleted by ${nameOf(record.byUserId)}`}
-        message="It is left out of the herd and of every report."
-      >
-        <PillButton label="Restore" onPress={restore} />
-      </Notice>
+      <>
+        <Notice
+          danger
+          icon="delete-outline"
+          title={`Deleted by ${nameOf(record.byUserId)}`}
+          message="It is left out of the herd and of every report."
+        >
+          <PillButton label="Restore" onPress={restore} />
+        </Notice>
+        {flags}
+      </>
     );
   }
   return (
     <>
-      {pageFlagsOf(herd, animal).map((flag) => (
-        <FlagNotice key={flag.kind} flag={flag} />
-      ))}
+      {flags}
       {exit && (
         <Notice
           icon="exit-to-app"

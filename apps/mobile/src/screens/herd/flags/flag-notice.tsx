@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { acknowledgeSale, deleteAnimal, explainFlag, FLAG_TITLES } from '@tallybook/core';
-import { keepFlaggedAnimal, type Flag } from '@tallybook/core';
+import { keepFlaggedAnimal, leaveDeleted, restorePen, type Flag } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
@@ -11,6 +11,9 @@ const ADVICE: Readonly<Record<Flag['kind'], string>> = {
   duplicateEid: 'Merge them if they are one animal, or use Edit to change the wrong EID.',
   saleInWithdrawal: 'Tell the buyer, or correct the record that is wrong.',
   createdByMistake: 'A manager can delete it, or keep it if it is a real animal.',
+  afterDeletion: 'Restore it, and merge it if it has been added again. Or leave it deleted.',
+  deletedPen: 'Bring the pen back, or move the animal.',
+  noWeight: 'Weigh it, or import its weights again.',
   afterExit: 'Correct or remove it in the timeline, or correct the exit.',
   datedAhead: 'Correct the date in the timeline, and check the clock of the phone that saved it.',
 };
@@ -61,6 +64,30 @@ export function FlagNotice({ flag }: { readonly flag: Flag }): ReactNode {
             }
           />
         </>
+      )}
+      {flag.kind === 'afterDeletion' && (
+        <PillButton
+          kind="outlined"
+          label="Leave it deleted"
+          onPress={() =>
+            run((context) => leaveDeleted(context, animalId), {
+              done: `${flag.animal.tag} stays deleted`,
+              undoable: true,
+              failureTitle: "Can't leave it deleted",
+            })
+          }
+        />
+      )}
+      {flag.kind === 'deletedPen' && (
+        <PillButton
+          label="Bring the pen back"
+          onPress={() =>
+            run((context) => restorePen(context, { penId: flag.animal.penId }), {
+              done: 'The pen is back',
+              failureTitle: "Can't bring it back",
+            })
+          }
+        />
       )}
       {flag.kind === 'saleInWithdrawal' && (
         <PillButton

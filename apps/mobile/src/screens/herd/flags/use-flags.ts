@@ -1,4 +1,4 @@
-import { flagsOf, type Flag, type Herd } from '@tallybook/core';
+import { deletedAnimals, flagsOf, type Flag, type Herd } from '@tallybook/core';
 import { useEffect, useState } from 'react';
 
 const SLICE_MS = 8;
@@ -12,7 +12,7 @@ export function useFlags(herd: Herd): readonly Flag[] | null {
   useEffect(() => {
     if (!herd.records.complete) return undefined;
     const found: Flag[] = [];
-    const waiting = [...herd.animals];
+    const waiting = [...herd.animals, ...deletedAnimals(herd)];
     let timer: ReturnType<typeof setTimeout>;
     const slice = (): void => {
       const deadline = Date.now() + SLICE_MS;
