@@ -1,6 +1,7 @@
 import Papa from 'papaparse';
 
 import type { Day } from '../../values/day';
+import { sum } from '../../values/totals';
 import { FARM_WORKBOOK_LIMITS } from '../table';
 
 /** Text stays text; a day becomes a real date in a workbook. */
@@ -17,9 +18,31 @@ export interface ExportTable {
 /** How each heading's cell is worked out, in the order of the columns. */
 export type ExportColumns<Item> = Readonly<Record<string, (item: Item) => ExportCell>>;
 
+export type Listing<Item> = Pick<readonly Item[], 'length' | 'at'>;
+
+/** Like `flatMap`, but it holds one group's items at a time. It is quickest read in order. */
+export function flatListing<Group, Item>(
+  groups: readonly Group[],
+  itemsOf: (group: Group) => readonly Item[],
+): Listing<Item> {
+  let [next, start] = [0, 0];
+  let items: readonly Item[] = [];
+  return {
+    length: sum(groups, (group) => itemsOf(group).length),
+    at(index) {
+      if (index < start) [next, start, items] = [0, 0, []];
+      while (index >= start + items.length && next < groups.length) {
+        start += items.length;
+        items = itemsOf(groups[next++] as Group);
+      }
+      return items[index - start];
+    },
+  };
+}
+
 export function tabulate<Item>(
   name: string,
-  items: readonly Item[],
+  items: Listing<Item>,
   columns: ExportColumns<Item>,
 ): ExportTable {
   const cells = Object.values(columns);
@@ -27,7 +50,10 @@ export function tabulate<Item>(
     name,
     headings: Object.keys(columns),
     size: items.length,
-    row: (index) => cells.map((cell) => cell(items[index] as Item)),
+    row: (index) => {
+      const item = items.at(index) as Item;
+      return cells.map((cell) => cell(item));
+    },
   };
 }
 

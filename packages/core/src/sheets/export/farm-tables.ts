@@ -6,7 +6,8 @@ import { compareEvents, currentEvents } from '../../records/current-events';
 import { ANIMAL_EVENTS, ENTITIES, type AnimalEventEntity } from '../../records/entities';
 import type { FeedBatch, Records, SyncedRecord } from '../../records/schemas';
 import { rememberedWeakly } from '../../values/collections';
-import { dayCell, tabulate, type ExportColumns, type ExportTable } from './export-table';
+import { dayCell, flatListing, tabulate } from './export-table';
+import type { ExportColumns, ExportTable, Listing } from './export-table';
 import { byTag, ENTRY, EXIT, HERD_LIST, herdListTable, type ExportSource } from './herd-tables';
 import { keysOf, listedRecords } from './record-keys';
 import { ANIMAL_KEY, BATCH_KEY, BULK, deletedField, listFieldOf } from './record-sheets';
@@ -47,12 +48,17 @@ function isAnimalEvent(entity: SheetEntity): entity is AnimalEventEntity {
 }
 
 /** An animal's events are those that stand, with any that are dated after its exit. */
-function recordsOf(herd: Herd, entity: SheetEntity): readonly SyncedRecord[] {
+function rowsFor(herd: Herd, entity: SheetEntity): Listing<SyncedRecord> {
   if (isAnimalEvent(entity))
-    return inTagOrder(herd).flatMap((one) => currentEvents(one.history(entity)));
+    return flatListing(inTagOrder(herd), (animal) => currentEvents(animal.history(entity)));
   if (entity === 'animal') return inTagOrder(herd).map(({ record }) => record);
   if (entity === 'penFeeding') return herd.events(entity);
-  return entity === 'feedBatch' ? batchesOf(herd) : listedRecords(herd, entity);
+  const records = entity === 'feedBatch' ? batchesOf(herd) : listedRecords(herd, entity);
+  const list = listFieldOf(entity);
+  if (!list) return records;
+  return flatListing<SyncedRecord, SyncedRecord>(records, (record) =>
+    (Reflect.get(record, list) as unknown[]).map((item) => ({ ...record, [list]: [item] })),
+  );
 }
 
 /** A removed batch still counts for the pens that were fed from it. */
@@ -95,13 +101,7 @@ function columnsFor(
 
 /** All the records of a kind, unsynced ones included. */
 export function recordTable(source: ExportSource, entity: SheetEntity): ExportTable {
-  const records = recordsOf(source.herd, entity);
-  const list = listFieldOf(entity);
-  const rows = list
-    ? records.flatMap((record) =>
-        (Reflect.get(record, list) as unknown[]).map((item) => ({ ...record, [list]: [item] })),
-      )
-    : records;
+  const rows = rowsFor(source.herd, entity);
   return tabulate(RECORD_SHEETS[entity].name, rows, columnsFor(source, entity));
 }
 
