@@ -46,7 +46,10 @@ const MOST_RECORDS_NAMED = 4;
 /** A change in a farmer's words: "Weighing, A-001, 362 kg". */
 export function describeChange(herd: Herd, changed: readonly ChangedRecord[]): string {
   const replaced = new Set(changed.map(({ record }) => replacesIdOf(record)));
-  const named = changed.filter(({ record }) => !record || !replaced.has(record.id));
+  const named = changed
+    .filter(({ record }) => !record || !replaced.has(record.id))
+    // A load only rides along with its first animal, which is what the user saved.
+    .filter(({ entity }) => entity !== 'load' || changed.length === 1);
   const tagOf = (animalId: string): string | undefined =>
     herd.animal(animalId)?.tag ??
     (changed.find(({ record }) => record?.id === animalId)?.record as Records['animal'] | undefined)
@@ -77,6 +80,7 @@ const FIELD_NAMES: Partial<Record<string, string>> = {
   eventsAtDeletion: 'deletion',
   filledIn: 'imported details',
   mergedIntoId: 'merge',
+  beforeMerge: 'merge',
   party: 'supplier or buyer',
 };
 
@@ -84,7 +88,7 @@ const FIELD_NAMES: Partial<Record<string, string>> = {
 export function describeFields(fields: readonly string[]): string {
   const spaced = (field: string): string =>
     field.replace(/Id$/, '').replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
-  return fields.map((field) => FIELD_NAMES[field] ?? spaced(field)).join(', ');
+  return [...new Set(fields.map((field) => FIELD_NAMES[field] ?? spaced(field)))].join(', ');
 }
 
 function replacesIdOf(record: SyncedRecord | undefined): string | null {

@@ -69,7 +69,7 @@ export class ListedChange {
 
   /** The animal that it is about, if that is in the herd. */
   get animalId(): string | undefined {
-    const [first] = this.records;
+    const first = this.records.find(({ entity }) => entity !== 'load');
     const id =
       first?.record && (first.entity === 'animal' ? first.record.id : animalIdOf(first.record));
     return id && this.herd.animal(id)?.id;
