@@ -86,12 +86,14 @@ export const MISHAPS = {
   }),
   restore: mishap(0.8, (farm) => putBack(farm, true)),
   rollBack: mishap(0.8, (farm) => putBack(farm, false)),
-  loseServer: mishap(0.5, ({ world, host, backups, hasLost }) => {
+  loseServer: mishap(0.5, async ({ world, host, backups, hasLost }) => {
     if (hasLost.phone) return;
     world.trace('server', () => 'is lost with its backups, and replaced');
     hasLost.server = true;
     backups.length = 0;
-    return host.replace();
+    await host.replace();
+    // A backup from before the farm came back.
+    if (world.dice.chance(0.5)) backups.push(await host.backUp());
   }),
 };
 

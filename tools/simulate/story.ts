@@ -23,6 +23,15 @@ const GROUNDWORK = [
   'putInLoad',
   'giveDrug',
 ] as const;
+const EXTRAS = [
+  'move',
+  'import',
+  'feedPen',
+  'addDiet',
+  'archivePen',
+  'closeCycle',
+  'exit',
+] as const;
 
 /** Who may lose stored records in a run. */
 type Loser = 'phones' | 'server';
@@ -55,11 +64,15 @@ async function setUp(farm: Farm, loser: Loser): Promise<void> {
     phone.losesLaterFields = loser === 'phones' && phone.version < PROTOCOL_VERSION;
     phone.hasWeakLink = dice.chance(weak);
   }
+  // The first backup may be older than the farm.
+  if (dice.chance(0.2)) farm.backups.push(await farm.host.backUp());
   await farm.found();
-  farm.backups.push(await farm.host.backUp());
+  if (farm.backups.length === 0) farm.backups.push(await farm.host.backUp());
   const [first] = farm.phones;
   const animals = new Array<'add'>(dice.between(0, 4)).fill('add');
-  for (const job of ['addPen', ...animals, ...(dice.chance(0.6) ? GROUNDWORK : [])] as const) {
+  const groundwork = dice.chance(0.6) ? GROUNDWORK : [];
+  const extras = EXTRAS.filter(() => dice.chance(0.35));
+  for (const job of ['addPen', ...animals, ...groundwork, ...extras] as const) {
     if (first.device) farm.work(first, first.device, job);
     await first.finish();
   }
@@ -83,7 +96,7 @@ async function workThroughTrouble(farm: Farm, loser: Loser): Promise<void> {
     await time.sleep(dice.between(0, pace));
     const phone = dice.pick(farm.phones);
     const { device } = phone;
-    if (maySignOut && farm.hasLost.server) mishaps.signOut = 4 * MISHAPS.signOut.weight;
+    if (maySignOut && farm.hasLost.server) mishaps.signOut = 10 * MISHAPS.signOut.weight;
     const step = dice.weighted({ work: 60, mishap: 22, tidy: 6, withdraw: 3, look: 12 });
     if (step === 'mishap') await MISHAPS[dice.weighted(mishaps)].strike(farm, phone);
     else if (phone.busy) continue;

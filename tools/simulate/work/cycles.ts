@@ -12,7 +12,7 @@ export const CYCLE_JOBS = {
     core.saveCycle(context, cycleForm(hand), hand.idOf('cycle')),
   ),
   closeCycle: job(0.5, (hand, context) => core.closeCycle(context, hand.idOf('cycle') ?? '')),
-  reopenCycle: job(0.5, (hand, context) => core.reopenCycle(context, hand.idOf('cycle') ?? '')),
+  reopenCycle: job(3, (hand, context) => core.reopenCycle(context, hand.idOf('cycle') ?? '')),
   assign: job(2, (hand, context) =>
     core.assignToCycle(context, {
       animalIds: hand.dice.pick([[hand.animalId()], hand.activeIds()]),

@@ -47,15 +47,15 @@ export const FEED_JOBS = {
   editIngredient: job(1, (hand) => saveIngredient(hand, hand.idOf('ingredient'))),
   addDiet: job(0.5, (hand) => saveDiet(hand)),
   editDiet: job(0.5, (hand) => saveDiet(hand, hand.idOf('diet'))),
-  deleteDiet: job(0.3, (hand, context) => core.deleteDiet(context, hand.idOf('diet') ?? '')),
+  deleteDiet: job(3, (hand, context) => core.deleteDiet(context, hand.idOf('diet') ?? '')),
   mixBatch: job(1, (hand) => saveBatch(hand)),
   correctBatch: job(1.5, (hand) => saveBatch(hand, eventId(hand, 'feedBatch'))),
-  removeBatch: job(0.5, (hand, context) =>
+  removeBatch: job(1, (hand, context) =>
     core.removeBatch(context, eventId(hand, 'feedBatch') ?? ''),
   ),
   feedPen: job(2, (hand) => saveFeeding(hand)),
   correctFeeding: job(1, (hand) => saveFeeding(hand, eventId(hand, 'penFeeding'))),
-  removeFeeding: job(0.5, (hand, context) =>
+  removeFeeding: job(1.5, (hand, context) =>
     core.removeFeeding(context, eventId(hand, 'penFeeding') ?? ''),
   ),
 };

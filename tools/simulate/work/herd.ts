@@ -65,13 +65,13 @@ export const HERD_JOBS = {
     (hand, context) => core.correctWeighing(context, { ...hand.event('weighing'), kg: hand.kg() }),
     2,
   ),
-  correctMove: job(2, (hand, context) =>
+  correctMove: job(3, (hand, context) =>
     core.correctMovement(context, { ...hand.event('movement'), toPenId: hand.penId() }),
   ),
   correctDose: job(1.5, (hand, context) =>
     core.correctVaccination(context, { ...hand.event('vaccination'), batchNo: hand.word() }),
   ),
-  correctExit: job(1, (hand, context) =>
+  correctExit: job(3, (hand, context) =>
     core.correctExit(context, { ...hand.event('exit'), kg: hand.kg() }),
   ),
   remove: job(3, (hand, context) => {
@@ -92,5 +92,8 @@ export const HERD_JOBS = {
     core.editPen(context, { penId: hand.penId(), name: hand.word(), capacity: '' }),
   ),
   archivePen: job(1, (hand, context) => core.archivePen(context, { penId: hand.penId() })),
-  reopenPen: job(1, (hand, context) => core.reopenPen(context, { penId: hand.penId() })),
+  reopenPen: job(2, (_hand, context) => {
+    const pen = context.herd.list('pen').find(({ archived }) => archived);
+    return pen && core.reopenPen(context, { penId: pen.id });
+  }),
 };
