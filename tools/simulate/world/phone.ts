@@ -1,5 +1,5 @@
 import { seededIds } from '@tallybook/core/testing';
-import { ENTITY_NAMES, fieldsAfter, PROTOCOL_VERSION } from '@tallybook/core';
+import { ENTITIES, ENTITY_NAMES, fieldsAfter, PROTOCOL_VERSION } from '@tallybook/core';
 import type { PullReply, PushReply, ReadyPlan } from '@tallybook/core';
 import { ApiError, noAnswer, Session, StorageError } from '@tallybook/device';
 import type { Device, HttpRequest, Platform } from '@tallybook/device';
@@ -106,7 +106,7 @@ export class Phone {
     device.sync.status.subscribe(({ phase }) => (this.isCatchingUp &&= phase !== 'synced'));
     const store = device.save.bind(device);
     device.save = async (planned, onProgress) => {
-      const plan = asVersion(this.version, planned);
+      const plan = asVersion(this.version, withoutEntitiesAfter(this.version, planned));
       const ids = (this.idsDrawn = []);
       const storing = store(plan, onProgress);
       this.idsDrawn = undefined;
@@ -150,6 +150,14 @@ export class Phone {
     if (this.losesLaterFields) dropFieldsAfter(this.version, answer);
     return answer;
   }
+}
+
+/** An older release does the same job without the records that came later. */
+function withoutEntitiesAfter(version: number, plan: ReadyPlan): ReadyPlan {
+  const groups = plan.groups
+    .map((group) => group.filter(({ entity }) => ENTITIES[entity].since <= version))
+    .filter((group) => group.length > 0);
+  return { ...plan, groups };
 }
 
 function dropFieldsAfter(version: number, { body }: Answer): void {
