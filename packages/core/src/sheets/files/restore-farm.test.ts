@@ -5,8 +5,8 @@ import { plan } from '../../commands/plan';
 import { currentEvents } from '../../records/current-events';
 import { ENTITIES } from '../../records/entities';
 import type { EventRecord } from '../../records/schemas';
-import { importOf, TestFarm } from '../../testing';
-import { rowsOf } from '../export/export-table';
+import { figuresIn, importOf, previewOf, TestFarm } from '../../testing';
+import { rowsOf, tableToCsv } from '../export/export-table';
 import { farmTables } from '../export/farm-tables';
 import { RECORD_SHEETS, SHEET_ENTITIES } from '../export/record-sheets';
 import { pastImports } from '../import/past-imports';
@@ -147,7 +147,7 @@ function fullFarm() {
         confirmedWithdrawalUntil: '2026-05-04',
       });
   }
-  const kept = farm.addAnimal('kept', { '2026-05-01': 280 });
+  const kept = farm.addAnimal('kept', { '2026-05-01': 280 }, { entryCycleId: cycleId });
   farm.addAnimal('merged', { '2026-05-21': 300 }, { mergedIntoId: kept });
   farm.addAnimal('deleted', { '2026-05-21': 300 }, { deleted: true });
   return farm;
@@ -179,6 +179,16 @@ it('adds nothing the second time, here or in the farm that it came from', async 
     expect(canRestoreInto(farm.herd)).toBe(false);
     expect(importOf(farm.context, tables)).toMatchObject({ groups: [] });
   }
+});
+
+it("takes none of the herd list's estimates for a weight", () => {
+  const { context } = new TestFarm(2);
+  const preview = previewOf(context, tableToCsv(tablesOf(fullFarm())[0]!));
+  expect(figuresIn(preview)).toEqual([
+    '0042 2026-05-01 300 2026-05-04 305 -',
+    '_x0041_ 2026-05-01 300 2026-05-04 303 -',
+    'kept 2026-05-01 280 2026-05-21 300 1.00',
+  ]);
 });
 
 it('is undone whole, and can be made again', async () => {
