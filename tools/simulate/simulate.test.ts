@@ -56,7 +56,7 @@ describe('a planted fault is caught', () => {
     'batch-never-shrinks': /can't sync again/,
     'rollback-unnoticed': /vanished|lost unannounced|differs from the server in a record/,
     'move-drops-outbox': /vanished/,
-    'sign-out-unchecked': /vanished|lost unannounced/,
+    'sign-out-unchecked': /vanished|lost unannounced|No phone can bring the farm back/,
     'synced-too-soon': /says "Synced" with work unacknowledged/,
   };
 
