@@ -83,14 +83,14 @@ export function useAnimalRow({ herd, animal, note, onOpen }: RowProps): AnimalRo
     ],
   };
   const adg = animal.adg === null ? 'no ADG yet' : formatAdg(animal.adg);
-  const spoken = [animal.tag, row.pen, row.weight, adg, row.status, ...row.warnings];
+  const spoken = [animal.tag, row.pen, row.weight, row.age && `weighed ${row.age}`, adg, row.gain];
   return {
     ...row,
     press: {
       testID: `animal-${animal.tag}`,
       role: ticked === undefined ? 'button' : 'checkbox',
       'aria-checked': ticked,
-      'aria-label': [...spoken, row.gain, row.age && `weighed ${row.age}`, ...row.remarks]
+      'aria-label': [...spoken, row.status, ...row.remarks, ...row.warnings]
         .filter(Boolean)
         .join(', '),
       onPress: () =>
