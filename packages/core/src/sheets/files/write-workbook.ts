@@ -23,10 +23,11 @@ export async function writeWorkbook(
   const sheets = tables.flatMap((table) => inSheets(table));
   const total = sum(sheets, ({ size }) => size);
   const strings = new Map<string, number>();
-  const packed: Uint8Array[] = [];
+  // A browser keeps blobs outside the page's memory, and joins them without a copy.
+  const packed: Blob[] = [];
   const zip = new Zip((error, bytes) => {
     if (error) throw error;
-    packed.push(bytes);
+    packed.push(new Blob([bytes as Uint8Array<ArrayBuffer>]));
   });
   let done = 0;
 
@@ -53,7 +54,7 @@ export async function writeWorkbook(
     );
   await add(STRINGS_PATH, stringsXml(strings));
   zip.end();
-  return new Blob(packed as Uint8Array<ArrayBuffer>[], { type: WORKBOOK_TYPE });
+  return new Blob(packed, { type: WORKBOOK_TYPE });
 }
 
 /** Each text is stored once for the whole workbook, and a cell gives its number. */

@@ -79,7 +79,7 @@ export function stayFigures(herd: Herd, animal: HerdAnimal): Figure[] {
 
 export function adgFigure(growth: Growth | null): Figure {
   const figure = { label: 'ADG', value: formatAdg(growth?.adg ?? null) };
-  if (!growth) return { ...figure, note: 'Shows once its history has synced' };
+  if (!growth) return { ...figure, note: 'Shows once its weights are here' };
   if (growth.adg === null) return { ...figure, note: `Needs weights ${MIN_ADG_DAYS} days apart` };
   return {
     ...figure,
