@@ -80,15 +80,15 @@ function namedAnimals(penName: string, { lost, ready, missed }: WeighedGroup): (
     [...some].sort((a, b) => compareTags(a.animal, b.animal));
   const tagOf = ({ tag }: HerdAnimal): string => tag;
   const lines = {
-    'lost weight': byTag(lost).map(
+    'Lost weight': byTag(lost).map(
       ({ animal, recentGain }) => `${animal.tag} (${recentGain && describeGain(recentGain)})`,
     ),
-    ready: byTag(ready).map(({ animal, kg }) => `${animal.tag} (${formatKg(kg)})`),
-    missed: [...missed].sort(compareTags).map(tagOf),
+    Ready: byTag(ready).map(({ animal, kg }) => `${animal.tag} (${formatKg(kg)})`),
+    Missed: [...missed].sort(compareTags).map(tagOf),
   };
   return Object.entries(lines).map(([what, names]) =>
     names.length > 0
-      ? html`<p><strong>${penName}, ${names.length} ${what}:</strong> ${names.join(', ')}</p>`
+      ? html`<p><strong>${what} in ${penName} (${names.length}):</strong> ${names.join(', ')}</p>`
       : null,
   );
 }
