@@ -6,7 +6,7 @@ import type { HerdAnimal } from './herd-animal';
 
 const MAX_ESTIMATE_DAYS = 90;
 /** A gain so slow that it would take longer than this says nothing of a date. */
-const MAX_DAYS_TO_FINISH = 730;
+export const MAX_DAYS_TO_FINISH = 730;
 
 /** The latest weight plus ADG × the days since. It is an estimate: mark it so, and never store it. */
 export function weightToday({ latest, adg, status }: HerdAnimal, today: Day): number | null {

@@ -1,7 +1,7 @@
-import { finishDate } from '../herd/readiness';
+import { MAX_DAYS_TO_FINISH } from '../herd/readiness';
 import type { Herd } from '../herd/herd';
 import type { Cycle } from '../records/schemas';
-import { formatDay } from '../values/day';
+import { addDays, formatDay } from '../values/day';
 import { formatTotalKg } from '../values/feed-amounts';
 import { counted, formatKg } from '../values/number';
 import type { CycleSummary } from './cycle-summary';
@@ -46,17 +46,19 @@ export function cycleReadings(summary: CycleSummary): Reading[] {
 }
 
 function daysToTarget(summary: CycleSummary): Reading {
-  const { cycle, current, entryKg, report } = summary;
+  const { cycle, current, entryKg } = summary;
   const target = formatKg(cycle.targetExitKg);
-  const finish = current && finishDate(cycle.targetExitKg, current, report.averageAdg);
-  const note = current
-    ? `From ${formatKg(current.kg)} on ${formatDay(current.date)} to ${target}` +
-      (finish ? `, so about ${formatDay(finish)}` : '')
-    : `From an average entry weight of ${formatKg(entryKg ?? 0)} to ${target}`;
-  return reading('Days to target', summary.daysToTarget, (days) => ({
-    value: counted(Math.max(1, Math.round(days)), 'day'),
-    note,
-  }));
+  return reading('Days to target', summary.daysToTarget, (exact) => {
+    const days = Math.max(1, Math.round(exact));
+    if (!current) {
+      const note = `From an average entry weight of ${formatKg(entryKg ?? 0)} to ${target}`;
+      return { value: counted(days, 'day'), note };
+    }
+    const from = `From ${formatKg(current.kg)} on ${formatDay(current.date)} to ${target}`;
+    const end =
+      days > MAX_DAYS_TO_FINISH ? '' : `, so about ${formatDay(addDays(current.date, days))}`;
+    return { value: counted(days, 'day'), note: from + end };
+  });
 }
 
 /** A closed cycle's column. Every cycle of a farm has the same labels, in the same order. */

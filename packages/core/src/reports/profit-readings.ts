@@ -37,14 +37,13 @@ export function profitReadings(herd: Herd, money: Profit | GroupProfit): Reading
   const group = 'perHead' in money ? money : null;
   const { isEstimate } = money;
   const over = group ? `Over ${covers(group)}` : undefined;
-  const who = group ? 'Those on feed count' : 'It counts';
   return [
     line('Proceeds', money.proceeds, isEstimate ? 'At the expected price' : undefined),
     line('Purchase', money.purchase, group && !isKnown(money.profit) ? over : undefined),
     line('Feed', money.feed),
     line('Other costs', money.other),
     result('Profit', money.profit, {
-      note: isEstimate ? `Estimate. ${who} up to the latest weighing` : undefined,
+      note: isEstimate ? 'Estimate, up to the latest weighing' : undefined,
       caution: flatteredBy(herd, money),
     }),
     ...(group ? [result(PROFIT_PER_HEAD, group.perHead, { note: over })] : []),

@@ -62,16 +62,16 @@ export function rankedReading(
   const money = (figure: Figure): string => (isKnown(figure) ? formatMoney(figure) : NO_FIGURE);
   return {
     value: money(profit),
-    basis: `${money(proceeds)} − ${money(costs)}${isEstimate ? ' · estimate' : ''}`,
+    basis: `${money(proceeds)} less ${money(costs)}${isEstimate ? ' · estimate' : ''}`,
     isLoss: isKnown(profit) && isNegative(profit),
   };
 }
 
-/** "Weighed 3 Jan 2026 · Finish 2 Mar 2026". */
+/** "Weighed 3 Jan 2026", and on a second line "Finish 2 Mar 2026". */
 export function describeDates({ weighed, finish }: PenOutlook): string {
   const days = weighed && [...new Set([weighed.from, weighed.to])].map(formatDay).join(' to ');
   const finishes = finish && (finish === 'atTarget' ? 'At target' : `Finish ${formatDay(finish)}`);
-  return [days && `Weighed ${days}`, finishes].filter(Boolean).join(' · ');
+  return [days && `Weighed ${days}`, finishes].filter(Boolean).join('\n');
 }
 
 export function deathsNote({ outcomes: { dead } }: Report): string {

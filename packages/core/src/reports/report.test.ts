@@ -379,7 +379,7 @@ it("gives a pen's weight, recent gain, and finish date from the date of its weig
   farm.addAnimal('1', { [jan(1)]: 300, [jan(11)]: 330, [jan(21)]: 340 }, { entryCycleId });
   farm.addAnimal('2', { [jan(3)]: 320, [jan(23)]: 360 }, { entryCycleId });
   expect(outlook()).toMatchObject({ averageKg: 350, recentGain: 1.5 });
-  expect(describeDates(outlook())).toBe('Weighed 21 Jan 2026 to 23 Jan 2026 · Finish 16 Feb 2026');
+  expect(describeDates(outlook())).toBe('Weighed 21 Jan 2026 to 23 Jan 2026\nFinish 16 Feb 2026');
   farm.addAnimal('3', { [jan(22)]: 500 }, { entryCycleId });
   expect(outlook().finish).toBe('atTarget');
 });

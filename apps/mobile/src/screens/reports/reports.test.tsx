@@ -1,6 +1,6 @@
 import { assignToCycle, create, Herd } from '@tallybook/core';
 import { TestCrew } from '@tallybook/device/testing';
-import { act, fireEvent, screen } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 
@@ -96,11 +96,9 @@ it('reads no feed records for a save at the chute, even after a report', async (
   await openReports();
   await tap(/Record/, 'tab');
   const reads = jest.spyOn(Herd.prototype, 'remember');
-  await fill('Tag', 'A-1');
-  fireEvent(screen.getByLabelText('Tag'), 'submitEditing');
-  await fill('Weight', '400');
-  await tap('Save');
-  expect(await screen.findByTestId('last-saved')).toHaveTextContent(/400 kg/);
+  const keys = await screen.findByTestId('hardware-keys', { includeHiddenElements: true });
+  await act(async () => fireEvent.changeText(keys, 'A-1\n400\n'));
+  await waitFor(() => expect(screen.getByTestId('last-saved')).toHaveTextContent(/400 kg/));
   expect(
     reads.mock.calls.flatMap(([, from]) => from).filter((entity) => /feed/i.test(entity)),
   ).toEqual([]);
