@@ -43,13 +43,27 @@ export async function bundleForHermes(source: BuildOptions): Promise<string> {
   return outputFiles[0]?.text ?? '';
 }
 
+const RUN_FLAGS = ['-w', '-Xmicrotask-queue'];
+
+async function hermes(flags: readonly string[], input: string = ''): Promise<string> {
+  const run = promisify(execFile)(HERMES, flags, { maxBuffer: 2 ** 28 });
+  run.child.stdin?.end(input);
+  return (await run).stdout;
+}
+
 /**
  * Runs a script to its end, and returns what it gave to `print`. The VM has no files, sockets or
- * arguments. `optimise` compiles it as a release build does, which takes some seconds.
+ * arguments.
  */
-export async function runOnHermes(script: string, { optimise = false } = {}): Promise<string> {
-  const flags = ['-w', '-Xmicrotask-queue', optimise ? '-O' : '-O0', '-'];
-  const run = promisify(execFile)(HERMES, flags, { maxBuffer: 2 ** 28 });
-  run.child.stdin?.end(script);
-  return (await run).stdout;
+export function runOnHermes(script: string): Promise<string> {
+  return hermes([...RUN_FLAGS, '-O0', '-'], script);
+}
+
+/** Compiles a script to bytecode, as a release build does. The result runs that file afresh. */
+export async function compileForHermes(
+  script: string,
+  file: string,
+): Promise<() => Promise<string>> {
+  await hermes(['-w', '-O', '-emit-binary', '-out', file, '-'], script);
+  return () => hermes([...RUN_FLAGS, file]);
 }
