@@ -1,9 +1,10 @@
-import { Herd, Overlay } from '@tallybook/core';
-import type { Day, Entity, EntityRecord, PulledRecords } from '@tallybook/core';
+import { Herd } from '@tallybook/core';
+import type { Day, Entity, EntityRecord, Overlay, PulledRecords } from '@tallybook/core';
 
 import { StorageError } from './errors';
 import { changeId, isPending, type Change } from './outbox/change';
-import { Layers } from './outbox/layers';
+import { DeferredLayers, type Laid } from './outbox/deferred-layers';
+import type { Layers } from './outbox/layers';
 import type { Outbox, Progress, Revisions } from './outbox/outbox';
 import type { Platform } from './ports';
 import { SerialQueue } from './serial-queue';
@@ -30,8 +31,8 @@ export class Replica {
   readonly store: RecordStore;
   readonly outbox: Outbox;
   private readonly cache: SummaryCache;
-  private readonly overlay: Overlay;
-  private readonly layers: Layers;
+  /** Let go of once laid, as it holds the store as it was at the start. */
+  private start: { readonly laid: Laid };
   private readonly compactions = new SerialQueue();
   private latest: Herd;
   private savesSinceCompaction: number;
@@ -44,18 +45,17 @@ export class Replica {
     private readonly today: () => Day,
   ) {
     [this.store, this.outbox, this.cache] = [store, outbox, cache];
-    this.overlay = new Overlay(store.records);
-    this.layers = new Layers(this.overlay, userId);
     // Put off, as damage is found in the middle of a read.
     store.onDamage = () =>
       void Promise.resolve().then(() => this.showAfresh(this.layers.changes()));
 
     const pending = outbox.changes().filter(isPending);
     const cached = store.complete ? cache.load(contents, store.revision, pending) : undefined;
-    this.layers.add(pending.slice(0, cached?.changeCount));
-    this.latest = new Herd(this.overlay.records, today(), cached);
-    const later = cached ? pending.slice(cached.changeCount) : [];
-    this.show(this.layers.add(later));
+    const summarised = pending.slice(0, cached?.changeCount);
+    const records = (this.start = new DeferredLayers(store.records, summarised, userId));
+    this.latest = new Herd(records, today(), cached);
+    const later = pending.slice(summarised.length);
+    if (later.length > 0) this.show(this.layers.add(later));
     this.savesSinceCompaction = later.length;
     if (!cached || later.length >= SAVES_BETWEEN_COMPACTIONS) this.compactSoon();
   }
@@ -145,6 +145,20 @@ export class Replica {
 
   close(): void {
     this.cancelCompaction?.();
+  }
+
+  private get overlay(): Overlay {
+    return this.laid.overlay;
+  }
+
+  private get layers(): Layers {
+    return this.laid.layers;
+  }
+
+  private get laid(): Laid {
+    const { laid } = this.start;
+    this.start = { laid };
+    return laid;
   }
 
   private compactSoon(): void {

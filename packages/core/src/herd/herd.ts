@@ -55,9 +55,6 @@ export class Herd {
     const next = new Herd(records, this.today);
     const { succession } = this;
     if (succession.herd !== this) return next;
-    next.succession = succession;
-    next.version = this.version + 1;
-
     const entities = new Set<Entity>();
     const animalIds = new Set<string>();
     for (const { entity, record } of changed) {
@@ -65,6 +62,14 @@ export class Herd {
       const animalId = entity === 'animal' ? record.id : animalIdOf(record);
       if (animalId !== undefined) animalIds.add(animalId);
     }
+    this.answers.forEach((answer, question) => {
+      if (!answer.from.some((entity) => entities.has(entity))) next.answers.set(question, answer);
+    });
+    // With no animal read and no summary, as in a first sync, there is no more to hand on.
+    if (succession.animals.size === 0 && !succession.summaries) return next;
+
+    next.succession = succession;
+    next.version = this.version + 1;
     // An animal changes with any record that is merged into it, or was.
     for (const id of [...animalIds]) {
       animalIds.add(survivorOf(records, id)?.id ?? id);
@@ -77,9 +82,6 @@ export class Herd {
       succession.animals.delete(id);
       succession.changedIn.set(id, next.version);
     }
-    this.answers.forEach((answer, question) => {
-      if (!answer.from.some((entity) => entities.has(entity))) next.answers.set(question, answer);
-    });
     return (succession.herd = next);
   }
 

@@ -5,6 +5,7 @@ import type { ScopedStorage } from '../store/scoped-storage';
 import { paginate } from '../store/symbols';
 import { changeId, isPending, type Change } from './change';
 import {
+  encodeFoldedPart,
   encodePart,
   foldableRuns,
   loadSaves,
@@ -173,13 +174,10 @@ export class Outbox {
     if (!run || !first) return false;
     const key = partKey(first.sequence, 0);
     const changes = run.flatMap(({ parts }) => parts.flatMap((part) => part.changes));
-    const text = encodePart(
-      1,
-      changes.map((change) => JSON.stringify(change)),
-    );
+    const text = encodeFoldedPart(changes);
     await this.storage.write(key, text);
 
-    const part = { key, changes, length: text.length };
+    const part = { key, changes, length: sum(run, ({ parts }) => parts[0]?.length ?? 0) };
     const folded = { sequence: first.sequence, parts: [part] };
     for (const save of run) for (const one of save.parts) this.count(save, one, -1);
     this.saves.splice(this.saves.indexOf(first), run.length, folded);

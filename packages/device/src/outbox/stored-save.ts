@@ -1,4 +1,4 @@
-import { pushTo } from '@tallybook/core';
+import { pushTo, type Operation } from '@tallybook/core';
 
 import { parseStored } from '../store/scoped-storage';
 import { PAGE_CHARACTERS } from '../store/symbols';
@@ -31,6 +31,31 @@ export function encodePart(partCount: number, changeTexts: readonly string[]): s
   return `{"parts":${partCount},"changes":[${changeTexts.join(',')}]}`;
 }
 
+/** A page of many saves holds once what all their records share, such as the farm and the author. */
+export function encodeFoldedPart(changes: readonly Change[]): string {
+  const [first = {}, ...others] = payloadsOf(changes);
+  const shared = Object.fromEntries(
+    Object.entries(first).filter(
+      ([field, value]) =>
+        field !== 'id' && others.every((other) => Reflect.get(other, field) === value),
+    ),
+  );
+  const blanks = Object.fromEntries(Object.keys(shared).map((field) => [field, undefined]));
+  const withoutShared = (operation: Operation): object =>
+    operation.op === 'upsert'
+      ? { ...operation, payload: { ...operation.payload, ...blanks } }
+      : operation;
+  const short = changes.map((change) => ({ ...change, ops: change.ops.map(withoutShared) }));
+  return JSON.stringify({ parts: 1, shared, changes: short });
+}
+
+function payloadsOf(changes: readonly Change[]): object[] {
+  const payloads: object[] = [];
+  for (const { ops } of changes)
+    for (const operation of ops) if (operation.op === 'upsert') payloads.push(operation.payload);
+  return payloads;
+}
+
 /** The committed saves in order, and the keys left over from a save or a fold that was cut short. */
 export function loadSaves(contents: ReadonlyMap<string, string | null>): {
   saves: StoredSave[];
@@ -53,9 +78,14 @@ export function loadSaves(contents: ReadonlyMap<string, string | null>): {
     for (let index = 0, count = Math.max(...found) + 1; index < count; index++) {
       const key = partKey(sequence, index);
       const text = contents.get(key) ?? '';
-      const { parts: stated, changes } = (parseStored(text) ?? {}) as Record<string, unknown>;
+      const {
+        parts: stated,
+        shared,
+        changes,
+      } = (parseStored(text) ?? {}) as Record<string, unknown>;
       if (typeof stated === 'number' && Array.isArray(changes) && changes.every(isChange)) {
         count = Math.max(count, stated);
+        if (shared) for (const payload of payloadsOf(changes)) Object.assign(payload, shared);
         parts.push({ key, changes, length: text.length });
       } else parts.push({ key, changes: [], length: text.length, damagedText: text });
     }
@@ -69,12 +99,18 @@ export function loadSaves(contents: ReadonlyMap<string, string | null>): {
 
 /** A fold copies saves into the first of them, and only then removes the rest. */
 function copiedSaves(saves: readonly StoredSave[]): Set<StoredSave> {
-  const seen = new Set<string>();
   const copies = new Set<StoredSave>();
+  const changesOf = (save?: StoredSave): readonly Change[] =>
+    (save?.parts.length === 1 && save.parts[0]?.changes) || [];
+  let kept: StoredSave | undefined;
+  const isInKept = (change: Change): boolean => {
+    const id = changeId(change);
+    return changesOf(kept).some((other) => changeId(other) === id);
+  };
   for (const save of saves) {
-    const ids = (save.parts.length === 1 && save.parts[0]?.changes.map(changeId)) || [];
-    if (ids.length > 0 && ids.every((id) => seen.has(id))) copies.add(save);
-    else for (const id of ids) seen.add(id);
+    const changes = changesOf(save);
+    if (changes.length > 0 && changes.every(isInKept)) copies.add(save);
+    else kept = save;
   }
   return copies;
 }

@@ -25,15 +25,25 @@ export type Checkpoint = z.output<typeof checkpoint>;
 const repairProgress = checkpoint.pick({ cursor: true, epoch: true, mark: true, version: true });
 export type RepairProgress = z.output<typeof repairProgress>;
 
-/** `size` is in rows. `length`, in characters, shows a page that was cut short without parsing it. */
-const pageListing = z.object({
-  serial: z.number(),
-  size: z.number(),
-  length: z.number().optional(),
-});
-export type PageListing = z.output<typeof pageListing>;
+export interface PageListing {
+  serial: number;
+  /** In rows. */
+  size: number;
+  /** In characters. It shows a page that was cut short without parsing it. */
+  length?: number;
+}
 
-const collections = z.record(z.string(), z.array(pageListing));
+// Checked by hand: years of records are listed at every start, where a schema is too slow.
+function isPageListing(value: Partial<PageListing> | null): boolean {
+  return (
+    Number.isInteger(value?.serial) && Number.isInteger(value?.size) && Number(value?.size) >= 0
+  );
+}
+
+const collections = z.record(
+  z.string(),
+  z.custom<PageListing[]>((value) => Array.isArray(value) && value.every(isPageListing)),
+);
 
 /** Names the pages that make up each collection. Writing it is the store's commit. */
 export const manifest = z.object({

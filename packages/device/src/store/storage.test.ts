@@ -122,10 +122,11 @@ describe('a long outbox', () => {
   const labels = () => phone.device.changes().map(({ label }) => label);
 
   it('is folded into pages, with each change once and in order wherever that is killed', async () => {
-    const before = labels();
+    const unsent = () => phone.device.changes().map(({ label, records }) => ({ label, records }));
+    const before = unsent();
     await killAtEachWrite(
       () => phone.device.compact(),
-      () => expect(labels()).toEqual(before),
+      () => expect(unsent()).toEqual(before),
     );
     expect(keysLike('outbox').length).toBeLessThan(40);
     crew.backend.mode = 'succeed';

@@ -105,7 +105,7 @@ export function decodeRow(page: StoredPage, row: number, symbols: Symbols): Sync
 
 export function decodeRows<Decoded = SyncedRecord>(
   page: StoredPage,
-  { values }: Symbols,
+  { known: values }: Symbols,
   from: number = 0,
   end: number = page.ids.length / ID_LENGTH,
 ): Decoded[] {
@@ -131,7 +131,7 @@ export function decodeRows<Decoded = SyncedRecord>(
 }
 
 export function decodeColumn(page: StoredPage, field: string, symbols: Symbols): unknown[] {
-  const { values } = symbols;
+  const { known: values } = symbols;
   const positions = page.symbolic.find(([name]) => name === field)?.[1];
   if (positions) return positions.map((position) => values[position]);
   const size = page.ids.length / ID_LENGTH;

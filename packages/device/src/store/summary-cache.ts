@@ -126,7 +126,7 @@ function lazyPage(size: number, text: string | null | undefined): () => Rows {
     const stored = parseStored(text);
     const [page, values]: unknown[] = Array.isArray(stored) ? stored : [];
     if (!isPageOf(size, page) || !Array.isArray(values)) return [];
-    return decodeRows<AnimalSummary>(page, new Symbols(() => values));
+    return decodeRows<AnimalSummary>(page, new Symbols(values));
   };
   let rows: Rows | undefined;
   return () => (rows ??= parse());

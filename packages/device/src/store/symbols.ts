@@ -1,19 +1,36 @@
 export const PAGE_CHARACTERS = 32_000;
 
+/** The stored values from `start` up to `end`. */
+export interface SymbolPage {
+  readonly start: number;
+  readonly end: number;
+  read(): readonly unknown[];
+}
+
 /**
  * Values that rows repeat (animal ids, days, vaccine names), each stored once and referred to by
  * its position. It only grows, so a position never changes its meaning.
  */
 export class Symbols {
   private positions?: Map<string, number>;
-  private knownValues?: unknown[];
 
-  constructor(private load: (() => unknown[]) | undefined = undefined) {}
+  constructor(
+    /** A value is undefined until its page is read, and where that was damaged. */
+    readonly known: unknown[] = [],
+    private unread: readonly SymbolPage[] = [],
+  ) {}
 
-  /** A value is undefined where its page was damaged. */
   get values(): unknown[] {
-    if (this.load) [this.knownValues, this.load] = [this.load(), undefined];
-    return (this.knownValues ??= []);
+    if (this.unread.length > 0) this.read(this.unread);
+    return this.known;
+  }
+
+  /** Reads only the pages that hold these positions. */
+  valuesAt(positions: readonly number[]): unknown[] {
+    this.read(
+      this.unread.filter(({ start, end }) => positions.some((at) => at >= start && at < end)),
+    );
+    return this.known;
   }
 
   positionOf(value: unknown): number {
@@ -28,6 +45,15 @@ export class Symbols {
   pagesFrom(start: number): { text: string; size: number }[] {
     const texts = this.values.slice(start).map((value) => JSON.stringify(value));
     return paginate(texts).map((page) => ({ text: `[${page.join(',')}]`, size: page.length }));
+  }
+
+  private read(pages: readonly SymbolPage[]): void {
+    const { known } = this;
+    this.unread = this.unread.filter((page) => !pages.includes(page));
+    for (const { start, end, read } of pages) {
+      const values = read();
+      for (let at = start; at < end; at++) known[at] = values[at - start];
+    }
   }
 }
 

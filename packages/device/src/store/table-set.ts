@@ -4,8 +4,8 @@ import type { AnimalEventEntity, Day, Entity, Records, RecordSource } from '@tal
 import { pageKey, SYMBOLS, type Collections, type PageListing } from './manifest';
 import { Page } from './page';
 import { parseStored } from './scoped-storage';
-import { isPageOf, symbolsIn, withDefaults } from './stored-page';
-import { Symbols } from './symbols';
+import { isPageOf, ROWS_PER_PAGE, symbolsIn, withDefaults, type StoredPage } from './stored-page';
+import { Symbols, type SymbolPage } from './symbols';
 import { Table } from './table';
 
 /** Shared by every version of the tables, as a page may prove damaged only when it is first read. */
@@ -92,15 +92,17 @@ function loadSymbols(
   pages: readonly (readonly [PageListing, string])[],
   integrity: Integrity,
 ): Symbols {
-  return new Symbols(() => {
-    const lists = pages.map(([{ size }, text]) => {
+  let end = 0;
+  const unread = pages.map(([{ size }, text]): SymbolPage => {
+    const read = (): unknown[] => {
       const values = parseStored(text);
       if (isListOf(size, values)) return values;
       integrity.reportDamage();
-      return new Array<unknown>(size).fill(undefined);
-    });
-    return ([] as unknown[]).concat(...lists);
+      return [];
+    };
+    return { start: end, end: (end += size), read };
   });
+  return new Symbols(new Array<unknown>(end), unread);
 }
 
 function loadPage(
@@ -112,12 +114,23 @@ function loadPage(
 ): Page {
   return new Page(listing, symbols, () => {
     const page = parseStored(text);
-    const { values } = symbols;
-    const isReadable =
-      isPageOf(listing.size, page) &&
-      !(integrity.isDamaged && symbolsIn(page).some((position) => values[position] === undefined));
-    if (isReadable) return withDefaults(entity, page);
+    if (isPageOf(listing.size, page) && readsWhole(listing, page, symbols, integrity))
+      return withDefaults(entity, page);
     integrity.reportDamage();
     return null;
   });
+}
+
+/** Reads the symbols that a page needs, and is false if any of them is damaged. */
+function readsWhole(
+  { size }: PageListing,
+  page: StoredPage,
+  symbols: Symbols,
+  integrity: Integrity,
+): boolean {
+  // A start needs the pens' names, and must not read the id of every animal ever sold to get them.
+  const values = size < ROWS_PER_PAGE ? symbols.valuesAt(symbolsIn(page)) : symbols.values;
+  return (
+    !integrity.isDamaged || symbolsIn(page).every((position) => values[position] !== undefined)
+  );
 }

@@ -31,7 +31,7 @@ export async function offersFor(
   const offers: Change[] = [];
   for (const entity of ENTITY_NAMES) {
     for (const page of local.pagesOf(entity)) {
-      for (const payload of page.records()) {
+      for (const payload of page.copy()) {
         // A notice is for one user, and a field hand could never hand in another's.
         if (entity === 'conflict' && payload.byUserId !== userId) continue;
         if (!isLacking(entity, payload, server.get(entity, payload.id))) continue;
