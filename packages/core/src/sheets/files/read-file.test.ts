@@ -38,6 +38,11 @@ it.each(['utf8', 'latin1'] as const)(
   },
 );
 
+it('takes no two Windows-1252 letters that stand apart for one in UTF-8', async () => {
+  const [table] = await readSheetFile(Buffer.from(`${'Tag,Note\n'.repeat(20)}IRMÃ,1º`, 'latin1'));
+  expect(table!.rows.at(-1)!.cells).toEqual(['IRMÃ', '1º']);
+});
+
 it("reads a workbook's dates and long numbers, and leaves its other sheets out", async () => {
   const date = { value: new Date('2026-02-01'), format: 'dd/mm/yyyy' };
   const bytes = await workbook(

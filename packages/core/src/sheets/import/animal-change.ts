@@ -15,7 +15,7 @@ import { ofKind, sortOutNovel, type Novel } from './novelty';
 import type { PenBook, SheetPen } from './pen-book';
 import { archivedPen, entryPenName, impliedMoves, traceMoves } from './pen-history';
 import type { Refuse, SheetMove } from './pen-history';
-import { whyInTwoPens } from './shared-tags';
+import { whyTwoAnimals } from './shared-tags';
 import type { SheetAnimal } from './sheet-animal';
 
 /** What an import does to one animal, and how the animal will then stand. */
@@ -58,7 +58,7 @@ export function changeFor(
     return null;
   };
 
-  const doubt = animal.eid ? null : whyInTwoPens(facts);
+  const doubt = whyTwoAnimals(animal, facts);
   if (doubt) return refuseAll(doubt);
 
   const { novel, known } = sortOutNovel(

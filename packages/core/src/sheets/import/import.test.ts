@@ -303,6 +303,20 @@ describe('one tag on two animals', () => {
     expect(load(sheet).groups).toEqual([]);
   });
 
+  it.each([
+    ['male and female', 'Tag,Sex,Date,Weight\n5,H,2026-01-05,300\n5,B,2026-02-05,360'],
+    ['two rows', 'Tag,2026-01-05,2026-02-05\n5,300,330\n5,302,332'],
+  ])('refuses a tag that is listed as %s', (sign, sheet) => {
+    const preview = farmWith().look(sheet);
+    expect(preview.changes).toEqual([]);
+    expect(refusalsIn(preview)).toEqual(Array(2).fill(expect.stringContaining(sign)));
+  });
+
+  it('takes a row that is written again with one weight mended', () => {
+    const { animal } = farmWith('Tag,2026-01-05,2026-02-05\n5,300,330\n5,300,332');
+    expect(animal('5').latest?.kg).toBe(332);
+  });
+
   it('refuses a tag that is weighed in two pens on one day', () => {
     const preview = farmWith().look(
       `${WEIGHTS}5,2026-01-05,300,A\n5,2026-01-05,302,B\n5,2026-02-05,390,B`,

@@ -3,7 +3,7 @@ import { pushTo } from '../../values/collections';
 import { formatDay, type Day } from '../../values/day';
 import { formatKg } from '../../values/number';
 import { tagKey } from '../../values/tag';
-import type { Fact, SheetRow, WeighingFact } from '../read/sheet-row';
+import type { Fact, Place, SheetRow, WeighingFact } from '../read/sheet-row';
 import { penKey } from './pen-book';
 import type { SheetAnimal } from './sheet-animal';
 
@@ -52,8 +52,31 @@ function growsInto({ facts, weighedOn }: SheetAnimal, entry: WeighingFact): bool
   return entry.kg >= last.kg * SHRUNK_SHARE && !unusualWeight([last], entry.date, entry.kg);
 }
 
-/** Why one tag's rows, in order of date, are those of two pens that each have that tag, or null. */
-export function whyInTwoPens(facts: readonly Fact[]): string | null {
+/** Why one tag's facts, in order of date, can't be those of one animal, or null. */
+export function whyTwoAnimals(animal: SheetAnimal, facts: readonly Fact[]): string | null {
+  if (animal.eid) return null;
+  const sign =
+    animal.sexesInFile.size > 1
+      ? 'It is listed as both male and female'
+      : (inTwoPens(facts) ?? inTwoSeries(facts));
+  return sign && `${sign}. If they are two animals, give each its own tag`;
+}
+
+/** A second row for a day is a reweigh, but not one that also differs on another day. */
+function inTwoSeries(facts: readonly Fact[]): string | null {
+  const weighings = facts.filter((fact) => fact.kind === 'weighing');
+  const rivals = new Map<Place, Place>();
+  for (const [index, { date, kg, place }] of weighings.entries()) {
+    const before = weighings[index - 1];
+    if (before?.date !== date || before.kg === kg || before.place === place) continue;
+    if (rivals.get(place) === before.place)
+      return 'It has two rows, with different weights for the same days';
+    rivals.set(place, before.place);
+  }
+  return null;
+}
+
+function inTwoPens(facts: readonly Fact[]): string | null {
   const weighedAt = new Set(facts.flatMap(({ kind, place }) => (kind === 'weighing' ? place : [])));
   const seen = facts.flatMap((fact) =>
     fact.kind === 'movement' && fact.isImplied && weighedAt.has(fact.place) ? fact : [],
@@ -61,7 +84,7 @@ export function whyInTwoPens(facts: readonly Fact[]): string | null {
   for (const [index, { date, to }] of seen.entries()) {
     const before = seen[index - 1];
     if (before?.date === date && penKey(before.to) !== penKey(to))
-      return `It is weighed in both ${before.to} and ${to} on ${formatDay(date)}. If they are two animals, give each its own tag`;
+      return `It is weighed in both ${before.to} and ${to} on ${formatDay(date)}`;
   }
   return null;
 }

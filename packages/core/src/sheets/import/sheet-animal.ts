@@ -20,6 +20,7 @@ export class SheetAnimal {
   statedEntry: SheetRow['entry'] = null;
   /** The file's weights so far, by day. */
   readonly weighedOn = new Map<Day, number[]>();
+  readonly sexesInFile = new Set<Animal['sex']>();
   private firstDay: Day | null = null;
   private exitInFile: Day | null = null;
   private daysInHerd: Set<Day> | undefined;
@@ -56,6 +57,7 @@ export class SheetAnimal {
     this.statedEntry ??= row.entry;
     this.eid ??= row.eid;
     this.sex ??= row.sex;
+    if (row.sex) this.sexesInFile.add(row.sex);
     this.breed ??= row.breed;
     this.key ??= row.key;
     this.entryPen ??= row.entryPen;

@@ -4,7 +4,7 @@ import { hasFigures, isDate, isFigure } from './cells';
 import { findDate } from './dates';
 import { HEADER_SEARCH_ROWS, headerIndex, isDateDetail, joinHeadings } from './header';
 import { isDateRole, namesOtherDates, isWeighDay, roleOf } from './headings';
-import { unitNamedIn, type Unit } from './numbers';
+import { namesPounds, unitNamedIn, type Unit } from './numbers';
 
 /** Rows that are read one way. Another header, row of dates, day or unit starts another block. */
 export interface Block {
@@ -17,6 +17,8 @@ export interface Block {
   readonly isHeaded: boolean;
   /** As named by a title above it or above an earlier block. */
   readonly unit: Unit | null;
+  /** Whether any cell of its sheet does. */
+  readonly mentionsPounds: boolean;
   readonly body: TableRow[];
 }
 
@@ -39,6 +41,7 @@ class BlockSplitter {
   /** The rows since the last record. */
   private head: HeadRow[];
   private names: readonly string[];
+  private readonly mentionsPounds: boolean;
   private dateColumns: number[] = [];
   private weighDayColumns: number[] = [];
   private readonly roleOf = remembered(roleOf);
@@ -46,6 +49,7 @@ class BlockSplitter {
   private readonly isWeighDay = remembered(isWeighDay);
 
   constructor(private readonly rows: readonly TableRow[]) {
+    this.mentionsPounds = rows.some(({ cells }) => cells.some(namesPounds));
     const start = headerIndex(rows);
     const widths = rows.slice(0, HEADER_SEARCH_ROWS).map(({ cells }) => cells.length);
     this.names = rows[start]?.cells ?? Array<string>(Math.max(0, ...widths)).fill('');
@@ -172,7 +176,8 @@ class BlockSplitter {
     if (this.blocks.length === SHEET_LIMITS.blocks)
       throw tooLarge(`a sheet can have at most ${SHEET_LIMITS.blocks} sessions or tables`);
     const line = (head[at] ?? head[0] ?? record).line;
-    this.blocks.push({ line, headings, above, isHeaded: at >= 0, unit, body: [] });
+    const { mentionsPounds } = this;
+    this.blocks.push({ line, headings, above, isHeaded: at >= 0, unit, mentionsPounds, body: [] });
   }
 }
 

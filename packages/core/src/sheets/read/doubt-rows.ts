@@ -1,4 +1,5 @@
 import { pushTo, remembered } from '../../values/collections';
+import type { Day } from '../../values/day';
 import { mean, sum } from '../../values/totals';
 import type { Interview } from '../questions';
 import { median } from './cells';
@@ -77,27 +78,27 @@ function statistics(rows: readonly ReadRow[]): DoubtedRows[] {
   }));
 }
 
-/** By column: the least, greatest, mean and median of its weights. */
-type Statistics = ReadonlyMap<number, readonly number[]>;
+/** By day: the least, greatest, mean and median of its weights. */
+type Statistics = ReadonlyMap<Day, readonly number[]>;
 
 function statisticsOf(rows: readonly ReadRow[]): Statistics {
-  const weights = new Map<number, number[]>();
+  const weights = new Map<Day, number[]>();
   for (const { row } of rows)
-    for (const { column, kg } of weighingsOf(row)) pushTo(weights, column, kg);
+    for (const { date, kg } of weighingsOf(row)) pushTo(weights, date, kg);
   return new Map(
-    [...weights].map(([column, kgs]) => {
+    [...weights].map(([day, kgs]) => {
       kgs.sort((a, b) => a - b);
-      if (kgs[0] === kgs.at(-1)) return [column, []];
+      if (kgs[0] === kgs.at(-1)) return [day, []];
       const middle = mean([median(kgs), kgs[(kgs.length - 1) >> 1]], (kg) => kg ?? 0);
-      return [column, [kgs[0], kgs.at(-1), mean(kgs, (kg) => kg), middle].map((kg) => kg ?? 0)];
+      return [day, [kgs[0], kgs.at(-1), mean(kgs, (kg) => kg), middle].map((kg) => kg ?? 0)];
     }),
   );
 }
 
 function sumsUp({ row }: ReadRow, statistics: Statistics): boolean {
   const weighings = weighingsOf(row);
-  const isStatistic = ({ column, kg }: WeighingFact): boolean => {
-    const figures = statistics.get(column) ?? [];
+  const isStatistic = ({ date, kg }: WeighingFact): boolean => {
+    const figures = statistics.get(date) ?? [];
     const isGain = kg * 2 < (figures[0] ?? 0);
     return isGain || figures.some((figure) => Math.abs(figure - kg) <= ROUNDING_KG);
   };

@@ -49,6 +49,11 @@ describe('asks, and its answers give the figures', () => {
       { 'rows Whole mob': 'skip' },
     ],
     [
+      "one day's average, in a list of several days",
+      'Tag,Date,Weight\n71,20/1/2026,300\n72,20/1/2026,260\n71,19/2/2026,336\n72,19/2/2026,290\nMob 3,19/2/2026,313',
+      { 'rows Mob 3': 'skip' },
+    ],
+    [
       'a row of gains',
       'Tag,20/1/2026,19/2/2026\n71,300,336\n72,260,290\nZunahme,,33',
       { 'rows Zunahme': 'skip' },

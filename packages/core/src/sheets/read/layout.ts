@@ -53,7 +53,7 @@ export function settleLayout(
   const dates = columns.filter(({ role }) => isDateRole(role));
   const weights = columns.filter(({ role }) => isWeightRole(role));
   const hasDoseUnit = index.dose !== undefined && index.unit === index.dose + 1;
-  const unitOf = settleUnit(block, weights, 'unit' in index && !hasDoseUnit, interview);
+  const unitOf = settleUnit(block, weights, hasDoseUnit ? undefined : index.unit, interview);
 
   const listsEvents =
     'vaccine' in index || 'toPen' in index || (weights.length === 0 && !('exitDate' in index));
@@ -89,7 +89,7 @@ export function settleLayout(
   return { index, weights: slots, eventDate, exits, hasDoseUnit, dateColumns, written };
 }
 
-/** "Wt 3/14 (lb): 14 Mar 2026, in lb", for each weight that is dated by its heading. */
+/** "Wt 3/14 (lb): 14 Mar 2026", for each weight that is dated by its heading. */
 export function describeWeighDays({ weights, days }: Layout): string[] {
   return weights.flatMap(({ column, date }) => {
     const day = 'text' in date && days.get(date.text);

@@ -180,6 +180,16 @@ describe('units', () => {
     ]);
   });
 
+  it.each([
+    ['a note below', 'Tag,Date,Weight\n71,2026-01-20,600\n\nAll weights in lbs'],
+    ['an unknown column', 'Tag,Date,Weight,UOM\n71,2026-01-20,600,LB'],
+    ['a session detail', 'Session,Spring\nUnits,lb\nDate,2026-01-20\nVID,Weight\n71,600'],
+    ['some rows only', 'Tag,Date,Weight,Unit\n70,2026-01-20,610,lb\n71,2026-01-20,600,'],
+  ])('asks when pounds are named in %s', (_, sheet) => {
+    expect(openQuestionsIn(read(sheet))).toEqual(['unit']);
+    expect(read(sheet, { unit: 'lb' }).changes.at(-1)?.growth.to.kg).toBe(272.2);
+  });
+
   it('refuses a weight in arrobas', () => {
     expect(refusalsIn(read('Tag,Date,Weight,Unit\n71,2026-01-20,21,@'))).toEqual([
       '2: 71: "@" is not kg or lb',

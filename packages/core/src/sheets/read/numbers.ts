@@ -24,6 +24,13 @@ export function unitNamedIn(text: string): Unit | null {
   return kg === lb ? null : kg ? 'kg' : 'lb';
 }
 
+/** Spares nearly every cell of a long sheet the full test. */
+const MAY_NAME_LB = new RegExp(`${LB_WORDS}|#`, 'i');
+
+export function namesPounds(text: string): boolean {
+  return MAY_NAME_LB.test(text) && unitNamedIn(text) === 'lb';
+}
+
 export function withoutUnit(heading: string): string {
   return plainWords(heading).replace(NAMES_KG, '').replace(NAMES_LB, '').trim();
 }

@@ -30,7 +30,6 @@ export class RowReader {
   constructor(
     private readonly layout: Layout,
     private readonly vaccines: VaccineDefaults,
-    /** Null where the clock can't be trusted. */
     private readonly today: Day,
     private readonly problems: RowProblem[],
   ) {}

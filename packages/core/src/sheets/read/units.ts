@@ -2,6 +2,7 @@ import type { Interview } from '../questions';
 import type { Column } from './columns';
 import type { Block } from './blocks';
 import { readAmount, unitNamedIn, type Unit } from './numbers';
+import { isBlank } from './words';
 
 /** A herd whose middle weight is above this is as likely to be in pounds as in kilograms. */
 export const HEAVY_HERD_KG = 750;
@@ -17,25 +18,23 @@ const AS_WRITTEN = { value: 'as-written', label: 'As the sheet says for each' };
 export function settleUnit(
   block: Block,
   weights: readonly Column[],
-  hasUnitColumn: boolean,
+  unitColumn: number | undefined,
   interview: Interview,
 ): ((column: Column) => Unit) | null {
   const named = new Set(weights.flatMap(({ heading }) => unitNamedIn(heading) ?? []));
   const [sheetUnit] = named.size > 0 ? named : [block.unit];
   const amounts = block.body
+    .filter(({ cells }) => isBlank(cells[unitColumn ?? -1] ?? ''))
     .slice(0, SAMPLE_ROWS)
     .flatMap(({ cells }) => weights.flatMap(({ index }) => readAmount(cells[index] ?? '') ?? []));
   const bare = amounts.flatMap(({ readings, suffix }) =>
     suffix ? [] : Math.min(...readings.filter((value) => value >= 10)),
   );
-  const varies = named.size > 1 || hasUnitColumn || bare.length < amounts.length;
+  const varies = named.size > 1 || unitColumn !== undefined || bare.length < amounts.length;
   const middle = bare.sort((a, b) => a - b)[bare.length >> 1] ?? 0;
-  // "Weight" beside "ADG (lb/day)" is unlikely to be in kilograms.
-  const hintsAtPounds = block.headings.some((heading) => unitNamedIn(heading) === 'lb');
+  // Beside "ADG (lb/day)", or above "All in lbs", "Weight" is unlikely to be in kilograms.
   const isDoubtful =
-    !sheetUnit &&
-    !hasUnitColumn &&
-    (middle > HEAVY_HERD_KG || ((varies || hintsAtPounds) && bare.length > 0));
+    !sheetUnit && bare.length > 0 && (middle > HEAVY_HERD_KG || varies || block.mentionsPounds);
 
   const answer =
     weights.length === 0
