@@ -276,6 +276,16 @@ describe('one tag on two animals', () => {
     expect(refusalsIn(look(STAYS + second))).toEqual([refusal]);
   });
 
+  it('refuses a row that starts over a season later, though no heading says that it entered', () => {
+    const sheet = (row: string) => `Tag,Date 1,Weight 1,Date 2,Weight 2\n${first}\n${row}`;
+    const { look } = farmWith();
+    const reused = look(sheet('5,2025-11-05,450,2026-02-01,540'));
+    expect(reused.changes[0]?.growth.to.kg).toBe(500);
+    expect(refusalsIn(reused)).toEqual([expect.stringContaining('on 1 Jun 2025 at 500 kg')]);
+    for (const row of ['5,2025-11-05,600,2026-02-01,640', '5,2025-07-01,450,2025-08-01,480'])
+      expect(look(sheet(row)).problems).toEqual([]);
+  });
+
   it('knows an entry whose date has since been corrected', () => {
     const { farm, animal, look } = farmWith(STAYS + first);
     const entry = animal('5').events('weighing')[0]!;

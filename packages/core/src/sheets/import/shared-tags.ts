@@ -1,9 +1,11 @@
 import { unusualWeight } from '../../commands/weight-guard';
+import type { Weight } from '../../herd/growth';
 import { pushTo } from '../../values/collections';
-import { formatDay, type Day } from '../../values/day';
+import { daysBetween, formatDay, type Day } from '../../values/day';
 import { formatKg } from '../../values/number';
 import { tagKey } from '../../values/tag';
 import type { Fact, Place, SheetRow, WeighingFact } from '../read/sheet-row';
+import { weighingsOf } from '../read/weight-steps';
 import { penKey } from './pen-book';
 import type { SheetAnimal } from './sheet-animal';
 
@@ -11,6 +13,8 @@ import type { SheetAnimal } from './sheet-animal';
 
 /** What is left of a live weight after a fast or a journey. */
 const SHRUNK_SHARE = 0.95;
+/** A growing animal is not lighter after this long. */
+const SEASON_DAYS = 120;
 
 /** For a row, the day of the file's next exit under its tag. */
 export type NextExit = (row: SheetRow) => Day | undefined;
@@ -29,26 +33,38 @@ export function nextExits(rows: readonly SheetRow[]): NextExit {
  * A period carries on if it starts on a day when the animal was weighed, or at a weight that it
  * could have grown to since the last one. So does an entry that has since been corrected.
  */
-export function whyEnteredTwice({ entry }: SheetRow, animal: SheetAnimal): string | null {
+export function whyEnteredTwice(row: SheetRow, animal: SheetAnimal): string | null {
+  const { entry } = row;
   const inHerd = animal.existing?.entry;
   const first = animal.statedEntry ?? (entry && inHerd && inHerd.date < entry.date ? inHerd : null);
-  if (!entry || !first) return null;
+  if (!entry || !first) return whyStartsOver(row, animal);
   const isStated = first.date === entry.date && first.kg === entry.kg;
   const carriesOn =
     isStated ||
     animal.weighedOn.get(entry.date)?.includes(entry.kg) ||
     animal.wasWeighedInHerd(entry.date) ||
     growsInto(animal, entry);
-  if (carriesOn) return null;
+  return carriesOn ? null : hasNotLeft('entered', first);
+}
+
+/** Whatever its headings, a row of weights that begins lighter a season later is a new stay. */
+function whyStartsOver(row: SheetRow, animal: SheetAnimal): string | null {
+  const [start, next] = weighingsOf(row);
+  const last = next && weighingsOf(animal).at(-1);
+  if (!start || !last || start.kg >= last.kg * SHRUNK_SHARE) return null;
+  return daysBetween(last.date, start.date) < SEASON_DAYS ? null : hasNotLeft('was weighed', last);
+}
+
+function hasNotLeft(verb: string, { date, kg }: Weight): string {
   return (
-    `An animal with this tag entered on ${formatDay(first.date)} at ${formatKg(first.kg)}, and has not left. ` +
+    `An animal with this tag ${verb} on ${formatDay(date)} at ${formatKg(kg)}, and has not left. ` +
     'Mark it sold or dead, or give this one another tag'
   );
 }
 
-function growsInto({ facts, weighedOn }: SheetAnimal, entry: WeighingFact): boolean {
-  const last = facts.filter((fact) => fact.kind === 'weighing').at(-1);
-  if (!last || weighedOn.size < 2 || last.date > entry.date) return false;
+function growsInto(animal: SheetAnimal, entry: WeighingFact): boolean {
+  const last = weighingsOf(animal).at(-1);
+  if (!last || animal.weighedOn.size < 2 || last.date > entry.date) return false;
   return entry.kg >= last.kg * SHRUNK_SHARE && !unusualWeight([last], entry.date, entry.kg);
 }
 
@@ -64,7 +80,7 @@ export function whyTwoAnimals(animal: SheetAnimal, facts: readonly Fact[]): stri
 
 /** A second row for a day is a reweigh, but not one that also differs on another day. */
 function inTwoSeries(facts: readonly Fact[]): string | null {
-  const weighings = facts.filter((fact) => fact.kind === 'weighing');
+  const weighings = weighingsOf({ facts });
   const rivals = new Map<Place, Place>();
   for (const [index, { date, kg, place }] of weighings.entries()) {
     const before = weighings[index - 1];

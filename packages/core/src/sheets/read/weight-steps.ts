@@ -20,7 +20,7 @@ export interface WeightStep {
   readonly unusual: string | null;
 }
 
-export function weighingsOf({ facts }: SheetRow): WeighingFact[] {
+export function weighingsOf({ facts }: Pick<SheetRow, 'facts'>): WeighingFact[] {
   return facts.filter((fact) => fact.kind === 'weighing');
 }
 
