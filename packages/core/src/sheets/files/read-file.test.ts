@@ -22,7 +22,6 @@ it.each([
   ['UTF-8 with a byte-order mark', Buffer.from(`\ufeff${TEXT}`)],
   ['UTF-8 with separate accents', Buffer.from(TEXT.normalize('NFD'))],
   ['UTF-16', Buffer.from(`\ufeff${TEXT}`, 'utf16le')],
-  ['big-endian UTF-16', Buffer.from(`\ufeff${TEXT}`, 'utf16le').swap16()],
   ['Windows-1252', Buffer.from(TEXT, 'latin1')],
 ])('reads %s', async (_, bytes) => {
   const [table] = await readSheetFile(bytes);
@@ -78,6 +77,7 @@ it.each([
     () => Uint8Array.from([0xd0, 0xcf, 0x11, 0xe0, 0xa1, 0xb1, 0x1a, 0xe1, 0, 3, 0]),
     'Save it as .xlsx',
   ],
+  ['big-endian UTF-16', () => Buffer.from(`\ufeff${TEXT}`, 'utf16le').swap16(), 'CSV in UTF-8'],
   ['another kind of zip', () => zipSync({ 'a.xml': strToU8('<a/>') }), "can't be read"],
   [
     'a workbook that unpacks past the limit',
