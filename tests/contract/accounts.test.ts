@@ -169,7 +169,7 @@ describeBackends('accounts and crew', (stranger) => {
     await manager.ok('DELETE', worker.memberPath);
     expect(await worker.call('GET', '/sync/pull')).toMatchObject(refusal(403, 'removed'));
     const { members } = await manager.pull();
-    expect(members).toContainEqual({ ...worker.user, role: 'worker', removed: true });
+    expect(members).toContainEqual({ ...worker.user, role: 'worker', removed: true, revision: 2 });
 
     const { code } = await manager.invite(worker.user.email, 'manager');
     await worker.ok('POST', '/farms/join', { code });
