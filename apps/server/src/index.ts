@@ -1,15 +1,13 @@
 export { describeAccount, login, register } from './accounts/accounts';
-export { changePassword, resetPassword } from './accounts/passwords';
-export { authenticate, logout, SESSION_LIFE, type Caller } from './accounts/sessions';
+export { authenticate, logout, type Caller } from './accounts/sessions';
 export { THIS_COMPUTER } from './accounts/source';
 export { backUp } from './backup/backup';
 export { restore } from './backup/restore';
-export { invite, issueResetCode, removeMember, setRole } from './crew/crew';
+export { invite, removeMember, setRole } from './crew/crew';
 export { createFarm, joinFarm } from './crew/farms';
 export { recoverFarm, takeOfferedCrew } from './crew/recovery';
 export { FORMAT_VERSION } from './database/migrations';
 export { RequestError } from './errors';
-export { buildApp } from './http/app';
 export { startServer, type RunningServer } from './server';
 export type { Services } from './services';
 export { readSettings, type Settings } from './settings';

@@ -1,4 +1,4 @@
-export { reachOf, readAddress } from './api/address';
+export { reachOf } from './api/address';
 export { Api } from './api/api';
 export type {
   ChangePasswordForm,

@@ -12,7 +12,7 @@ import { describeChange, type Journal } from './journal';
 import { referenceFeed, referenceFigures, type Figures } from './reference';
 
 /** Reads what the screens would, which also fills the caches that a later change must clear. */
-export function figuresShown(herd: Herd, today: string): Map<string, Figures> {
+function figuresShown(herd: Herd, today: string): Map<string, Figures> {
   return new Map(
     herd.animals.map((animal) => [
       animal.id,

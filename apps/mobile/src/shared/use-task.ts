@@ -3,7 +3,7 @@ import { useState } from 'react';
 import { useSingleFlight } from '@/state';
 
 /** Lets the screen draw before work that blocks it. */
-export function afterPaint(): Promise<void> {
+function afterPaint(): Promise<void> {
   return new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
 }
 

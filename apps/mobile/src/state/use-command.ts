@@ -33,7 +33,7 @@ export interface CommandRunner extends SubmissionState {
   readonly run: (command: Command, options?: RunOptions) => Promise<ReadyPlan | null>;
 }
 
-export const NOT_STORED =
+const NOT_STORED =
   "Not saved: this device's storage is full or can't be written. Free some space and try again; nothing you typed is lost.";
 
 async function runCommand(

@@ -6,7 +6,7 @@ import type { Services } from '../services';
 import { digest } from './digest';
 
 /** Counted from a session's last use. */
-export const SESSION_LIFE = milliseconds({ days: 90 });
+const SESSION_LIFE = milliseconds({ days: 90 });
 const RENEW_AFTER = milliseconds({ days: 1 });
 
 export interface Caller extends User {

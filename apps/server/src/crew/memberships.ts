@@ -117,7 +117,7 @@ export async function updateMember(db: Database, farmId: string, member: Member)
     .set({ role, removed: removed ? 1 : 0, revision })
     .where((where) => where.and({ farm_id: farmId, user_id: id }))
     .execute();
-  // A code is only as good as the standing, at the time, of who gave it and who got it.
+  // A code depends on the roles that its giver and its holder had when it was made.
   await db
     .deleteFrom('codes')
     .where('farm_id', '=', farmId)

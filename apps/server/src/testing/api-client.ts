@@ -76,7 +76,7 @@ export class ApiClient {
   }
 }
 
-export class Account extends ApiClient {
+class Account extends ApiClient {
   constructor(
     send: Send,
     token: string | undefined,

@@ -80,7 +80,7 @@ function earlierBatchWith(herd: Herd, ingredientId: string, day: Day): FeedBatch
 /** Records a batch, or corrects the one with this id. Its feedings follow the correction. */
 export function saveBatch(context: CommandContext, form: BatchForm, id?: string): Plan {
   const { herd } = context;
-  const before = id === undefined ? undefined : standingBatch(herd, id);
+  const before = id === undefined ? undefined : currentBatch(herd, id);
   if (id !== undefined && !before) return refuse('changedSince');
   const reader = new FormReader(context);
   const dietId =
@@ -122,7 +122,7 @@ function readLine(reader: FormReader, form: BatchForm, line: PlannedLine, at: st
 
 export function removeBatch(context: CommandContext, id: string): Plan {
   const { herd } = context;
-  const batch = standingBatch(herd, id);
+  const batch = currentBatch(herd, id);
   if (!batch) return refuse('changedSince');
   const reader = new FormReader(context);
   const feedings = feedingsFrom(herd, batch);
@@ -136,6 +136,6 @@ export function removeBatch(context: CommandContext, id: string): Plan {
   return reader.plan([[remove('feedBatch', batch)]]);
 }
 
-function standingBatch(herd: Herd, id: string): FeedBatch | undefined {
+function currentBatch(herd: Herd, id: string): FeedBatch | undefined {
   return herd.events('feedBatch').find((batch) => batch.id === id);
 }

@@ -3,7 +3,7 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import { compareTags } from '../herd/herd-order';
 import { mayWrite } from '../protocol/permissions';
 import type { Cycle } from '../records/schemas';
-import { cycleSpellsOf } from '../reports/feeding-period';
+import { cycleStaysOf } from '../reports/feeding-period';
 import { formatDay } from '../values/day';
 import { counted } from '../values/number';
 import { redateFirstCycle } from './assign-to-cycle';
@@ -65,8 +65,7 @@ export function deleteCycle(context: CommandContext, id: string): Plan {
   if (!mayWrite(actor, 'cycle')) return refuse('managerOnly');
   if (!herd.records.complete) return refuse('herdIncomplete');
   const head = herd.animals.filter(
-    (animal) =>
-      animal.cycleId === id || cycleSpellsOf(animal).some(({ cycleId }) => cycleId === id),
+    (animal) => animal.cycleId === id || cycleStaysOf(animal).some(({ cycleId }) => cycleId === id),
   ).length;
   const reader = new FormReader(context);
   if (head > 0) {

@@ -30,7 +30,7 @@ type FeedingFields = Pick<PenFeeding, keyof FeedingForm>;
 /** Records a pen's feeding, or corrects the one with this id. */
 export function saveFeeding(context: CommandContext, form: FeedingForm, id?: string): Plan {
   const { herd } = context;
-  const before = id === undefined ? undefined : standingFeeding(herd, id);
+  const before = id === undefined ? undefined : currentFeeding(herd, id);
   if (id !== undefined && !before) return refuse('changedSince');
   const reader = new FormReader(context);
   if (form.penId !== before?.penId) readOpenPen(reader, herd, 'penId', form.penId);
@@ -68,14 +68,14 @@ export function keepRepeatedFeedings(context: CommandContext, id: string): Plan 
 }
 
 export function removeFeeding(context: CommandContext, id: string): Plan {
-  const feeding = standingFeeding(context.herd, id);
+  const feeding = currentFeeding(context.herd, id);
   if (!feeding) return refuse('changedSince');
   const reader = new FormReader(context);
   reader.confirm('removeFeeding', 'Its dry matter will no longer count in any figure.');
   return reader.plan([[remove('penFeeding', feeding)]]);
 }
 
-function standingFeeding(herd: Herd, id: string): PenFeeding | undefined {
+function currentFeeding(herd: Herd, id: string): PenFeeding | undefined {
   return herd.events('penFeeding').find((feeding) => feeding.id === id);
 }
 

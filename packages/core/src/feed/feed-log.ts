@@ -21,12 +21,6 @@ export interface FedDay extends Feed {
 /** For each pen, the days on which it was fed, in order. */
 export type FeedLog = ReadonlyMap<string, readonly FedDay[]>;
 
-export function addFeed(total: Feed, more: Readonly<Feed>): void {
-  total.dmKg += more.dmKg;
-  total.cost += more.cost;
-  total.unpriced ??= more.unpriced;
-}
-
 /** Leftovers come off the row where they were entered, so a day can be below zero. */
 export function dryMatterEaten(
   { deliveredKg, leftoverKg }: Pick<PenFeeding, 'deliveredKg' | 'leftoverKg'>,

@@ -13,10 +13,10 @@ export function eventCountOf(animal: HerdAnimal): number {
 export function hasUnseenRecords(animal: HerdAnimal): boolean {
   const { deleted, eventsAtDeletion, updatedAt } = animal.record;
   if (!deleted) return false;
-  const standing = ANIMAL_EVENTS.flatMap((entity) => currentEvents(animal.history(entity)));
+  const current = ANIMAL_EVENTS.flatMap((entity) => currentEvents(animal.history(entity)));
   // An older release does not count, which leaves only the clocks to go by.
-  if (eventsAtDeletion === null) return standing.some((event) => event.updatedAt > updatedAt);
-  return standing.length > 0 && eventCountOf(animal) > eventsAtDeletion;
+  if (eventsAtDeletion === null) return current.some((event) => event.updatedAt > updatedAt);
+  return current.length > 0 && eventCountOf(animal) > eventsAtDeletion;
 }
 
 export function deletedAnimals(herd: Herd): HerdAnimal[] {

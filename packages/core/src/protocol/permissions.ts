@@ -50,7 +50,7 @@ function keepsManagerFields(entity: Entity, after: SyncedRecord, lookup: Lookup)
   );
 }
 
-/** A correction that arrives already removed takes the standing one out with it. */
+/** A correction that arrives already removed takes the current one out with it. */
 export function mayRemoveLine(actor: Actor, write: EntityRecord, lookup: Lookup): boolean {
   const { entity, record } = write;
   const { id, deleted, replacesId } = record as EventRecord;

@@ -44,14 +44,14 @@ export function unseenAuthors(stored: EditableRecord, incoming: EditableRecord):
   return [...new Set(unseen.map(({ userId }) => userId))];
 }
 
-/** The edits by one user that are in `lost`, since the last that `standing` has too. */
+/** The edits by one user that are in `lost`, since the last that `current` has too. */
 export function lostRevisions(
   lost: EditableRecord,
-  standing: EditableRecord,
+  current: EditableRecord,
   userId: string,
 ): Revision[] {
   const revisions = lost.revisions ?? [];
-  const shared = revisions.findIndex((revision) => hasRevision(standing, revision));
+  const shared = revisions.findIndex((revision) => hasRevision(current, revision));
   return revisions.slice(0, shared < 0 ? undefined : shared).filter((one) => one.userId === userId);
 }
 

@@ -34,7 +34,7 @@ describe('the events that stand', () => {
     ]);
   });
 
-  it('do not bring back an earlier version when the standing one is removed', () => {
+  it('do not bring back an earlier version when the current one is removed', () => {
     const loser = event('b', { replacesId: 'a', updatedAt: 2 });
     const removed = event('c', { replacesId: 'a', updatedAt: 3, deleted: true });
     expect(ids(event('a', { deleted: true }), loser, removed)).toEqual([]);

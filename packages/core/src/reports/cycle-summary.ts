@@ -11,7 +11,7 @@ import { averageWeight } from './outlook';
 import { hasPrices, reportProfit, type GroupProfit } from './profit';
 import { animalsOnFeed, reportOn, type Report } from './report';
 
-export const TARGET_REACHED: Missing = { code: 'targetReached', reason: 'Target reached' };
+const TARGET_REACHED: Missing = { code: 'targetReached', reason: 'Target reached' };
 const NONE_ON_FEED: Missing = { code: 'noAnimals', reason: 'No animals are in the cycle' };
 const NO_POSITIVE_ADG: Missing = { code: 'noAdg', reason: 'Needs a positive average ADG' };
 

@@ -4,7 +4,7 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import { dayNumber } from '../values/day';
 
 /** The days that an animal spent in one cycle, or in none. The last has no end. */
-export interface CycleSpell extends Days {
+export interface CycleStay extends Days {
   readonly cycleId: string | null;
 }
 
@@ -19,7 +19,7 @@ export function isLast({ end }: Days): boolean {
 }
 
 /** In order. The day of a change belongs to the new cycle. */
-export function cycleSpellsOf(animal: HerdAnimal): CycleSpell[] {
+export function cycleStaysOf(animal: HerdAnimal): CycleStay[] {
   if (!animal.entry) return [];
   const entered = dayNumber(animal.entry.date);
   const starts = [{ cycleId: animal.record.entryCycleId, first: entered }];
@@ -46,8 +46,8 @@ export function wholeLife({ growth }: HerdAnimal): FeedingPeriod[] {
 
 /** An animal's time in a cycle. Its gain is cut at the last weighing up to each change. */
 export function periodsInCycle(animal: HerdAnimal, cycleId: string): FeedingPeriod[] {
-  const spells = cycleSpellsOf(animal).filter((spell) => spell.cycleId === cycleId);
-  const life = spells.length > 0 && animal.growth;
+  const stays = cycleStaysOf(animal).filter((stay) => stay.cycleId === cycleId);
+  const life = stays.length > 0 && animal.growth;
   if (!life) return [];
   const weightOn = (day: number): Weight => {
     if (day === NO_END) return life.to;
@@ -55,7 +55,7 @@ export function periodsInCycle(animal: HerdAnimal, cycleId: string): FeedingPeri
     const since = animal.weights.filter(({ date }) => date > life.from.date);
     return since.filter(({ date }) => dayNumber(date) <= day).at(-1) ?? life.from;
   };
-  return spells.map(({ first, end }) => ({
+  return stays.map(({ first, end }) => ({
     first,
     end,
     growth: growthBetween(weightOn(first), weightOn(end)),

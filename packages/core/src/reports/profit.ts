@@ -8,7 +8,7 @@ import { remembered, rememberedWeakly } from '../values/collections';
 import { dayNumber } from '../values/day';
 import { sum } from '../values/totals';
 import { costOf, NO_ANIMALS } from './feed-figures';
-import { cycleSpellsOf, daysOnFeed } from './feeding-period';
+import { cycleStaysOf, daysOnFeed } from './feeding-period';
 import {
   isKnown,
   mapFigure,
@@ -98,9 +98,9 @@ function linesOf(
   const isEstimate = status === 'active';
   const end = isEstimate && latest ? dayNumber(latest.date) : NO_END;
   const eaten = allocationOf(herd).share(animal, { first: ALL_DAYS.first, end });
-  const other = sum(cycleSpellsOf(animal), (spell) => {
-    const cycle = spell.cycleId === null ? null : herd.records.get('cycle', spell.cycleId);
-    return (cycle?.otherCostPerHeadDay ?? 0) * daysOnFeed(animal, spell, end);
+  const other = sum(cycleStaysOf(animal), (stay) => {
+    const cycle = stay.cycleId === null ? null : herd.records.get('cycle', stay.cycleId);
+    return (cycle?.otherCostPerHeadDay ?? 0) * daysOnFeed(animal, stay, end);
   });
   const sold = status === 'sold' ? shareOfLoad('sale') : 0;
   return {

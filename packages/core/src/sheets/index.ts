@@ -18,3 +18,4 @@ export { readText } from './read/read-text';
 export { describePlace, type RowProblem } from './read/sheet-row';
 export { checkFileSize, SHEET_LIMITS, SheetError, type Table } from './table';
 export { mayBePounds } from './import/pounds';
+export { whyNoImport } from './import/every-import';

@@ -24,12 +24,12 @@ export function lostVersion(
 ): ChangedRecord {
   if (ENTITIES[entity].isEvent)
     return { entity, record: withAllFields(entity, record), removed: false };
-  const standing = herd.records.get(entity, record.id) as EditableRecord | undefined;
+  const current = herd.records.get(entity, record.id) as EditableRecord | undefined;
   return {
     entity,
-    record: withAllFields(entity, record, standing),
+    record: withAllFields(entity, record, current),
     removed: false,
-    fields: standing ? fieldsOf(lostRevisions(record as EditableRecord, standing, userId)) : [],
+    fields: current ? fieldsOf(lostRevisions(record as EditableRecord, current, userId)) : [],
   };
 }
 

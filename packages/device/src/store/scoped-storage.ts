@@ -2,7 +2,7 @@ import { StorageError } from '../errors';
 import type { KeyValueStorage } from '../ports';
 
 /** The layout of keys and values on a phone. Raise it only together with a migration. */
-export const FORMAT_VERSION = 2;
+const FORMAT_VERSION = 2;
 
 const FORMAT_KEY = 'format';
 

@@ -9,7 +9,7 @@ import { Symbols, type SymbolPage } from './symbols';
 import { Table } from './table';
 
 /** Shared by every version of the tables, as a page may prove damaged only when it is first read. */
-export class Integrity {
+class Integrity {
   isDamaged = false;
   onDamage?: () => void;
 

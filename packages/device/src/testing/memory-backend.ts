@@ -163,7 +163,7 @@ export class MemoryBackend {
         ? ops.map(({ id }) => ({ id, status: core.STATUS.forbidden, message: core.ASK_A_MANAGER }))
         : await farm.push(ops, { userId: member.id, role: member.role }, this.now());
     if (farm.latest > latest) farm.commits = [...farm.commits, this.newId()];
-    return { ...this.standing(farm, version), results };
+    return { ...this.replyHead(farm, version), results };
   }
 
   pull(token: string, query: unknown): PullReply {
@@ -171,7 +171,7 @@ export class MemoryBackend {
     const { farmId, version, seen, since, limit } = core.pullQuery.parse(query ?? {});
     const { farm } = this.caller(token, farmId);
     this.noticeRollback(farm, seen);
-    const head = { ...this.standing(farm, version), farm: farm.farm, members: farm.members };
+    const head = { ...this.replyHead(farm, version), farm: farm.farm, members: farm.members };
     return { ...head, digest: core.newsDigest(head), ...farm.page(since, limit, version) };
   }
 
@@ -223,7 +223,7 @@ export class MemoryBackend {
     if (named.some((name) => !farm.commits.includes(name))) farm.epoch = this.newId();
   }
 
-  private standing(farm: MemoryFarm, clientVersion: number): Omit<PushReply, 'results'> {
+  private replyHead(farm: MemoryFarm, clientVersion: number): Omit<PushReply, 'results'> {
     const epoch = this.epoch + farm.epoch;
     const commit = farm.commits.at(-1);
     return {

@@ -11,7 +11,8 @@ import {
   type Place,
 } from '../read/sheet-row';
 import type { ExitFact, RowProblem, VaccinationFact, WeighingFact } from '../read/sheet-row';
-import { ofKind, sortOutNovel, type Novel } from './novelty';
+import { ofKind, type Novel } from './novel';
+import { sortOutNovel } from './novelty';
 import type { PenBook, SheetPen } from './pen-book';
 import { archivedPen, entryPenName, impliedMoves, traceMoves } from './pen-history';
 import type { Refuse, SheetMove } from './pen-history';

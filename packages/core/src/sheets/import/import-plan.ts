@@ -1,26 +1,17 @@
 import type { CommandContext } from '../../commands/context';
 import { correct, create, edit, type Draft } from '../../commands/drafts';
-import { plan, refuse, reject, WHOLE_FORM, type Plan, type RefusalCode } from '../../commands/plan';
+import { plan, refuse, reject, WHOLE_FORM, type Plan } from '../../commands/plan';
 import { LIMITS } from '../../limits';
 import type { Vaccination } from '../../records/schemas';
 import { chunks, remembered } from '../../values/collections';
-import { tidyCell } from '../table';
 import type { AnimalChange } from './animal-change';
 import { confirmationsFor } from './confirmations';
+import { draftReceipt, whyNoImport } from './every-import';
 import { fillInDetails } from './filled-in';
 import { animalMeaning, importedId } from './ids';
 import { penKey, type SheetPen } from './pen-book';
 import type { ImportPreview } from './preview';
 import { summarise } from './summary';
-
-/** Why this user can't import or undo an import now, or null. */
-export function whyNoImport({
-  actor,
-  herd,
-}: Pick<CommandContext, 'actor' | 'herd'>): RefusalCode | null {
-  if (actor.role !== 'manager') return 'managerOnly';
-  return herd.records.complete ? null : 'herdIncomplete';
-}
 
 /** The records of a preview, which must be of the herd as it is now. Each animal is one change. */
 export function planImport(
@@ -48,11 +39,6 @@ export function planImport(
   const groups = [...pens, ...animals];
   const receipt = groups.length > 0 ? [draftReceipt(context, importId, fileName)] : [];
   return plan(context, [receipt, ...groups], confirmationsFor(preview));
-}
-
-export function draftReceipt(context: CommandContext, id: string, fileName: string): Draft {
-  const name = tidyCell(fileName).slice(0, LIMITS.nameLength).trim() || null;
-  return create(context, 'sheetImport', { id, name });
 }
 
 type Shared = ImportPreview['defaults'] & {

@@ -4,7 +4,7 @@ import type { Vaccination } from '../../records/schemas';
 import { pushTo } from '../../values/collections';
 import { tagKey } from '../../values/tag';
 import type { VaccinationFact } from '../read/sheet-row';
-import type { Novel } from './novelty';
+import type { Novel } from './novel';
 
 type Dose = Pick<
   Vaccination,

@@ -1,24 +1,10 @@
 import type { HerdAnimal } from '../../herd/herd-animal';
-import type { EventRecord, Vaccination } from '../../records/schemas';
+import type { EventRecord } from '../../records/schemas';
 import { round } from '../../values/number';
 import type { Fact, VaccinationFact } from '../read/sheet-row';
+import type { Novel } from './novel';
 import { sortOutDoses } from './novel-doses';
 import { penKey, type PenBook } from './pen-book';
-
-/** A fact that the herd lacks, with what sets it apart from the animal's others. */
-export interface Novel<Kind extends Fact = Fact> {
-  readonly fact: Kind;
-  readonly meaning: string;
-  /** The recorded dose whose batch or route the fact puts right. */
-  readonly corrects?: Vaccination;
-}
-
-export function ofKind<Kind extends Fact['kind']>(
-  novel: readonly Novel[],
-  kind: Kind,
-): Novel<Extract<Fact, { kind: Kind }>>[] {
-  return novel.filter(({ fact }) => fact.kind === kind) as Novel<Extract<Fact, { kind: Kind }>>[];
-}
 
 /** Weights compare to the 0.1 kg that is shown, so that 700 lb is the 317.5 kg already there. */
 const weighing = (date: string, kg: number): string => `${date} weighed ${round(kg, 1)}`;

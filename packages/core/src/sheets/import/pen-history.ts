@@ -1,7 +1,7 @@
 import type { HerdAnimal } from '../../herd/herd-animal';
 import { formatDay, type Day } from '../../values/day';
 import type { MovementFact, Place } from '../read/sheet-row';
-import type { Novel } from './novelty';
+import type { Novel } from './novel';
 import { penKey, type PenBook, type SheetPen } from './pen-book';
 
 export interface SheetMove {

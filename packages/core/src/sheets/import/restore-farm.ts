@@ -13,8 +13,8 @@ import type { SheetEntity } from '../export/record-sheets';
 import { readFields, type RowSource, type SheetFields } from '../export/sheet-fields';
 import type { Place, RowProblem } from '../read/sheet-row';
 import { checkCount, type Table } from '../table';
+import { draftReceipt, whyNoImport } from './every-import';
 import { importedId } from './ids';
-import { draftReceipt, whyNoImport } from './import-plan';
 import type { EntityCounts } from './summary';
 
 /** A farm's own workbook, read for a farm that is still empty. */

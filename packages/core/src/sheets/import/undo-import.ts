@@ -11,7 +11,7 @@ import type { Animal, EditableRecord, EventRecord, SyncedRecord } from '../../re
 import { chunks, pushTo } from '../../values/collections';
 import { counted } from '../../values/number';
 import { takeBackDetails } from './filled-in';
-import { whyNoImport } from './import-plan';
+import { whyNoImport } from './every-import';
 import { describeCounts, type EntityCounts } from './summary';
 
 /**

@@ -1,8 +1,13 @@
-import type { Block } from './blocks';
+import type { TableRow } from '../table';
 import { readWrittenDate } from './dates';
 import { mentionsWeight } from './headings';
 import { readAmount } from './numbers';
 import { isBlank } from './words';
+
+interface Rows {
+  readonly headings: readonly string[];
+  readonly body: readonly TableRow[];
+}
 
 // What cells look like, whatever their heading says.
 
@@ -30,7 +35,7 @@ export function hasFigures(cells: readonly string[]): boolean {
 }
 
 /** The first of a column's cells that hold something. */
-export function firstCells({ body }: Block, column: number): string[] {
+export function firstCells({ body }: Rows, column: number): string[] {
   const filled: string[] = [];
   for (const { cells } of body) {
     const cell = cells[column];
@@ -44,7 +49,7 @@ export function median(figures: readonly number[]): number | undefined {
 }
 
 /** The median of a column that is mostly figures. A zero stands for no figure. */
-export function middleFigure(block: Block, column: number): number | undefined {
+export function middleFigure(block: Rows, column: number): number | undefined {
   const cells = firstCells(block, column).filter((cell) => Number(cell) !== 0);
   const figures = cells.filter(isFigure).flatMap((cell) => {
     const readings = readAmount(cell)?.readings ?? [];
@@ -53,20 +58,20 @@ export function middleFigure(block: Block, column: number): number | undefined {
   return figures.length * 2 >= cells.length ? median(figures) : undefined;
 }
 
-export function holdsWeights(block: Block, column: number): boolean {
+export function holdsWeights(block: Rows, column: number): boolean {
   const middle = middleFigure(block, column) ?? 0;
   const least =
     LIVE_WEIGHT[mentionsWeight(block.headings[column] ?? '') ? 'leastIfNamed' : 'least'];
   return middle >= least && middle <= LIVE_WEIGHT.most && !isNumbering(block, column);
 }
 
-export function holdsDates(block: Block, column: number): boolean {
+export function holdsDates(block: Rows, column: number): boolean {
   const cells = firstCells(block, column);
   return cells.filter(isDate).length * 2 > cells.length;
 }
 
 /** One number for all, as of a lot or a year, or numbers that count up by one. */
-function isNumbering(block: Block, column: number): boolean {
+function isNumbering(block: Rows, column: number): boolean {
   const numbers = firstCells(block, column).map(Number);
   const [first = 0] = numbers;
   const risesBy = (step: number): boolean =>
