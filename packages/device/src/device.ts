@@ -1,6 +1,8 @@
 import {
   deriveId,
   FARM_CONTENTS,
+  Herd,
+  NO_RECORDS,
   plan,
   PROTOCOL_VERSION,
   remove,
@@ -11,7 +13,6 @@ import type {
   Day,
   Entity,
   Farm,
-  Herd,
   Member,
   Plan,
   PulledRecords,
@@ -103,7 +104,10 @@ export class Device {
     link.seen.note(replica.store.checkpoint);
     if (replica.store.repair) link.seen.note(replica.store.repair);
     this.sync = new SyncEngine(replica, link, platform);
-    this.state = createStore(() => ({ ...this.currentState(), date: this.calendar.status() }));
+    // A store keeps its initial state for good, and a herd holds the whole farm as it then was.
+    const [date, herd] = [this.calendar.status(), new Herd(NO_RECORDS, this.today)];
+    this.state = createStore(() => ({ ...this.currentState(), date, herd }));
+    this.state.setState({ herd: this.herd });
     replica.onChange = () => this.publish();
     this.clock.onReading = () => this.checkDate();
   }

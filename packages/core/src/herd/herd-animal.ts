@@ -13,6 +13,8 @@ import { withdrawalEnd, withdrawalOn, type Withdrawal } from './withdrawal';
 /** Phones in two time zones can be a day apart. A record further ahead had a wrong clock. */
 export const CLOCK_TOLERANCE_DAYS = 1;
 
+type Doses = Pick<AnimalSummary, 'products' | 'nextRepeat'>;
+
 /** Leads to a herd in which an animal's records are as they were when the animal was made. */
 export interface HerdLink {
   readonly herd: {
@@ -34,6 +36,7 @@ export class HerdAnimal {
   private knownKeyWeights?: KeyWeights;
   private knownGrowth?: Growth | null;
   private knownWeighDates?: readonly Day[];
+  private knownDoses?: Doses;
   private knownSortKey?: string;
   private knownLastDate?: Day | null;
 
@@ -253,14 +256,23 @@ export class HerdAnimal {
 
   /** The names of the vaccines and drugs that it has had. */
   get products(): readonly string[] {
-    if (this.summary) return this.summary.products;
-    return lastDoses(this.events('vaccination')).map(({ vaccine }) => vaccine);
+    return this.doses.products;
   }
 
   /** The repeat dose that falls due first. An animal that has left has none. */
   get nextRepeat(): Repeat | null {
-    if (this.summary) return this.summary.nextRepeat;
-    return this.exit ? null : (repeatsOf(this.events('vaccination'))[0] ?? null);
+    return this.doses.nextRepeat;
+  }
+
+  /** The vaccinations are read and not kept, like the weighings. */
+  private get doses(): Doses {
+    const known = this.summary ?? this.knownDoses;
+    if (known) return known;
+    const given = this.readEvents('vaccination');
+    return (this.knownDoses = {
+      products: lastDoses(given).map(({ vaccine }) => vaccine),
+      nextRepeat: this.exit ? null : (repeatsOf(given)[0] ?? null),
+    });
   }
 
   withdrawalOn(day: Day): Withdrawal | null {

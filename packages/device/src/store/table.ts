@@ -71,7 +71,7 @@ export class Table {
   /** Looking among one animal's events spares a large table its index of ids. */
   private positionOf(id: string, animalId?: string): number | undefined {
     const { indexes } = this;
-    if (animalId !== undefined && indexes.rowsById === 0) {
+    if (animalId !== undefined && indexes.rowsById < this.size) {
       return this.positionsOf(animalId).find(
         (position) => this.pageAt(position).idAt(position % ROWS_PER_PAGE) === id,
       );

@@ -1,4 +1,5 @@
 import {
+  animalIdOf,
   ENTITIES,
   ENTITY_NAMES,
   includesVersion,
@@ -34,7 +35,8 @@ export async function offersFor(
       for (const payload of page.copy()) {
         // A notice is for one user, and a field hand could never hand in another's.
         if (entity === 'conflict' && payload.byUserId !== userId) continue;
-        if (!isLacking(entity, payload, server.get(entity, payload.id))) continue;
+        const theirs = server.get(entity, payload.id, animalIdOf(payload));
+        if (!isLacking(entity, payload, theirs)) continue;
         const head = { id: platform.newId(), entity, recordId: payload.id, createdAt };
         offers.push(newChange([{ ...head, op: 'upsert', payload, offer: true }]));
       }
