@@ -14,7 +14,7 @@ import type { CommandContext } from './context';
 import { draftWeighingCorrection } from './corrections';
 import { create, edit, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
-import { joinLoad, NO_LOAD } from './join-load';
+import { confirmSharedTotal, joinLoad, NO_LOAD } from './join-load';
 import { REFUSALS, reject, WHOLE_FORM, type Plan } from './plan';
 import { formerTagsBeside, readFreeEid, readFreeTag } from './tags';
 
@@ -35,6 +35,7 @@ export interface NewAnimalForm {
 export interface DraftedAnimal {
   readonly animalId: string;
   readonly date: Day;
+  readonly loadId: string | null;
   /** The animal, its first weighing and any new load, which belong in one group. */
   readonly drafts: readonly Draft[];
 }
@@ -64,12 +65,14 @@ export function draftNewAnimal(
   });
   const kg = reader.number('kg', 'Weight', form.kg);
   const entry = create(context, 'weighing', { animalId, date, kg });
-  return { animalId, date, drafts: [...load.drafts, animal, entry] };
+  return { animalId, date, loadId: load.loadId, drafts: [...load.drafts, animal, entry] };
 }
 
 export function addAnimal(context: CommandContext, form: NewAnimalForm): Plan {
   const reader = new FormReader(context);
-  return reader.plan([draftNewAnimal(context, reader, form).drafts]);
+  const { loadId, drafts } = draftNewAnimal(context, reader, form);
+  confirmSharedTotal(reader, context.herd, loadId, 1);
+  return reader.plan([drafts]);
 }
 
 /**

@@ -12,7 +12,7 @@ import { confirmReturn, readActiveAnimal, readAnimal, readAnimals } from './anim
 import type { CommandContext } from './context';
 import { asBulkAction, correct, create, edit, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
-import { joinLoad, NO_LOAD } from './join-load';
+import { confirmSharedTotal, joinLoad, NO_LOAD } from './join-load';
 import { refuse, WHOLE_FORM, type Plan } from './plan';
 import { unusualWeight } from './weight-guard';
 
@@ -64,6 +64,7 @@ export function exitAnimals(context: CommandContext, form: ExitForm): Plan {
   if (unusual.length > 0) reader.confirm('unusualWeight', unusual.join('\n'));
   if (isSale) confirmSaleInWithdrawal(reader, herd, animals, date);
   confirmLaterRecords(reader, animals, date);
+  confirmSharedTotal(reader, herd, load.loadId, animals.length);
   return reader.plan(asBulkAction(context, groups));
 }
 

@@ -1,9 +1,13 @@
-import type { LoadKind } from '../herd/loads';
+import type { Herd } from '../herd/herd';
+import { animalsInLoad, loadName, type LoadKind } from '../herd/loads';
 import type { Load } from '../records/schemas';
-import type { Day } from '../values/day';
+import { formatDay, type Day } from '../values/day';
 import { deriveId } from '../values/derived-id';
+import { counted } from '../values/number';
 import type { CommandContext } from './context';
 import { create, type Draft } from './drafts';
+import type { FormReader } from './form-reader';
+import { describeAmount } from './load-amount';
 
 export interface JoinedLoad {
   readonly loadId: string | null;
@@ -36,4 +40,31 @@ export function joinLoad(
     const load = create(context, 'load', { id, kind, date, party: party || null });
     return { loadId: id, drafts: [load] };
   }
+}
+
+/** A total is spread over whoever is in the load, so a newcomer changes every animal's profit. */
+export function confirmSharedTotal(
+  reader: FormReader,
+  herd: Herd,
+  loadId: string | null,
+  joining: number,
+): void {
+  const load = loadId === null ? undefined : herd.records.get('load', loadId);
+  if (load?.amount?.basis !== 'total' || joining === 0) return;
+  const head = animalsInLoad(herd, load.id).length;
+  reader.confirm(
+    'sharesTotal',
+    `${loadName(load)}, ${formatDay(load.date)}, has ${describeAmount(load.amount)}. ` +
+      `With ${joining} more, that is the amount for ${counted(head + joining, 'animal')}. ` +
+      `For a separate load, name another ${load.kind === 'sale' ? 'buyer' : 'supplier'}.`,
+  );
+}
+
+/** Whether an animal has been received into a load since the load was last edited. */
+export function hasGrownSinceEdit(herd: Herd, loadId: string | null): boolean {
+  const load = loadId === null ? undefined : herd.records.get('load', loadId);
+  if (!load?.amount) return false;
+  return animalsInLoad(herd, load.id).some(
+    (animal) => (animal.events('weighing')[0]?.recordedAt ?? 0) > load.updatedAt,
+  );
 }

@@ -6,12 +6,14 @@ import { problemsIn, questionsIn, TestFarm } from '../testing';
 import { addAnimal, deleteAnimal } from './animals';
 import { correctExit } from './corrections';
 import { exitAnimals, undoExit, type ExitForm } from './exits';
+import { setLoadAmount, type LoadAmountForm } from './load-amount';
 import { editLoad, putInLoad } from './loads';
+import { receiveAnimal } from './pass';
 import { undo } from './undo';
 
-function arrive(farm: TestFarm, tag: string, party: string, date = '2026-03-01') {
+function arrive(farm: TestFarm, tag: string, party: string, date = '2026-03-01', by = addAnimal) {
   const blank = { eid: '', sex: null, breed: '', cycleId: null };
-  return addAnimal(farm.context, { ...blank, tag, party, date, kg: '300', penId: farm.penId });
+  return by(farm.context, { ...blank, tag, party, date, kg: '300', penId: farm.penId });
 }
 
 function loadsOn({ herd }: TestFarm) {
@@ -156,4 +158,48 @@ it('a death takes its cause, and joins no load', () => {
   const { farm, ids, sell } = pen();
   farm.save(sell({ status: 'dead', cause: ' Bloat ' }));
   expect(farm.herd.animal(ids[0])!.exit).toMatchObject({ cause: 'Bloat', loadId: null });
+});
+
+describe('an animal that joins a load which has an amount', () => {
+  const TITLE = "Part of this load's amount?";
+  const price = (farm: TestFarm, basis: LoadAmountForm['basis'] = 'total') =>
+    farm.save(setLoadAmount(farm.context, { value: '1800', basis }, listLoads(farm.herd)[0]!.id));
+
+  it.each([
+    ['total', [TITLE]],
+    ['head', []],
+    ['kg', []],
+  ] as const)('is asked about only if that is a total: %s', (basis, titles) => {
+    const farm = new TestFarm();
+    farm.save(arrive(farm, 'A', ''));
+    price(farm, basis);
+    expect(Object.keys(questionsIn(arrive(farm, 'B', '')))).toEqual(titles);
+    expect(questionsIn(arrive(farm, 'B', 'Hill Farm'))).toEqual({});
+  });
+
+  it('is asked about in a sale, and when it is put in later', () => {
+    const { farm, ids, sell, load } = pen();
+    farm.save(sell({ animalIds: [ids[0]] }));
+    price(farm);
+    const asked = {
+      [TITLE]:
+        'Sale to Packer, 1 May 2026, has 1,800.00 in all. With 2 more, that is the amount for ' +
+        '3 animals. For a separate load, name another buyer.',
+    };
+    expect(questionsIn(sell({ animalIds: ids.slice(1) }))).toEqual(asked);
+
+    const form = { kind: 'sale', loadId: load().id, party: '', date: '' } as const;
+    farm.save(sell({ animalIds: ids.slice(1), party: 'Mart' }));
+    expect(questionsIn(putInLoad(farm.context, { ...form, animalIds: ids }))).toEqual(asked);
+    expect(questionsIn(putInLoad(farm.context, { ...form, animalIds: [ids[0]] }))).toEqual({});
+  });
+
+  it('stops the chute once', () => {
+    const farm = new TestFarm();
+    const receive = (tag: string) => farm.save(arrive(farm, tag, '', farm.today, receiveAnimal));
+    receive('A');
+    price(farm);
+    expect(Object.keys(questionsIn(receive('B')))).toEqual([TITLE]);
+    expect(questionsIn(receive('C'))).toEqual({});
+  });
 });

@@ -1,11 +1,11 @@
-import { animalsInLoad, type LoadKind } from '../herd/loads';
+import { animalsInLoad, loadOf, type LoadKind } from '../herd/loads';
 import { readAnimals } from './animal-guards';
 import type { CommandContext } from './context';
 import { draftWeighingCorrection } from './corrections';
 import { correct, edit, type Draft } from './drafts';
 import { draftExitDates, nameTags } from './exits';
 import { FormReader } from './form-reader';
-import { joinLoad } from './join-load';
+import { confirmSharedTotal, joinLoad } from './join-load';
 import { refuse, WHOLE_FORM, type Plan } from './plan';
 
 export interface LoadForm {
@@ -65,6 +65,8 @@ export function putInLoad(context: CommandContext, form: LoadAssignment): Plan {
     form.loadId === null
       ? joinLoad(context, kind, reader.eventDay('date', form.date), form.party)
       : { loadId: form.loadId, drafts: [] };
+  const joining = animals.filter((animal) => loadOf(context.herd, animal, kind)?.id !== loadId);
+  confirmSharedTotal(reader, context.herd, loadId, joining.length);
   const changes = animals.map(({ record, exit }): Draft[] =>
     kind === 'sale' && exit
       ? correct(context, 'exit', exit, { loadId })

@@ -7,6 +7,7 @@ import { draftNewAnimal, type NewAnimalForm } from './animals';
 import type { CommandContext } from './context';
 import { asBulkAction, correct, create, type Draft } from './drafts';
 import { FormReader, typedNumberOrNull } from './form-reader';
+import { confirmSharedTotal, hasGrownSinceEdit } from './join-load';
 import { checkMove, checkRepeat, checkWeight, hasHad, weighingOn } from './pass-guards';
 import { reject, WHOLE_FORM, type Plan } from './plan';
 import { draftEid } from './tags';
@@ -63,7 +64,7 @@ export function recordForMany(
 export function receiveAnimal(context: CommandContext, form: NewAnimalForm & SharedJobs): Plan {
   const reader = new FormReader(context);
   refuseScan(reader, form.kg);
-  const { animalId, date, drafts } = draftNewAnimal(context, reader, form);
+  const { animalId, date, loadId, drafts } = draftNewAnimal(context, reader, form);
   const jobs = readJobs(context, reader, form);
   const kg = typedNumberOrNull(form.kg);
   if (form.penId === null || kg === null || reader.problems.length > 0) {
@@ -71,6 +72,8 @@ export function receiveAnimal(context: CommandContext, form: NewAnimalForm & Sha
   }
   const unusual = unusualEntryWeight(loadMedianKg(context.herd, form.penId, date), kg);
   if (unusual) reader.confirm('unusualWeight', unusual);
+  // The chute is stopped for the first of a truck, and not for each that follows.
+  if (!hasGrownSinceEdit(context.herd, loadId)) confirmSharedTotal(reader, context.herd, loadId, 1);
   const passing = { animalId, date, kg, penId: form.penId };
   return reader.plan([[...drafts, ...draftJobs(context, passing, jobs)]]);
 }

@@ -17,6 +17,7 @@ const TITLES = {
   saleInWithdrawal: 'Sell within withdrawal?',
   withdrawalsUnknown: 'Withdrawals are not known yet',
   laterRecords: 'Records after this date',
+  sharesTotal: "Part of this load's amount?",
 
   unusualDryMatter: 'Confirm unusual dry matter',
   unusualAmount: 'Confirm unusual amount',
