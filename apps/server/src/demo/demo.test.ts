@@ -7,6 +7,7 @@ import {
   Overlay,
   PROTOCOL_VERSION,
   pullQuery,
+  unfedPenIds,
   type Entity,
   type Operation,
   type PullReply,
@@ -49,6 +50,8 @@ it('makes a believable farm up to today, under a new account each time', async (
   expect(new Set(listBulkActions(herd).map(({ entity }) => entity))).toEqual(
     new Set(['exit', 'movement']),
   );
+  expect(animals.filter(({ nextRepeat }) => nextRepeat)).toHaveLength(3);
+  expect(unfedPenIds(herd, '2026-06-01')).toHaveLength(2);
   expect(records.note?.length).toBeGreaterThan(0);
   expect(records.cycle?.map(({ status }) => status)).toEqual(['closed', 'open']);
   expect(
