@@ -97,6 +97,14 @@ test("a manager's questions take at most three taps, offline, on 800 head", asyn
   await expectListed(page, '8');
 });
 
+test("the day's work at the chute opens its weigh day", async ({ farm, openPhone }) => {
+  await farm.addAnimal('1', { [daysAgo(30)]: 300, [daysAgo(0)]: 345 });
+  const page = await openPhone(farm.manager);
+  await openTab(page, 'Record');
+  await button(page, 'Weigh day summary').click();
+  await expect(page.getByTestId('weighed-Pen 1')).toContainText('1 head · 345 kg');
+});
+
 test('the herd is narrowed by weight, weighing, product and note', async ({ farm, openPhone }) => {
   await stock(farm, 9);
   const page = await openPhone(farm.manager);
