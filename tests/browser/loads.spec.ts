@@ -60,6 +60,7 @@ test('a field hand sells a pen with its weights, and a manager takes it back on 
   await openFromMore(hand, 'Loads');
   await button(hand, /^Sale to Valley Packers/).click();
   await expect(figure(hand, 'Last weight')).toContainText('2,760 kg');
+  await expect(figure(hand, 'Last weight')).toContainText('5 of 7 not weighed on the day of sale');
   await expectAccessible(hand);
   await button(hand, 'Print the load sheet').click();
   await expect(hand.frameLocator('iframe').locator('tbody')).toContainText(/A-2.*510 kg.*Bovilis/);

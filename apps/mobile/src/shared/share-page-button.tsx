@@ -8,9 +8,10 @@ interface Props {
   /** Called on a press, as a page can take a while to make. */
   readonly page: () => PrintJob;
   readonly kind?: 'filled' | 'outlined';
+  readonly label?: string;
 }
 
-export function SharePageButton({ page, kind }: Props): ReactNode {
+export function SharePageButton({ page, kind, label = 'Share as PDF' }: Props): ReactNode {
   const { busy, once } = useSingleFlight();
   async function share(): Promise<void> {
     try {
@@ -24,7 +25,7 @@ export function SharePageButton({ page, kind }: Props): ReactNode {
     <PillButton
       kind={kind}
       icon="share-variant-outline"
-      label="Share as PDF"
+      label={label}
       busy={busy}
       onPress={() => once(share)}
     />

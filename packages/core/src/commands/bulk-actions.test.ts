@@ -72,6 +72,14 @@ describe('a bulk action', () => {
     expect(listed()).toEqual([]);
   });
 
+  it("names a sale's buyer", () => {
+    const { farm, animalIds, listed } = setUp();
+    farm.save(
+      exitAnimals(farm.context, { animalIds, status: 'sold', date, kg: '', party: 'Mart' }),
+    );
+    expect(listed()).toEqual([`3 animals sold to Mart, ${date}`]);
+  });
+
   it('keeps a record that was corrected on its own', () => {
     const { farm, animalIds, act, latest } = setUp();
     farm.save(act['moved to Pen 2']());

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 
-import { animalsInLoad, listLoads, loadKg, loadName } from '../herd/loads';
+import { animalsInLoad, earlierWeightsNote, listLoads, loadKg, loadName } from '../herd/loads';
 import { loadSheetPage } from '../print/load-sheet';
 import { problemsIn, questionsIn, TestFarm } from '../testing';
 import { addAnimal, deleteAnimal } from './animals';
@@ -137,6 +137,15 @@ describe('a sale', () => {
     });
     farm.save(putInLoad(farm.context, { ...form, animalIds: ids.slice(1) }));
     expect(loadsOn(farm)).toEqual(['Sale to Mart, 2026-05-01: B C']);
+  });
+
+  it('says how many of its weights are from before the day', () => {
+    const { farm, ids, sell, load } = pen();
+    farm.add('weighing', { animalId: ids[1], date: '2026-05-01', kg: 440 });
+    farm.save(sell({ weights: { [ids[0]]: '450' } }));
+    expect(earlierWeightsNote(farm.herd, load())).toBe('1 of 3 not weighed on the day of sale');
+    farm.save(undoExit(farm.context, { animalId: ids[2] }));
+    expect(earlierWeightsNote(farm.herd, load())).toBeUndefined();
   });
 
   it('prints its tags, weights and every withdrawal, with names kept as text', () => {

@@ -72,7 +72,11 @@ export function listBulkActions(herd: Herd): BulkAction[] {
 }
 
 function describe(herd: Herd, event: BulkEvent): string {
-  if ('status' in event) return event.status === 'sold' ? 'sold' : 'marked dead';
+  if ('status' in event) {
+    if (event.status === 'dead') return 'marked dead';
+    const buyer = event.loadId && herd.records.get('load', event.loadId)?.party;
+    return buyer ? `sold to ${buyer}` : 'sold';
+  }
   if ('toPenId' in event) return `moved to ${herd.nameOf('pen', event.toPenId)}`;
   if ('vaccine' in event) return `given ${event.vaccine}`;
   return event.cycleId ? `put in ${herd.nameOf('cycle', event.cycleId)}` : 'taken out of a cycle';

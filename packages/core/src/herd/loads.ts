@@ -59,6 +59,14 @@ export function loadKg(herd: Herd, { id, kind }: Load): number | null {
   return herd.records.complete && !Number.isNaN(total) ? total : null;
 }
 
+/** Says if a sale's weight is partly of earlier days, as an amount per kg then comes out low. */
+export function earlierWeightsNote(herd: Herd, { id, kind }: Load): string | undefined {
+  if (kind !== 'sale') return undefined;
+  const animals = animalsInLoad(herd, id);
+  const earlier = animals.filter(({ latest, exitDate }) => latest?.date !== exitDate).length;
+  return earlier > 0 ? `${earlier} of ${animals.length} not weighed on the day of sale` : undefined;
+}
+
 /** "Arrival from Hill Farm", "Sale". */
 export function loadName({ kind, party }: Pick<Load, 'kind' | 'party'>): string {
   const [noun, link] = kind === 'arrival' ? ['Arrival', 'from'] : ['Sale', 'to'];

@@ -40,7 +40,11 @@ export function cycleReadings(summary: CycleSummary): Reading[] {
     reading(
       'Feed per head',
       mapFigure(feed.fedDmKg, (kg) => kg / head),
-      (kg) => ({ value: formatTotalKg(Math.round(kg)), unit: 'of dry matter' }),
+      (kg) => ({
+        value: formatTotalKg(Math.round(kg)),
+        unit: 'of dry matter',
+        note: `Over ${counted(head, 'animal')}`,
+      }),
     ),
   ];
 }

@@ -37,8 +37,9 @@ export function profitReadings(herd: Herd, money: Profit | GroupProfit): Reading
   const group = 'perHead' in money ? money : null;
   const { isEstimate } = money;
   const over = group ? `Over ${covers(group)}` : undefined;
+  const expected = group ? 'Those on feed at the expected price' : 'At the expected price';
   return [
-    line('Proceeds', money.proceeds, isEstimate ? 'At the expected price' : undefined),
+    line('Proceeds', money.proceeds, isEstimate ? expected : undefined),
     line('Purchase', money.purchase, group && !isKnown(money.profit) ? over : undefined),
     line('Feed', money.feed),
     line('Other costs', money.other),

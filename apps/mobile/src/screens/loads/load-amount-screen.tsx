@@ -1,6 +1,7 @@
 import {
   animalsInLoad,
   asTyped,
+  earlierWeightsNote,
   formatMoney,
   formatTotalKg,
   loadKg,
@@ -14,7 +15,7 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { LiveResult, Segments, TextField } from '@/components';
+import { LiveResult, Notice, Segments, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { FormPage } from '@/shared/form-page';
 import { useForm, useLiveHerd } from '@/state';
@@ -48,6 +49,7 @@ export function LoadAmountScreen({ route }: ScreenProps<'LoadAmount'>): ReactNod
     total !== null &&
     kg &&
     `${formatMoney(total / head)} a head · ${formatMoney(total / kg)} per kg`;
+  const earlier = load && form.values.basis === 'kg' && earlierWeightsNote(herd, load);
   return (
     <FormPage
       title={load?.kind === 'sale' ? 'Sale amount' : 'Purchase amount'}
@@ -69,6 +71,13 @@ export function LoadAmountScreen({ route }: ScreenProps<'LoadAmount'>): ReactNod
         value={total === null ? NO_FIGURE : formatMoney(total)}
         note={each || undefined}
       />
+      {!!earlier && (
+        <Notice
+          danger
+          title={earlier}
+          message="Enter the amount in all, to match the settlement."
+        />
+      )}
     </FormPage>
   );
 }

@@ -32,6 +32,7 @@ export function LoadMoney({ herd, load }: { readonly herd: Herd; readonly load: 
         <ProfitSection herd={herd} animals={animals} money={groupProfit(herd, animals)}>
           <SharePageButton
             kind="outlined"
+            label="Share the closeout"
             page={() => ({ html: closeoutPage(herd, farm, load), title: 'Closeout' })}
           />
         </ProfitSection>

@@ -1,5 +1,6 @@
 import {
   counted,
+  earlierWeightsNote,
   formatDay,
   formatKg,
   formatTotalKg,
@@ -73,6 +74,7 @@ export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNod
             label: load.kind === 'arrival' ? 'Entry weight' : 'Last weight',
             value: kg === null ? NO_FIGURE : formatTotalKg(kg),
             note: kg === null ? undefined : `${formatKg(kg / lines.length)} a head`,
+            caution: earlierWeightsNote(herd, load),
           },
         ]}
       />

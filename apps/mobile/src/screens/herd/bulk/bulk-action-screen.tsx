@@ -1,4 +1,10 @@
-import { findBulkAction, formatDay, redateBulkAction, undoBulkAction } from '@tallybook/core';
+import {
+  compareTags,
+  findBulkAction,
+  formatDay,
+  redateBulkAction,
+  undoBulkAction,
+} from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { Avatar, DateField, EmptyState, ListItem, Page, PillButton } from '@/components';
@@ -13,7 +19,7 @@ export function BulkActionScreen({ navigation, route }: ScreenProps<'BulkAction'
   const today = useToday();
   const nameOf = useMemberName();
   const action = findBulkAction(useLiveHerd(), key);
-  const animals = useChosenAnimals(action?.animalIds ?? []);
+  const animals = [...useChosenAnimals(action?.animalIds ?? [])].sort(compareTags);
   const form = useForm(() => ({ date: action?.date ?? today }));
   if (!action) {
     return (

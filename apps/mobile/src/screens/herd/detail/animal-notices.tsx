@@ -44,7 +44,7 @@ export function AnimalNotices({ animal }: { readonly animal: HerdAnimal }): Reac
         <Notice
           icon="exit-to-app"
           title={`${exit.status === 'sold' ? 'Sold' : 'Died'} on ${formatDay(exit.date)}`}
-          message="It takes no new records, but its old ones can be corrected."
+          message="It takes only notes now, but its old records can be corrected."
         />
       )}
       {!exit &&
