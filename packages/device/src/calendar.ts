@@ -58,7 +58,7 @@ export class Calendar {
     this.noteReading();
     const phoneTime = this.clock.phoneTime();
     const phoneDay = localDay(phoneTime);
-    const serverDay = this.serverDay(phoneTime);
+    const serverDay = this.serverDay(phoneTime, phoneDay);
     const { knownDay, answer } = this.state;
     const sure = (today: Day): DateStatus => ({
       today,
@@ -99,9 +99,8 @@ export class Calendar {
     }
   }
 
-  private serverDay(phoneTime: number): Day | null {
+  private serverDay(phoneTime: number, phoneDay: Day): Day | null {
     const { reading } = this.clock;
-    const phoneDay = localDay(phoneTime);
     // Once the phone's clock has been set, the old difference between the two says nothing.
     if (!reading || agrees(reading) || !follows(localDay(reading.phoneTime), phoneDay)) return null;
     const day = localDay(phoneTime + reading.serverTime - reading.phoneTime);
@@ -109,7 +108,7 @@ export class Calendar {
   }
 
   private update(state: CalendarState): void {
-    if (isEqual(state, this.state)) return;
+    if (state.knownDay === this.state.knownDay && isEqual(state.answer, this.state.answer)) return;
     this.state = state;
     this.onChange(state);
   }

@@ -299,9 +299,9 @@ export class Device {
 
   private publish(): void {
     const before = this.state.getState();
-    const { herd, ...crew } = this.currentState();
-    if (!isEqual(crew, { farm: before.farm, members: before.members, role: before.role })) {
-      this.state.setState({ herd, ...crew });
+    const { herd, farm, members, role } = this.currentState();
+    if (role !== before.role || !isEqual(farm, before.farm) || !isEqual(members, before.members)) {
+      this.state.setState({ herd, farm, members, role });
     } else if (herd !== before.herd) this.state.setState({ herd });
     this.sync.publish();
   }

@@ -89,9 +89,9 @@ export class Pusher {
 
   /** Held changes that only the user can free. */
   get blockedCount(): number {
-    const { outbox, herd } = this.replica;
-    const changes = this.blockedIds.flatMap((id) => outbox.find(id) ?? []);
-    return changes.filter((change) => missingRecord(change, herd)).length;
+    const { replica } = this;
+    const changes = this.blockedIds.flatMap((id) => replica.outbox.find(id) ?? []);
+    return changes.filter((change) => missingRecord(change, replica.herd)).length;
   }
 
   /** Counts an attempt against the batch that did not get through, if there is one. */
