@@ -4,7 +4,7 @@ import { recordPass, type PassForm } from '../commands/pass';
 import { undo } from '../commands/undo';
 import { TestFarm } from '../testing';
 import { daysWork, stillToDo } from './days-work';
-import { usedVaccines } from './used-vaccines';
+import { usedVaccines } from '../commands/used-vaccines';
 
 const TODAY = '2026-06-01';
 const BRD = { vaccine: 'BRD', doseMl: '2', batchNo: '07', route: 'IM', withdrawalDays: '21' };

@@ -14,7 +14,7 @@ import { WEIGHING_ONLY, type PassSetup } from './pass-setup';
 import { previewPass } from './preview';
 import { readSortRule, tallyBands } from './sorting';
 import { openChute, readWork, storedWork } from './state';
-import { usedVaccines } from './used-vaccines';
+import { usedVaccines } from '../commands/used-vaccines';
 
 const EID = { 409: '982000777000624', 403: '982000777000625', 76: '076000001088420' };
 const NEW_EID = '982000777000900';

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 
-import { usedVaccines } from '../chute/used-vaccines';
+import { usedVaccines } from './used-vaccines';
 import { flagsOf } from '../herd/flags';
 import { describeEvent, timelineOf } from '../herd/timeline';
 import { treatmentRecordPage, treatmentsOf } from '../sheets/export/treatment-record';

@@ -1,4 +1,4 @@
-import { productForm, vaccineKey, type VaccineForm } from '../commands/vaccine-form';
+import { productForm, vaccineKey, type VaccineForm } from './vaccine-form';
 import type { Herd } from '../herd/herd';
 import { compareEvents } from '../records/current-events';
 import type { Vaccination } from '../records/schemas';
