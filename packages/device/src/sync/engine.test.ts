@@ -34,7 +34,7 @@ describe('triggers', () => {
   it('syncs after a save, and a second phone has it within 30 seconds', async () => {
     const hand = await crew.hire('hand');
     await phone.addAnimal('A-001');
-    await elapse(0);
+    await elapse(100);
     await elapse(15_000, hand);
     expect(hand.animal('A-001').entry?.kg).toBe(320);
   });
@@ -61,7 +61,7 @@ describe('failures', () => {
       crew.backend.mode = mode;
       await phone.addAnimal('A-001');
       const waits = [];
-      for (let wait = 0; waits.length < 6; waits.push(wait / 1000)) {
+      for (let wait = 100; waits.length < 6; waits.push(wait / 1000)) {
         expect(attempts()).toEqual([[waits.length < 5 ? 'queued' : 'failed', waits.length]]);
         await elapse(wait);
         wait = phone.platform.waits[0]!;

@@ -20,6 +20,8 @@ const BACK_OFF_MS = [5 * SECOND, 30 * SECOND, 120 * SECOND];
 const LAST_BACK_OFF_MS = 600 * SECOND;
 /** A sync that was cut after making headway goes on before the signal is gone again. */
 const RESUME_MS = SECOND;
+/** Long enough for a slow phone to draw "Saved" before any work for the network begins. */
+const AFTER_SAVE_MS = 100;
 
 /** Decides when to sync, runs one sync at a time, and reports how things stand. */
 export class SyncEngine {
@@ -103,8 +105,7 @@ export class SyncEngine {
   afterSave(): void {
     if (!this.online || (this.outcome !== 'done' && this.outcome !== null)) return;
     this.runAgain = true;
-    // By a timer, so that "Saved" is drawn before any work for the network begins.
-    if (!this.running) this.schedule(0);
+    if (!this.running) this.schedule(AFTER_SAVE_MS);
   }
 
   publish(): void {

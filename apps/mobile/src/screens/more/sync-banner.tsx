@@ -40,16 +40,26 @@ export function SyncBanner(): ReactNode {
   const styles = useStyles();
   const navigation = useNavigation();
   const { sync } = useDevice();
-  const { phase, text, progress } = useSyncStatus();
-  const warning = useWarning();
-  const tone = NEEDS_USER.includes(phase) ? 'danger' : 'text';
-
   const open = (): void => {
+    const { phase } = sync.status.getState();
     if (phase === 'failed') void sync.retry();
     navigation.navigate(phase === 'sign-in' ? 'SignInAgain' : 'SyncDetails');
   };
   return (
     <Tappable onPress={open} style={styles.banner}>
+      <SyncState />
+    </Tappable>
+  );
+}
+
+/** Apart from its button, so that a save redraws only the words. */
+function SyncState(): ReactNode {
+  const styles = useStyles();
+  const { phase, text, progress } = useSyncStatus();
+  const warning = useWarning();
+  const tone = NEEDS_USER.includes(phase) ? 'danger' : 'text';
+  return (
+    <>
       <Icon name={SYNC_ICONS[phase]} size={20} tone={tone} />
       <Cluster gap="xs" style={styles.words}>
         <AppText testID="sync-banner" variant="label" tone={tone}>
@@ -59,7 +69,7 @@ export function SyncBanner(): ReactNode {
       </Cluster>
       <Icon name="chevron-right" size={20} tone="muted" />
       {progress !== null && <View style={[styles.progress, { width: `${progress * 100}%` }]} />}
-    </Tappable>
+    </>
   );
 }
 

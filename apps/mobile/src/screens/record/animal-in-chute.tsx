@@ -2,10 +2,11 @@ import { receivingBy, shownText, type ChuteState } from '@tallybook/core';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { IconButton } from '@/components';
+import { Icon } from '@/components';
 import { radius, space, themedStyles } from '@/theme';
 
 import { BigText } from './big-text';
+import { ChuteButton } from './chute-button';
 import { TagDetails } from './tag-details';
 import { useChute, useChuteState } from './use-chute';
 import { WeightDetails } from './weight-details';
@@ -38,12 +39,9 @@ export function AnimalInChute(): ReactNode {
           isActive={!animal}
         >
           {step.name !== 'tag' && (
-            <IconButton
-              chute
-              icon="close"
-              label="Leave this animal"
-              onPress={() => chute.send({ type: 'clear' })}
-            />
+            <ChuteButton label="Leave this animal" onPress={() => chute.send({ type: 'clear' })}>
+              <Icon name="close" size={26} />
+            </ChuteButton>
           )}
         </Readout>
         {(weighs || animal) && (

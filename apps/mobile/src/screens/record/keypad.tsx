@@ -1,11 +1,12 @@
-import { useState, type ReactNode } from 'react';
-import { Pressable, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useEffect, useState, type ReactNode } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { Icon, IconButton, PillButton } from '@/components';
 import { IS_TOUCH_SCREEN } from '@/platform/hardware-keys';
-import { COLUMN_WIDTH, radius, space, target, themedStyles } from '@/theme';
+import { COLUMN_WIDTH, space, target, themedStyles } from '@/theme';
 
 import { BigText } from './big-text';
+import { ChuteButton } from './chute-button';
 import { useChute, useChuteState } from './use-chute';
 
 const DIGIT_ROWS = ['123', '456', '789', '.0-'];
@@ -42,19 +43,22 @@ export function KeypadOrButton(): ReactNode {
 }
 
 function Keypad({ enterLabel }: { readonly enterLabel: string }): ReactNode {
-  const { tapKey } = useChute();
+  const { tapKey, store } = useChute();
   const styles = useStyles();
   const { height } = useWindowDimensions();
-  const step = useChuteState((state) => state.step);
+  const [showsLetters, setShowsLetters] = useState(false);
   // Letters last for one step.
-  const [lettersIn, setLettersIn] = useState<typeof step | null>(null);
+  useEffect(
+    () => store.subscribe(({ step }, before) => step !== before.step && setShowsLetters(false)),
+    [store],
+  );
 
   const backspace = (
     <Key label="Backspace" onPress={() => tapKey('Backspace')}>
       <Icon name="backspace-outline" size={26} />
     </Key>
   );
-  if (lettersIn === step) {
+  if (showsLetters) {
     return (
       <View role="group" aria-label="Keypad" style={[styles.pad, styles.letters]}>
         {LETTER_ROWS.map((row) => (
@@ -63,7 +67,7 @@ function Keypad({ enterLabel }: { readonly enterLabel: string }): ReactNode {
           </View>
         ))}
         <View style={styles.row}>
-          <Key label="Digits" onPress={() => setLettersIn(null)}>
+          <Key label="Digits" onPress={() => setShowsLetters(false)}>
             <BigText size="small">123</BigText>
           </Key>
           <Characters row="YZ/" />
@@ -91,7 +95,7 @@ function Keypad({ enterLabel }: { readonly enterLabel: string }): ReactNode {
       <View style={styles.side}>
         <View style={styles.column}>
           {backspace}
-          <Key label="Letters" onPress={() => setLettersIn(step)}>
+          <Key label="Letters" onPress={() => setShowsLetters(true)}>
             <BigText size="small">ABC</BigText>
           </Key>
         </View>
@@ -122,19 +126,9 @@ interface KeyProps {
   readonly children: ReactNode;
 }
 
-/** It has no ripple, which would still be spreading at the next key. */
-function Key({ label, isMain, onPress, children }: KeyProps): ReactNode {
+function Key({ isMain, ...button }: KeyProps): ReactNode {
   const styles = useStyles();
-  return (
-    <Pressable
-      role="button"
-      aria-label={label}
-      onPress={onPress}
-      style={({ pressed }) => [styles.key, isMain && styles.main, pressed && styles.pressed]}
-    >
-      {children}
-    </Pressable>
-  );
+  return <ChuteButton {...button} style={[styles.key, isMain && styles.main]} />;
 }
 
 const GAP = 3;
@@ -159,15 +153,13 @@ const useStyles = themedStyles((palette) => ({
   row: { flex: 1, flexDirection: 'row', gap: GAP },
   key: {
     flex: 1,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.md,
+    // Six letters share a row, on the narrowest phone too.
+    minWidth: 0,
     borderWidth: 1,
     borderColor: palette.hairline,
     backgroundColor: palette.tile,
   },
   main: { borderColor: palette.text, backgroundColor: palette.text },
-  pressed: { backgroundColor: palette.outline },
   deskBar: { flexDirection: 'row', gap: space.sm, paddingVertical: space.md },
   fill: { flex: 1 },
 }));

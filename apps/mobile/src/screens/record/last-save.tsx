@@ -3,10 +3,11 @@ import type { LastPass, PassOutcome } from '@tallybook/core';
 import { useEffect, type ReactNode } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 
-import { AppText, Notice, Tappable } from '@/components';
+import { AppText, Notice } from '@/components';
 import { useLiveHerd } from '@/state';
-import { radius, roomForText, space, target, themedStyles } from '@/theme';
+import { radius, roomForText, space, themedStyles } from '@/theme';
 
+import { ChuteButton } from './chute-button';
 import { describeTreatment } from './describe-treatment';
 import { useChute, useChuteState, usePassDay } from './use-chute';
 
@@ -81,11 +82,11 @@ function Saved(props: { readonly last: LastPass; readonly outcome: PassOutcome }
         )}
         {rest.length > 0 && <AppText variant="meta">{rest.join(' · ')}</AppText>}
       </View>
-      <Tappable onPress={() => chute.send({ type: 'undo' })} style={styles.undo}>
+      <ChuteButton label="Undo" onPress={() => chute.send({ type: 'undo' })} style={styles.undo}>
         <AppText variant="label" style={styles.link}>
           Undo
         </AppText>
-      </Tappable>
+      </ChuteButton>
     </View>
   );
 }
@@ -108,12 +109,6 @@ const useStyles = themedStyles((palette) => ({
     borderRadius: radius.sm,
     backgroundColor: palette.text,
   },
-  undo: {
-    alignItems: 'center',
-    minHeight: target.chute,
-    minWidth: target.chute,
-    paddingHorizontal: space.sm,
-    borderRadius: radius.lg,
-  },
+  undo: { paddingHorizontal: space.sm },
   link: { textDecorationLine: 'underline' },
 }));

@@ -21,22 +21,30 @@ function useAnimalAtHand(): HerdAnimal | undefined {
 
 /** A third button would cut the header's list of jobs short, so this takes its child's place. */
 export function NoteButton({ children }: PropsWithChildren): ReactNode {
-  const animal = useAnimalAtHand();
-  const { day } = usePassDay();
-  const [noted, setNoted] = useState<HerdAnimal>();
+  // By its id, which a save leaves as it is.
+  const { id, tag } = useAnimalAtHand() ?? {};
+  const [notedId, setNotedId] = useState<string>();
   return (
     <>
-      {animal ? (
+      {id === undefined ? (
+        children
+      ) : (
         <IconButton
           chute
           icon="note-plus-outline"
-          label={`Add a note on ${animal.tag}`}
-          onPress={() => setNoted(animal)}
+          label={`Add a note on ${tag}`}
+          onPress={() => setNotedId(id)}
         />
-      ) : (
-        children
       )}
-      {noted && <NoteSheet animal={noted} passDay={day} onClose={() => setNoted(undefined)} />}
+      {notedId !== undefined && (
+        <PassNote animalId={notedId} onClose={() => setNotedId(undefined)} />
+      )}
     </>
   );
+}
+
+function PassNote(props: { readonly animalId: string; readonly onClose: () => void }): ReactNode {
+  const animal = useLiveHerd().animal(props.animalId);
+  const { day } = usePassDay();
+  return animal && <NoteSheet animal={animal} passDay={day} onClose={props.onClose} />;
 }

@@ -2,11 +2,12 @@ import { describeOffer, findAnimal, receivingBy, type Offer } from '@tallybook/c
 import type { ReactNode } from 'react';
 import { ScrollView } from 'react-native';
 
-import { AppText, Tappable } from '@/components';
+import { AppText } from '@/components';
 import { useLiveHerd } from '@/state';
-import { radius, space, target, themedStyles } from '@/theme';
+import { radius, space, themedStyles } from '@/theme';
 
 import { AnimalBrief } from './animal-brief';
+import { ChuteButton } from './chute-button';
 import { Destination } from './destination';
 import { useChute, useChuteState, usePassDay } from './use-chute';
 
@@ -68,8 +69,8 @@ function OfferButton({ offer }: { readonly offer: Offer }): ReactNode {
   const chute = useChute();
   const note = describeOffer(offer, useLiveHerd());
   return (
-    <Tappable
-      aria-label={`${offer.animal.tag}, ${note}`}
+    <ChuteButton
+      label={`${offer.animal.tag}, ${note}`}
       onPress={() => chute.send({ type: 'pick', animalId: offer.animal.id })}
       style={useStyles().offer}
     >
@@ -77,7 +78,7 @@ function OfferButton({ offer }: { readonly offer: Offer }): ReactNode {
       <AppText variant="meta" numberOfLines={1}>
         {note}
       </AppText>
-    </Tappable>
+    </ChuteButton>
   );
 }
 
@@ -85,7 +86,7 @@ const useStyles = themedStyles((palette) => ({
   strip: { flexGrow: 0 },
   row: { gap: space.sm },
   offer: {
-    minHeight: target.chute,
+    alignItems: 'flex-start',
     maxWidth: 280,
     paddingHorizontal: space.md,
     borderRadius: radius.lg,
