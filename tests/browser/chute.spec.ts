@@ -19,6 +19,9 @@ import {
 import { choose } from './support/herd';
 import type { ServedFarm } from './support/served-farm';
 
+/** For the thousands of keys that 200 head take, on a busy machine too. */
+const LOAD_TIMEOUT_MS = 15 * 60_000;
+
 const job = (page: Page, name: string) => page.getByRole('checkbox', { name });
 const result = (page: Page) => page.getByTestId('last-saved');
 const stop = (page: Page) => page.getByRole('alertdialog');
@@ -126,7 +129,7 @@ test('200 head go through by keyboard, offline, with a restart halfway', async (
   farm,
   openPhone,
 }) => {
-  test.slow();
+  test.setTimeout(LOAD_TIMEOUT_MS);
   const pen2 = await farm.add('pen', { name: 'Pen 2' });
   await stock(farm, 200);
   let page = await openChute(await openPhone(await farm.hire('Joe')));
@@ -180,7 +183,7 @@ for (const by of ['keypad', 'reader'] as const) {
     farm,
     openPhone,
   }) => {
-    test.slow();
+    test.setTimeout(LOAD_TIMEOUT_MS);
     const pens = [farm.penId];
     for (const name of ['Pen 2', 'Pen 3']) pens.push(await farm.add('pen', { name }));
     const page = await openChute(await openPhone(await farm.hire('Joe')));
@@ -360,6 +363,11 @@ test('the chute fits a small phone, and large text', async ({ farm, openPhone })
   const page = await openChute(
     await openPhone(farm.manager, { viewport: { width: 360, height: 640 } }),
   );
+  await job(page, 'Vaccination').click();
+  await button(page, 'Add vaccine').click();
+  const drug = { Vaccine: 'Ivermectin', Dose: '1', Withdrawal: '28', 'Dose is for every': '50' };
+  for (const [name, value] of Object.entries(drug)) await field(page, name).fill(value);
+  await button(page, 'Use this vaccine').click();
   await sortThreeWays(page);
   const expectInView = async (...parts: Locator[]) => {
     for (const part of parts) await expect(part).toBeInViewport({ ratio: 1 });
@@ -368,12 +376,14 @@ test('the chute fits a small phone, and large text', async ({ farm, openPhone })
   await enter(page, '100', '362');
   await expectInView(button(page, 'Undo'), text(page, 'ADG 1.40 kg/day'));
   await enter(page, '101');
+  await expectInView(brief(page));
   await page.keyboard.type('340');
   await expect(brief(page)).toContainText(`In withdrawal until ${formatDay(daysAgo(-55))}`);
   const destination = page.getByTestId('destination');
   await expect(destination).toHaveCSS('color', 'rgb(163, 45, 45)');
-  const work = [readout(page, 'tag'), readout(page, 'weight'), destination, saveKey(page)];
-  await expectInView(...work, brief(page));
+  const readouts = [readout(page, 'tag'), readout(page, 'weight')];
+  const work = [...readouts, destination, text(page, '6.8 ml Ivermectin'), saveKey(page)];
+  await expectInView(...work, text(page, '+20 kg in 30 days'), text(page, /^In withdrawal/));
   for (const key of await page.getByRole('group', { name: 'Keypad' }).getByRole('button').all()) {
     const { width, height } = (await key.boundingBox())!;
     expect(Math.min(width, height)).toBeGreaterThanOrEqual(56);
@@ -385,6 +395,16 @@ test('the chute fits a small phone, and large text', async ({ farm, openPhone })
   await expectInView(...work);
   expect(await page.evaluate(() => document.documentElement.scrollWidth)).toBe(360);
   await expectAccessible(page);
+});
+
+test("the keypad's letters last for one tag", async ({ farm, openPhone }) => {
+  await farm.addAnimal('7A', { [daysAgo(30)]: 320 });
+  const page = await openChute(await openPhone(farm.manager));
+  for (const key of ['7', 'Letters', 'A', 'Enter: Next', ...'362', 'Enter: Save']) {
+    await button(page, key).tap();
+  }
+  await expect(result(page)).toContainText('7A · 362 kg');
+  await expect(button(page, '7')).toBeVisible();
 });
 
 test('at a desk the keypad gives way, and Tab still reaches the controls', async ({

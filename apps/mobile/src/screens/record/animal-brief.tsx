@@ -7,7 +7,7 @@ import { useLiveHerd } from '@/state';
 
 import { usePassDay } from './use-chute';
 
-/** What to know of an animal before its pass is saved. */
+/** What to know of an animal before its pass is saved, the gravest first. */
 export function AnimalBrief({ animal }: { readonly animal: HerdAnimal }): ReactNode {
   const herd = useLiveHerd();
   const { day, today } = usePassDay();
@@ -17,15 +17,15 @@ export function AnimalBrief({ animal }: { readonly animal: HerdAnimal }): ReactN
   const when = last && (last.date === today ? 'today' : `on ${formatDay(last.date)}`);
   return (
     <View accessible testID="animal-brief">
-      <AppText variant="label">
-        {herd.nameOf('pen', animal.penOn(day))}
-        {last && ` · ${last.date === day ? 'Already weighed ' : ''}${formatKg(last.kg)} ${when}`}
-      </AppText>
       {withdrawal && (
         <AppText variant="strong" tone="danger">
           In withdrawal until {formatDay(withdrawal.until)}
         </AppText>
       )}
+      <AppText variant="label">
+        {herd.nameOf('pen', animal.penOn(day))}
+        {last && ` · ${last.date === day ? 'Already weighed ' : ''}${formatKg(last.kg)} ${when}`}
+      </AppText>
       {note && (
         <AppText variant="meta" numberOfLines={1}>
           {note.date === today ? 'Today' : formatDay(note.date)}: {note.text}

@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { AppText, Icon } from '@/components';
+import { Icon } from '@/components';
 import { space } from '@/theme';
 
 import { BigText } from './big-text';
@@ -9,12 +9,12 @@ import { BigText } from './big-text';
 interface Props {
   readonly name: string;
   readonly isInWithdrawal: boolean;
-  /** Whose it is, once that animal has left the readouts. */
-  readonly tag?: string;
+  /** A few words beside it, as a small phone has no line to spare above the keypad. */
+  readonly aside: string;
 }
 
 /** Where the gate sends an animal, in the largest type on the screen. */
-export function Destination({ name, isInWithdrawal, tag }: Props): ReactNode {
+export function Destination({ name, isInWithdrawal, aside }: Props): ReactNode {
   const tone = isInWithdrawal ? 'danger' : 'text';
   return (
     <View style={styles.row}>
@@ -27,11 +27,10 @@ export function Destination({ name, isInWithdrawal, tag }: Props): ReactNode {
       >
         {name}
       </BigText>
-      {tag !== undefined && (
-        <AppText variant="label" tone={tone} style={styles.whose}>
-          for {tag}
-          {isInWithdrawal && ', in withdrawal'}
-        </AppText>
+      {aside !== '' && (
+        <BigText size="small" tone={tone} style={styles.aside}>
+          {aside}
+        </BigText>
       )}
     </View>
   );
@@ -40,5 +39,5 @@ export function Destination({ name, isInWithdrawal, tag }: Props): ReactNode {
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: space.sm },
   name: { flexShrink: 1 },
-  whose: { flex: 1, minWidth: 80 },
+  aside: { flex: 1, minWidth: 110 },
 });

@@ -59,7 +59,8 @@ function Waiting({ isBlank }: { readonly isBlank: boolean }): ReactNode {
   // The gate is often swung after the save.
   if (isBlank && last?.destination && last.status.startsWith('saved')) {
     const { destination, wasInWithdrawal, animal } = last;
-    return <Destination name={destination} isInWithdrawal={wasInWithdrawal} tag={animal.tag} />;
+    const whose = `for ${animal.tag}${wasInWithdrawal ? ', in withdrawal' : ''}`;
+    return <Destination name={destination} isInWithdrawal={wasInWithdrawal} aside={whose} />;
   }
   if (step.name === 'tag' && step.isReread) return hint('That animal is saved. Go on to the next');
   return hint(by === null ? 'Type a tag and press Enter, or scan an EID' : WAITING_FOR[by]);

@@ -22,25 +22,24 @@ export function WeightDetails({ identity: { animalId, eid, tag }, typed }: Props
   const animal = animalId === null ? undefined : herd.animal(animalId);
   const preview = previewPass(herd, setup, animal, day, typed);
   const gain = preview?.recentGain;
+  const doses = preview?.doses.map(({ vaccine, ml }) => `${ml} ml ${vaccine}`).join('\n') ?? '';
   return (
     <>
-      {!!preview?.destination && (
+      {preview?.destination ? (
         <Destination
           name={preview.destination}
           isInWithdrawal={Boolean(animal?.withdrawalOn(day))}
+          aside={doses}
         />
+      ) : (
+        doses !== '' && <AppText variant="heading">{doses}</AppText>
       )}
-      {preview?.doses.map(({ vaccine, ml }) => (
-        <AppText key={vaccine} variant="heading">
-          {ml} ml {vaccine}
-        </AppText>
-      ))}
-      {animal ? <AnimalBrief animal={animal} /> : <ArrivalLine />}
       {gain && (
         <AppText variant="strong" tone={isLoss(gain) ? 'danger' : 'text'}>
           {describeGain(gain)}
         </AppText>
       )}
+      {animal ? <AnimalBrief animal={animal} /> : <ArrivalLine />}
       {eid !== null && eid !== tag && <AppText variant="meta">Gets EID {eid}</AppText>}
     </>
   );
