@@ -91,7 +91,7 @@ function Readout({ testID, label, text, isActive, children }: ReadoutProps): Rea
 }
 
 const useStyles = themedStyles((palette) => ({
-  panel: { gap: space.xs },
+  panel: { gap: 2 },
   pair: { flexDirection: 'row', gap: space.sm },
   tag: { flex: 6 },
   weight: { flex: 5 },

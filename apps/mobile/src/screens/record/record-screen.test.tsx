@@ -67,7 +67,7 @@ it('shows the animal before the save, and its gain and ADG after, by keypad alon
   act(() => phone.device.sync.setOnline(false));
   for (const key of ['Letters', 'A', 'Digits', 'Dash', '1', 'Enter: Next']) await tap(key);
   expect(screen.getByTestId('animal-brief')).toHaveTextContent(
-    'Pen 1 · 320 kg on 2 May 2026In withdrawal until 10 Jun 2026',
+    'In withdrawal until 10 Jun 2026Pen 1 · 320 kg on 2 May 2026',
   );
   for (const key of ['3', '6', '7', 'Backspace', '2', 'Enter: Save']) await tap(key);
   await expectResult(/Saved offlineA-1 · 362 kg\+42 kg in 30 daysADG 1.40 kg\/day/);

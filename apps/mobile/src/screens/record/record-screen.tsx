@@ -112,5 +112,5 @@ const styles = StyleSheet.create({
   page: { flex: 1 },
   covered: { display: 'none' },
   scroll: { marginHorizontal: -space.lg },
-  content: { paddingHorizontal: space.lg, paddingVertical: space.xs + 2, gap: space.xs + 2 },
+  content: { paddingHorizontal: space.lg, paddingVertical: space.xs, gap: space.xs },
 });
