@@ -72,12 +72,18 @@ async function setUp(farm: Farm, loser: Loser): Promise<void> {
   const animals = new Array<'add'>(dice.between(0, 4)).fill('add');
   const groundwork = dice.chance(0.6) ? GROUNDWORK : [];
   const extras = EXTRAS.filter(() => dice.chance(0.35));
-  for (const job of ['addPen', ...animals, ...groundwork, ...extras] as const) {
+  for (const job of ['addPen', ...animals, 'giveDrug', ...groundwork, ...extras] as const) {
     if (first.device) farm.work(first, first.device, job);
     await first.finish();
   }
   // The others join as the run goes on.
   for (const phone of farm.phones.filter(() => dice.chance(0.85))) await getIn(farm, phone);
+  // By chance alone, an older phone would seldom correct a record that has newer fields.
+  for (const phone of farm.phones.filter(({ version }) => version < PROTOCOL_VERSION)) {
+    await farm.world.time.sleep(SECOND);
+    if (phone.device) farm.work(phone, phone.device, 'correctDose');
+    await phone.finish();
+  }
   if (dice.chance(0.8)) farm.backups.push(await farm.host.backUp());
 }
 
