@@ -10,7 +10,7 @@ import { space, themedStyles } from '@/theme';
 
 import { wrongClockOf } from './wrong-clock';
 
-export const SYNC_ICONS: Record<SyncPhase, IconName> = {
+const SYNC_ICONS: Record<SyncPhase, IconName> = {
   synced: 'cloud-check-outline',
   waiting: 'cloud-upload-outline',
   syncing: 'cloud-sync-outline',
