@@ -18,7 +18,7 @@ const FIELDS: Readonly<Record<keyof AnimalSummary, 1>> = {
   ...{ exitDate: 1, weighDates: 1, products: 1, nextRepeat: 1 },
 };
 /** Any release may work figures out differently. A test holds this to the app's version. */
-export const RELEASE = '1.0.0';
+export const RELEASE = '2.0.0';
 const MADE_BY = [RELEASE, ...Object.keys(FIELDS)].join();
 
 const cacheIndex = z.object({
