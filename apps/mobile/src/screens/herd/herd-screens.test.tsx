@@ -61,7 +61,7 @@ test('the second of two phones to claim a tag is flagged, and a manager merges t
   await worker.sync();
   await openApp(crew.manager);
   expect(await screen.findAllByTestId('animal-B-7')).toHaveLength(2);
-  await tap(/^B-7, Pen 1, 362 kg.*Duplicate tag,/);
+  await tap(/^B-7, Pen 1, 362 kg.*Duplicate tag$/);
   await tap('Compare and merge');
   await tap('Merge into one');
   expect(await figure('ADG')).toHaveTextContent(/1\.40 kg\/day/);
