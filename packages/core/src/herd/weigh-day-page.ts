@@ -47,7 +47,7 @@ export function weighDayPage(parts: readonly WeighDayPart[], context: WeighDayPa
 }
 
 function figuresTable(herd: Herd, { kind, all, pens }: WeighDayPart): Markup {
-  const cells = (name: string, group: WeighedGroup) => [
+  const cells = (name: string, group: WeighedGroup): (string | number | Markup)[] => [
     name,
     group.weighed.length,
     formatTotalKg(group.totalKg),

@@ -35,7 +35,7 @@ export function HeadCountScreen({ navigation, route }: ScreenProps<'HeadCount'>)
   const herd = useLiveHerd();
   const { today } = herd;
   const periods = usualPeriods(today);
-  const usual = (dates: Period) =>
+  const usual = (dates: Period): (typeof periods)[number] | undefined =>
     periods.find(({ from, to }) => from === dates.from && to === dates.to);
   const { penId, from: firstFrom = periods[0].from, to: firstTo = today } = route.params ?? {};
   const [typed, setTyped] = useState({ from: firstFrom, to: firstTo });

@@ -45,7 +45,8 @@ function RangeSheet({
   const typedMax = readEnd(form.values.max);
   const isReversed = typeof minKg === 'number' && typeof typedMax === 'number' && typedMax < minKg;
   const maxKg = isReversed ? "It can't be less than the lightest" : typedMax;
-  const errorOf = (end: typeof minKg) => (hasTried && typeof end === 'string' ? end : undefined);
+  const errorOf = (end: typeof minKg): string | undefined =>
+    hasTried && typeof end === 'string' ? end : undefined;
   const finish = (chosen: WeightRange | undefined): void => {
     onClose();
     onChange(chosen);

@@ -13,6 +13,7 @@ import type { ReactNode } from 'react';
 
 import { EmptyState, LongList, Page, Section } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
+import type { PrintJob } from '@/platform/print';
 import { SharePageButton } from '@/shared/share-page-button';
 import { useFarm, useLiveHerd } from '@/state';
 
@@ -69,7 +70,7 @@ function WeighDayPage({ date }: { readonly date: Day }): ReactNode {
       </Page>
     );
   }
-  const page = () => ({ html: weighDayPage(parts, context), title: `Weigh day ${date}` });
+  const page = (): PrintJob => ({ html: weighDayPage(parts, context), title: `Weigh day ${date}` });
   return (
     <Page {...header} scroll={false} footer={<SharePageButton page={page} />}>
       <LongList

@@ -16,7 +16,15 @@ import {
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { AppText, Cluster, Column, CountButtons, FigureTiles, type Figure } from '@/components';
+import {
+  AppText,
+  Cluster,
+  Column,
+  CountButtons,
+  FigureTiles,
+  type CountButton,
+  type Figure,
+} from '@/components';
 import { space } from '@/theme';
 
 import { WeightHistogram } from './weight-histogram';
@@ -33,7 +41,7 @@ const idsOf = (some: readonly Weighed[]): string[] => some.map(({ animal }) => a
 /** One pen's figures for the day, or those of all pens. Each count opens its animals. */
 export function WeighedGroupCard({ kind, name, group, date }: Props): ReactNode {
   const { navigate } = useNavigation();
-  const count = (label: string, animalIds: readonly string[], danger?: boolean) => ({
+  const count = (label: string, animalIds: readonly string[], danger?: boolean): CountButton => ({
     label,
     count: animalIds.length,
     danger,
