@@ -1,7 +1,7 @@
 import type { Herd } from '../herd/herd';
 import type { FeedBatch, PenFeeding } from '../records/schemas';
 import { pushTo } from '../values/collections';
-import { lastCountedDay } from './feed-log';
+import { firstDatedAhead } from './feed-log';
 
 /** Feed records that phones working apart, or a wrong clock, have left for a manager to settle. */
 export type FeedFlag =
@@ -18,8 +18,9 @@ export function isSameDelivery(a: Delivery, b: Delivery): boolean {
 export function feedFlagsOf(herd: Herd): readonly FeedFlag[] {
   return herd.remember(feedFlagsOf, ['penFeeding', 'feedBatch'], () => {
     const feedings = herd.events('penFeeding');
-    const lastDay = lastCountedDay(herd);
-    const ahead = [...herd.events('feedBatch'), ...feedings].filter(({ date }) => date > lastDay);
+    const ahead = [herd.events('feedBatch'), feedings].flatMap<PenFeeding | FeedBatch>((records) =>
+      records.slice(firstDatedAhead(herd, records)),
+    );
     const flags = recordedTwice(feedings).map((records): FeedFlag => ({ kind: 'twice', records }));
     if (ahead.length > 0) flags.push({ kind: 'datedAhead', records: ahead });
     return flags.reverse();
@@ -30,7 +31,8 @@ export function feedFlagsOf(herd: Herd): readonly FeedFlag[] {
 function recordedTwice(feedings: readonly PenFeeding[]): PenFeeding[][] {
   const latestDayByPen = new Map<string, PenFeeding[]>();
   const repeated = new Map<PenFeeding, PenFeeding[]>();
-  for (const feeding of feedings) {
+  for (let index = 0; index < feedings.length; index++) {
+    const feeding = feedings[index] as PenFeeding;
     if (feeding.isRepeat) continue;
     const sameDay = latestDayByPen.get(feeding.penId);
     if (sameDay?.[0]?.date !== feeding.date) {

@@ -1,8 +1,8 @@
 import type { Herd } from '../herd/herd';
 import { CLOCK_TOLERANCE_DAYS } from '../herd/herd-animal';
-import type { FeedBatch, PenFeeding } from '../records/schemas';
+import type { EventRecord, FeedBatch, PenFeeding } from '../records/schemas';
 import { pushTo, remembered } from '../values/collections';
-import { addDays, dayNumber, type Day } from '../values/day';
+import { addDays, dayNumber } from '../values/day';
 import { currentBatches, mixOf, type Mix } from './batch';
 
 /** An amount of feed. */
@@ -34,21 +34,29 @@ export function feedLogOf(herd: Herd): FeedLog {
   return herd.remember(feedLogOf, ['penFeeding', 'feedBatch'], () => logFeedings(herd));
 }
 
-/** The last day that a feed record can be dated, and count. */
-export function lastCountedDay(herd: Herd): Day {
-  return addDays(herd.today, CLOCK_TOLERANCE_DAYS);
+/** Where those dated too far ahead to count begin, among feed records in order of date. */
+export function firstDatedAhead(herd: Herd, records: readonly EventRecord[]): number {
+  const lastDay = addDays(herd.today, CLOCK_TOLERANCE_DAYS);
+  let index = records.length;
+  while (index > 0 && (records[index - 1] as EventRecord).date > lastDay) index--;
+  return index;
 }
 
 function logFeedings(herd: Herd): FeedLog {
   const batches = currentBatches(herd);
-  const mixFor = remembered((batch: FeedBatch): Mix => mixOf(batch.lines));
-  const lastDay = lastCountedDay(herd);
+  const sourceOf = remembered((batchId: string) => {
+    const batch = batches.get(batchId);
+    return batch && { batch, mix: mixOf(batch.lines) };
+  });
+  const feedings = herd.events('penFeeding');
+  const counted = firstDatedAhead(herd, feedings);
   const log = new Map<string, FedDay[]>();
-  for (const feeding of herd.events('penFeeding')) {
+  for (let index = 0; index < counted; index++) {
+    const feeding = feedings[index] as PenFeeding;
+    const source = sourceOf(feeding.batchId);
+    if (!source) continue;
+    const { batch, mix } = source;
     const { date, penId } = feeding;
-    const batch = batches.get(feeding.batchId);
-    if (!batch || date > lastDay) continue;
-    const mix = mixFor(batch);
     const day = dayNumber(date);
     let fed = log.get(penId)?.at(-1);
     if (fed?.day !== day) pushTo(log, penId, (fed = { day, dmKg: 0, cost: 0, unpriced: null }));
