@@ -7,11 +7,12 @@ import type { HerdAnimal } from './herd-animal';
 const EID_SEARCH_DIGITS = 4;
 /** Three characters in a row that no number has. Less is a tag, and would match most notes. */
 const WORD = /[^\d\s.,/-]{3}/;
+const NO_NOTES: ReadonlyMap<string, Note> = new Map();
 
 /** By animal, its latest note that holds every word typed. */
 export function searchNotes(herd: Herd, typed: string): ReadonlyMap<string, Note> {
+  if (!WORD.test(typed)) return NO_NOTES;
   const found = new Map<string, Note>();
-  if (!WORD.test(typed)) return found;
   const words = tagKey(typed).split(/\s+/);
   for (const note of herd.events('note')) {
     const text = note.text.toLowerCase();

@@ -7,6 +7,7 @@ import { SEX_NAMES, statusName } from '@/shared/animal-labels';
 import { useLiveHerd } from '@/state';
 
 import { MissingAnimal } from '../missing-animal';
+import { useIsDrawn } from '../use-is-drawn';
 import { AnimalActions, DeleteButton } from './animal-actions';
 import { stayFigures, weightFigures } from './animal-figures';
 import { AnimalNotices } from './animal-notices';
@@ -28,6 +29,8 @@ interface Props {
 export function AnimalPage({ animalId, onClose }: Props): ReactNode {
   const navigation = useNavigation();
   const herd = useLiveHerd();
+  // What lies below the first screenful is drawn after it.
+  const isDrawn = useIsDrawn();
   const animal = herd.animal(animalId);
   if (!animal) return onClose ? null : <MissingAnimal />;
 
@@ -52,10 +55,14 @@ export function AnimalPage({ animalId, onClose }: Props): ReactNode {
         </Section>
       )}
       <FigureTiles figures={stayFigures(herd, animal)} />
-      <AnimalTimeline animal={animal} />
-      <Identity animal={animal} />
-      {!deleted && <FeedShareSection animalId={animal.id} />}
-      {!deleted && <DeleteButton animal={animal} onDeleted={onClose ?? navigation.goBack} />}
+      {isDrawn && (
+        <>
+          <AnimalTimeline animal={animal} />
+          <Identity animal={animal} />
+          {!deleted && <FeedShareSection animalId={animal.id} />}
+          {!deleted && <DeleteButton animal={animal} onDeleted={onClose ?? navigation.goBack} />}
+        </>
+      )}
     </Page>
   );
 }

@@ -4,6 +4,7 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { LongList } from '@/components';
 import { useLiveHerd, useSelectionStore } from '@/state';
 
+import { useIsDrawn } from '../use-is-drawn';
 import { AnimalItem } from './animal-item';
 import { PenHeading } from './pen-heading';
 import { useListTop } from './use-list-top';
@@ -26,6 +27,7 @@ const typeOf = (item: Item): string => (isGroup(item) ? 'pen' : 'animal');
 /** Pens and animals are rows of one recycling list, so a pen of any size costs one screenful. */
 export function AnimalList({ listed, largeText, header, empty, onOpen }: Props): ReactNode {
   const herd = useLiveHerd();
+  const showsFlags = useIsDrawn();
   const [folded, setFolded] = useState<readonly string[]>([]);
   const selecting = useSelectionStore(({ ids }) => ids !== null);
   const { animals, groups, notes, asked } = listed;
@@ -43,7 +45,7 @@ export function AnimalList({ listed, largeText, header, empty, onOpen }: Props):
           animal={item}
           note={notes.get(item.id)}
           showsPen={!groups}
-          {...{ herd, largeText, onOpen }}
+          {...{ herd, showsFlags, largeText, onOpen }}
         />
       );
     }

@@ -6,6 +6,7 @@ import { AppText, Icon, LongList, Tappable } from '@/components';
 import { useLiveHerd, useSelectionStore } from '@/state';
 import { space, themedStyles, useTextWidth } from '@/theme';
 
+import { useIsDrawn } from '../use-is-drawn';
 import { TABLE_COLUMNS, type TableColumn } from './table-columns';
 import { useAnimalRow, type RowProps } from './use-animal-row';
 import { useListTop } from './use-list-top';
@@ -28,6 +29,7 @@ interface Props extends ViewProps {
 export function AnimalTable({ listed, chosenId, empty, onOpen, ...sorting }: Props): ReactNode {
   const styles = useStyles();
   const herd = useLiveHerd();
+  const showsFlags = useIsDrawn();
   const top = useListTop<HerdAnimal>(listed.asked);
   const selecting = useSelectionStore(({ ids }) => ids !== null);
   const hasRoom = useTextWidth() >= WIDE_WINDOW || !chosenId;
@@ -54,7 +56,7 @@ export function AnimalTable({ listed, chosenId, empty, onOpen, ...sorting }: Pro
             animal={item}
             note={listed.notes.get(item.id)}
             isChosen={item.id === chosenId}
-            {...{ herd, columns, statusFlex, onOpen }}
+            {...{ herd, showsFlags, columns, statusFlex, onOpen }}
           />
         )}
         ListEmptyComponent={empty}

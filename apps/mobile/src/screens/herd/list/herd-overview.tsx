@@ -1,7 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import { filterAnimals, type HerdFilter } from '@tallybook/core';
-import { useDeferredValue, type ReactNode } from 'react';
+import { useDeferredValue, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useShallow } from 'zustand/react/shallow';
 
 import { CountButtons, type CountButton } from '@/components';
 import { useLiveHerd } from '@/state';
@@ -16,14 +17,24 @@ const ASKED = {
   due: { due: true },
 } satisfies Record<string, Partial<HerdFilter>>;
 
+const otherFilters = (filter: HerdFilter): HerdFilter => ({ ...filter, ...NONE });
+
 /** Within the other filters. They are counted after the list is drawn. */
 function useCounts({ filter }: HerdView): Record<keyof typeof ASKED, number> | null {
   const herd = useDeferredValue(useLiveHerd(), null);
-  if (!herd?.records.complete) return null;
-  const count = (asked: Partial<HerdFilter>): number =>
-    filterAnimals(herd, { ...filter, ...NONE, ...asked }, herd.today).length;
+  // The same object while the other filters stay, so that a tap on a count recounts nothing.
+  const others = useShallow(otherFilters)(filter);
   const { readyWithinDays = 0 } = filter;
-  return { losing: count(ASKED.losing), ready: count({ readyWithinDays }), due: count(ASKED.due) };
+  return useMemo(() => {
+    if (!herd?.records.complete) return null;
+    const count = (asked: Partial<HerdFilter>): number =>
+      filterAnimals(herd, { ...others, ...asked }, herd.today).length;
+    return {
+      losing: count(ASKED.losing),
+      ready: count({ readyWithinDays }),
+      due: count(ASKED.due),
+    };
+  }, [herd, others, readyWithinDays]);
 }
 
 /** What a manager looks for first. Each count narrows the list, one at a time. */
@@ -36,7 +47,7 @@ export function HerdOverview({ view, onChange }: ViewProps): ReactNode {
     checked,
     count: counts?.[key],
     onPress: () =>
-      onChange({ ...view, filter: { ...filter, ...NONE, ...(!checked && ASKED[key]) } }),
+      onChange({ ...view, filter: { ...otherFilters(filter), ...(!checked && ASKED[key]) } }),
   });
   return (
     <View style={styles.overview}>

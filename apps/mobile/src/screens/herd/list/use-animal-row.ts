@@ -13,7 +13,6 @@ import {
   type HerdAnimal,
   type Note,
 } from '@tallybook/core';
-import { useDeferredValue } from 'react';
 
 import { describeRepeat, inWithdrawalUntil, lastWeight, statusName } from '@/shared/animal-labels';
 import { useSelectionStore } from '@/state';
@@ -23,6 +22,8 @@ export interface RowProps {
   readonly animal: HerdAnimal;
   /** The one that a search found it by. */
   readonly note: Note | undefined;
+  /** Finding a duplicate reads every animal's record, which a list's first frame does not wait for. */
+  readonly showsFlags: boolean;
   readonly onOpen: (animalId: string) => void;
 }
 
@@ -56,10 +57,8 @@ function ageOf(date: Day, today: Day): string {
 }
 
 /** What a phone's list and a desk's table both say of an animal, and what a tap on it does. */
-export function useAnimalRow({ herd, animal, note, onOpen }: RowProps): AnimalRow {
+export function useAnimalRow({ herd, animal, note, showsFlags, onOpen }: RowProps): AnimalRow {
   const ticked = useSelectionStore(({ ids }) => ids?.has(animal.id));
-  // Finding a duplicate reads every animal's record, which the first screenful should not wait for.
-  const isDrawn = useDeferredValue(true, false);
   const { today } = herd;
   const { growth, recentGain, nextRepeat } = animal;
   const until = animal.status === 'active' ? animal.withdrawalUntil(today) : null;
@@ -74,7 +73,7 @@ export function useAnimalRow({ herd, animal, note, onOpen }: RowProps): AnimalRo
     isReady: ready,
     status: ready ? 'Ready' : statusName(animal),
     warnings: [
-      ...(isDrawn ? flagsOf(herd, animal) : []).map(({ kind }) => FLAG_TITLES[kind]),
+      ...(showsFlags ? flagsOf(herd, animal) : []).map(({ kind }) => FLAG_TITLES[kind]),
       ...(until ? [inWithdrawalUntil({ until })] : []),
     ],
     remarks: [
