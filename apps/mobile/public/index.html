@@ -10,6 +10,7 @@
     <meta name="theme-color" content="#FFFFFF" media="(prefers-color-scheme: light)" />
     <meta name="theme-color" content="#080808" media="(prefers-color-scheme: dark)" />
     <link rel="manifest" href="/this-page.webmanifest" />
+    <link rel="icon" href="/icon-192.png" />
     <link rel="apple-touch-icon" href="/icon-192.png" />
     <title>Tallybook</title>
     <style>

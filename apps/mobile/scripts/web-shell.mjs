@@ -71,7 +71,7 @@ export async function addServiceWorker(dist) {
   const files = urlsIn(dist).map((url) => ({ url, content: readFileSync(join(dist, url)) }));
   await Promise.all(
     files
-      .filter(({ url }) => /[\da-f]{32}\.(js|ttf)$/.test(url))
+      .filter(({ url }) => /[\da-f]{32}\.(js|ttf|wav)$/.test(url))
       .map(async ({ url, content }) =>
         writeFileSync(join(dist, `${url}.br`), await promisify(brotliCompress)(content)),
       ),
