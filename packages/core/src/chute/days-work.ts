@@ -59,12 +59,13 @@ export function stillToDo(
 ): HerdAnimal[] {
   const vaccines = (jobs.vaccines ?? []).map(vaccineKey);
   const mustMove = jobs.toPenId !== undefined && jobs.toPenId !== penId;
+  const seen = new Set(animalsSeenOn(herd, day));
   return herd.activeAnimals
     .filter((animal) => {
       // Today's pen is known without reading an animal's moves.
       if ((day < herd.today ? animal.penOn(day) : animal.penId) !== penId) return false;
       if (animal.entry && animal.entry.date > day) return false;
-      const visit = visitOn(animal, day);
+      const visit = seen.has(animal) && visitOn(animal, day);
       if (!visit || mustMove || (jobs.kg !== undefined && !visit.weighing)) return true;
       const given = visit.vaccinations.map(vaccineKey);
       return !vaccines.every((vaccine) => given.includes(vaccine));

@@ -1,4 +1,4 @@
-import type { SyncedRecord } from '@tallybook/core';
+import type { Day, SyncedRecord } from '@tallybook/core';
 
 import type { PageListing } from './manifest';
 import { decodeColumn, decodeRow, decodeRows, idAt, type StoredPage } from './stored-page';
@@ -8,6 +8,7 @@ import type { Symbols } from './symbols';
 export class Page {
   private knownStored?: StoredPage | null;
   private knownRecords?: readonly SyncedRecord[];
+  private knownDay?: { readonly day: Day; readonly animalIds: readonly string[] };
 
   /** `parse` gives null for a damaged page, which then has no rows. */
   constructor(
@@ -36,6 +37,16 @@ export class Page {
 
   copy(): SyncedRecord[] {
     return this.knownRecords?.slice() ?? (this.stored ? decodeRows(this.stored, this.symbols) : []);
+  }
+
+  /** Kept for the last day asked about, as the chute asks again after every save. */
+  animalIdsOn(day: Day): readonly string[] {
+    if (this.knownDay?.day !== day) {
+      const dates = this.column('date');
+      const ids = dates.includes(day) ? (this.column('animalId') as string[]) : [];
+      this.knownDay = { day, animalIds: ids.filter((_id, row) => dates[row] === day) };
+    }
+    return this.knownDay.animalIds;
   }
 
   column(field: string): readonly unknown[] {

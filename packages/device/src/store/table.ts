@@ -40,11 +40,7 @@ export class Table {
   }
 
   animalIdsOn(day: Day): string[] {
-    return this.pages.flatMap((page) => {
-      const dates = page.column('date');
-      if (!dates.includes(day)) return [];
-      return page.column('animalId').filter((_id, row) => dates[row] === day) as string[];
-    });
+    return this.pages.flatMap((page) => page.animalIdsOn(day));
   }
 
   /** The table with these records added or replaced. `write` stores each page that changes. */
