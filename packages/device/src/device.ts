@@ -258,6 +258,11 @@ export class Device {
     return remade;
   }
 
+  /** Call it at each key of a quick entry. A long download then waits for a pause in the typing. */
+  noteKey(): void {
+    this.replica.typing.noteKey();
+  }
+
   /** Makes the next start quick. It happens by itself after a pause; call it if none will come. */
   compact(): Promise<void> {
     return this.replica.compact();

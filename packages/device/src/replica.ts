@@ -11,11 +11,14 @@ import { SerialQueue } from './serial-queue';
 import type { Checkpoint } from './store/manifest';
 import type { RecordStore } from './store/record-store';
 import type { SummaryCache } from './store/summary-cache';
+import { Typing } from './typing';
 
-/** Compacting waits for a pause this long, so that it slows no sync and no run of keys. */
+/** Compacting waits for a pause this long, so that it slows no sync. */
 export const COMPACT_AFTER_MS = 3000;
 /** A start reads the history of the animals in later saves, which is quick for so few. */
 const SAVES_BETWEEN_COMPACTIONS = 50;
+/** Screens follow a long download only when it pauses, as each redraw reads what has changed. */
+const SHOW_PAGES_AFTER_MS = 1000;
 
 /** What a phone had stored when it started. */
 export interface Stored {
@@ -30,6 +33,7 @@ export class Replica {
   onChange: () => void = () => undefined;
   readonly store: RecordStore;
   readonly outbox: Outbox;
+  readonly typing: Typing;
   private readonly cache: SummaryCache;
   /** Let go of once laid, as it holds the store as it was at the start. */
   private start: { readonly laid: Laid };
@@ -37,6 +41,7 @@ export class Replica {
   private latest: Herd;
   private savesSinceCompaction: number;
   private cancelCompaction?: () => void;
+  private cancelShowing?: () => void;
 
   constructor(
     { store, outbox, cache, contents }: Stored,
@@ -45,6 +50,7 @@ export class Replica {
     private readonly today: () => Day,
   ) {
     [this.store, this.outbox, this.cache] = [store, outbox, cache];
+    this.typing = new Typing(platform);
     // Put off, as damage is found in the middle of a read.
     store.onDamage = () =>
       void Promise.resolve().then(() => this.showAfresh(this.layers.changes()));
@@ -83,24 +89,27 @@ export class Replica {
     records: PulledRecords,
     checkpoint: Checkpoint,
     confirmed: readonly Change[],
+    moreFollow: boolean = false,
   ): Promise<void> {
     const { complete: wasComplete, revision } = this.store;
     const leaving = new Map(confirmed.map((change) => [changeId(change), null]));
     const pulled = Object.entries(records).flatMap(([entity, list]) =>
       list.map((record): EntityRecord => ({ entity: entity as Entity, record })),
     );
+    const show = (): void => (moreFollow && wasComplete ? this.showSoon() : this.onChange());
     await this.store.put(records, checkpoint, () => {
       this.overlay.confirmed = this.store.records;
       if (wasComplete === this.store.complete) {
         const pulledIds = pulled.map(({ record }) => record.id);
-        this.show(pulled.concat(this.layers.update([...leaving.keys()], pulledIds)));
+        this.takeIn(pulled.concat(this.layers.update([...leaving.keys()], pulledIds)));
+        show();
       } else {
         this.showAfresh(this.outbox.changes().filter((change) => !leaving.has(changeId(change))));
       }
     });
     if (this.store.revision !== revision || leaving.size > 0) this.compactSoon();
     await this.outbox.revise(leaving);
-    this.onChange();
+    show();
   }
 
   /** Swaps the store for the server's whole copy, once `offers` keep what that lacks. */
@@ -144,6 +153,7 @@ export class Replica {
   }
 
   close(): void {
+    this.cancelShowing?.();
     this.cancelCompaction?.();
   }
 
@@ -167,11 +177,24 @@ export class Replica {
       void this.compact().catch((error: unknown) => {
         if (!(error instanceof StorageError)) throw error;
       });
-    this.cancelCompaction = this.platform.setTimer(compact, COMPACT_AFTER_MS);
+    this.cancelCompaction = this.inPause(compact, COMPACT_AFTER_MS);
+  }
+
+  private showSoon(): void {
+    this.cancelShowing?.();
+    this.cancelShowing = this.inPause(() => this.onChange(), SHOW_PAGES_AFTER_MS);
+  }
+
+  private inPause(work: () => void, afterMs: number): () => void {
+    return this.platform.setTimer(() => void this.typing.untilPause().then(work), afterMs);
+  }
+
+  private takeIn(changed: readonly EntityRecord[]): void {
+    if (changed.length > 0) this.latest = this.latest.after(this.overlay.records, changed);
   }
 
   private show(changed: readonly EntityRecord[]): void {
-    if (changed.length > 0) this.latest = this.latest.after(this.overlay.records, changed);
+    this.takeIn(changed);
     this.onChange();
   }
 

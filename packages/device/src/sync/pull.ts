@@ -8,6 +8,9 @@ import type { Link } from './link';
 import { offersFor } from './offers';
 import type { Pusher } from './push';
 
+/** A page of this many records is stored too quickly to hold up a key. */
+const LIGHT_PAGE = 100;
+
 /** Whether a page goes on from what is stored, with nothing lost or left out between them. */
 function continues(
   stored: Pick<Checkpoint, 'cursor' | 'epoch' | 'version'>,
@@ -66,7 +69,7 @@ export class Puller {
     const confirmed = [...(reply.more ? [] : receipts.values())]
       .filter((receipt) => receipt.epoch === reply.epoch && receipt.latest <= reply.cursor)
       .map(({ change }) => change);
-    await this.replica.storePage(reply.records, this.checkpointAfter(reply), confirmed);
+    await this.replica.storePage(reply.records, this.checkpointAfter(reply), confirmed, reply.more);
 
     // A new role can free a held change, as news can.
     if (JSON.stringify(checkpoint.members) !== JSON.stringify(reply.members)) heldAt.clear();
@@ -108,8 +111,9 @@ export class Puller {
   }
 
   private async pullPage(since: number): Promise<PullReply> {
-    const { store, userId } = this.replica;
+    const { store, userId, typing } = this.replica;
     const reply = await this.link.pull(since, store.complete);
+    if (reply.cursor - since > LIGHT_PAGE) await typing.untilPause();
     if (!this.link.mayPush) return reply;
     const members = await reconcileCrew(this.link, userId, store.checkpoint.members, reply.members);
     return { ...reply, members };

@@ -27,6 +27,7 @@ export class Chute {
   }
 
   send(event: ChuteEvent): void {
+    this.device.noteKey();
     if (this.store.getState().storing) this.waiting.push(event);
     else this.apply(event);
   }

@@ -5,7 +5,7 @@ import { Keyboard, StyleSheet, View, type TextInput } from 'react-native';
 import { Notice, PillButton, SearchBox } from '@/components';
 import { buzz } from '@/platform/haptics';
 import { playSound, prepareSounds } from '@/platform/sound';
-import { useLiveHerd, useSelectionStore } from '@/state';
+import { useDevice, useLiveHerd, useSelectionStore } from '@/state';
 import { space } from '@/theme';
 
 const MISSES_SHOWN = 3;
@@ -21,6 +21,7 @@ interface Props {
  * keeps the keys whatever came of it, so that no later scan is lost.
  */
 export function HerdSearch({ search, onChange, onOpen }: Props): ReactNode {
+  const device = useDevice();
   const herd = useLiveHerd();
   const selecting = useSelectionStore(({ ids }) => ids !== null);
   const box = useRef<TextInput>(null);
@@ -55,7 +56,10 @@ export function HerdSearch({ search, onChange, onOpen }: Props): ReactNode {
         label="Search by tag or EID"
         placeholder="Search by tag, EID or note"
         value={search}
-        onChangeText={onChange}
+        onChangeText={(text) => {
+          device.noteKey();
+          onChange(text);
+        }}
         onSubmitEditing={({ nativeEvent }) => take(nativeEvent.text)}
       />
       {misses.length > 0 && (
