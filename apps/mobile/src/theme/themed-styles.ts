@@ -11,15 +11,14 @@ export function usePalette(): ThemeColours {
   return palettes[useLightOrDark()];
 }
 
-/** Builds a style sheet for light and one for dark, and gives the hook that picks between them. */
+/** Gives a hook for the light or dark style sheet. Each is built when first used, not at the start. */
 export function themedStyles<Styles extends StyleSheet.NamedStyles<Styles>>(
   build: (palette: ThemeColours) => Styles,
 ): () => Styles {
-  const sheets = {
-    light: StyleSheet.create(build(palettes.light)),
-    dark: StyleSheet.create(build(palettes.dark)),
-  };
+  const sheets: Partial<Record<Scheme, Styles>> = {};
+  const sheetFor = (scheme: Scheme): Styles =>
+    (sheets[scheme] ??= StyleSheet.create(build(palettes[scheme])));
   return function useStyles() {
-    return sheets[useLightOrDark()];
+    return sheetFor(useLightOrDark());
   };
 }
