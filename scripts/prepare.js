@@ -3,6 +3,7 @@ import { readdirSync, realpathSync, renameSync, unlinkSync } from 'node:fs';
 import { join } from 'node:path';
 
 import manifest from '../package.json' with { type: 'json' };
+import { bundle } from './bundle.js';
 import { buildWebIfStale, installMissing, ROOT } from './checkout.js';
 
 const { npm_command: command, npm_config_global: global, INIT_CWD: typedIn = '.' } = process.env;
@@ -31,19 +32,4 @@ if (join(realpathSync(typedIn), '/').startsWith(ROOT)) {
 
 installMissing();
 buildWebIfStale();
-
-const { build } = await import('esbuild');
-await build({
-  absWorkingDir: ROOT,
-  entryPoints: ['apps/server/src/main.ts'],
-  outfile: manifest.bin.tallybook,
-  bundle: true,
-  platform: 'node',
-  format: 'esm',
-  target: 'node20',
-  // Native addons can't be bundled, so they are the package's only dependencies.
-  external: Object.keys(manifest.dependencies),
-  banner: {
-    js: "import { createRequire as bundleRequire } from 'node:module';\nconst require = bundleRequire(import.meta.url);",
-  },
-});
+await bundle('apps/server/src/main.ts', manifest.bin.tallybook);
