@@ -29,15 +29,12 @@ export function undoImport(context: CommandContext, importId: string): Plan {
   const receipt = context.herd.records.get('sheetImport', importId);
   if (receipt?.deleted && undoing.groups.length === 0)
     return reject(WHOLE_FORM, 'This import has already been undone');
-  // The first release kept no receipts.
-  const closing = receipt
-    ? remove('sheetImport', receipt)
-    : create(context, 'sheetImport', { id: importId, deleted: true });
-  return plan(
-    context,
-    [...undoing.groups, [closing]],
-    [question('undoImport', undoing.describe())],
-  );
+  // The first release made no receipts and pulled none, so the server may or may not have it.
+  const blank = create(context, 'sheetImport', { id: importId });
+  const closing: Draft[] = receipt
+    ? [remove('sheetImport', receipt)]
+    : [blank, { ...blank, op: 'delete' }];
+  return plan(context, [...undoing.groups, closing], [question('undoImport', undoing.describe())]);
 }
 
 class Undoing {
