@@ -1,6 +1,6 @@
 import { create, deleteAnimal, deletedAnimals, flagsOf, leaveDeleted, plan } from '@tallybook/core';
-import { pastImports, restorePen, undoImport } from '@tallybook/core';
-import type { Entity, NewFields, Plan } from '@tallybook/core';
+import { edit, pastImports, restorePen, undoImport } from '@tallybook/core';
+import type { Animal, Entity, NewFields, Plan } from '@tallybook/core';
 import { importOf, sampleWeighingsCsv } from '@tallybook/core/testing';
 import { TestCrew, type TestPhone } from '@tallybook/device/testing';
 import { describe, expect, it } from 'vitest';
@@ -38,6 +38,108 @@ it('adds a file once when two phones import it before either syncs, also after a
     await syncAll();
     expect(census(crew.manager)).toEqual({ pens: 1, animals: 0, weighings: 0 });
   }
+});
+
+describe('two imports that disagree about an animal', () => {
+  const sheet = (breed: string) => `Tag,Breed,Date,Weight\n8,${breed},2026-01-05,250`;
+  const listed = ({ device }: TestPhone) => device.changes().map(({ label }) => label);
+  const change = (phone: TestPhone, changes: Partial<Animal>) =>
+    phone.save((context) => [edit(context, 'animal', phone.animal('8').record, changes)]);
+
+  async function importedTwice(firstSheet = sheet('Angus'), secondSheet = sheet('Boran')) {
+    const crew = await TestCrew.found();
+    const [first, second] = [crew.manager, await crew.hire('partner', 'manager')];
+    const restore = crew.backend.backUp();
+    await load(first, firstSheet);
+    await load(second, secondSheet);
+    await first.sync();
+    const syncAll = async () => {
+      for (const phone of [second, first, second]) await phone.sync();
+    };
+    return { first, second, restore, syncAll };
+  }
+
+  it('tell the second importer, who can send the detail again', async () => {
+    const more = `${sheet('Boran')}\n8,Boran,2026-02-05,280`;
+    const { first, second, syncAll } = await importedTwice(sheet('Angus'), more);
+    await syncAll();
+    expect([second.animal('8').record.breed, second.animal('8').latest?.kg]).toEqual([
+      'Angus',
+      280,
+    ]);
+    expect([listed(first), listed(second)]).toEqual([[], ['Animal, 8, Boran']]);
+
+    await second.device.resend(second.device.changes()[0]!);
+    await syncAll();
+    expect([first.animal('8').record.breed, listed(first), listed(second)]).toEqual([
+      'Boran',
+      [],
+      [],
+    ]);
+  });
+
+  it('tell no one of an empty cell', async () => {
+    const { first, second, syncAll } = await importedTwice(sheet('Angus'), sheet(''));
+    await syncAll();
+    expect([second.animal('8').record.breed, listed(first), listed(second)]).toEqual([
+      'Angus',
+      [],
+      [],
+    ]);
+  });
+
+  it('tell of a sale weight that differs', async () => {
+    const sold = (kg: number) =>
+      `Tag,Entry date,Entry weight,Status,Exit date,Exit weight\n8,2026-01-05,250,Sold,2026-04-05,${kg}`;
+    const { second, syncAll } = await importedTwice(sold(380), sold(390));
+    await syncAll();
+    expect([second.animal('8').exit?.kg, listed(second)]).toEqual([380, ['Exit, 8, sold, 390 kg']]);
+  });
+
+  it("tell the first importer when the second's edit carries its details in", async () => {
+    const { first, second, syncAll } = await importedTwice();
+    await change(second, { sex: 'F' });
+    await syncAll();
+    expect(first.animal('8').record).toMatchObject({ breed: 'Boran', sex: 'F' });
+    expect(listed(first)).toEqual(['Animal, 8, Angus']);
+  });
+
+  it('keep the first, and refuse the later edit, once both have been edited', async () => {
+    const { first, second, syncAll } = await importedTwice();
+    await change(first, { sex: 'M' });
+    await first.sync();
+    second.platform.skew = 60_000;
+    await change(second, { sex: 'F' });
+    await syncAll();
+    expect(second.animal('8').record).toMatchObject({ breed: 'Angus', sex: 'M' });
+    expect(listed(second)).toEqual(['Animal, 8, Boran', 'Animal, 8, Boran']);
+  });
+
+  it('tell the first importer when a restore lets the second in ahead', async () => {
+    const { first, second, restore, syncAll } = await importedTwice();
+    restore();
+    await syncAll();
+    expect(first.animal('8').record.breed).toBe('Boran');
+    expect([listed(first), listed(second)]).toEqual([['Animal, 8, Angus'], []]);
+  });
+});
+
+it('marks an import as undone from a phone that has yet to pull its receipt', async () => {
+  const crew = await TestCrew.found();
+  const { manager } = crew;
+  await load(manager, sampleWeighingsCsv(30));
+  await manager.sync();
+  const older = await crew.hire('older', 'manager', 1);
+  crew.backend.mode = 'offline';
+  older.platform.protocolVersion = 2;
+  await older.restart();
+  const { id } = pastImports(older.device.herd)[0]!;
+  await save(older, undoImport(older.device.context(), id));
+  crew.backend.mode = 'succeed';
+  for (const phone of [older, manager]) await phone.sync();
+  const receipt = manager.device.herd.records.get('sheetImport', id);
+  expect(receipt).toMatchObject({ name: 'sheet.csv', deleted: true });
+  expect(older.device.changes()).toEqual([]);
 });
 
 it('leaves all of an import or none when the phone dies partway', async () => {

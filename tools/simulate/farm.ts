@@ -46,9 +46,7 @@ export class Farm {
 
   /** Does one job, if the phone's screens allow it. */
   work(phone: Phone, device: Device, name: JobName): void {
-    // Setting a field that the phone has lost would replace its value unannounced: a known limit.
-    const isBlind = phone.losesLaterFields && phone.isCatchingUp;
-    if (!isKnownOn(isBlind ? 1 : phone.version, name)) return;
+    if (!isKnownOn(phone.version, name)) return;
     const { dice, time, trace } = this.world;
     const { plan, run = 1 } = JOBS[name];
     phone.act(async () => {

@@ -147,6 +147,7 @@ export {
 } from './protocol/recovery';
 export { includesVersion, lostRevisions } from './protocol/revisions';
 export { settlePush, type Ledger } from './protocol/settle-push';
+export { detailsLostTo, IMPORTED_TWICE } from './protocol/twin-imports';
 
 // The herd and its figures
 export {

@@ -1,5 +1,5 @@
 // Goes by what records say and what their authors had on screen, not by revisions or clocks.
-import type { EventRecord, SyncedRecord } from '@tallybook/core';
+import type { Draft, EventRecord, SyncedRecord } from '@tallybook/core';
 
 import { fieldsSetBy, has, isEvent, isNewRecord, saySame, valueOf, type Field } from './content';
 import type { Evidence, Touch } from './evidence';
@@ -7,12 +7,30 @@ import type { SavedChange } from './journal';
 
 /** Whether a saved draft is on the server, was replaced on purpose, or was shown to have lost. */
 export function isAccountedFor(evidence: Evidence, touch: Touch): boolean {
-  const twins = evidence.twinsOf(touch).filter(({ change }) => change.acceptedAt !== undefined);
-  const copies = [touch, ...twins];
-  if (isEvent(touch.draft.record)) return copies.some((one) => isEventAccountedFor(evidence, one));
-  return fieldsSetBy(touch.draft).every(([name]) =>
-    copies.some((one) => isFieldAccountedFor(evidence, one, name)),
+  const { change, draft } = touch;
+  // A record that is added only to be deleted asks for nothing but its deletion.
+  const deletesIt = ({ op, record }: Draft): boolean =>
+    op === 'delete' && record.id === draft.record.id;
+  if (isNewRecord(draft) && change.drafts.some(deletesIt)) return true;
+
+  const twins = evidence.twinsOf(touch).filter((twin) => twin.change.acceptedAt !== undefined);
+  const copiesWith = (fields: readonly Field[]): Touch[] => [
+    touch,
+    ...twins.filter((twin) => fields.every((field) => standsFor(twin.draft.record, field))),
+  ];
+  const fields = fieldsSetBy(draft);
+  if (isEvent(draft.record)) {
+    return copiesWith(fields).some((one) => isEventAccountedFor(evidence, one));
+  }
+  return fields.every((field) =>
+    copiesWith([field]).some((one) => isFieldAccountedFor(evidence, one, field[0])),
   );
+}
+
+/** Another import's version does as well if it says the same, or this sheet said nothing. */
+function standsFor(twin: SyncedRecord, field: Field): boolean {
+  const [name, value] = field;
+  return has(twin, field) || value === null || name === 'importId' || name === 'recordedAt';
 }
 
 function shownToAuthor({ journal }: Evidence, { change }: Touch): readonly SyncedRecord[] {

@@ -126,7 +126,9 @@ function isAsItsAuthorSavedIt(
       writers.length > 0 && (record.deleted ? removers : writers).includes(emailOf(record.byUserId))
     );
   }
-  const { removedByUserId: remover } = record as EventRecord;
+  const { removedByUserId: remover, replacesId } = record as EventRecord;
+  // A correction that lost to a removal falls with the event, in the name of whoever removed that.
+  if (replacesId) removers.push(...authorsOf(evidence.removalsIn(record as EventRecord)));
   const isRemoverRight = record.deleted ? removers.includes(emailOf(remover)) : remover === null;
   return writers.includes(emailOf(record.byUserId)) && isRemoverRight;
 }

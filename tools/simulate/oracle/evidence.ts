@@ -1,7 +1,7 @@
-import { pushTo, withAllFields } from '@tallybook/core';
+import { pushTo } from '@tallybook/core';
 import type { Draft, EntityRecord, EventRecord, SyncedRecord } from '@tallybook/core';
 
-import { isEvent, isNewRecord, saySame, valueOf } from './content';
+import { isEvent, isNewRecord, valueOf } from './content';
 import type { Journal, SavedChange } from './journal';
 import { eventsThatCount, linesOf } from './reference';
 
@@ -43,27 +43,26 @@ export class Evidence {
     return this.touches.get(id) ?? [];
   }
 
-  /** Two imports of one row make one record, which bears the marks of the first to arrive. */
+  /** Two imports of one row make one record, though they may differ in its details. */
   twinsOf({ change, draft }: Touch): Touch[] {
-    // The row names a pen, which each import may have had to make.
-    const penName = (record: SyncedRecord): unknown => {
-      const [added] = this.touchesOf(String(valueOf(record, 'entryPenId')));
-      return added && valueOf(added.draft.record, 'name');
-    };
-    const unmarked = ({ entity, record }: Draft): SyncedRecord =>
-      Object.assign({}, withAllFields(entity, record), {
-        importId: null,
-        recordedAt: 0,
-        entryPenId: penName(record),
-      });
     const isImported = (one: Draft): boolean => isNewRecord(one) && one.record.importId !== null;
     if (!isImported(draft)) return [];
     return this.touchesOf(draft.record.id).filter(
-      (other) =>
-        other.change !== change &&
-        isImported(other.draft) &&
-        saySame(unmarked(other.draft), unmarked(draft)),
+      (other) => other.change !== change && isImported(other.draft),
     );
+  }
+
+  /** The removals, with no correction, of the events in this one's line. */
+  removalsIn(event: EventRecord): Touch[] {
+    const corrects = (id: string, { drafts }: SavedChange): boolean =>
+      drafts.some(({ record }) => valueOf(record, 'replacesId') === id);
+    return [...this.stored.values()]
+      .filter((other) => isEvent(other) && this.lineOf(other as EventRecord) === this.lineOf(event))
+      .flatMap(({ id }) =>
+        this.touchesOf(id).filter(
+          ({ change, draft }) => draft.op === 'delete' && !corrects(id, change),
+        ),
+      );
   }
 
   removersOf(id: string): Touch[] {

@@ -13,9 +13,11 @@ const ROWS = [
 ];
 
 export const IMPORT_JOBS = {
-  import: job(2, ({ dice }, context) =>
-    importOf(context, [HEADINGS, ...ROWS.slice(0, dice.between(1, ROWS.length))].join('\n')),
-  ),
+  import: job(2, ({ dice }, context) => {
+    const sheet = [HEADINGS, ...ROWS.slice(0, dice.between(1, ROWS.length))].join('\n');
+    // Two sheets may disagree about an animal.
+    return importOf(context, sheet.replaceAll('Angus', dice.pick(['Angus', 'Angus', 'Nguni'])));
+  }),
   undoImport: job(1, ({ dice }, context) => {
     const made = dice.pick(core.pastImports(context.herd));
     return made && core.undoImport(context, made.id);

@@ -1,5 +1,5 @@
 // The records and fields that protocol version 2 brought, each set by itself.
-import { create, edit, plan } from '@tallybook/core';
+import { correct, create, edit, plan } from '@tallybook/core';
 
 import { job } from './hand';
 
@@ -29,6 +29,12 @@ export const VERSION_2_JOBS = {
     const dose = { vaccine: hand.word(), doseMl: 20, withdrawalDays: 28, repeatDays: 3 };
     const fields = { ...dose, kind: 'drug', animalId: hand.animalId(), date: hand.day() } as const;
     return plan(context, [[create(context, 'vaccination', fields)]]);
+  }),
+  changeRepeat: job(1.5, (hand, context) => {
+    const { animalId, eventId } = hand.event('vaccination');
+    const dose = context.herd.records.get('vaccination', eventId, animalId);
+    const repeatDays = hand.dice.between(4, 60);
+    return dose && plan(context, [correct(context, 'vaccination', dose, { repeatDays })]);
   }),
   recordDeath: job(0.5, (hand, context) => {
     const fields = { animalId: hand.animalId(), date: context.today, cause: hand.word() };

@@ -25,8 +25,6 @@ export class Phone {
   version = PROTOCOL_VERSION;
   /** As release 1.0.0 can, it stores records without the fields that it does not know. */
   losesLaterFields = false;
-  /** It has been updated, and has yet to pull again what it missed. */
-  isCatchingUp = false;
   skew = 0;
   /** Its user is in the middle of something. */
   busy = false;
@@ -79,7 +77,7 @@ export class Phone {
     this.world.trace(this.name, () => `is updated${unsent}`);
     this.kill();
     this.version = PROTOCOL_VERSION;
-    this.wasUpdated = this.isCatchingUp = true;
+    this.wasUpdated = true;
   }
 
   /** Starts something that its user does. It may fail only in the ways that a screen can show. */
@@ -103,7 +101,6 @@ export class Phone {
 
   private watch(device: Device): void {
     this.journal.reopened(this.name, device.changes());
-    device.sync.status.subscribe(({ phase }) => (this.isCatchingUp &&= phase !== 'synced'));
     const store = device.save.bind(device);
     device.save = async (planned, onProgress) => {
       const plan = asVersion(this.version, withoutEntitiesAfter(this.version, planned));

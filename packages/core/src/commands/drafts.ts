@@ -23,6 +23,8 @@ export interface Draft {
   readonly before?: SyncedRecord;
   /** For the deletion of an animal, how many events it had. `plan` sets it. */
   readonly eventsSeen?: number;
+  /** For an edit or correction of a copy that may have lost fields, what it had in them. */
+  readonly assumed?: Readonly<Record<string, unknown>>;
 }
 
 type Bookkeeping = 'id' | 'farmId' | 'updatedAt' | 'byUserId' | 'recordedAt' | 'revisions';

@@ -108,9 +108,9 @@ export function toOperations(
 ): Operation[] {
   const createdAt = source.now();
   const shared = group.length > 1 ? { createdAt, groupId: source.newId() } : { createdAt };
-  return group.map(({ op, entity, record, eventsSeen }) => {
+  return group.map(({ op, entity, record, eventsSeen, assumed }) => {
     const head = { id: source.newId(), entity, recordId: record.id, ...shared };
-    if (op === 'upsert') return { ...head, op, payload: record };
+    if (op === 'upsert') return { ...head, op, payload: record, ...(assumed && { assumed }) };
     const seen = (record as Partial<EditableRecord>).revisions;
     return { ...head, op, ...(seen && { seen }), ...(eventsSeen !== undefined && { eventsSeen }) };
   });

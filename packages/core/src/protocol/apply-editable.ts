@@ -5,9 +5,15 @@ import type { Animal, EditableRecord, Revision } from '../records/schemas';
 import { withAllFields } from '../records/versions';
 import { tagKey } from '../values/tag';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
-import { restoredFields, withoutUncarriedRevisions } from './newer-fields';
+import {
+  replacesUnseenValue,
+  restoredFields,
+  SET_ELSEWHERE,
+  withoutUncarriedRevisions,
+} from './newer-fields';
 import type { Operation } from './operation';
 import { hasRevision, includesVersion, joinRevisions, revise, unseenAuthors } from './revisions';
+import { areTwins, IMPORTED_TWICE, keepStoredTwin, noticeOfLostDetails } from './twin-imports';
 
 export function mergedInto(record: object | undefined): string | null {
   return (record as Partial<Animal> | undefined)?.mergedIntoId ?? null;
@@ -59,11 +65,16 @@ export function applyToEditable(operation: Operation, context: EffectContext): E
     const restored = operation.offer && restoredFields(operation.entity, incoming, stored);
     if (restored) return [write(operation, { ...stored, ...restored }, stored, context)];
     const remade = edits === 0 && stored.deleted && !operation.offer;
-    return remade ? superseded('It was deleted on another phone') : [];
+    if (remade) return superseded('It was deleted on another phone');
+    return keepStoredTwin(operation, incoming, stored, context);
   }
+  if (replacesUnseenValue(operation, stored)) return SET_ELSEWHERE;
   if (incoming.revisions && includesVersion(incoming, stored)) {
-    return [write(operation, incoming, stored, context)];
+    const notice = noticeOfLostDetails(operation, stored, incoming, context.now);
+    return [write(operation, incoming, stored, context), ...notice];
   }
+  // An edited record no longer names its importer, who could not be told.
+  if (areTwins(incoming, stored)) return IMPORTED_TWICE;
   return settleRace(operation, incoming, stored, context);
 }
 

@@ -2,9 +2,11 @@ import { compareCorrections } from '../records/current-events';
 import { animalIdOf, type EntityRecord } from '../records/entities';
 import type { EventRecord } from '../records/schemas';
 import { withAllFields } from '../records/versions';
+import { differingFields } from './content';
 import { conflictNotice, NOT_ARRIVED, superseded, type Effect, type EffectContext } from './effect';
-import { restoredFields } from './newer-fields';
+import { replacesUnseenValue, restoredFields, SET_ELSEWHERE } from './newer-fields';
 import type { Operation } from './operation';
+import { keepStoredTwin } from './twin-imports';
 
 type Find = (id: string | null) => EventRecord | undefined;
 
@@ -32,7 +34,10 @@ export function applyToEvent(operation: Operation, context: EffectContext): Effe
   if (!stored) return incoming ? insert(operation, incoming, find, context.now) : NOT_ARRIVED;
   const restored = incoming && operation.offer && restoredFields(entity, incoming, stored);
   if (restored) return [{ entity, record: { ...stored, ...restored } }];
-  if (incoming && !incoming.deleted) return isRemoved(stored) && !operation.offer ? REMOVED : [];
+  if (incoming && !incoming.deleted) {
+    if (isRemoved(stored) && !operation.offer) return REMOVED;
+    return keepStoredTwin(operation, incoming, stored, context);
+  }
 
   // Neither a correction nor a removal may quietly cancel the other, which it did not see.
   const { latest } = lineOf(stored, find);
@@ -73,6 +78,7 @@ function insert(operation: Operation, incoming: EventRecord, find: Find, now: nu
   const record = updatedAt === whole.updatedAt ? whole : { ...whole, updatedAt };
   const writes: EntityRecord[] = [{ entity, record }];
   if (!line) return writes;
+  if (replacesUnseenValue(operation, line.latest)) return SET_ELSEWHERE;
 
   // Of two corrections in one line the later stands, and the other's author is told.
   const { first, latest } = line;
@@ -86,7 +92,22 @@ function insert(operation: Operation, incoming: EventRecord, find: Find, now: nu
   if (original.id !== first.id) replace(original, record);
   replace(first, winner);
 
-  // An offer does not say whether its author had seen a removal.
+  // A removal stands against a correction that is offered after it, as it may be several users'.
+  const putsBack = original.id === latest.id && differingFields(record, original).length === 0;
+  if (
+    operation.offer &&
+    isRemoved(latest) &&
+    winner === record &&
+    !putsBack &&
+    !isRemoved(record)
+  ) {
+    const { removedByUserId } = latest;
+    const removed: EventRecord = { ...record, deleted: true, removedByUserId, replacedById: null };
+    const notice = record.deleted ? [] : [conflictNotice(operation, record, record.byUserId, now)];
+    return [...writes, { entity, record: removed }, ...notice];
+  }
+
+  // An offer that puts an event back does not say whose removal its author had seen.
   const wasSeen = loser.id === original.id && !(operation.offer && loser.deleted);
   if (!wasSeen && loser.replacedById === null) {
     writes.push(conflictNotice(operation, loser, loser.removedByUserId ?? loser.byUserId, now));

@@ -1,7 +1,10 @@
 // An older release does not know the later fields, and can lose them from the records it stores.
+import isEqual from 'lodash.isequal';
+
 import { ENTITIES, type Entity } from '../records/entities';
 import type { EditableRecord, SyncedRecord } from '../records/schemas';
 import { laterFields, missingFields } from '../records/versions';
+import { superseded } from './effect';
 import type { Operation } from './operation';
 import { hasRevision, includesVersion } from './revisions';
 
@@ -22,6 +25,17 @@ export function restoredFields(
     ? !stored.deleted && !copy.deleted
     : includesVersion(copy as EditableRecord, stored as EditableRecord);
   return isSameVersion ? Object.fromEntries(kept) : undefined;
+}
+
+export const SET_ELSEWHERE = superseded('Another phone had already filled this in');
+
+/** Whether an edit or correction would replace a value that its sender's copy had lost. */
+export function replacesUnseenValue(operation: Operation, stored: SyncedRecord): boolean {
+  if (operation.op === 'delete') return false;
+  return Object.entries(operation.assumed ?? {}).some(([field, assumed]) => {
+    const harmless = [null, assumed, Reflect.get(operation.payload, field)];
+    return !harmless.some((value) => isEqual(value, Reflect.get(stored, field) ?? null));
+  });
 }
 
 /**

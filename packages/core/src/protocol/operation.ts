@@ -32,7 +32,12 @@ interface OperationHead {
 
 export type Operation = OperationHead &
   (
-    | { readonly op: 'upsert'; readonly payload: SyncedRecord }
+    | {
+        readonly op: 'upsert';
+        readonly payload: SyncedRecord;
+        /** What its sender took these fields to hold, from a copy that may have lost them. */
+        readonly assumed?: Readonly<Record<string, unknown>>;
+      }
     | {
         readonly op: 'delete';
         /** The revisions of the version that was deleted, so that whoever edited it since is told. */
@@ -79,6 +84,7 @@ export const operationHead = z.object({
   offer: z.boolean().optional(),
   seen: revisions.optional(),
   eventsSeen: eventCount.optional(),
+  assumed: z.record(z.string(), z.unknown()).optional(),
   payload: z.record(z.string(), z.unknown()).nullish(),
 });
 

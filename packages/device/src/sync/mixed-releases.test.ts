@@ -145,6 +145,36 @@ describe('newer fields', () => {
     expect(animal.record).toMatchObject({ breed: 'Angus', loadId });
     expect(animal.events('vaccination')).toMatchObject([{ doseMl: 25, kind: 'drug' }]);
   });
+
+  it('are not replaced unseen by a phone that had lost them, whose user is told', async () => {
+    const { crew, older, loadId, onServer } = await crewWithForgetfulPhone();
+    crew.backend.mode = 'offline';
+    older.platform.protocolVersion = 2;
+    await older.restart();
+    await older.save((context) => {
+      const { record } = older.animal('A-1');
+      const [dose] = older.animal('A-1').events('vaccination');
+      const load = create(context, 'load', { kind: 'arrival', date });
+      return [
+        [load],
+        edit(context, 'animal', record, { loadId: load.record.id }),
+        correct(context, 'vaccination', dose!, { repeatDays: 7 }),
+      ];
+    });
+    const ownLoadId = older.animal('A-1').record.loadId;
+    await setBreed(older);
+    crew.backend.mode = 'succeed';
+    await older.sync();
+
+    const lost = older.device.changes();
+    expect(lost.map(({ state }) => state)).toEqual(['superseded', 'superseded', 'superseded']);
+    expect(older.animal('A-1').record.loadId).toBe(loadId);
+    expect(older.animal('A-1').events('vaccination')).toMatchObject([{ repeatDays: 3 }]);
+
+    for (const change of [lost[0]!, lost[2]!]) await older.device.resend(change);
+    await older.sync();
+    expect((await onServer()).record).toMatchObject({ breed: 'Angus', loadId: ownLoadId });
+  });
 });
 
 it('keeps its work from an older server, and says that the server needs updating', async () => {

@@ -1,5 +1,6 @@
 import {
   animalIdOf,
+  detailsLostTo,
   ENTITIES,
   ENTITY_NAMES,
   includesVersion,
@@ -52,6 +53,7 @@ function isLacking(
   theirs: SyncedRecord | undefined,
 ): boolean {
   if (!theirs || restoredFields(entity, record, theirs)) return true;
+  if (detailsLostTo(theirs, record).length > 0) return true;
   if (ENTITIES[entity].isEvent) {
     const [mine, other] = [record as EventRecord, theirs as EventRecord];
     return mine.deleted && (!other.deleted || (isRemoved(mine) && !isRemoved(other)));

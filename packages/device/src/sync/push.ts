@@ -1,4 +1,5 @@
 import {
+  IMPORTED_TWICE,
   STATUS,
   type EditableRecord,
   type EventRecord,
@@ -110,7 +111,7 @@ export class Pusher {
     );
   }
 
-  private refused(change: Change, { status, message }: OperationResult): Change | null {
+  private refused(change: Change, { status, message, field }: OperationResult): Change | null {
     const state =
       status === STATUS.waiting ? 'held' : status === STATUS.superseded ? 'superseded' : 'refused';
     const lastError = message ?? null;
@@ -121,7 +122,8 @@ export class Pusher {
     if (state === 'superseded' && operation.offer && operation.op === 'upsert') {
       const { revisions, removedByUserId } = operation.payload as EditableRecord & EventRecord;
       const authors = revisions?.map(({ userId }) => userId) ?? [removedByUserId];
-      if (!authors.includes(this.replica.userId)) return null;
+      // An edited record does not name its importer.
+      if (!authors.includes(this.replica.userId) && field !== IMPORTED_TWICE.field) return null;
     }
     return { ...change, state, lastError };
   }

@@ -112,14 +112,20 @@ describe('a removal that races a correction', () => {
     expect(listed(ann)).toEqual(['superseded: Weighing removed, A-001, 350 kg']);
   });
 
-  it('is shown as superseded if the correction is offered back after it', async () => {
-    const restore = crew.backend.backUp();
-    await bob.sync();
-    restore();
-    await syncInTurn(ann, bob);
-    expect(weightsOn(ann)).toEqual([320, 360]);
-    expect(listed(ann)).toEqual(['superseded: Weighing removed, A-001, 350 kg']);
-  });
+  it.each([1, 2])(
+    'stands for all who made it if %i corrections are offered after it',
+    async (n) => {
+      await removeLatest(boss);
+      if (n === 2) await correctTo(bob, 361);
+      const restore = crew.backend.backUp();
+      await bob.sync();
+      restore();
+      await syncInTurn(ann, boss, bob);
+      for (const phone of [ann, boss, bob]) expect(weightsOn(phone)).toEqual([320]);
+      expect([...listed(ann), ...listed(boss)]).toEqual([]);
+      expect(listed(bob)).toEqual([`superseded: Weighing corrected, A-001, ${359 + n} kg`]);
+    },
+  );
 });
 
 it('takes the undoing of a removal, with no notice', async () => {
@@ -226,6 +232,19 @@ describe('a pull that is cut short', () => {
 });
 
 describe('after a restore', () => {
+  it('brings back the undoing of a removal, and a correction that followed it', async () => {
+    const removal = await removeLatest(ann);
+    await ann.sync();
+    const restore = crew.backend.backUp();
+    const undone = undo(ann.device.context(), removal);
+    if (undone.ok) await ann.device.save(undone);
+    await correctTo(ann, 360);
+    await ann.sync();
+    restore();
+    await syncInTurn(ann, bob);
+    expect(weightsOn(bob)).toEqual([320, 360]);
+  });
+
   it('does not apply a deletion again over its own undoing', async () => {
     const restore = crew.backend.backUp();
     await deleteAnimal(ann);
