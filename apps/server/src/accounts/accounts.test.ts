@@ -101,6 +101,26 @@ describe('a reset code', () => {
     expect((await peer.call('POST', `${owner.memberPath}/reset-code`)).status).toBe(403);
   });
 
+  it('is not made for a manager whom another has demoted, by hand or by an offer', async () => {
+    const { manager: owner } = await farm();
+    const [peer, byHand, byOffer] = [
+      await owner.hire('manager'),
+      await owner.hire('manager'),
+      await owner.hire('manager'),
+    ];
+    await peer.ok('PUT', byHand.memberPath, { role: 'worker' });
+    await peer.ok('POST', `/farms/${owner.farm.id}/members/offers`, {
+      members: [{ ...byOffer.user, role: 'worker', removed: false, revision: 2 }],
+    });
+
+    for (const demoted of [byHand, byOffer]) {
+      expect(await demoted.ok('GET', '/me')).toMatchObject({ role: 'worker' });
+      for (const caller of [peer, owner]) {
+        expect((await caller.call('POST', `${demoted.memberPath}/reset-code`)).status).toBe(403);
+      }
+    }
+  });
+
   it("is only a manager's to give, for a worker of their own farm", async () => {
     const { manager, stranger } = await farm();
     const [worker, peer, former] = [

@@ -1,4 +1,5 @@
 import { asAbsent, type Farm, type Member, type Role } from '@tallybook/core';
+import { sql } from 'kysely';
 
 import type { Database, Tables } from '../database/tables';
 import { RequestError } from '../errors';
@@ -100,13 +101,23 @@ export async function addMember(
     .where((where) => where.and(key))
     .returning('revision')
     .executeTakeFirst();
+  const revision = ((former ?? absent)?.revision ?? 0) + 1;
   const added = await db
     .insertInto('memberships')
-    .values({ ...key, role, removed: 0, revision: ((former ?? absent)?.revision ?? 0) + 1 })
+    .values({ ...key, role, removed: 0, revision, was_manager: 0 })
     .onConflict((conflict) => conflict.doNothing())
     .returning('user_id')
     .executeTakeFirst();
   if (!added) throw alreadyInAFarm();
+}
+
+export async function wasManager(db: Database, farmId: string, userId: string): Promise<boolean> {
+  const row = await db
+    .selectFrom('memberships')
+    .select('was_manager')
+    .where((where) => where.and({ farm_id: farmId, user_id: userId }))
+    .executeTakeFirst();
+  return row?.was_manager === 1;
 }
 
 /** Stores a member's new role, or their removal. */
@@ -115,6 +126,7 @@ export async function updateMember(db: Database, farmId: string, member: Member)
   await db
     .updateTable('memberships')
     .set({ role, removed: removed ? 1 : 0, revision })
+    .set('was_manager', sql`case when role = 'manager' then 1 else was_manager end`)
     .where((where) => where.and({ farm_id: farmId, user_id: id }))
     .execute();
   // A code depends on the roles that its giver and its holder had when it was made.

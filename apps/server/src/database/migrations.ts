@@ -64,6 +64,7 @@ const MIGRATIONS: readonly (readonly string[])[] = [
     `create table authority (id integer primary key, cert text not null, key text not null)`,
     `alter table memberships add column revision bigint not null default 1`,
     `update memberships set revision = 2 where removed = 1`,
+    `alter table memberships add column was_manager integer not null default 0`,
     `create table absent_members (
        farm_id text not null references farms,
        user_id text not null,

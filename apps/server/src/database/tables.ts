@@ -22,8 +22,16 @@ export interface Tables {
     epoch: string | null;
     last_commit: string | null;
   };
-  /** `revision` rises each time that the member joins, changes role or is removed. */
-  memberships: { farm_id: string; user_id: string; role: Role; removed: 0 | 1; revision: number };
+  memberships: {
+    farm_id: string;
+    user_id: string;
+    role: Role;
+    removed: 0 | 1;
+    /** Rises each time that the member joins, changes role or is removed. */
+    revision: number;
+    /** Whether they have stepped down or been demoted since they last joined. */
+    was_manager: 0 | 1;
+  };
   /** People whom a manager's phone lists and the server had lost, so that records keep a name. */
   absent_members: {
     farm_id: string;
