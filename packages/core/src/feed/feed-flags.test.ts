@@ -1,6 +1,9 @@
 import { describe, expect, it } from 'vitest';
 
 import { keepRepeatedFeedings, removeFeeding, saveFeeding } from '../commands/feedings';
+import { remove } from '../commands/drafts';
+import { restorePen } from '../commands/pens';
+import { plan } from '../commands/plan';
 import { TestFarm, TestFeed } from '../testing';
 import { feedFlagsOf } from './feed-flags';
 import { deliveredOn, unfedPenIds } from './feed-round';
@@ -16,7 +19,7 @@ function yard() {
 describe('a feeding that two phones recorded apart', () => {
   it.each([keepRepeatedFeedings, removeFeeding])('is flagged until settled: %#', (settle) => {
     const { farm, deliver } = yard();
-    for (const plan of [deliver(), deliver(), deliver('90')]) farm.save(plan);
+    for (const one of [deliver(), deliver(), deliver('90')]) farm.save(one);
     const flags = feedFlagsOf(farm.herd);
     expect(flags).toMatchObject([
       { kind: 'twice', records: [{ deliveredKg: 100 }, { deliveredKg: 100 }] },
@@ -64,4 +67,18 @@ it('goes round the pens that hold animals and are not fed yet', () => {
   feed.once('2026-05-31', 90, five);
   expect(unfedPenIds(farm.herd, farm.today, two)).toEqual([five, farm.penId, two]);
   expect([four, five].map((id) => deliveredOn(farm.herd, id!, farm.today))).toEqual([100, null]);
+});
+
+it('flags the feedings of a pen that was deleted, until the pen is back', () => {
+  const { farm, feed } = yard();
+  const penId = farm.add('pen', { name: 'Imported' });
+  const feedingId = feed.once(farm.today, 100, penId);
+  expect(feedFlagsOf(farm.herd)).toEqual([]);
+
+  farm.save(plan(farm.context, [[remove('pen', farm.herd.records.get('pen', penId)!)]]));
+  expect(feedFlagsOf(farm.herd)).toMatchObject([
+    { kind: 'deletedPen', penId, records: [{ id: feedingId }] },
+  ]);
+  farm.save(restorePen(farm.context, { penId }));
+  expect(feedFlagsOf(farm.herd)).toEqual([]);
 });

@@ -6,6 +6,7 @@ import { firstDatedAhead } from './feed-log';
 /** Feed records that phones working apart, or a wrong clock, have left for a manager to settle. */
 export type FeedFlag =
   | { readonly kind: 'twice'; readonly records: readonly PenFeeding[] }
+  | { readonly kind: 'deletedPen'; readonly penId: string; readonly records: readonly PenFeeding[] }
   | { readonly kind: 'datedAhead'; readonly records: readonly (PenFeeding | FeedBatch)[] };
 
 type Delivery = Pick<PenFeeding, 'date' | 'penId' | 'deliveredKg'>;
@@ -16,12 +17,16 @@ export function isSameDelivery(a: Delivery, b: Delivery): boolean {
 
 /** The latest first. */
 export function feedFlagsOf(herd: Herd): readonly FeedFlag[] {
-  return herd.remember(feedFlagsOf, ['penFeeding', 'feedBatch'], () => {
+  return herd.remember(feedFlagsOf, ['penFeeding', 'feedBatch', 'pen'], () => {
     const feedings = herd.events('penFeeding');
     const ahead = [herd.events('feedBatch'), feedings].flatMap<PenFeeding | FeedBatch>((records) =>
       records.slice(firstDatedAhead(herd, records)),
     );
     const flags = recordedTwice(feedings).map((records): FeedFlag => ({ kind: 'twice', records }));
+    for (const pen of herd.records.all('pen').filter(({ deleted }) => deleted)) {
+      const records = feedings.filter(({ penId }) => penId === pen.id);
+      if (records.length > 0) flags.push({ kind: 'deletedPen', penId: pen.id, records });
+    }
     if (ahead.length > 0) flags.push({ kind: 'datedAhead', records: ahead });
     return flags.reverse();
   });

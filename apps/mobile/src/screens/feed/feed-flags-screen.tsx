@@ -1,6 +1,7 @@
 import {
   feedFlagsOf,
   keepRepeatedFeedings,
+  restorePen,
   type FeedBatch,
   type FeedFlag,
   type Herd,
@@ -18,6 +19,10 @@ import { FeedRecordItem } from './feed-log-items';
 
 const WORDS: Readonly<Record<FeedFlag['kind'], readonly [title: string, advice: string]>> = {
   twice: ['Recorded twice?', 'Each one counts. If the pen was fed once, open one and remove it.'],
+  deletedPen: [
+    'Its pen was deleted',
+    'The pen went when its import was undone. Bring it back, or open each one and choose another.',
+  ],
   datedAhead: [
     'Date in the future',
     'A feeding with such a date is not counted. Open each one and correct its date.',
@@ -49,6 +54,11 @@ function FlagItem({ herd, flag }: { readonly herd: Herd; readonly flag: FeedFlag
       undoable: true,
       failureTitle: "Can't keep them",
     });
+  const restore = (penId: string): unknown =>
+    run((context) => restorePen(context, { penId }), {
+      done: 'The pen is back',
+      failureTitle: "Can't bring it back",
+    });
   return (
     <Column gap="sm" style={{ paddingVertical: space.md }}>
       <ShortList<FeedBatch | PenFeeding> title={title} items={flag.records} shown={5}>
@@ -63,6 +73,13 @@ function FlagItem({ herd, flag }: { readonly herd: Herd; readonly flag: FeedFlag
       <AppText variant="meta">{advice}</AppText>
       {flag.kind === 'twice' && (
         <PillButton kind="outlined" label="It was fed each time" busy={busy} onPress={keep} />
+      )}
+      {flag.kind === 'deletedPen' && (
+        <PillButton
+          kind="outlined"
+          label="Bring the pen back"
+          onPress={() => restore(flag.penId)}
+        />
       )}
     </Column>
   );
