@@ -1,47 +1,48 @@
-import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import type { Cycle, Exit, Pen } from '../records/schemas';
 import { formatDay } from '../values/day';
 import { penLabel } from '../values/pen-label';
-import type { FormReader } from './form-reader';
-import { WHOLE_FORM } from './plan';
+import type { CommandContext } from './context';
+import type { Draft } from './drafts';
+import { FormReader } from './form-reader';
+import { WHOLE_FORM, type Plan } from './plan';
 
 export const NO_SUCH_ANIMAL = 'This animal is not in the herd';
 
 /** An animal that is in the herd's records, active or exited. */
-export function readAnimal(
-  reader: FormReader,
-  herd: Herd,
-  field: string,
-  id: string,
-): HerdAnimal | undefined {
-  const animal = herd.animal(id);
+export function readAnimal(reader: FormReader, id: string): HerdAnimal | undefined {
+  const animal = reader.herd.animal(id);
   if (animal && !animal.record.deleted) return animal;
-  reader.fail(field, animal ? `${animal.tag} has been deleted` : NO_SUCH_ANIMAL);
+  reader.fail(WHOLE_FORM, animal ? `${animal.tag} has been deleted` : NO_SUCH_ANIMAL);
   return undefined;
+}
+
+/** Plans one change to an animal, active or exited. */
+export function planForAnimal(
+  context: CommandContext,
+  id: string,
+  draft: (animal: HerdAnimal, reader: FormReader) => Draft[],
+): Plan {
+  const reader = new FormReader(context);
+  const animal = readAnimal(reader, id);
+  return reader.plan(animal ? [draft(animal, reader)] : []);
 }
 
 /** At least one animal, and each once, since merged ids name the same animal. */
 export function readAnimals(
   reader: FormReader,
-  herd: Herd,
   ids: readonly string[],
   read: typeof readAnimal = readAnimal,
 ): HerdAnimal[] {
   if (ids.length === 0) reader.fail(WHOLE_FORM, 'Choose at least one animal');
-  return [...new Set(ids.flatMap((id) => read(reader, herd, WHOLE_FORM, id) ?? []))];
+  return [...new Set(ids.flatMap((id) => read(reader, id) ?? []))];
 }
 
 /** An animal that can take a new event. */
-export function readActiveAnimal(
-  reader: FormReader,
-  herd: Herd,
-  field: string,
-  id: string,
-): HerdAnimal | undefined {
-  const animal = readAnimal(reader, herd, field, id);
+export function readActiveAnimal(reader: FormReader, id: string): HerdAnimal | undefined {
+  const animal = readAnimal(reader, id);
   if (!animal?.exit) return animal;
-  reader.fail(field, exitedMessage(animal.tag, animal.exit));
+  reader.fail(WHOLE_FORM, exitedMessage(animal.tag, animal.exit));
   return undefined;
 }
 
@@ -51,29 +52,19 @@ export function exitedMessage(tag: string, { status, date }: Exit): string {
 }
 
 /** A pen that can take animals. */
-export function readOpenPen(
-  reader: FormReader,
-  herd: Herd,
-  field: string,
-  id: string | null,
-): Pen | undefined {
-  const pen = id === null ? undefined : herd.records.get('pen', id);
+export function readOpenPen(reader: FormReader, field: string, id: string | null): Pen | undefined {
+  const pen = id === null ? undefined : reader.herd.records.get('pen', id);
   if (pen && !pen.deleted && !pen.archived) return pen;
   reader.fail(field, pen?.archived ? `${penLabel(pen.name)} is archived` : 'Choose a pen');
   return undefined;
 }
 
 /** A cycle that can take animals. No cycle at all is allowed. */
-export function readOpenCycle(
-  reader: FormReader,
-  herd: Herd,
-  field: string,
-  id: string | null,
-): Cycle | undefined {
+export function readOpenCycle(reader: FormReader, id: string | null): Cycle | undefined {
   if (id === null) return undefined;
-  const cycle = herd.records.get('cycle', id);
+  const cycle = reader.herd.records.get('cycle', id);
   if (cycle && !cycle.deleted && cycle.status === 'open') return cycle;
-  reader.fail(field, cycle?.status === 'closed' ? `${cycle.name} is closed` : 'Choose a cycle');
+  reader.fail('cycleId', cycle?.status === 'closed' ? `${cycle.name} is closed` : 'Choose a cycle');
   return undefined;
 }
 
@@ -86,7 +77,8 @@ export function activeRival(
 }
 
 /** Says what an exited or deleted animal would meet on coming back into the herd. */
-export function confirmReturn(reader: FormReader, herd: Herd, animal: HerdAnimal): void {
+export function confirmReturn(reader: FormReader, animal: HerdAnimal): void {
+  const { herd } = reader;
   const rival = activeRival(herd.withTag(animal.tag), animal);
   if (rival) {
     reader.confirm(
@@ -104,36 +96,24 @@ export function confirmReturn(reader: FormReader, herd: Herd, animal: HerdAnimal
         'Both will be flagged "Duplicate EID" until one is changed.',
     );
   }
-  confirmBackInPen(reader, herd, animal, animal.penId);
-  confirmBackInCycle(reader, herd, animal, animal.cycleId);
+  confirmBackInPen(reader, animal, animal.penId);
+  confirmBackInCycle(reader, animal, animal.cycleId);
 }
 
-export function confirmBackInPen(
-  reader: FormReader,
-  herd: Herd,
-  animal: HerdAnimal,
-  penId: string,
-): void {
-  const pen = herd.records.get('pen', penId);
-  if (pen?.archived) {
-    reader.confirm(
-      'penArchived',
-      `${animal.tag} will be back in ${penLabel(pen.name)}, to be moved.`,
-    );
-  }
+export function confirmBackInPen(reader: FormReader, animal: HerdAnimal, penId: string): void {
+  const pen = reader.herd.records.get('pen', penId);
+  if (!pen?.archived) return;
+  const message = `${animal.tag} will be back in ${penLabel(pen.name)}, to be moved.`;
+  reader.confirm('penArchived', message);
 }
 
 export function confirmBackInCycle(
   reader: FormReader,
-  herd: Herd,
   animal: HerdAnimal,
   cycleId: string | null,
 ): void {
-  const cycle = cycleId === null ? undefined : herd.records.get('cycle', cycleId);
-  if (cycle?.status === 'closed') {
-    reader.confirm(
-      'cycleClosed',
-      `${animal.tag} will be back in ${cycle.name}, whose summary will change.`,
-    );
-  }
+  const cycle = cycleId === null ? undefined : reader.herd.records.get('cycle', cycleId);
+  if (cycle?.status !== 'closed') return;
+  const message = `${animal.tag} will be back in ${cycle.name}, whose summary will change.`;
+  reader.confirm('cycleClosed', message);
 }

@@ -5,6 +5,7 @@ import { readEid } from '../values/tag';
 import {
   confirmReturn,
   NO_SUCH_ANIMAL,
+  planForAnimal,
   readAnimal,
   readOpenCycle,
   readOpenPen,
@@ -45,9 +46,8 @@ export function draftNewAnimal(
   reader: FormReader,
   form: NewAnimalForm,
 ): DraftedAnimal {
-  const { herd } = context;
   const animalId = context.newId();
-  const tag = readFreeTag(reader, herd, form.tag);
+  const tag = readFreeTag(reader, form.tag);
   // An animal with no visual tag goes by its EID, and a reader must then find it.
   const goesByEid = form.eid.trim() === '' && readEid(tag) !== null;
   const date = reader.eventDay('date', form.date);
@@ -56,12 +56,12 @@ export function draftNewAnimal(
     id: animalId,
     loadId: load.loadId,
     tag,
-    eid: readFreeEid(reader, herd, goesByEid ? 'tag' : 'eid', goesByEid ? tag : form.eid),
+    eid: readFreeEid(reader, goesByEid ? 'tag' : 'eid', goesByEid ? tag : form.eid),
     sex: form.sex,
     breed: form.breed.trim() || null,
     // Any id stands in for a pen that was refused, so that the other fields are still checked.
-    entryPenId: readOpenPen(reader, herd, 'penId', form.penId)?.id ?? animalId,
-    entryCycleId: readOpenCycle(reader, herd, 'cycleId', form.cycleId)?.id,
+    entryPenId: readOpenPen(reader, 'penId', form.penId)?.id ?? animalId,
+    entryCycleId: readOpenCycle(reader, form.cycleId)?.id,
   });
   const kg = reader.number('kg', 'Weight', form.kg);
   const entry = create(context, 'weighing', { animalId, date, kg });
@@ -71,7 +71,7 @@ export function draftNewAnimal(
 export function addAnimal(context: CommandContext, form: NewAnimalForm): Plan {
   const reader = new FormReader(context);
   const { loadId, drafts } = draftNewAnimal(context, reader, form);
-  confirmSharedTotal(reader, context.herd, loadId, 1);
+  confirmSharedTotal(reader, loadId, 1);
   return reader.plan([drafts]);
 }
 
@@ -83,21 +83,20 @@ export function editAnimal(
   context: CommandContext,
   form: Partial<NewAnimalForm> & { readonly animalId: string },
 ): Plan {
-  const { herd } = context;
   const reader = new FormReader(context);
-  const animal = readAnimal(reader, herd, WHOLE_FORM, form.animalId);
+  const animal = readAnimal(reader, form.animalId);
   if (!animal) return reader.plan([]);
 
   const changes: Partial<Animal> = {};
   if (form.tag !== undefined) {
-    changes.tag = readFreeTag(reader, herd, form.tag, animal);
+    changes.tag = readFreeTag(reader, form.tag, animal);
     changes.formerTags = formerTagsBeside(changes.tag, animal.record.formerTags);
   }
-  if (form.eid !== undefined) changes.eid = readFreeEid(reader, herd, 'eid', form.eid, animal);
+  if (form.eid !== undefined) changes.eid = readFreeEid(reader, 'eid', form.eid, animal);
   if (form.sex !== undefined) changes.sex = form.sex;
   if (form.breed !== undefined) changes.breed = form.breed.trim() || null;
   if (form.penId !== undefined && form.penId !== animal.record.entryPenId) {
-    const pen = readOpenPen(reader, herd, 'penId', form.penId);
+    const pen = readOpenPen(reader, 'penId', form.penId);
     if (pen) changes.entryPenId = pen.id;
   }
   const drafts: Draft[] = [];
@@ -110,7 +109,7 @@ export function editAnimal(
 
   if (form.date !== undefined || form.kg !== undefined) {
     const [first] = currentEvents(animal.history('weighing'));
-    if (first && herd.records.complete) {
+    if (first && context.herd.records.complete) {
       // A second correction of the same change of cycle would undo the one above.
       const isAmended = drafts.some(({ op }) => op === 'delete');
       const corrected = draftWeighingCorrection(context, reader, animal, first, form);
@@ -122,15 +121,13 @@ export function editAnimal(
 
 /** Its events are kept, hidden with it. */
 export function deleteAnimal(context: CommandContext, form: { animalId: string }): Plan {
-  const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
-  return reader.plan(animal ? [[remove('animal', animal.record)]] : []);
+  return planForAnimal(context, form.animalId, ({ record }) => [remove('animal', record)]);
 }
 
 export function restoreAnimal(context: CommandContext, form: { animalId: string }): Plan {
   const animal = context.herd.animal(form.animalId);
   if (!animal) return reject(WHOLE_FORM, NO_SUCH_ANIMAL);
   const reader = new FormReader(context);
-  if (animal.record.deleted && !animal.exit) confirmReturn(reader, context.herd, animal);
+  if (animal.record.deleted && !animal.exit) confirmReturn(reader, animal);
   return reader.plan([edit(context, 'animal', animal.record, { deleted: false })]);
 }

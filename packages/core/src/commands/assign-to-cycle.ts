@@ -2,7 +2,7 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import { mayAmend } from '../protocol/permissions';
 import type { Animal } from '../records/schemas';
 import { lastDayOf, localDay, type Day } from '../values/day';
-import { readActiveAnimal, readAnimal, readOpenCycle } from './animal-guards';
+import { exitedMessage, readAnimals, readOpenCycle } from './animal-guards';
 import type { CommandContext } from './context';
 import { asBulkAction, correct, create, edit, remove, type Draft } from './drafts';
 import { nameTags } from './exits';
@@ -22,11 +22,7 @@ type Viewpoint = Pick<CommandContext, 'herd' | 'actor' | 'today'>;
 /** One change for each animal that is not in the cycle already. */
 export function assignToCycle(context: CommandContext, form: CycleAssignment): Plan {
   const reader = new FormReader(context);
-  const ids = form.animalIds;
-  const animals = [
-    ...new Set(ids.flatMap((id) => readAnimal(reader, context.herd, 'animalIds', id) ?? [])),
-  ];
-  if (ids.length === 0) reader.fail('animalIds', 'Choose at least one animal');
+  const animals = readAnimals(reader, form.animalIds);
   const changes = draftCycleChanges(context, reader, animals, form.cycleId, form.wasMistake);
   const groups = changes.map(({ animal, drafts, details }) => [
     ...drafts,
@@ -50,16 +46,15 @@ export function draftCycleChanges(
   cycleId: string | null,
   wasMistake: boolean = seemsMisassigned(context, chosen, cycleId),
 ): CycleChange[] {
-  const { herd } = context;
   const animals = chosen.filter((animal) => animal.cycleId !== cycleId);
   if (animals.length === 0) return [];
-  readOpenCycle(reader, herd, 'cycleId', cycleId);
+  readOpenCycle(reader, cycleId);
   const today = reader.eventDay(WHOLE_FORM, context.today);
   const unweighed = wasMistake ? [] : leavingUnweighed(animals, cycleId, today);
   if (unweighed.length > 0) reader.confirm('notWeighed', describeUnweighed(unweighed));
 
   return animals.map((animal) => {
-    readActiveAnimal(reader, herd, 'cycleId', animal.id);
+    if (animal.exit) reader.fail('cycleId', exitedMessage(animal.tag, animal.exit));
     const changes = animal.events('cycleChange');
     const last = changes.at(-1);
     if (!wasMistake || animal.cycleId === null) {
@@ -69,17 +64,19 @@ export function draftCycleChanges(
       return { animal, drafts: [change], details: {} };
     }
     if (!last) return { animal, drafts: [], details: { entryCycleId: cycleId } };
-    const before = changes.at(-2);
-    const cameFrom = before ? before.cycleId : animal.record.entryCycleId;
+    const cameFrom = previousCycleId(animal);
     if (cameFrom === cycleId) return { animal, drafts: [remove('cycleChange', last)], details: {} };
     const from = cameFrom === null ? joiningDay(context, cycleId) : last.date;
-    const date = latestOf(from, animal.entry?.date, before?.date);
-    return {
-      animal,
-      drafts: correct(context, 'cycleChange', last, { cycleId, date }),
-      details: {},
-    };
+    const date = latestOf(from, animal.entry?.date, changes.at(-2)?.date);
+    const drafts = correct(context, 'cycleChange', last, { cycleId, date });
+    return { animal, drafts, details: {} };
   });
+}
+
+/** The cycle that an animal was in before its last change of cycle. */
+export function previousCycleId(animal: HerdAnimal): string | null {
+  const before = animal.events('cycleChange').at(-2);
+  return before ? before.cycleId : animal.record.entryCycleId;
 }
 
 /**

@@ -12,20 +12,20 @@ import {
   readOpenCycle,
   readOpenPen,
 } from './animal-guards';
-import { redateFirstCycle } from './assign-to-cycle';
+import { previousCycleId, redateFirstCycle } from './assign-to-cycle';
 import type { CommandContext } from './context';
 import { correct, remove, type Draft } from './drafts';
 import {
   confirmLaterRecords,
   confirmSaleInWithdrawal,
   draftLoadDates,
-  withdrawalUntil,
+  withdrawalShown,
 } from './exits';
 import { FormReader } from './form-reader';
 import { readNote } from './notes';
 import { refuse, WHOLE_FORM, type Plan } from './plan';
 import { readVaccine, vaccineForm, type VaccineForm } from './vaccine-form';
-import { unusualWeight } from './weight-guard';
+import { confirmWeight, unusualWeight } from './weight-guard';
 
 /** A correction names its event, and holds only the fields that the user changed. */
 export type Correction<Fields> = Partial<Fields & { readonly date: string }> & {
@@ -79,9 +79,7 @@ export function correctMovement(
   return amend(context, 'movement', form, (reader, animal, move) => {
     const date = readDay(reader, animal, move, form.date);
     const keepsPen = form.toPenId === undefined || form.toPenId === move.toPenId;
-    const chosen = keepsPen
-      ? undefined
-      : readOpenPen(reader, herd, 'toPenId', form.toPenId ?? null);
+    const chosen = keepsPen ? undefined : readOpenPen(reader, 'toPenId', form.toPenId ?? null);
     const toPenId = chosen?.id ?? move.toPenId;
     if (date === move.date && toPenId === move.toPenId) return [];
     const fromPenId = animal.penBefore({ ...move, date });
@@ -99,7 +97,7 @@ export function correctCycleChange(
   return amend(context, 'cycleChange', form, (reader, animal, change) => {
     const date = readDay(reader, animal, change, form.date);
     const { cycleId = change.cycleId } = form;
-    if (cycleId !== change.cycleId) readOpenCycle(reader, context.herd, 'cycleId', cycleId);
+    if (cycleId !== change.cycleId) readOpenCycle(reader, cycleId);
     return correct(context, 'cycleChange', change, { date, cycleId });
   });
 }
@@ -121,16 +119,14 @@ export function correctExit(
     const kg = form.kg === undefined ? exit.kg : reader.optionalNumber('kg', 'Weight', form.kg);
     const isMoved = date !== exit.date;
     if (kg !== null && (isMoved || kg !== exit.kg)) {
-      const unusual = unusualWeight(currentEvents(animal.history('weighing')), date, kg);
-      if (unusual) reader.confirm('unusualWeight', unusual);
+      confirmWeight(reader, currentEvents(animal.history('weighing')), date, kg);
     }
     if (isMoved) confirmLaterRecords(reader, [animal], date);
 
     let { confirmedWithdrawalUntil } = exit;
     if (isMoved || status !== exit.status) {
-      if (status === 'sold') confirmSaleInWithdrawal(reader, context.herd, [animal], date);
-      confirmedWithdrawalUntil =
-        status === 'sold' ? withdrawalUntil(context.herd, animal, date) : null;
+      if (status === 'sold') confirmSaleInWithdrawal(reader, [animal], date);
+      confirmedWithdrawalUntil = withdrawalShown(context.herd, animal, { status, date });
     }
     const cause = status === 'dead' ? (form.cause ?? exit.cause)?.trim() || null : null;
     return [
@@ -155,20 +151,13 @@ export function removeEvent(
       } else reader.fail(WHOLE_FORM, 'An animal needs an entry weight. Correct this one instead');
     }
     if (form.entity === 'exit' && currentEvents(animal.history('exit')).length === 1) {
-      confirmReturn(reader, context.herd, animal);
+      confirmReturn(reader, animal);
     }
     if (!animal.exit && event.id === animal.events('movement').at(-1)?.id) {
-      confirmBackInPen(reader, context.herd, animal, animal.penBefore(event));
+      confirmBackInPen(reader, animal, animal.penBefore(event));
     }
-    const changes = animal.events('cycleChange');
-    if (event.id === changes.at(-1)?.id) {
-      const before = changes.at(-2);
-      confirmBackInCycle(
-        reader,
-        context.herd,
-        animal,
-        before ? before.cycleId : animal.record.entryCycleId,
-      );
+    if (event.id === animal.events('cycleChange').at(-1)?.id) {
+      confirmBackInCycle(reader, animal, previousCycleId(animal));
     }
     return [remove(form.entity, event)];
   });
@@ -182,7 +171,7 @@ function amend<E extends AnimalEventEntity>(
   draft: (reader: FormReader, animal: HerdAnimal, event: Records[E]) => Draft[],
 ): Plan {
   const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
+  const animal = readAnimal(reader, animalId);
   const event = animal && currentEvents(animal.history(entity)).find(({ id }) => id === eventId);
   if (animal && event) return reader.plan([draft(reader, animal, event)]);
   return animal ? refuse('changedSince') : reader.plan([]);

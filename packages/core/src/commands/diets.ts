@@ -4,7 +4,7 @@ import { sum } from '../values/totals';
 import type { CommandContext } from './context';
 import { create, edit, remove } from './drafts';
 import { FormReader, typedNumberOrNull } from './form-reader';
-import { reject, rejected, WHOLE_FORM, type Plan } from './plan';
+import { plan, reject, rejected, WHOLE_FORM, type Plan } from './plan';
 import { checkNameIsFree } from './unique-name';
 
 export interface DietItemForm {
@@ -34,7 +34,7 @@ export function saveDiet(context: CommandContext, form: DietForm, id?: string): 
   const before = all.find((diet) => diet.id === id);
   if (id !== undefined && !before) return reject(WHOLE_FORM, NO_SUCH_DIET);
   const reader = new FormReader(context);
-  const fields = { name: form.name.trim(), items: readItems(context, reader, form.items) };
+  const fields = { name: form.name.trim(), items: readItems(reader, form.items) };
   checkNameIsFree(reader, fields.name, all, before);
   // With a row unread, the schema would also fault a total that is right.
   if (reader.problems.some(({ field }) => field.startsWith('items.')))
@@ -44,19 +44,13 @@ export function saveDiet(context: CommandContext, form: DietForm, id?: string): 
   ]);
 }
 
-function readItems(
-  { herd }: CommandContext,
-  reader: FormReader,
-  rows: readonly DietItemForm[],
-): Diet['items'] {
+function readItems(reader: FormReader, rows: readonly DietItemForm[]): Diet['items'] {
   const items: Diet['items'] = [];
   for (const [index, row] of rows.entries()) {
     if (row.ingredientId === null && row.percent.trim() === '') continue;
-    const [ingredientField, percentField] = [
-      `items.${index}.ingredientId`,
-      `items.${index}.percent`,
-    ];
-    const ingredient = herd.list('ingredient').find(({ id }) => id === row.ingredientId);
+    const ingredientField = `items.${index}.ingredientId`;
+    const percentField = `items.${index}.percent`;
+    const ingredient = reader.herd.list('ingredient').find(({ id }) => id === row.ingredientId);
     const percent = reader.number(percentField, 'Share', row.percent);
     if (!(percent > 0 && percent <= 100)) {
       reader.fail(percentField, 'Share must be above 0 and at most 100%');
@@ -74,7 +68,7 @@ function readItems(
 export function setDietActive(context: CommandContext, id: string, active: boolean): Plan {
   const diet = context.herd.list('diet').find((candidate) => candidate.id === id);
   if (!diet) return reject(WHOLE_FORM, NO_SUCH_DIET);
-  return new FormReader(context).plan([edit(context, 'diet', diet, { active })]);
+  return plan(context, [edit(context, 'diet', diet, { active })]);
 }
 
 export function deleteDiet(context: CommandContext, id: string): Plan {

@@ -8,12 +8,12 @@ import { liveWeight } from '../records/fields';
 import type { Exit } from '../records/schemas';
 import { pushTo } from '../values/collections';
 import { formatDay, lastDayOf, type Day } from '../values/day';
-import { confirmReturn, readActiveAnimal, readAnimal, readAnimals } from './animal-guards';
+import { confirmReturn, planForAnimal, readActiveAnimal, readAnimals } from './animal-guards';
 import type { CommandContext } from './context';
 import { asBulkAction, correct, create, edit, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
 import { confirmSharedTotal, joinLoad, NO_LOAD } from './join-load';
-import { refuse, WHOLE_FORM, type Plan } from './plan';
+import { refuse, type Plan } from './plan';
 import { unusualWeight } from './weight-guard';
 
 const TAGS_NAMED = 5;
@@ -39,7 +39,7 @@ export function exitAnimals(context: CommandContext, form: ExitForm): Plan {
   const { status, party } = form;
   const isSale = status === 'sold';
   const date = reader.eventDay('date', form.date);
-  const animals = readAnimals(reader, herd, form.animalIds, readActiveAnimal);
+  const animals = readAnimals(reader, form.animalIds, readActiveAnimal);
   if (form.kg.trim() && animals.length > 1) reader.fail('kg', 'An exit weight is for one animal');
   const load = isSale && party !== undefined ? joinLoad(context, 'sale', date, party) : NO_LOAD;
 
@@ -57,14 +57,14 @@ export function exitAnimals(context: CommandContext, form: ExitForm): Plan {
       kg,
       loadId: load.loadId,
       cause: isSale ? null : form.cause?.trim() || null,
-      confirmedWithdrawalUntil: isSale ? withdrawalUntil(herd, animal, date) : null,
+      confirmedWithdrawalUntil: withdrawalShown(herd, animal, { status, date }),
     });
     return place === 0 ? [...load.drafts, exit] : [exit];
   });
   if (unusual.length > 0) reader.confirm('unusualWeight', unusual.join('\n'));
-  if (isSale) confirmSaleInWithdrawal(reader, herd, animals, date);
+  if (isSale) confirmSaleInWithdrawal(reader, animals, date);
   confirmLaterRecords(reader, animals, date);
-  confirmSharedTotal(reader, herd, load.loadId, animals.length);
+  confirmSharedTotal(reader, load.loadId, animals.length);
   return reader.plan(asBulkAction(context, groups));
 }
 
@@ -82,16 +82,14 @@ export function draftExitDates(
   animals: readonly HerdAnimal[],
   date: Day,
 ): Draft[][] {
-  const { herd } = context;
   const sold = animals.filter(({ status }) => status === 'sold');
-  if (sold.length > 0) confirmSaleInWithdrawal(reader, herd, sold, date);
+  if (sold.length > 0) confirmSaleInWithdrawal(reader, sold, date);
   confirmLaterRecords(reader, animals, date);
   return animals.map((animal) => {
     const { exit } = animal;
     if (!exit) return [];
     reader.eventDay('date', date, animal);
-    const confirmedWithdrawalUntil =
-      exit.status === 'sold' ? withdrawalUntil(herd, animal, date) : null;
+    const confirmedWithdrawalUntil = withdrawalShown(context.herd, animal, { ...exit, date });
     return correct(context, 'exit', exit, { date, confirmedWithdrawalUntil });
   });
 }
@@ -115,42 +113,46 @@ export function draftLoadDates(
 
 /** Brings an animal back into the herd, however many phones recorded its exit. */
 export function undoExit(context: CommandContext, form: { animalId: string }): Plan {
-  const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
-  if (!animal?.exit) return reader.plan([]);
-  confirmReturn(reader, context.herd, animal);
-  return reader.plan([currentEvents(animal.history('exit')).map((exit) => remove('exit', exit))]);
+  return planForAnimal(context, form.animalId, (animal, reader) => {
+    if (!animal.exit) return [];
+    confirmReturn(reader, animal);
+    return currentEvents(animal.history('exit')).map((exit) => remove('exit', exit));
+  });
 }
 
 /** A manager has seen that a sale fell within a withdrawal, which settles its flag. */
 export function acknowledgeSale(context: CommandContext, form: { animalId: string }): Plan {
   if (context.actor.role !== 'manager') return refuse('managerOnly');
-  const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
-  if (animal?.exit?.status !== 'sold') return reader.plan([]);
-  const confirmedWithdrawalUntil = withdrawalUntil(context.herd, animal, animal.exit.date);
-  return reader.plan([correct(context, 'exit', animal.exit, { confirmedWithdrawalUntil })]);
+  return planForAnimal(context, form.animalId, (animal) => {
+    if (animal.exit?.status !== 'sold') return [];
+    const confirmedWithdrawalUntil = withdrawalShown(context.herd, animal, animal.exit);
+    return correct(context, 'exit', animal.exit, { confirmedWithdrawalUntil });
+  });
 }
 
-/** The end of the last withdrawal that a seller is shown. */
-export function withdrawalUntil(herd: Herd, animal: HerdAnimal, date: Day): Day | null {
+/** The end of the last withdrawal that a seller is shown. A death has none. */
+export function withdrawalShown(
+  herd: Herd,
+  animal: HerdAnimal,
+  { status, date }: Pick<Exit, 'status' | 'date'>,
+): Day | null {
+  if (status !== 'sold') return null;
   const shown = [...withdrawalsOn(animal, date), ...twinWithdrawalsOn(herd, animal, date)];
   return lastDayOf(shown.map(({ until }) => until));
 }
 
 export function confirmSaleInWithdrawal(
   reader: FormReader,
-  herd: Herd,
   animals: readonly HerdAnimal[],
   date: Day,
 ): void {
-  if (!herd.records.complete) {
+  if (!reader.herd.records.complete) {
     reader.confirm(
       'withdrawalsUnknown',
       'This phone does not have every treatment yet. Sync first, or check another record, before you sell.',
     );
   }
-  const lines = withdrawalsAtSale(herd, animals, date);
+  const lines = withdrawalsAtSale(reader.herd, animals, date);
   if (lines.length > 0) reader.confirm('saleInWithdrawal', lines.join('\n'));
 }
 

@@ -29,14 +29,13 @@ type FeedingFields = Pick<PenFeeding, keyof FeedingForm>;
 
 /** Records a pen's feeding, or corrects the one with this id. */
 export function saveFeeding(context: CommandContext, form: FeedingForm, id?: string): Plan {
-  const { herd } = context;
-  const before = id === undefined ? undefined : currentFeeding(herd, id);
+  const before = id === undefined ? undefined : currentFeeding(context.herd, id);
   if (id !== undefined && !before) return refuse('changedSince');
   const reader = new FormReader(context);
-  if (form.penId !== before?.penId) readOpenPen(reader, herd, 'penId', form.penId);
+  if (form.penId !== before?.penId) readOpenPen(reader, 'penId', form.penId);
   const fields: FeedingFields = {
     penId: form.penId ?? '',
-    batchId: readBatchId(reader, herd, form.batchId, before),
+    batchId: readBatchId(reader, form.batchId, before),
     date: reader.eventDay('date', form.date),
     deliveredKg: reader.number('deliveredKg', 'Amount delivered', form.deliveredKg),
     leftoverKg: reader.optionalNumber('leftoverKg', 'Leftovers', form.leftoverKg) ?? 0,
@@ -45,9 +44,9 @@ export function saveFeeding(context: CommandContext, form: FeedingForm, id?: str
     reader.fail('deliveredKg', 'Amount delivered must be above 0');
   }
   confirmLeftovers(reader, fields);
-  const isRepeat = confirmRepeat(reader, herd, fields, before);
-  confirmAgainstBatch(reader, herd, fields, before);
-  confirmOverfed(reader, herd, fields);
+  const isRepeat = confirmRepeat(reader, fields, before);
+  confirmAgainstBatch(reader, fields, before);
+  confirmOverfed(reader, fields);
   return reader.plan([
     before
       ? correct(context, 'penFeeding', before, { ...fields, isRepeat })
@@ -80,13 +79,8 @@ function currentFeeding(herd: Herd, id: string): PenFeeding | undefined {
 }
 
 /** The version that stands, even if the batch was corrected while the form was open. */
-function readBatchId(
-  reader: FormReader,
-  herd: Herd,
-  id: string | null,
-  before?: PenFeeding,
-): string {
-  const versions = currentBatches(herd);
+function readBatchId(reader: FormReader, id: string | null, before?: PenFeeding): string {
+  const versions = currentBatches(reader.herd);
   const batch = id === null ? undefined : versions.get(id);
   if (before && batch === versions.get(before.batchId)) return before.batchId;
   if (!batch || batch.deleted) reader.fail('batchId', 'Choose a batch');
@@ -104,10 +98,10 @@ function confirmLeftovers(reader: FormReader, { deliveredKg, leftoverKg }: Feedi
 /** Gives the feeding's `isRepeat`. */
 function confirmRepeat(
   reader: FormReader,
-  herd: Herd,
   feeding: FeedingFields,
   before?: PenFeeding,
 ): boolean | null {
+  const { herd } = reader;
   if (before && isSameDelivery(before, feeding)) return before.isRepeat;
   if (!herd.events('penFeeding').some((other) => isSameDelivery(other, feeding))) return false;
   reader.confirm(
@@ -120,11 +114,10 @@ function confirmRepeat(
 
 function confirmAgainstBatch(
   reader: FormReader,
-  herd: Herd,
   { batchId, date, deliveredKg }: FeedingFields,
   before?: PenFeeding,
 ): void {
-  const batch = currentBatches(herd).get(batchId);
+  const batch = currentBatches(reader.herd).get(batchId);
   if (!batch) return;
   const old = before?.batchId === batchId ? before : undefined;
   if (date < batch.date && date !== old?.date) {
@@ -134,7 +127,7 @@ function confirmAgainstBatch(
     );
   }
   const { loadedKg } = mixOf(batch.lines);
-  const fedKg = loadedKg - kgLeftIn(herd, batch, before?.id) + deliveredKg;
+  const fedKg = loadedKg - kgLeftIn(reader.herd, batch, before?.id) + deliveredKg;
   // The wagon's scale and the mixer's never quite agree.
   const isOver = fedKg > loadedKg * (1 + MAX_DEVIATION_PERCENT / 100);
   if (isOver && deliveredKg > (old?.deliveredKg ?? 0)) {
@@ -145,10 +138,10 @@ function confirmAgainstBatch(
   }
 }
 
-function confirmOverfed(reader: FormReader, herd: Herd, feeding: FeedingFields): void {
-  const batch = currentBatches(herd).get(feeding.batchId);
-  if (!batch || !herd.records.complete) return;
-  const head = headInPen(herd, feeding.penId, feeding.date);
+function confirmOverfed(reader: FormReader, feeding: FeedingFields): void {
+  const batch = currentBatches(reader.herd).get(feeding.batchId);
+  if (!batch || !reader.herd.records.complete) return;
+  const head = headInPen(reader.herd, feeding.penId, feeding.date);
   const dmKg = dryMatterEaten(feeding, mixOf(batch.lines));
   if (head > 0 && dmKg / head > MOST_DM_KG_A_HEAD) {
     reader.confirm(

@@ -1,5 +1,6 @@
 import { isMatch, parse, format } from 'date-fns';
 
+import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { day as daySchema } from '../records/fields';
 import { formatDay, type Day } from '../values/day';
@@ -18,7 +19,11 @@ export class FormReader {
   readonly problems: Problem[] = [];
   readonly confirmations: Confirmation[] = [];
 
-  constructor(private readonly context: CommandContext) {}
+  constructor(readonly context: CommandContext) {}
+
+  get herd(): Herd {
+    return this.context.herd;
+  }
 
   /** A field shows its first problem only. */
   fail(field: string, message: string, code: Problem['code'] = 'invalid'): void {

@@ -45,13 +45,12 @@ export function joinLoad(
 /** A total is spread over whoever is in the load, so a newcomer changes every animal's profit. */
 export function confirmSharedTotal(
   reader: FormReader,
-  herd: Herd,
   loadId: string | null,
   joining: number,
 ): void {
-  const load = loadId === null ? undefined : herd.records.get('load', loadId);
+  const load = loadId === null ? undefined : reader.herd.records.get('load', loadId);
   if (load?.amount?.basis !== 'total' || joining === 0) return;
-  const head = animalsInLoad(herd, load.id).length;
+  const head = animalsInLoad(reader.herd, load.id).length;
   reader.confirm(
     'sharesTotal',
     `${loadName(load)}, ${formatDay(load.date)}, has ${describeAmount(load.amount)}. ` +

@@ -55,7 +55,7 @@ export interface LoadAssignment extends LoadForm {
 export function putInLoad(context: CommandContext, form: LoadAssignment): Plan {
   const { kind } = form;
   const reader = new FormReader(context);
-  const animals = readAnimals(reader, context.herd, form.animalIds);
+  const animals = readAnimals(reader, form.animalIds);
   const unsold = kind === 'sale' ? animals.filter(({ status }) => status !== 'sold') : [];
   if (unsold.length > 0) reader.fail(WHOLE_FORM, `Not sold: ${nameTags(unsold)}`);
   if (form.loadId !== null && context.herd.records.get('load', form.loadId)?.kind !== kind) {
@@ -66,7 +66,7 @@ export function putInLoad(context: CommandContext, form: LoadAssignment): Plan {
       ? joinLoad(context, kind, reader.eventDay('date', form.date), form.party)
       : { loadId: form.loadId, drafts: [] };
   const joining = animals.filter((animal) => loadOf(context.herd, animal, kind)?.id !== loadId);
-  confirmSharedTotal(reader, context.herd, loadId, joining.length);
+  confirmSharedTotal(reader, loadId, joining.length);
   const changes = animals.map(({ record, exit }): Draft[] =>
     kind === 'sale' && exit
       ? correct(context, 'exit', exit, { loadId })

@@ -2,7 +2,7 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import { compareEvents, currentEvents, originals } from '../records/current-events';
 import type { Animal, EventRecord, Weighing } from '../records/schemas';
 import { compareText, tagKey } from '../values/tag';
-import { readAnimal } from './animal-guards';
+import { planForAnimal, readAnimal } from './animal-guards';
 import type { CommandContext } from './context';
 import { create, edit, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
@@ -84,13 +84,12 @@ export function previewMerge(
 
 /** Two records are one animal. No event is rewritten: each follows the merge when it is read. */
 export function mergeAnimals(context: CommandContext, form: MergeForm): Plan {
-  const { herd } = context;
   const reader = new FormReader(context);
-  const keep = readAnimal(reader, herd, WHOLE_FORM, form.keepId);
-  const other = readAnimal(reader, herd, WHOLE_FORM, form.otherId);
+  const keep = readAnimal(reader, form.keepId);
+  const other = readAnimal(reader, form.otherId);
   if (!keep || !other) return reader.plan([]);
   if (keep.id === other.id) reader.fail(WHOLE_FORM, 'These two are one animal already');
-  if (!herd.records.complete) return refuse('herdIncomplete');
+  if (!context.herd.records.complete) return refuse('herdIncomplete');
 
   const wearer = [keep, other].find(({ id }) => id === form.wearerId);
   const merge = previewMerge(keep, other, wearer);
@@ -135,22 +134,20 @@ function draftReentry(
  * recorded or edited since stays with the animal that was kept.
  */
 export function separateAnimal(context: CommandContext, form: { mergedId: string }): Plan {
-  const { herd } = context;
-  const reader = new FormReader(context);
-  const spare = herd.records.get('animal', form.mergedId);
-  const animal = readAnimal(reader, herd, WHOLE_FORM, form.mergedId);
-  if (!spare?.mergedIntoId || !animal) return reader.plan([]);
-  if (spare.mergedIntoId !== animal.id) {
-    const between = herd.records.get('animal', spare.mergedIntoId)?.tag;
-    reader.fail(WHOLE_FORM, `${spare.tag} was merged into ${between}. Separate that one first`);
-  }
-  return reader.plan([
-    [
+  const { records } = context.herd;
+  return planForAnimal(context, form.mergedId, (animal, reader) => {
+    const spare = records.get('animal', form.mergedId);
+    if (!spare?.mergedIntoId) return [];
+    if (spare.mergedIntoId !== animal.id) {
+      const between = records.get('animal', spare.mergedIntoId)?.tag;
+      reader.fail(WHOLE_FORM, `${spare.tag} was merged into ${between}. Separate that one first`);
+    }
+    return [
       ...edit(context, 'animal', spare, { mergedIntoId: null, beforeMerge: null }),
       ...edit(context, 'animal', animal.record, detailsWithout(spare, animal.record)),
       ...removeAdded(animal, spare.beforeMerge?.eventIds ?? []),
-    ],
-  ]);
+    ];
+  });
 }
 
 function detailsWithout(spare: Animal, kept: Animal): Partial<Animal> {

@@ -1,24 +1,19 @@
 import { eventCountOf } from '../herd/deleted-animals';
-import { readAnimal } from './animal-guards';
+import { planForAnimal } from './animal-guards';
 import type { CommandContext } from './context';
 import { edit } from './drafts';
-import { FormReader } from './form-reader';
-import { plan, refuse, WHOLE_FORM, type Plan } from './plan';
+import { plan, refuse, type Plan } from './plan';
 
 /** Asks a manager to delete an animal. Its EID is freed, as the real animal will need it. */
 export function flagAsMistake(context: CommandContext, animalId: string): Plan {
-  const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
   const changes = { createdByMistake: true, eid: null };
-  return reader.plan(animal ? [edit(context, 'animal', animal.record, changes)] : []);
+  return planForAnimal(context, animalId, ({ record }) => edit(context, 'animal', record, changes));
 }
 
 /** It is a real animal after all. */
 export function keepFlaggedAnimal(context: CommandContext, animalId: string): Plan {
-  const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, animalId);
   const changes = { createdByMistake: null };
-  return reader.plan(animal ? [edit(context, 'animal', animal.record, changes)] : []);
+  return planForAnimal(context, animalId, ({ record }) => edit(context, 'animal', record, changes));
 }
 
 /** The records that reached a deleted animal have been seen, and it stays deleted. */

@@ -1,9 +1,8 @@
 import type { Herd } from '../herd/herd';
-import { readAnimal } from './animal-guards';
+import { planForAnimal } from './animal-guards';
 import type { CommandContext } from './context';
 import { create } from './drafts';
-import { FormReader } from './form-reader';
-import { WHOLE_FORM, type Plan } from './plan';
+import type { Plan } from './plan';
 
 export interface NoteForm {
   readonly text: string;
@@ -19,12 +18,10 @@ export function readNote(typed: string): string {
 
 /** An animal that has left takes notes too, as they count in no figure. */
 export function addNote(context: CommandContext, form: NoteForm & { animalId: string }): Plan {
-  const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
-  if (!animal) return reader.plan([]);
-  const date = reader.eventDay('date', form.date, animal);
-  const text = readNote(form.text);
-  return reader.plan([[create(context, 'note', { animalId: animal.id, date, text })]]);
+  return planForAnimal(context, form.animalId, (animal, reader) => {
+    const date = reader.eventDay('date', form.date, animal);
+    return [create(context, 'note', { animalId: animal.id, date, text: readNote(form.text) })];
+  });
 }
 
 /** The farm's latest short notes, to be given again in one tap. */

@@ -3,11 +3,10 @@ import type { Pen, Weighing } from '../records/schemas';
 import { formatDay, type Day } from '../values/day';
 import { formatKg } from '../values/number';
 import { penLabel } from '../values/pen-label';
-import type { CommandContext } from './context';
 import { nameTags } from './exits';
 import type { FormReader } from './form-reader';
 import { vaccineKey, type VaccineDose } from './vaccine-form';
-import { unusualWeight } from './weight-guard';
+import { confirmWeight } from './weight-guard';
 
 /** The animal's last weighing of a day. */
 export function weighingOn(animal: HerdAnimal, date: Day): Weighing | undefined {
@@ -24,24 +23,16 @@ export function hasHad(animal: HerdAnimal, date: Day, dose: VaccineDose): boolea
     .some((given) => given.date === date && vaccineKey(given) === key);
 }
 
-export function checkWeight(
-  context: CommandContext,
-  reader: FormReader,
-  animal: HerdAnimal,
-  date: Day,
-  kg: number,
-): void {
+export function checkWeight(reader: FormReader, animal: HerdAnimal, date: Day, kg: number): void {
   const earlier = weighingOn(animal, date);
   if (earlier) {
-    const message = `${animal.tag} weighed ${formatKg(earlier.kg)} ${onDay(context, date)}.`;
+    const message = `${animal.tag} weighed ${formatKg(earlier.kg)} ${onDay(reader, date)}.`;
     reader.confirm('alreadyWeighed', message);
   }
-  const unusual = unusualWeight(animal.weights, date, kg);
-  if (unusual) reader.confirm('unusualWeight', unusual);
+  confirmWeight(reader, animal.weights, date, kg);
 }
 
 export function checkRepeat(
-  context: CommandContext,
   reader: FormReader,
   animals: readonly HerdAnimal[],
   date: Day,
@@ -49,13 +40,12 @@ export function checkRepeat(
 ): void {
   const repeats = animals.filter((animal) => hasHad(animal, date, dose));
   if (repeats.length === 0) return;
-  const message = `${nameTags(repeats)} already had ${dose.vaccine} ${onDay(context, date)}.`;
+  const message = `${nameTags(repeats)} already had ${dose.vaccine} ${onDay(reader, date)}.`;
   reader.confirm('alreadyVaccinated', message);
 }
 
 /** A move to the same pen is never recorded, but needn't hold up the other jobs or animals. */
 export function checkMove(
-  { today }: CommandContext,
   reader: FormReader,
   animals: readonly HerdAnimal[],
   date: Day,
@@ -66,7 +56,7 @@ export function checkMove(
   if (there.length === 0) return;
   const [is, was] = there.length === 1 ? ['is', 'was'] : ['are', 'were'];
   const fact =
-    date === today
+    date === reader.context.today
       ? `${nameTags(there)} ${is} already in ${penLabel(pen.name)}`
       : `${nameTags(there)} ${was} already in ${penLabel(pen.name)} on ${formatDay(date)}`;
   if (isOnlyJob && there.length === animals.length) {
@@ -74,6 +64,6 @@ export function checkMove(
   } else reader.confirm('samePen', `${fact}, and won't be moved. The rest will be saved.`);
 }
 
-function onDay({ today }: CommandContext, date: Day): string {
-  return date === today ? 'today' : `on ${formatDay(date)}`;
+function onDay({ context }: FormReader, date: Day): string {
+  return date === context.today ? 'today' : `on ${formatDay(date)}`;
 }

@@ -12,7 +12,7 @@ import { checkMove, checkRepeat, checkWeight, hasHad, weighingOn } from './pass-
 import { reject, WHOLE_FORM, type Plan } from './plan';
 import { draftEid } from './tags';
 import { doseByWeight, readVaccines, type Product, type VaccineForm } from './vaccine-form';
-import { loadMedianKg, unusualEntryWeight, unusualWeight } from './weight-guard';
+import { confirmWeight, loadMedianKg, unusualEntryWeight } from './weight-guard';
 
 /** The jobs that are the same for every animal. One that is left out is not done. */
 export interface SharedJobs {
@@ -65,7 +65,7 @@ export function receiveAnimal(context: CommandContext, form: NewAnimalForm & Sha
   const reader = new FormReader(context);
   refuseScan(reader, form.kg);
   const { animalId, date, loadId, drafts } = draftNewAnimal(context, reader, form);
-  const jobs = readJobs(context, reader, form);
+  const jobs = readJobs(reader, form);
   const kg = typedNumberOrNull(form.kg);
   if (form.penId === null || kg === null || reader.problems.length > 0) {
     return reader.plan([drafts]);
@@ -73,7 +73,7 @@ export function receiveAnimal(context: CommandContext, form: NewAnimalForm & Sha
   const unusual = unusualEntryWeight(loadMedianKg(context.herd, form.penId, date), kg);
   if (unusual) reader.confirm('unusualWeight', unusual);
   // The chute is stopped for the first of a truck, and not for each that follows.
-  if (!hasGrownSinceEdit(context.herd, loadId)) confirmSharedTotal(reader, context.herd, loadId, 1);
+  if (!hasGrownSinceEdit(context.herd, loadId)) confirmSharedTotal(reader, loadId, 1);
   const passing = { animalId, date, kg, penId: form.penId };
   return reader.plan([[...drafts, ...draftJobs(context, passing, jobs)]]);
 }
@@ -85,7 +85,7 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
   }
   const reader = new FormReader(context);
   const date = reader.eventDay('date', form.date);
-  const found = animalIds.flatMap((id) => readAnimalOn(context, reader, id, date) ?? []);
+  const found = animalIds.flatMap((id) => readAnimalOn(reader, id, date) ?? []);
   const animals = [...new Set(found)];
 
   refuseScan(reader, form.kg ?? '');
@@ -93,10 +93,10 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
   const weighings = animals.map((animal) =>
     kg === null ? [] : draftWeighing(context, reader, animal, { date, kg }, form.replacesWeight),
   );
-  const { products, pen } = readJobs(context, reader, form);
+  const { products, pen } = readJobs(reader, form);
   if (!form.skipsRepeats) {
-    for (const product of products) checkRepeat(context, reader, animals, date, product);
-    if (pen) checkMove(context, reader, animals, date, pen, kg === null && products.length === 0);
+    for (const product of products) checkRepeat(reader, animals, date, product);
+    if (pen) checkMove(reader, animals, date, pen, kg === null && products.length === 0);
   }
 
   const passes = animals.map((animal, place) => {
@@ -114,13 +114,8 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
 }
 
 /** An animal that has left still takes what was done before the day that it did. */
-function readAnimalOn(
-  { herd }: CommandContext,
-  reader: FormReader,
-  id: string,
-  date: Day,
-): HerdAnimal | undefined {
-  const animal = readAnimal(reader, herd, WHOLE_FORM, id);
+function readAnimalOn(reader: FormReader, id: string, date: Day): HerdAnimal | undefined {
+  const animal = readAnimal(reader, id);
   if (animal?.exit && animal.exit.date <= date) {
     reader.fail(WHOLE_FORM, exitedMessage(animal.tag, animal.exit));
     return undefined;
@@ -143,12 +138,11 @@ function draftWeighing(
 ): Draft[] {
   const replaced = replaces && weighingOn(animal, date);
   if (!replaced) {
-    checkWeight(context, reader, animal, date, kg);
+    checkWeight(reader, animal, date, kg);
     return [create(context, 'weighing', { animalId: animal.id, date, kg })];
   }
   const others = animal.weights.filter(({ id }) => id !== replaced.id);
-  const unusual = unusualWeight(others, date, kg);
-  if (unusual) reader.confirm('unusualWeight', unusual);
+  confirmWeight(reader, others, date, kg);
   return correct(context, 'weighing', replaced, { kg });
 }
 
@@ -168,11 +162,10 @@ function readDosingKg(
   return weighing?.kg ?? NaN;
 }
 
-function readJobs({ herd }: CommandContext, reader: FormReader, form: SharedJobs): ReadJobs {
-  const { vaccines, toPenId } = form;
+function readJobs(reader: FormReader, { vaccines, toPenId }: SharedJobs): ReadJobs {
   return {
     products: vaccines ? readVaccines(reader, vaccines) : [],
-    pen: toPenId === undefined ? undefined : readOpenPen(reader, herd, 'toPenId', toPenId),
+    pen: toPenId === undefined ? undefined : readOpenPen(reader, 'toPenId', toPenId),
   };
 }
 

@@ -16,13 +16,13 @@ export interface PenForm {
 
 export function addPen(context: CommandContext, form: PenForm): Plan {
   const reader = new FormReader(context);
-  return reader.plan([[create(context, 'pen', readPen(context, reader, form))]]);
+  return reader.plan([[create(context, 'pen', readPen(reader, form))]]);
 }
 
 export function editPen(context: CommandContext, form: PenForm & { penId: string }): Plan {
   return withPen(context, form.penId, (pen) => {
     const reader = new FormReader(context);
-    return reader.plan([edit(context, 'pen', pen, readPen(context, reader, form, pen))]);
+    return reader.plan([edit(context, 'pen', pen, readPen(reader, form, pen))]);
   });
 }
 
@@ -56,21 +56,10 @@ function withPen(context: CommandContext, id: string, command: (pen: Pen) => Pla
   return pen && !pen.deleted ? command(pen) : reject(WHOLE_FORM, 'This pen no longer exists');
 }
 
-function readPen(
-  { herd }: CommandContext,
-  reader: FormReader,
-  form: PenForm,
-  pen?: Pen,
-): Pick<Pen, 'name' | 'capacity'> {
+function readPen(reader: FormReader, form: PenForm, pen?: Pen): Pick<Pen, 'name' | 'capacity'> {
   const labelled = (one: Pen): Pen => ({ ...one, name: penLabel(one.name) });
-  checkNameIsFree(
-    reader,
-    penLabel(form.name.trim()),
-    herd.list('pen').map(labelled),
-    pen && labelled(pen),
-  );
-  return {
-    name: form.name.trim(),
-    capacity: reader.optionalNumber('capacity', 'Capacity', form.capacity),
-  };
+  const name = form.name.trim();
+  const others = reader.herd.list('pen').map(labelled);
+  checkNameIsFree(reader, penLabel(name), others, pen && labelled(pen));
+  return { name, capacity: reader.optionalNumber('capacity', 'Capacity', form.capacity) };
 }

@@ -1,21 +1,16 @@
-import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { LIMITS } from '../limits';
 import type { Animal } from '../records/schemas';
 import { readEid, tagKey } from '../values/tag';
-import { activeRival, readActiveAnimal, readAnimal } from './animal-guards';
+import { activeRival, planForAnimal, readActiveAnimal } from './animal-guards';
 import type { CommandContext } from './context';
 import { edit, type Draft } from './drafts';
 import { FormReader } from './form-reader';
-import { WHOLE_FORM, type Plan } from './plan';
+import type { Plan } from './plan';
 
 /** A tag that no other active animal wears. An exited animal may share its tag with any. */
-export function readFreeTag(
-  reader: FormReader,
-  herd: Herd,
-  typed: string,
-  animal?: HerdAnimal,
-): string {
+export function readFreeTag(reader: FormReader, typed: string, animal?: HerdAnimal): string {
+  const { herd } = reader;
   const keepsTag = animal && tagKey(animal.tag) === tagKey(typed);
   const rival = keepsTag || animal?.exit ? undefined : activeRival(herd.withTag(typed), animal);
   if (rival) {
@@ -27,7 +22,6 @@ export function readFreeTag(
 /** An EID that no other active animal carries, or null if none was typed. */
 export function readFreeEid(
   reader: FormReader,
-  herd: Herd,
   field: string,
   typed: string,
   animal?: HerdAnimal,
@@ -36,7 +30,7 @@ export function readFreeEid(
   const eid = readEid(typed);
   if (eid === null) reader.fail(field, 'An EID has 15 digits');
   else if (eid !== animal?.record.eid && !animal?.exit) {
-    const rival = activeRival(herd.withEid(eid), animal);
+    const rival = activeRival(reader.herd.withEid(eid), animal);
     if (rival) reader.fail(field, `This EID is already on ${rival.tag}`);
   }
   return eid;
@@ -63,7 +57,7 @@ export function draftEid(
   animal: HerdAnimal,
   typed: string,
 ): Draft[] {
-  const eid = readFreeEid(reader, context.herd, 'eid', typed, animal);
+  const eid = readFreeEid(reader, 'eid', typed, animal);
   const old = animal.record.eid;
   if (eid === null) reader.fail('eid', 'EID is required');
   else if (old !== null && old !== eid) {
@@ -80,9 +74,9 @@ export interface TagForm {
 /** The animal has been given a new ear tag. The old one still finds it. */
 export function retagAnimal(context: CommandContext, form: TagForm): Plan {
   const reader = new FormReader(context);
-  const animal = readActiveAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
+  const animal = readActiveAnimal(reader, form.animalId);
   if (!animal) return reader.plan([]);
-  const tag = readNewTag(reader, context.herd, form.tag, animal);
+  const tag = readNewTag(reader, form.tag, animal);
   const worn = [...animal.record.formerTags, { tag: animal.tag, until: context.today }];
   const formerTags = formerTagsBeside(tag, worn);
   return reader.plan([edit(context, 'animal', animal.record, { tag, formerTags })]);
@@ -90,15 +84,14 @@ export function retagAnimal(context: CommandContext, form: TagForm): Plan {
 
 /** The tag was written down wrong, so the old one is not remembered. */
 export function renameAnimal(context: CommandContext, form: TagForm): Plan {
-  const reader = new FormReader(context);
-  const animal = readAnimal(reader, context.herd, WHOLE_FORM, form.animalId);
-  if (!animal) return reader.plan([]);
-  const tag = readNewTag(reader, context.herd, form.tag, animal);
-  const formerTags = formerTagsBeside(tag, animal.record.formerTags);
-  return reader.plan([edit(context, 'animal', animal.record, { tag, formerTags })]);
+  return planForAnimal(context, form.animalId, (animal, reader) => {
+    const tag = readNewTag(reader, form.tag, animal);
+    const formerTags = formerTagsBeside(tag, animal.record.formerTags);
+    return edit(context, 'animal', animal.record, { tag, formerTags });
+  });
 }
 
-function readNewTag(reader: FormReader, herd: Herd, typed: string, animal: HerdAnimal): string {
+function readNewTag(reader: FormReader, typed: string, animal: HerdAnimal): string {
   if (tagKey(typed) === tagKey(animal.tag)) reader.fail('tag', `Its tag is ${animal.tag} already`);
-  return readFreeTag(reader, herd, typed, animal);
+  return readFreeTag(reader, typed, animal);
 }

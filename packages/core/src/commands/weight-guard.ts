@@ -2,6 +2,7 @@ import { growthBetween, type Growth, type Weight } from '../herd/growth';
 import type { Herd } from '../herd/herd';
 import { formatDay, type Day } from '../values/day';
 import { fixed, formatKg, round } from '../values/number';
+import type { FormReader } from './form-reader';
 
 const UNUSUAL_KG_PER_DAY = 3;
 const UNUSUAL_LOSS = 1 / 5;
@@ -20,6 +21,17 @@ export function unusualWeight(weights: readonly Weight[], date: Day, kg: number)
     (next && explain(own, next, growthBetween(own, next))) ??
     null
   );
+}
+
+/** Asks about a weight that `unusualWeight` finds unusual. */
+export function confirmWeight(
+  reader: FormReader,
+  weights: readonly Weight[],
+  date: Day,
+  kg: number,
+): void {
+  const unusual = unusualWeight(weights, date, kg);
+  if (unusual) reader.confirm('unusualWeight', unusual);
 }
 
 /** More than 3 kg a day either way, over at least one day, or a loss of more than a fifth. */
