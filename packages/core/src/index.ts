@@ -162,6 +162,7 @@ export { explainFlag, FLAG_TITLES, flagsOf, pageFlagsOf, type Flag } from './her
 export { penAverages, totalWeight } from './herd/group-weights';
 export {
   describeGain,
+  describeWeight,
   growthBetween,
   isLoss,
   MIN_ADG_DAYS,

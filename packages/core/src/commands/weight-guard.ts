@@ -1,6 +1,6 @@
-import { growthBetween, type Growth, type Weight } from '../herd/growth';
+import { describeWeight, growthBetween, type Growth, type Weight } from '../herd/growth';
 import type { Herd } from '../herd/herd';
-import { formatDay, type Day } from '../values/day';
+import type { Day } from '../values/day';
 import { fixed, formatKg, round } from '../values/number';
 import type { FormReader } from './form-reader';
 
@@ -43,7 +43,7 @@ function explain(own: Weight, other: Weight, { from, gainKg, days }: Growth): st
   const rate = isTooFast ? `${fixed(perDay, 1)} kg a day` : `a loss of ${fixed(loss * 100, 0)}%`;
   return (
     `${formatKg(own.kg)} is ${formatKg(Math.abs(gainKg))} ${own.kg > other.kg ? 'more' : 'less'} ` +
-    `than ${formatKg(other.kg)} on ${formatDay(other.date)}: ${rate}.`
+    `than ${describeWeight(other)}: ${rate}.`
   );
 }
 

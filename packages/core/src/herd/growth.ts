@@ -1,5 +1,5 @@
-import { daysBetween, type Day } from '../values/day';
-import { counted, formatGain, round } from '../values/number';
+import { daysBetween, formatDay, type Day } from '../values/day';
+import { counted, formatGain, formatKg, round } from '../values/number';
 
 export const MIN_ADG_DAYS = 7;
 
@@ -61,4 +61,9 @@ export function isLoss({ gainKg }: Growth): boolean {
 /** "+42 kg in 30 days". */
 export function describeGain({ gainKg, days }: Pick<Growth, 'gainKg' | 'days'>): string {
   return `${formatGain(gainKg)} in ${counted(days, 'day')}`;
+}
+
+/** "362 kg on 14 Mar 2026". */
+export function describeWeight({ kg, date }: Weight): string {
+  return `${formatKg(kg)} on ${formatDay(date)}`;
 }

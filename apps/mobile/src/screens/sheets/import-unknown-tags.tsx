@@ -1,4 +1,4 @@
-import { formatDay, formatKg, UNKNOWN_TAG } from '@tallybook/core';
+import { describeWeight, UNKNOWN_TAG } from '@tallybook/core';
 import type { AskedQuestion, Herd, HerdAnimal, ImportPreview } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
@@ -79,10 +79,6 @@ function UnknownTag({
 }
 
 function choiceOf({ id, tag, penId, latest }: HerdAnimal, herd: Herd): Choice<string> {
-  const weighed = latest && `${formatKg(latest.kg)} on ${formatDay(latest.date)}`;
-  return {
-    value: id,
-    label: tag,
-    meta: [herd.nameOf('pen', penId), weighed].filter(Boolean).join(' · '),
-  };
+  const facts = [herd.nameOf('pen', penId), latest && describeWeight(latest)];
+  return { value: id, label: tag, meta: facts.filter(Boolean).join(' · ') };
 }

@@ -2,7 +2,7 @@ import { unusualWeight } from '../../commands/weight-guard';
 import { growthBetween, type Growth, type Weight } from '../../herd/growth';
 import { withdrawalOn, type Withdrawal } from '../../herd/withdrawal';
 import type { Vaccination } from '../../records/schemas';
-import { formatDay, type Day } from '../../values/day';
+import { formatDay, lastDayOf, type Day } from '../../values/day';
 import {
   beforeEntry,
   compareDates,
@@ -11,9 +11,9 @@ import {
   type Place,
 } from '../read/sheet-row';
 import type { ExitFact, RowProblem, VaccinationFact, WeighingFact } from '../read/sheet-row';
-import { ofKind, type Novel } from './novel';
-import { sortOutNovel } from './novelty';
-import type { PenBook, SheetPen } from './pen-book';
+import { ofKind, type NewFact } from './new-fact';
+import { findNewFacts } from './find-new-facts';
+import type { PenIndex, SheetPen } from './pen-index';
 import { archivedPen, entryPenName, impliedMoves, traceMoves } from './pen-history';
 import type { Refuse, SheetMove } from './pen-history';
 import { whyTwoAnimals } from './shared-tags';
@@ -23,10 +23,10 @@ import type { SheetAnimal } from './sheet-animal';
 export interface AnimalChange {
   readonly animal: SheetAnimal;
   readonly entryPen: SheetPen;
-  readonly weighings: readonly Novel<WeighingFact>[];
-  readonly vaccinations: readonly Novel<VaccinationFact>[];
+  readonly weighings: readonly NewFact<WeighingFact>[];
+  readonly vaccinations: readonly NewFact<VaccinationFact>[];
   readonly moves: readonly SheetMove[];
-  readonly exit: Novel<ExitFact> | null;
+  readonly exit: NewFact<ExitFact> | null;
   /** The withdrawal that a new sale falls within. */
   readonly soldWithin: Withdrawal<Vaccination | VaccinationFact> | null;
   /** How many of the file's records it already has. */
@@ -36,14 +36,14 @@ export interface AnimalChange {
 }
 
 export interface ChangeSetting {
-  readonly pens: PenBook;
+  readonly pens: PenIndex;
   /** For a new animal whose rows name no pen. */
   readonly defaultPen: () => SheetPen;
   readonly problems: RowProblem[];
 }
 
 const isImplied = (fact: Fact): fact is MovementFact => fact.kind === 'movement' && fact.isImplied;
-const byDate = (a: Novel, b: Novel): number => compareDates(a.fact, b.fact);
+const byDate = (a: NewFact, b: NewFact): number => compareDates(a.fact, b.fact);
 
 /** Holds an animal's facts to the rules of typed records. Null if the animal can't be taken. */
 export function changeFor(
@@ -62,26 +62,23 @@ export function changeFor(
   const doubt = whyTwoAnimals(animal, facts);
   if (doubt) return refuseAll(doubt);
 
-  const { novel, known } = sortOutNovel(
-    facts.filter((fact) => !isImplied(fact)),
-    existing,
-    pens,
-  );
-  const [entry] = [ofKind(novel, 'weighing')[0]?.fact, existing?.entry]
+  const stated = facts.filter((fact) => !isImplied(fact));
+  const { added, known } = findNewFacts(stated, existing, pens);
+  const [entry] = [ofKind(added, 'weighing')[0]?.fact, existing?.entry]
     .flatMap((weight) => weight ?? [])
     .sort(compareDates);
   if (!entry) return refuseAll(whyUnknown(animal));
 
-  const exit = settleExit(ofKind(novel, 'exit'), animal, entry.date, refuse);
+  const exit = settleExit(ofKind(added, 'exit'), animal, entry.date, refuse);
   const exitDay = exit?.fact.date ?? existing?.exit?.date;
-  const isInStay = ({ fact }: Novel): boolean => {
+  const isInStay = ({ fact }: NewFact): boolean => {
     const why = whyOutsideStay(fact.date, entry.date, exitDay);
     if (why && !isImplied(fact)) refuse(fact.place, why);
     return !why;
   };
-  const weighings = ofKind(novel, 'weighing').filter(isInStay);
-  const vaccinations = ofKind(novel, 'vaccination').filter(isInStay);
-  const listedMoves = ofKind(novel, 'movement').filter(isInStay);
+  const weighings = ofKind(added, 'weighing').filter(isInStay);
+  const vaccinations = ofKind(added, 'vaccination').filter(isInStay);
+  const listedMoves = ofKind(added, 'movement').filter(isInStay);
 
   const penFacts = facts.filter((fact) => fact.kind === 'movement');
   const stays = existing && !existing.record.deleted ? existing : null;
@@ -109,7 +106,6 @@ export function changeFor(
     exit?.fact.status === 'sold'
       ? withdrawalOn(given, exit.fact.date, existing?.today ?? exit.fact.date)
       : null;
-  const unusual = unusualAmong(weights, animal.tag);
   return {
     animal,
     entryPen,
@@ -120,7 +116,7 @@ export function changeFor(
     soldWithin,
     known,
     growth: growthBetween(first, last),
-    unusual,
+    unusual: unusualAmong(weights, animal.tag),
   };
 }
 
@@ -148,15 +144,14 @@ function whyOutsideStay(day: Day, entryDay: Day, exitDay: Day | undefined): stri
 }
 
 function settleExit(
-  exits: readonly Novel<ExitFact>[],
+  exits: readonly NewFact<ExitFact>[],
   { existing }: SheetAnimal,
   entryDay: Day,
   refuse: Refuse,
-): Novel<ExitFact> | null {
-  const lastRecorded = (['weighing', 'vaccination', 'movement'] as const)
-    .map((entity) => existing?.events(entity).at(-1)?.date ?? '')
-    .reduce((latest, day) => (day > latest ? day : latest));
-  let taken: Novel<ExitFact> | null = null;
+): NewFact<ExitFact> | null {
+  const entities = ['weighing', 'vaccination', 'movement'] as const;
+  const lastRecorded = lastDayOf(entities.map((one) => existing?.events(one).at(-1)?.date)) ?? '';
+  let taken: NewFact<ExitFact> | null = null;
   for (const exit of exits) {
     const { date, place } = exit.fact;
     const earlier = existing?.exit ?? taken?.fact;
@@ -176,8 +171,8 @@ type PlacedWeight = Weight & { readonly place?: Place };
 
 function weightsAfter(
   { existing }: SheetAnimal,
-  weighings: readonly Novel<WeighingFact>[],
-  exit: Novel<ExitFact> | null,
+  weighings: readonly NewFact<WeighingFact>[],
+  exit: NewFact<ExitFact> | null,
 ): PlacedWeight[] {
   const added = weighings.map(({ fact: { date, kg, place } }) => ({ date, kg, place }));
   const weights: PlacedWeight[] = existing

@@ -1,5 +1,6 @@
 import { question, type Confirmation, type QuestionCode } from '../../commands/questions';
 import { vaccineKey } from '../../commands/vaccine-form';
+import { describeWeight } from '../../herd/growth';
 import type { Vaccination } from '../../records/schemas';
 import { pushTo } from '../../values/collections';
 import { formatDay } from '../../values/day';
@@ -49,7 +50,7 @@ function secondsOfTheDay({ animal, weighings, vaccinations }: AnimalChange): str
   const weighed = weighings.flatMap(({ fact: { date, kg } }) => {
     const known = weightOn.get(date);
     return known
-      ? `${tag} weighed ${formatKg(known.kg)} on ${formatDay(date)}, and the sheet says ${formatKg(kg)}.`
+      ? `${tag} weighed ${describeWeight(known)}, and the sheet says ${formatKg(kg)}.`
       : [];
   });
   const given = vaccinations.flatMap(({ fact, corrects }) =>

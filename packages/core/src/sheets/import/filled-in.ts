@@ -1,6 +1,7 @@
 import type { Animal } from '../../records/schemas';
 
-const DETAILS = ['eid', 'sex', 'breed'] as const;
+/** What an import may fill in on an animal that is in the herd. */
+export const DETAILS = ['eid', 'sex', 'breed'] as const;
 
 type Details = Pick<Animal, (typeof DETAILS)[number]>;
 

@@ -2,6 +2,7 @@ import type { CommandContext } from '../../commands/context';
 import { correct, create, edit, type Draft } from '../../commands/drafts';
 import { plan, refuse, reject, WHOLE_FORM, type Plan } from '../../commands/plan';
 import { LIMITS } from '../../limits';
+import type { AnimalEventEntity } from '../../records/entities';
 import type { Vaccination } from '../../records/schemas';
 import { chunks, remembered } from '../../values/collections';
 import type { AnimalChange } from './animal-change';
@@ -9,7 +10,7 @@ import { confirmationsFor } from './confirmations';
 import { draftReceipt, whyNoImport } from './every-import';
 import { fillInDetails } from './filled-in';
 import { animalMeaning, importedId } from './ids';
-import { penKey, type SheetPen } from './pen-book';
+import { penKey, type SheetPen } from './pen-index';
 import type { ImportPreview } from './preview';
 import { summarise } from './summary';
 
@@ -30,11 +31,9 @@ export function planImport(
   const pens = summarise(preview.changes).newPens.map((pen) => [
     create(context, 'pen', { id: penId(pen), name: pen.name, importId }),
   ]);
+  const shared = { importId, penId, ...preview.defaults };
   const animals = preview.changes.flatMap((change) =>
-    chunks(
-      draftChange(context, change, { importId, penId, ...preview.defaults }),
-      LIMITS.opsPerGroup,
-    ),
+    chunks(draftChange(context, change, shared), LIMITS.opsPerGroup),
   );
   const groups = [...pens, ...animals];
   const receipt = groups.length > 0 ? [draftReceipt(context, importId, fileName)] : [];
@@ -45,6 +44,8 @@ type Shared = ImportPreview['defaults'] & {
   readonly importId: string;
   readonly penId: (pen: SheetPen) => string;
 };
+
+type EventIds = Pick<Vaccination, 'id' | 'importId' | 'animalId'>;
 
 function draftChange(context: CommandContext, change: AnimalChange, shared: Shared): Draft[] {
   const { importId, penId, entryCycleId } = shared;
@@ -71,55 +72,30 @@ function draftChange(context: CommandContext, change: AnimalChange, shared: Shar
           entryCycleId,
         }),
       ];
-  const idOf = (entity: Draft['entity'], meaning: string): string =>
-    importedId(context, entity, `${animalId} ${meaning}`, animalId);
+  const idsOf = (entity: AnimalEventEntity, meaning: string): EventIds => {
+    const id = importedId(context, entity, `${animalId} ${meaning}`, animalId);
+    return { id, importId, animalId };
+  };
 
-  for (const {
-    fact: { date, kg },
-    meaning,
-  } of change.weighings) {
-    drafts.push(
-      create(context, 'weighing', { id: idOf('weighing', meaning), importId, animalId, date, kg }),
-    );
+  for (const { fact, meaning } of change.weighings) {
+    const { date, kg } = fact;
+    drafts.push(create(context, 'weighing', { ...idsOf('weighing', meaning), date, kg }));
   }
-  for (const {
-    fact: { kind, place, ...given },
-    meaning,
-    corrects,
-  } of change.vaccinations) {
-    const id = idOf(kind, meaning);
-    if (corrects) {
-      // First, so that no split of a long history parts a correction's two halves.
-      drafts.unshift(...draftCorrection(context, corrects, given, { id, importId }));
-    } else drafts.push(create(context, kind, { id, importId, animalId, ...given }));
+  for (const { fact, meaning, corrects } of change.vaccinations) {
+    const { kind, place, ...given } = fact;
+    const ids = idsOf(kind, meaning);
+    // First, so that no split of a long history parts a correction's two halves.
+    if (corrects) drafts.unshift(...draftCorrection(context, corrects, given, ids));
+    else drafts.push(create(context, kind, { ...ids, ...given }));
   }
   for (const { date, from, to, meaning } of change.moves) {
-    const pens = { fromPenId: penId(from), toPenId: penId(to) };
-    drafts.push(
-      create(context, 'movement', {
-        id: idOf('movement', meaning),
-        importId,
-        animalId,
-        date,
-        ...pens,
-      }),
-    );
+    const move = { date, fromPenId: penId(from), toPenId: penId(to) };
+    drafts.push(create(context, 'movement', { ...idsOf('movement', meaning), ...move }));
   }
   if (change.exit) {
-    const {
-      fact: { kind, place, ...left },
-      meaning,
-    } = change.exit;
-    const confirmedWithdrawalUntil = change.soldWithin?.until ?? null;
-    drafts.push(
-      create(context, kind, {
-        id: idOf(kind, meaning),
-        importId,
-        animalId,
-        ...left,
-        confirmedWithdrawalUntil,
-      }),
-    );
+    const { date, status, kg } = change.exit.fact;
+    const exit = { date, status, kg, confirmedWithdrawalUntil: change.soldWithin?.until ?? null };
+    drafts.push(create(context, 'exit', { ...idsOf('exit', change.exit.meaning), ...exit }));
   }
   return drafts;
 }
@@ -129,10 +105,10 @@ function draftCorrection(
   context: CommandContext,
   given: Vaccination,
   { batchNo, route }: Pick<Vaccination, 'batchNo' | 'route'>,
-  marks: Pick<Vaccination, 'id' | 'importId'>,
+  { id, importId }: EventIds,
 ): Draft[] {
   const changes = { batchNo: batchNo ?? given.batchNo, route: route ?? given.route };
   return correct(context, 'vaccination', given, changes).map((draft) =>
-    draft.op === 'upsert' ? { ...draft, record: { ...draft.record, ...marks } } : draft,
+    draft.op === 'upsert' ? { ...draft, record: { ...draft.record, id, importId } } : draft,
   );
 }

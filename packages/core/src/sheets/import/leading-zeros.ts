@@ -1,7 +1,7 @@
 import { tagKey } from '../../values/tag';
 import type { Interview } from '../questions';
 import type { SheetRow } from '../read/sheet-row';
-import type { TagBook } from './tag-book';
+import type { TagIndex } from './tag-index';
 
 const PAIRS_SHOWN = 3;
 
@@ -11,23 +11,17 @@ const PAIRS_SHOWN = 3;
  */
 export function askAboutZeros(
   rows: readonly SheetRow[],
-  book: TagBook,
+  tags: TagIndex,
   interview: Interview,
 ): Map<string, string[]> {
   const inFile = new Set(rows.map(({ tag }) => tagKey(tag)));
   const pairs = new Map<string, string[]>();
   for (const { tag, eid, key } of rows) {
-    if (
-      key ||
-      pairs.has(tag) ||
-      book.withTag(tag).length > 0 ||
-      (eid && book.withEid(eid).length > 0)
-    )
-      continue;
-    pairs.set(
-      tag,
-      book.lookalikes(tag).filter((other) => !inFile.has(tagKey(other))),
-    );
+    if (key || pairs.has(tag)) continue;
+    const isInHerd = tags.withTag(tag).length > 0 || (eid && tags.withEid(eid).length > 0);
+    if (isInHerd) continue;
+    const others = tags.lookalikes(tag).filter((other) => !inFile.has(tagKey(other)));
+    pairs.set(tag, others);
   }
   const doubtful = [...pairs].filter(([, others]) => others.length > 0);
   if (doubtful.length === 0) return new Map();

@@ -21,11 +21,8 @@ export function gatherLikeNotes(notes: readonly RowProblem[]): LikeNotes[] {
   });
   return notes.flatMap((first, index) => {
     const all = kinds.get(kindOf[index] ?? '') ?? [];
-    return all.length <= MOST_LISTED
-      ? { first, all: [first] }
-      : all[0] === first
-        ? { first, all }
-        : [];
+    if (all.length <= MOST_LISTED) return { first, all: [first] };
+    return all[0] === first ? { first, all } : [];
   });
 }
 

@@ -9,7 +9,7 @@ import { idForKey } from './ids';
 import { askAboutZeros } from './leading-zeros';
 import { nextExits, whyEnteredTwice, type NextExit } from './shared-tags';
 import { SheetAnimal } from './sheet-animal';
-import { TagBook, Wearing } from './tag-book';
+import { TagIndex, Wearing } from './tag-index';
 import { unknownTagResolver } from './unknown-tags';
 
 type Match = SheetAnimal | Unreadable | null;
@@ -25,8 +25,8 @@ export function matchRows(
   problems: RowProblem[],
 ): SheetAnimal[] {
   const herd = new Map(context.herd.animals.map((animal) => [animal.id, new SheetAnimal(animal)]));
-  const book = new TagBook([...herd.values()]);
-  const herdSpellings = askAboutZeros(rows, book, interview);
+  const tags = new TagIndex([...herd.values()]);
+  const herdSpellings = askAboutZeros(rows, tags, interview);
   const byKey = new Map<string, SheetAnimal>();
   const inHerd = remembered((key: string) =>
     herd.get(context.herd.animal(idForKey(context, key) ?? '')?.id ?? ''),
@@ -36,22 +36,22 @@ export function matchRows(
   const matched = new Set<SheetAnimal>();
 
   for (const row of [...rows].sort((a, b) => compareText(a.firstDay, b.firstDay))) {
-    const tagged = herdSpellings.get(row.tag)?.flatMap((tag) => book.withTag(tag)) ?? [];
+    const tagged = herdSpellings.get(row.tag)?.flatMap((tag) => tags.withTag(tag)) ?? [];
     const wearings =
-      tagged.length > 0 ? [...tagged, ...book.withTag(row.tag)] : book.withTag(row.tag);
+      tagged.length > 0 ? [...tagged, ...tags.withTag(row.tag)] : tags.withTag(row.tag);
     const known = row.key ? (byKey.get(row.key) ?? inHerd(row.key)) : undefined;
     const match =
       known ??
-      findAnimal(row, wearings, row.eid ? book.withEid(row.eid) : [], nextExit) ??
+      findAnimal(row, wearings, row.eid ? tags.withEid(row.eid) : [], nextExit) ??
       resolveUnknown(row);
     if (match instanceof Unreadable) {
       problems.push({ ...row.place, message: `${row.tag}: ${match.reason}` });
       continue;
     }
-    const animal = match ?? newAnimal(row, wearings, book);
-    if (row.eid && !animal.eid) book.addEid(row.eid, animal);
+    const animal = match ?? newAnimal(row, wearings, tags);
+    if (row.eid && !animal.eid) tags.addEid(row.eid, animal);
     if (row.key) byKey.set(row.key, animal);
-    else if (!animal.existing) followRetag(animal, row, book);
+    else if (!animal.existing) followRetag(animal, row, tags);
     animal.take(row);
     matched.add(animal);
   }
@@ -126,20 +126,20 @@ function checkTag(row: SheetRow, carrier: SheetAnimal, tagged: readonly Wearing[
     : carrier;
 }
 
-function newAnimal(row: SheetRow, earlier: readonly Wearing[], book: TagBook): SheetAnimal {
+function newAnimal(row: SheetRow, earlier: readonly Wearing[], tags: TagIndex): SheetAnimal {
   const animal = new SheetAnimal(null, row.tag);
   const freed = earlier.flatMap(({ until }) => (until && until <= row.firstDay ? until : []));
   animal.tagFreedOn = freed.sort(compareText).at(-1) ?? null;
-  book.addTag(row.tag, new Wearing(animal));
+  tags.addTag(row.tag, new Wearing(animal));
   return animal;
 }
 
 /** A new animal whose EID turns up with another tag takes that tag, and remembers the first. */
-function followRetag(animal: SheetAnimal, row: SheetRow, book: TagBook): void {
+function followRetag(animal: SheetAnimal, row: SheetRow, tags: TagIndex): void {
   if (!row.eid || row.tag === row.eid || tagKey(row.tag) === tagKey(animal.tag)) return;
   if (animal.tag !== animal.eid) {
     const former = { tag: animal.tag, until: addDays(row.firstDay, -1) };
     animal.formerTags = formerTagsBeside(row.tag, [...animal.formerTags, former]);
   }
-  book.retag(animal, row.tag, row.firstDay);
+  tags.retag(animal, row.tag, row.firstDay);
 }

@@ -1,8 +1,8 @@
 import type { HerdAnimal } from '../../herd/herd-animal';
 import { formatDay, type Day } from '../../values/day';
 import type { MovementFact, Place } from '../read/sheet-row';
-import type { Novel } from './novel';
-import { penKey, type PenBook, type SheetPen } from './pen-book';
+import type { NewFact } from './new-fact';
+import { penKey, type PenIndex, type SheetPen } from './pen-index';
 
 export interface SheetMove {
   readonly date: Day;
@@ -31,7 +31,7 @@ export function entryPenName(facts: readonly MovementFact[], entryDay: Day): str
 export function impliedMoves(
   facts: readonly MovementFact[],
   animal: HerdAnimal | null,
-): Novel<MovementFact>[] {
+): NewFact<MovementFact>[] {
   const lastWeighed = animal?.latest?.date ?? '';
   // A move that was corrected or is still there was dealt with; one that was undone was not.
   const lastMoved = (animal?.history('movement') ?? [])
@@ -47,16 +47,16 @@ export function impliedMoves(
 
 /** Walks the animal through its recorded moves and the new ones, which are in order of date. */
 export function traceMoves(
-  novel: readonly Novel<MovementFact>[],
+  added: readonly NewFact<MovementFact>[],
   entryPen: SheetPen,
   animal: HerdAnimal | null,
-  pens: PenBook,
+  pens: PenIndex,
   refuse: Refuse,
 ): SheetMove[] {
   const recorded = [...(animal?.events('movement') ?? [])].reverse();
   const moves: SheetMove[] = [];
   let from = entryPen;
-  for (const { fact, meaning } of novel) {
+  for (const { fact, meaning } of added) {
     const { date, place, isImplied } = fact;
     for (let next = recorded.at(-1); next && next.date <= date; next = recorded.at(-1)) {
       from = pens.withId(next.toPenId);

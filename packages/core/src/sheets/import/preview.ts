@@ -10,7 +10,7 @@ import type { Table } from '../table';
 import { changeFor, type AnimalChange } from './animal-change';
 import { matchImportedBefore } from './imported-before';
 import { matchRows } from './match-rows';
-import { PenBook, type SheetPen } from './pen-book';
+import { PenIndex, type SheetPen } from './pen-index';
 import { sheetsToMatch } from './restore-farm';
 
 /** All that an import would do. Nothing is saved until its plan is. */
@@ -37,17 +37,14 @@ export function previewImport(
   answerer: Answerer,
 ): ImportPreview {
   const interview = new Interview(answerer);
-  const { rows, problems, ...reading } = readTables(
-    sheetsToMatch(tables),
-    interview,
-    context.today,
-  );
+  const sheets = sheetsToMatch(tables);
+  const { rows, problems, ...reading } = readTables(sheets, interview, context.today);
   const isSettled = (): boolean => !interview.isWaiting && reading.obstacles.length === 0;
 
   const animals = isSettled()
     ? matchImportedBefore(context, matchRows(context, rows, interview, problems))
     : [];
-  const pens = new PenBook(context.herd);
+  const pens = new PenIndex(context.herd);
   let chosenPen: SheetPen | undefined;
   const defaultPen = (): SheetPen => (chosenPen ??= askPen(context, pens, interview));
   const changes = (isSettled() ? animals : []).flatMap(
@@ -80,7 +77,7 @@ function byTag(changes: readonly AnimalChange[]): AnimalChange[] {
     .map(({ change }) => change);
 }
 
-function askPen({ herd }: CommandContext, pens: PenBook, interview: Interview): SheetPen {
+function askPen({ herd }: CommandContext, pens: PenIndex, interview: Interview): SheetPen {
   const options = herd.openPens.map(({ id, name }) => ({ value: id, label: name }));
   const assumed = options.length === 1 ? options[0]?.value : undefined;
   const prompt = 'Which pen do the new animals without one go in?';

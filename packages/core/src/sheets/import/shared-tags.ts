@@ -6,7 +6,7 @@ import { formatKg } from '../../values/number';
 import { tagKey } from '../../values/tag';
 import type { Fact, Place, SheetRow, WeighingFact } from '../read/sheet-row';
 import { weighingsOf } from '../read/weight-steps';
-import { penKey } from './pen-book';
+import { penKey } from './pen-index';
 import type { SheetAnimal } from './sheet-animal';
 
 // Signs that rows with one tag are about two animals, whose weights must not make one ADG.

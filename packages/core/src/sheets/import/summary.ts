@@ -1,16 +1,10 @@
 import { ANIMAL_EVENTS, ENTITIES, ENTITY_NAMES, type Entity } from '../../records/entities';
 import { lastDayOf, type Day } from '../../values/day';
 import { counted } from '../../values/number';
+import type { Fact } from '../read/sheet-row';
 import type { AnimalChange } from './animal-change';
-import type { SheetPen } from './pen-book';
-
-export interface RecordCounts {
-  animal: number;
-  weighing: number;
-  vaccination: number;
-  movement: number;
-  exit: number;
-}
+import { DETAILS } from './filled-in';
+import type { SheetPen } from './pen-index';
 
 export type EntityCounts = Partial<Record<Entity, number>>;
 
@@ -27,7 +21,7 @@ export function describeCounts(counts: EntityCounts): string {
 }
 
 export interface ImportSummary {
-  readonly added: RecordCounts;
+  readonly added: Record<'animal' | Fact['kind'], number>;
   readonly knownAnimals: number;
   readonly knownEvents: number;
   /** Animals in the herd that gain an EID, a sex or a breed. */
@@ -73,9 +67,7 @@ export function summarise(changes: readonly AnimalChange[]): ImportSummary {
 
 function isCompleted({ animal }: AnimalChange): boolean {
   const record = animal.existing?.record;
-  return (
-    !!record && (['eid', 'sex', 'breed'] as const).some((field) => record[field] !== animal[field])
-  );
+  return !!record && DETAILS.some((field) => record[field] !== animal[field]);
 }
 
 /** The entry date that an animal has now, if older weights will move it back. */

@@ -1,5 +1,4 @@
-import { formatDay } from '../../values/day';
-import { formatKg } from '../../values/number';
+import { describeWeight } from '../../herd/growth';
 import { tagKey } from '../../values/tag';
 import { Unreadable, type Interview } from '../questions';
 import type { SheetRow } from '../read/sheet-row';
@@ -18,7 +17,7 @@ export function unknownTagResolver(
   const answers = new Map<string, string | null>();
   const ask = ({ tag, facts }: SheetRow): string | null => {
     const weighing = facts.find((fact) => fact.kind === 'weighing');
-    const example = weighing && `${formatKg(weighing.kg)} on ${formatDay(weighing.date)}`;
+    const example = weighing && describeWeight(weighing);
     return interview.ask(
       {
         id: `unknown-${tagKey(tag)}`,

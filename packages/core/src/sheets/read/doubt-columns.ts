@@ -43,12 +43,8 @@ function tagPrefixes(steps: readonly WeightStep[], columns: readonly Column[]): 
       [from, to].map(({ cells }) => cells[column.index] ?? '');
     const step = (namesTagColour(column.heading) ? steps : clashes).find((step) => {
       const [first = '', second = ''] = labels(step);
-      return (
-        !step.to.row.eid &&
-        first.toLowerCase() !== second.toLowerCase() &&
-        isWord(first) &&
-        isWord(second)
-      );
+      const differ = first.toLowerCase() !== second.toLowerCase();
+      return !step.to.row.eid && differ && isWord(first) && isWord(second);
     });
     if (!step) return [];
     const prompt = `Tag ${step.to.row.tag} has both ${labels(step).join(' and ')} under ${column.name}. If those are two animals, it is the start of the tag. What does it hold?`;

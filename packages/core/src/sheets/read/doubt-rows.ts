@@ -42,11 +42,8 @@ export function doubtRows(
   for (const { label, prompt, rows: own } of doubted) {
     const question = { id: `rows-${label}`, kind: 'rows', subject: label, prompt } as const;
     if (interview.choose({ ...question, options: OPTIONS }) !== 'skip') continue;
-    for (const read of own)
-      leftOut.set(read, {
-        ...read.row.place,
-        message: `${quoted(label)} is left out, as you chose`,
-      });
+    const message = `${quoted(label)} is left out, as you chose`;
+    for (const read of own) leftOut.set(read, { ...read.row.place, message });
   }
   return leftOut;
 }

@@ -74,12 +74,10 @@ function settleParts(
     const obstacle = columns && (columnsProblem(columns) ?? sideBySide(columns, block));
     if (!obstacle) return columns ? { block, columns, interview } : [];
     if (block === blocks[0]) reading.obstacles.push(sheet ? `${sheet}: ${obstacle}` : obstacle);
-    else
-      reading.problems.push({
-        sheet,
-        line: block.line,
-        message: `The table that starts here is left out. ${obstacle}`,
-      });
+    else {
+      const message = `The table that starts here is left out. ${obstacle}`;
+      reading.problems.push({ sheet, line: block.line, message });
+    }
     return [];
   });
 }

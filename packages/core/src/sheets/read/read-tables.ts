@@ -1,4 +1,5 @@
 import type { Day } from '../../values/day';
+import { sum } from '../../values/totals';
 import type { Interview } from '../questions';
 import { SHEET_LIMITS, SheetError, tooLarge, type Table } from '../table';
 import { splitIntoBlocks, type Block } from './blocks';
@@ -15,11 +16,6 @@ import {
 import { readSheet, type Reading } from './read-sheet';
 import type { SheetRow } from './sheet-row';
 
-const SHEET_OPTIONS = [
-  { value: 'import', label: 'Import' },
-  { value: 'skip', label: 'Leave out' },
-];
-
 /** What the rows of a file mean. The reading is whole only once the interview waits for nothing. */
 export function readTables(tables: readonly Table[], interview: Interview, today: Day): Reading {
   const sheets = tables
@@ -27,11 +23,8 @@ export function readTables(tables: readonly Table[], interview: Interview, today
     .filter(({ blocks }) => blocks.length > 0);
   if (sheets.length === 0) {
     const isEmpty = tables.every(({ rows }) => rows.length === 0);
-    throw new SheetError(
-      isEmpty
-        ? 'There is nothing to import: it is empty.'
-        : 'There is nothing to import: it has no rows below its header.',
-    );
+    const why = isEmpty ? 'it is empty' : 'it has no rows below its header';
+    throw new SheetError(`There is nothing to import: ${why}.`);
   }
 
   const reading: Reading = { rows: [], problems: [], summaries: [], weighDays: [], obstacles: [] };
@@ -48,12 +41,15 @@ export function readTables(tables: readonly Table[], interview: Interview, today
         id: 'sheet',
         kind: 'sheet',
         prompt: 'Import this sheet?',
-        options: SHEET_OPTIONS,
+        options: [
+          { value: 'import', label: 'Import' },
+          { value: 'skip', label: 'Leave out' },
+        ],
         assumed: isInDoubt && !isOurs ? undefined : isWanted ? 'import' : 'skip',
       }) === 'import';
     if (choice) readSheet({ sheet, today, reading }, blocks, questions);
   });
-  if (reading.rows.reduce((count, row) => count + countOf(row), 0) > SHEET_LIMITS.records) {
+  if (sum(reading.rows, countOf) > SHEET_LIMITS.records) {
     throw tooLarge(`one import can hold at most ${SHEET_LIMITS.records} records`);
   }
   return reading;

@@ -67,13 +67,8 @@ export class RowReader {
       const kg = this.weight(slot);
       const date = kg && this.day(slot.date);
       if (!kg || !date) return [];
-      const fact: WeighingFact = {
-        kind: 'weighing',
-        place: this.place,
-        column: slot.column.index,
-        date,
-        kg,
-      };
+      const { index: column } = slot.column;
+      const fact: WeighingFact = { kind: 'weighing', place: this.place, column, date, kg };
       if (slot.column.role === 'entryWeight' && !(entry && entry.date <= date)) entry = fact;
       return fact;
     });
@@ -109,25 +104,13 @@ export class RowReader {
         ? (this.vaccines[role].get(vaccine) ?? this.report(`No ${role} for ${vaccine}`))
         : this.take(read(isBlank(unit) ? cell : `${cell} ${unit}`));
     };
-    const [doseMl, withdrawalDays] = [
-      amount('dose', readDose),
-      amount('withdrawal', readWithdrawal),
-    ];
+    const doseMl = amount('dose', readDose);
+    const withdrawalDays = amount('withdrawal', readWithdrawal);
     if (doseMl === null || withdrawalDays === null) return [];
     const batchNo = this.text('batch', 'batch number', LIMITS.tagLength);
     const route = this.text('route', 'route', LIMITS.tagLength);
-    return [
-      {
-        kind: 'vaccination',
-        place: this.place,
-        date,
-        vaccine,
-        doseMl,
-        withdrawalDays,
-        batchNo,
-        route,
-      },
-    ];
+    const dose = { vaccine, doseMl, withdrawalDays, batchNo, route };
+    return [{ kind: 'vaccination', place: this.place, date, ...dose }];
   }
 
   private exit(): Fact[] {
@@ -196,11 +179,9 @@ export class RowReader {
   private text(role: ColumnRole, noun: string, limit: number = LIMITS.nameLength): string | null {
     const cell = this.cell(role);
     if (cell === '' || (isBlank(cell) && !this.cell('key'))) return null;
-    return cell.length <= limit
-      ? cell
-      : this.report(
-          `The ${noun} ${quoted(cell)} is left out: it can have at most ${limit} characters`,
-        );
+    if (cell.length <= limit) return cell;
+    const why = `it can have at most ${limit} characters`;
+    return this.report(`The ${noun} ${quoted(cell)} is left out: ${why}`);
   }
 
   private cell(role: ColumnRole): string {

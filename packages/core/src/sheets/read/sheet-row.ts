@@ -1,5 +1,6 @@
 import type { Animal, Exit, Vaccination } from '../../records/schemas';
 import { formatDay, type Day } from '../../values/day';
+import { compareText } from '../../values/tag';
 
 export interface Place {
   /** The sheet's name, where a workbook gave it. */
@@ -69,7 +70,7 @@ export interface SheetRow extends Identity, Pick<Animal, 'sex' | 'breed'> {
 }
 
 export function compareDates(a: { readonly date: Day }, b: { readonly date: Day }): number {
-  return a.date < b.date ? -1 : a.date > b.date ? 1 : 0;
+  return compareText(a.date, b.date);
 }
 
 export function beforeEntry(day: Day, entryDay: Day): string {

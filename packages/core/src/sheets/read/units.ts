@@ -1,6 +1,7 @@
 import type { Interview } from '../questions';
-import type { Column } from './columns';
 import type { Block } from './blocks';
+import { median } from './cells';
+import type { Column } from './columns';
 import { readAmount, unitNamedIn, type Unit } from './numbers';
 import { isBlank } from './words';
 
@@ -31,7 +32,7 @@ export function settleUnit(
     suffix ? [] : Math.min(...readings.filter((value) => value >= 10)),
   );
   const varies = named.size > 1 || unitColumn !== undefined || bare.length < amounts.length;
-  const middle = bare.sort((a, b) => a - b)[bare.length >> 1] ?? 0;
+  const middle = median(bare) ?? 0;
   // Beside "ADG (lb/day)", or above "All in lbs", "Weight" is unlikely to be in kilograms.
   const isDoubtful =
     !sheetUnit && bare.length > 0 && (middle > HEAVY_HERD_KG || varies || block.mentionsPounds);

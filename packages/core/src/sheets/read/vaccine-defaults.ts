@@ -28,13 +28,11 @@ export function askVaccineDefaults(
     const answers = new Map<string, number>();
     if (index[kind] !== undefined || vaccines.length > MOST_ASKED) return answers;
     for (const vaccine of vaccines) {
-      const question = {
-        id: `${kind}-${vaccine}`,
-        kind,
-        subject: vaccine,
-        prompt: `${what} ${vaccine}?`,
-      };
-      const answer = interview.ask(question, read);
+      const prompt = `${what} ${vaccine}?`;
+      const answer = interview.ask(
+        { id: `${kind}-${vaccine}`, kind, subject: vaccine, prompt },
+        read,
+      );
       if (answer !== null) answers.set(vaccine, answer);
     }
     return answers;

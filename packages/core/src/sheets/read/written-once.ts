@@ -46,9 +46,8 @@ export function fillWrittenOnce(
       last = row.cells[column] || last;
       if (!isGap(row)) return row;
       const length = Math.max(row.cells.length, column + 1);
-      const cells = Array.from({ length }, (_, own) =>
-        own === column ? last : (row.cells[own] ?? ''),
-      );
+      const cells = Array.from({ length }, (_, own) => row.cells[own] ?? '');
+      cells[column] = last;
       return { ...row, cells };
     });
   }

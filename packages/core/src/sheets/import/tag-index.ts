@@ -28,16 +28,15 @@ function asNumber(tag: string): string {
 }
 
 /** Who has worn each tag and EID, and when. */
-export class TagBook {
+export class TagIndex {
   private readonly tags = new Map<string, Wearing[]>();
   private readonly eids = new Map<string, Wearing[]>();
   private readonly herdSpellings = new Map<string, string[]>();
 
   constructor(herd: readonly SheetAnimal[]) {
     for (const animal of herd) {
-      for (const record of animal.existing
-        ? [animal.existing.record, ...animal.existing.merged]
-        : []) {
+      const { existing } = animal;
+      for (const record of existing ? [existing.record, ...existing.merged] : []) {
         let since: Day | null = null;
         for (const { tag, until } of record.formerTags) {
           this.addHerdTag(tag, new Wearing(animal, since, until));

@@ -2,7 +2,7 @@ import type { Vaccination } from '../../records/schemas';
 import type { Fact } from '../read/sheet-row';
 
 /** A fact that the herd lacks, with what sets it apart from the animal's others. */
-export interface Novel<Kind extends Fact = Fact> {
+export interface NewFact<Kind extends Fact = Fact> {
   readonly fact: Kind;
   readonly meaning: string;
   /** The recorded dose whose batch or route the fact puts right. */
@@ -10,8 +10,8 @@ export interface Novel<Kind extends Fact = Fact> {
 }
 
 export function ofKind<Kind extends Fact['kind']>(
-  novel: readonly Novel[],
+  added: readonly NewFact[],
   kind: Kind,
-): Novel<Extract<Fact, { kind: Kind }>>[] {
-  return novel.filter(({ fact }) => fact.kind === kind) as Novel<Extract<Fact, { kind: Kind }>>[];
+): NewFact<Extract<Fact, { kind: Kind }>>[] {
+  return added.filter(({ fact }) => fact.kind === kind) as NewFact<Extract<Fact, { kind: Kind }>>[];
 }

@@ -2,9 +2,9 @@ import type { HerdAnimal } from '../../herd/herd-animal';
 import type { EventRecord } from '../../records/schemas';
 import { round } from '../../values/number';
 import type { Fact, VaccinationFact } from '../read/sheet-row';
-import type { Novel } from './novel';
-import { sortOutDoses } from './novel-doses';
-import { penKey, type PenBook } from './pen-book';
+import type { NewFact } from './new-fact';
+import { findNewDoses } from './find-new-doses';
+import { penKey, type PenIndex } from './pen-index';
 
 /** Weights compare to the 0.1 kg that is shown, so that 700 lb is the 317.5 kg already there. */
 const weighing = (date: string, kg: number): string => `${date} weighed ${round(kg, 1)}`;
@@ -23,7 +23,7 @@ function meaningOf(fact: Exclude<Fact, VaccinationFact>): string {
 }
 
 /** How often the animal's records say each thing. One that was since corrected still counts. */
-function recordedMeanings(animal: HerdAnimal, pens: PenBook): Map<string, number> {
+function recordedMeanings(animal: HerdAnimal, pens: PenIndex): Map<string, number> {
   const counts = new Map<string, number>();
   const count = (event: EventRecord, meaning: string): void => {
     if (!event.deleted || event.replacedById !== null)
@@ -43,17 +43,15 @@ function recordedMeanings(animal: HerdAnimal, pens: PenBook): Map<string, number
  * The facts that are not yet recorded, and how many are. Each kind is in order of date.
  * A row that is merely repeated is taken once; a pen that is entered twice in a day is two moves.
  */
-export function sortOutNovel(
+export function findNewFacts(
   facts: readonly Fact[],
   animal: HerdAnimal | null,
-  pens: PenBook,
-): { novel: Novel[]; known: number } {
+  pens: PenIndex,
+): { added: NewFact[]; known: number } {
   const recorded = animal ? recordedMeanings(animal, pens) : new Map<string, number>();
-  const doses = sortOutDoses(
-    facts.filter((fact) => fact.kind === 'vaccination'),
-    animal,
-  );
-  const novel: Novel[] = [...doses.novel];
+  const vaccinations = facts.filter((fact) => fact.kind === 'vaccination');
+  const doses = findNewDoses(vaccinations, animal);
+  const added: NewFact[] = [...doses.added];
   const taken = new Map<string, number>();
   const seenInSheet = new Map<string, number>();
   const previous = new Map<string, string>();
@@ -77,7 +75,7 @@ export function sortOutNovel(
     if (nth <= (taken.get(said) ?? 0)) continue;
     taken.set(said, nth);
     if (nth <= (recorded.get(said) ?? 0)) known += 1;
-    else novel.push({ fact, meaning: `${said} #${nth}` });
+    else added.push({ fact, meaning: `${said} #${nth}` });
   }
-  return { novel, known };
+  return { added, known };
 }

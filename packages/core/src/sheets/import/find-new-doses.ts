@@ -4,7 +4,7 @@ import type { Vaccination } from '../../records/schemas';
 import { pushTo } from '../../values/collections';
 import { tagKey } from '../../values/tag';
 import type { VaccinationFact } from '../read/sheet-row';
-import type { Novel } from './novel';
+import type { NewFact } from './new-fact';
 
 type Dose = Pick<
   Vaccination,
@@ -32,11 +32,11 @@ function agrees(fact: Dose, version: Dose): boolean {
  * Every row is a dose, even one that repeats another, and each recorded dose answers for one row.
  * A row that differs from its recorded dose only in batch or route corrects it.
  */
-export function sortOutDoses(
+export function findNewDoses(
   facts: readonly VaccinationFact[],
   animal: HerdAnimal | null,
-): { novel: Novel<VaccinationFact>[]; known: number } {
-  if (facts.length === 0) return { novel: [], known: 0 };
+): { added: NewFact<VaccinationFact>[]; known: number } {
+  if (facts.length === 0) return { added: [], known: 0 };
   const recorded = recordedDoses(animal?.history('vaccination') ?? []);
   const claimed = new Set<Recorded>();
   const claim = (
@@ -56,20 +56,20 @@ export function sortOutDoses(
   };
 
   const rows = withoutCopies(facts);
-  const novel = rows
+  const added = rows
     .filter(({ fact }) => !claim(fact, (version) => labelsOf(version) === labelsOf(fact)))
     .filter(({ fact }) => !claim(fact, (version) => agrees(fact, version)))
     .map((row) => ({
       ...row,
       corrects: claim(row.fact, (version, { current }) => version === current)?.current,
     }));
-  return { novel, known: rows.length - novel.length };
+  return { added, known: rows.length - added.length };
 }
 
 /** Two sheets of a workbook may list the same doses. */
-function withoutCopies(facts: readonly VaccinationFact[]): Novel<VaccinationFact>[] {
+function withoutCopies(facts: readonly VaccinationFact[]): NewFact<VaccinationFact>[] {
   const inSheet = new Map<string, number>();
-  const rows = new Map<string, Novel<VaccinationFact>>();
+  const rows = new Map<string, NewFact<VaccinationFact>>();
   for (const fact of facts) {
     const said = `${doseOf(fact)} ${labelsOf(fact)}`;
     const nth = (inSheet.get(fact.place.sheet + said) ?? 0) + 1;

@@ -18,7 +18,7 @@ export function penKey(name: string): string {
   return tagKey(penLabel(name.normalize('NFKC').trim().replace(/\.$/, ''))).replace(/ +/g, ' ');
 }
 
-export class PenBook {
+export class PenIndex {
   readonly withId = remembered((id: string): SheetPen => {
     const { archived = false } = this.herd.records.get('pen', id) ?? {};
     return { id, name: this.keyOf('pen', id) ?? '', archived };
