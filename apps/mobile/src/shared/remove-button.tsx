@@ -1,7 +1,8 @@
 import type { ReactNode } from 'react';
 
-import { PillButton } from '@/components';
-import { useCommand, type Command } from '@/state';
+import type { Command } from '@/state';
+
+import { CommandButton } from './command-button';
 
 interface Props {
   readonly verb: 'Delete' | 'Remove';
@@ -12,16 +13,15 @@ interface Props {
 }
 
 export function RemoveButton({ verb, noun, command, onRemoved }: Props): ReactNode {
-  const { run, busy } = useCommand();
-  async function remove(): Promise<void> {
-    const options = {
-      done: `${verb}d the ${noun}`,
-      undoable: true,
-      failureTitle: `Can't ${verb.toLowerCase()} this ${noun}`,
-    };
-    if (await run(command, options)) onRemoved();
-  }
   return (
-    <PillButton kind="danger-outlined" label={`${verb} ${noun}`} busy={busy} onPress={remove} />
+    <CommandButton
+      kind="danger-outlined"
+      label={`${verb} ${noun}`}
+      command={command}
+      done={`${verb}d the ${noun}`}
+      undoable
+      failureTitle={`Can't ${verb.toLowerCase()} this ${noun}`}
+      onSaved={onRemoved}
+    />
   );
 }

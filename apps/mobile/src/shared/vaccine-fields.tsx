@@ -1,6 +1,6 @@
 import { usedVaccines, vaccineKey, type Day, type VaccineForm } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
-import { ScrollView, StyleSheet, type TextInput } from 'react-native';
+import { ScrollView, type TextInput } from 'react-native';
 
 import {
   Cluster,
@@ -11,7 +11,9 @@ import {
   type TextFieldProps,
 } from '@/components';
 import { useDevice } from '@/state';
-import { roomForText, space } from '@/theme';
+import { space } from '@/theme';
+
+import { FieldPair } from './field-pair';
 
 type Field = Exclude<keyof VaccineForm, 'kind'>;
 
@@ -43,7 +45,6 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
       onChangeText: (text) => onChange({ ...value, [name]: text }),
       enterKeyHint: next ? 'next' : 'done',
       onSubmitEditing: () => (next ? inputs.get(next)?.focus() : onSubmit?.()),
-      style: ['vaccine', 'perKg', 'repeatDays'].includes(name) ? undefined : styles.half,
     };
   };
   const isDrug = value.kind === 'drug';
@@ -59,7 +60,7 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
           onPress={() => onChange({ ...value, kind: isDrug ? null : 'drug' })}
         />
       </Cluster>
-      <Cluster style={styles.pair}>
+      <FieldPair>
         <TextField label="Dose" unit="ml" inputMode="decimal" {...field('doseMl')} />
         <TextField
           label="Withdrawal"
@@ -67,7 +68,7 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
           inputMode="numeric"
           {...field('withdrawalDays')}
         />
-      </Cluster>
+      </FieldPair>
       {value.perKg !== undefined && (
         <TextField
           label="Dose is for every"
@@ -77,7 +78,7 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
           {...field('perKg')}
         />
       )}
-      <Cluster style={styles.pair}>
+      <FieldPair>
         <TextField
           label="Batch number"
           placeholder="Optional"
@@ -90,7 +91,7 @@ export function VaccineFields({ value, onChange, errorOf, onSubmit }: FieldsProp
           autoCapitalize="characters"
           {...field('route')}
         />
-      </Cluster>
+      </FieldPair>
       <TextField
         label="Repeat in"
         placeholder="Optional: for a booster"
@@ -128,7 +129,7 @@ export function UsedVaccines({ onPick, typed = '', day }: UsedProps): ReactNode 
       <ScrollView
         horizontal
         keyboardShouldPersistTaps="handled"
-        contentContainerStyle={styles.offers}
+        contentContainerStyle={{ gap: space.sm }}
       >
         {(offers.length > 0 ? offers : used).slice(0, MAX_OFFERS).map((vaccine) => (
           <ToggleChip
@@ -143,9 +144,3 @@ export function UsedVaccines({ onPick, typed = '', day }: UsedProps): ReactNode 
     </Labelled>
   );
 }
-
-const styles = StyleSheet.create({
-  pair: { alignItems: 'flex-start' },
-  half: { flexGrow: 1, flexBasis: roomForText(130) },
-  offers: { gap: space.sm },
-});

@@ -1,6 +1,6 @@
 export * from './selection';
 export * from './session-context';
-export { useCommand, type Command } from './use-command';
+export { useCommand, type Command, type RunOptions } from './use-command';
 export * from './use-crew';
 export * from './use-focused-store';
 export * from './use-form';

@@ -1,9 +1,8 @@
 import { asTyped, formatDay, formatPrice, type Herd, type PlannedLine } from '@tallybook/core';
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
 
-import { AppText, Cluster, TextField } from '@/components';
-import { roomForText } from '@/theme';
+import { AppText, TextField } from '@/components';
+import { FieldPair } from '@/shared/field-pair';
 
 export type LineValue = 'costPerKg' | 'dmPercent';
 
@@ -36,25 +35,19 @@ export function BatchLineValues({ herd, line, field }: Props): ReactNode {
         unit={unit}
         inputMode="decimal"
         value={value ?? asTyped(line[key])}
-        style={styles.half}
         {...rest}
       />
     );
   };
   return (
     <>
-      <Cluster style={styles.row}>
+      <FieldPair>
         {input('costPerKg', 'Price', 'per kg')}
         {input('dmPercent', 'Dry matter', '%')}
-      </Cluster>
+      </FieldPair>
       {line.valuesFrom && (
         <AppText variant="meta">{`Offered from the batch of ${formatDay(line.valuesFrom)}`}</AppText>
       )}
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  row: { alignItems: 'flex-start' },
-  half: { flexGrow: 1, flexShrink: 1, flexBasis: roomForText(130) },
-});

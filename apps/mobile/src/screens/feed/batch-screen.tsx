@@ -4,8 +4,6 @@ import {
   deviationOf,
   formatDay,
   formatFeedKg,
-  formatPercent,
-  formatPrice,
   mayAmend,
   removeBatch,
 } from '@tallybook/core';
@@ -14,10 +12,11 @@ import type { ReactNode } from 'react';
 import { AppText, Column, EmptyState, ListItem, Page, PillButton, Section } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { ReadingTiles } from '@/shared/reading-tiles';
+import { RemoveButton } from '@/shared/remove-button';
 import { askAManager, useActor, useLiveHerd, useMemberName } from '@/state';
 
 import { DeviationLine } from './batch-line-field';
-import { RemoveButton } from '@/shared/remove-button';
+import { describeIngredient } from './ingredients-screen';
 
 export function BatchScreen({ navigation, route }: ScreenProps<'Batch'>): ReactNode {
   const herd = useLiveHerd();
@@ -55,9 +54,7 @@ export function BatchScreen({ navigation, route }: ScreenProps<'Batch'>): ReactN
               title={name}
               meta={`Plan ${formatFeedKg(line.plannedKg)} · loaded ${formatFeedKg(line.actualKg)}`}
             >
-              <AppText variant="meta">
-                {`${formatPercent(line.dmPercent)} dry matter · ${line.costPerKg === null ? 'no price' : `${formatPrice(line.costPerKg)} per kg`}`}
-              </AppText>
+              <AppText variant="meta">{describeIngredient(line)}</AppText>
               <DeviationLine deviation={deviationOf(line)} />
             </ListItem>
           );

@@ -15,11 +15,12 @@ import type { ReactNode } from 'react';
 
 import { AppText, Cluster, Column, PillButton, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
+import { CommandButton } from '@/shared/command-button';
 import { FormPage } from '@/shared/form-page';
-import { useCommand, useForm, useLiveHerd } from '@/state';
+import { RemoveButton } from '@/shared/remove-button';
+import { useForm, useLiveHerd } from '@/state';
 
 import { DietItemFields } from './diet-item-fields';
-import { RemoveButton } from '@/shared/remove-button';
 
 const BLANK_ITEM: DietItemForm = { ingredientId: null, percent: '' };
 
@@ -93,20 +94,14 @@ function RunningTotal({ total }: { readonly total: number }): ReactNode {
 }
 
 function RetireButtons({ diet, onDeleted }: { diet: Diet; onDeleted: () => void }): ReactNode {
-  const { run, busy } = useCommand();
   const { id, name, active } = diet;
   return (
     <Column gap="sm">
-      <PillButton
-        kind="outlined"
+      <CommandButton
         label={active ? 'Deactivate diet' : 'Activate diet'}
-        busy={busy}
-        onPress={() =>
-          run((context) => setDietActive(context, id, !active), {
-            done: `${name} is ${active ? 'inactive' : 'active'}`,
-            failureTitle: 'Not changed',
-          })
-        }
+        command={(context) => setDietActive(context, id, !active)}
+        done={`${name} is ${active ? 'inactive' : 'active'}`}
+        failureTitle="Not changed"
       />
       <RemoveButton
         verb="Delete"

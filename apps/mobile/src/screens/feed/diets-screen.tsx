@@ -6,7 +6,7 @@ import { ListItem, Page, PillButton, StatusBadge } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { useLiveHerd, useManagerOnly } from '@/state';
 
-import { NextFeedStep } from './next-feed-step';
+import { NextFeedStepPage } from './next-feed-step';
 
 export function describeDiet(herd: Herd, { items }: Diet): string {
   return items
@@ -18,13 +18,7 @@ export function DietsScreen({ navigation }: ScreenProps<'Diets'>): ReactNode {
   const herd = useLiveHerd();
   const managerOnly = useManagerOnly();
   const diets = [...herd.list('diet')].sort((a, b) => Number(b.active) - Number(a.active));
-  if (diets.length === 0) {
-    return (
-      <Page title="Diets" back>
-        <NextFeedStep herd={herd} />
-      </Page>
-    );
-  }
+  if (diets.length === 0) return <NextFeedStepPage title="Diets" />;
   const add = managerOnly(() => navigation.navigate('DietForm'));
   return (
     <Page title="Diets" back footer={<PillButton label="Add diet" onPress={add} />}>

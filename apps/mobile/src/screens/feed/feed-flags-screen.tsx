@@ -1,7 +1,6 @@
 import {
   feedFlagsOf,
   keepRepeatedFeedings,
-  restorePen,
   type FeedBatch,
   type FeedFlag,
   type Herd,
@@ -9,10 +8,12 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { AppText, Column, EmptyState, LongList, Page, PillButton } from '@/components';
+import { AppText, Column, EmptyState, LongList, Page } from '@/components';
+import { CommandButton } from '@/shared/command-button';
 import { formatMoment } from '@/shared/format-moment';
+import { RestorePenButton } from '@/shared/restore-pen-button';
 import { ShortList } from '@/shared/short-list';
-import { useCommand, useLiveHerd, useMemberName } from '@/state';
+import { useLiveHerd, useMemberName } from '@/state';
 import { space } from '@/theme';
 
 import { FeedRecordItem } from './feed-log-items';
@@ -46,19 +47,7 @@ export function FeedFlagsScreen(): ReactNode {
 
 function FlagItem({ herd, flag }: { readonly herd: Herd; readonly flag: FeedFlag }): ReactNode {
   const memberName = useMemberName();
-  const { run, busy } = useCommand();
   const [title, advice] = WORDS[flag.kind];
-  const keep = (): unknown =>
-    run((context) => keepRepeatedFeedings(context, flag.records[0]?.id ?? ''), {
-      done: 'Each feeding is kept',
-      undoable: true,
-      failureTitle: "Can't keep them",
-    });
-  const restore = (penId: string): unknown =>
-    run((context) => restorePen(context, { penId }), {
-      done: 'The pen is back',
-      failureTitle: "Can't bring it back",
-    });
   return (
     <Column gap="sm" style={{ paddingVertical: space.md }}>
       <ShortList<FeedBatch | PenFeeding> title={title} items={flag.records} shown={5}>
@@ -72,15 +61,15 @@ function FlagItem({ herd, flag }: { readonly herd: Herd; readonly flag: FeedFlag
       </ShortList>
       <AppText variant="meta">{advice}</AppText>
       {flag.kind === 'twice' && (
-        <PillButton kind="outlined" label="It was fed each time" busy={busy} onPress={keep} />
-      )}
-      {flag.kind === 'deletedPen' && (
-        <PillButton
-          kind="outlined"
-          label="Bring the pen back"
-          onPress={() => restore(flag.penId)}
+        <CommandButton
+          label="It was fed each time"
+          command={(context) => keepRepeatedFeedings(context, flag.records[0]?.id ?? '')}
+          done="Each feeding is kept"
+          undoable
+          failureTitle="Can't keep them"
         />
       )}
+      {flag.kind === 'deletedPen' && <RestorePenButton penId={flag.penId} />}
     </Column>
   );
 }

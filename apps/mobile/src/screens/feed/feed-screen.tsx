@@ -57,7 +57,7 @@ export function FeedScreen(): ReactNode {
             <Segments label="Show" hideLabel choices={LOGS} value={log} onChange={setLog} />
           </Column>
         }
-        ListEmptyComponent={<NextFeedStep herd={herd} />}
+        ListEmptyComponent={<NextFeedStep />}
       />
     </Page>
   );

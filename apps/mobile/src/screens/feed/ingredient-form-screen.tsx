@@ -4,9 +4,8 @@ import type { ReactNode } from 'react';
 import { TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { FormPage } from '@/shared/form-page';
-import { useForm, useLiveHerd } from '@/state';
-
 import { RemoveButton } from '@/shared/remove-button';
+import { useForm, useLiveHerd } from '@/state';
 
 export function IngredientFormScreen({ route }: ScreenProps<'IngredientForm'>): ReactNode {
   const id = route.params?.ingredientId;

@@ -6,24 +6,19 @@ import { ListItem, Page, PillButton } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { useLiveHerd, useManagerOnly } from '@/state';
 
-import { NextFeedStep } from './next-feed-step';
+import { NextFeedStepPage } from './next-feed-step';
 
-export function describeIngredient({ dmPercent, costPerKg }: Ingredient): string {
+type Values = Pick<Ingredient, 'dmPercent' | 'costPerKg'>;
+
+export function describeIngredient({ dmPercent, costPerKg }: Values): string {
   const cost = costPerKg === null ? 'no price' : `${formatPrice(costPerKg)} per kg`;
   return `${formatPercent(dmPercent)} dry matter · ${cost}`;
 }
 
 export function IngredientsScreen({ navigation }: ScreenProps<'Ingredients'>): ReactNode {
-  const herd = useLiveHerd();
   const managerOnly = useManagerOnly();
-  const ingredients = herd.list('ingredient');
-  if (ingredients.length === 0) {
-    return (
-      <Page title="Ingredients" back>
-        <NextFeedStep herd={herd} />
-      </Page>
-    );
-  }
+  const ingredients = useLiveHerd().list('ingredient');
+  if (ingredients.length === 0) return <NextFeedStepPage title="Ingredients" />;
   const add = managerOnly(() => navigation.navigate('IngredientForm'));
   return (
     <Page title="Ingredients" back footer={<PillButton label="Add ingredient" onPress={add} />}>

@@ -2,8 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { activeDiets, type Herd } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { EmptyState, PillButton } from '@/components';
-import { useManagerOnly } from '@/state';
+import { EmptyState, Page, PillButton } from '@/components';
+import { useLiveHerd, useManagerOnly } from '@/state';
 
 const STEPS = {
   IngredientForm: {
@@ -35,10 +35,10 @@ function nextStep(herd: Herd): keyof typeof STEPS {
 }
 
 /** The empty state of every feed screen: the first thing that the farm still lacks. */
-export function NextFeedStep({ herd }: { readonly herd: Herd }): ReactNode {
+export function NextFeedStep(): ReactNode {
   const { navigate } = useNavigation();
   const managerOnly = useManagerOnly();
-  const step = nextStep(herd);
+  const step = nextStep(useLiveHerd());
   const { title, message, action } = STEPS[step];
   const open = (): void => navigate(step);
   const isSetUp = step === 'IngredientForm' || step === 'DietForm';
@@ -46,5 +46,13 @@ export function NextFeedStep({ herd }: { readonly herd: Herd }): ReactNode {
     <EmptyState icon="barley" title={title} message={message}>
       <PillButton label={action} onPress={isSetUp ? managerOnly(open) : open} />
     </EmptyState>
+  );
+}
+
+export function NextFeedStepPage({ title }: { readonly title: string }): ReactNode {
+  return (
+    <Page title={title} back>
+      <NextFeedStep />
+    </Page>
   );
 }

@@ -19,7 +19,7 @@ import {
 } from '@tallybook/core';
 import { useMemo, type ReactNode } from 'react';
 
-import { DateField, Page, SelectField, TextField, type Choice } from '@/components';
+import { DateField, SelectField, TextField, type Choice } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { penChoices } from '@/shared/choices';
 import { FormPage } from '@/shared/form-page';
@@ -29,7 +29,7 @@ import { useForm, useLiveHerd } from '@/state';
 
 import { describeMix } from './feed-log-items';
 import { FeedingResult } from './feeding-result';
-import { NextFeedStep } from './next-feed-step';
+import { NextFeedStepPage } from './next-feed-step';
 import { useFormDay } from './use-form-day';
 
 function typedFeeding(herd: Herd, feeding?: PenFeeding, batchId?: string): FeedingForm {
@@ -107,13 +107,7 @@ export function PenFeedingScreen({ route }: ScreenProps<'PenFeeding'>): ReactNod
     if (next) form.focus('deliveredKg');
   }
 
-  if (batches.length === 0) {
-    return (
-      <Page title="Pen feeding" back>
-        <NextFeedStep herd={herd} />
-      </Page>
-    );
-  }
+  if (batches.length === 0) return <NextFeedStepPage title="Pen feeding" />;
   return (
     <FormPage
       title={id ? 'Correct feeding' : 'Pen feeding'}

@@ -10,7 +10,7 @@ import {
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { DateField, Notice, Page, SelectField, TextField } from '@/components';
+import { DateField, Notice, SelectField, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
 import { FormPage } from '@/shared/form-page';
 import { soleId } from '@/shared/sole-id';
@@ -19,7 +19,7 @@ import { useForm, useLiveHerd } from '@/state';
 import { BatchLineField } from './batch-line-field';
 import { BatchLineValues, type LineField, type LineValue } from './batch-line-values';
 import { describeDiet } from './diets-screen';
-import { NextFeedStep } from './next-feed-step';
+import { NextFeedStepPage } from './next-feed-step';
 import { useFormDay } from './use-form-day';
 
 function typedBatch(herd: Herd, batch?: FeedBatch): Required<BatchForm> {
@@ -60,9 +60,7 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
   async function save(): Promise<void> {
     const saved = await form.run(
       (context) => saveBatch(context, { ...values, date: dateOn(context.today) }, id),
-      {
-        done: 'Batch saved',
-      },
+      { done: 'Batch saved' },
     );
     if (!saved) return;
     const batchId = saved.groups[0]?.[0]?.record.id;
@@ -70,13 +68,7 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
     form.leave(batchId && !id ? () => navigation.replace('Batch', { batchId }) : undefined);
   }
 
-  if (diets.length === 0 && !before) {
-    return (
-      <Page title="Prepare diet" back>
-        <NextFeedStep herd={herd} />
-      </Page>
-    );
-  }
+  if (diets.length === 0 && !before) return <NextFeedStepPage title="Prepare diet" />;
   return (
     <FormPage title={id ? 'Correct batch' : 'Prepare diet'} form={form} onSave={save}>
       <SelectField

@@ -9,7 +9,6 @@ import {
   loadName,
   loadSheetPage,
   NO_FIGURE,
-  type Load,
 } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
@@ -21,13 +20,12 @@ import {
   ListItem,
   Notice,
   Page,
-  PillButton,
 } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { printPage } from '@/platform/print';
+import type { PrintJob } from '@/platform/print';
 import { PartialHerdNotice } from '@/shared/partial-herd-notice';
+import { PrintButton } from '@/shared/print-button';
 import { ShortList } from '@/shared/short-list';
-import { useTask } from '@/shared/use-task';
 import { useFarm, useLiveHerd } from '@/state';
 
 import { LoadMoney } from './load-money';
@@ -35,6 +33,7 @@ import { LoadMoney } from './load-money';
 export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNode {
   const { loadId } = route.params;
   const herd = useLiveHerd();
+  const farm = useFarm().name;
   const load = herd.records.get('load', loadId);
   const lines = load ? loadLines(herd, load) : [];
   if (!load || lines.length === 0) {
@@ -52,12 +51,13 @@ export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNod
   const kg = loadKg(herd, load);
   const animalIds = lines.map(({ animal }) => animal.id);
   const held = lines.filter(({ withdrawals }) => withdrawals.length > 0);
+  const sheet = (): PrintJob => ({ html: loadSheetPage(herd, farm, load), title: 'Load sheet' });
   return (
     <Page
       back
       title={loadName(load)}
       subtitle={formatDay(load.date)}
-      footer={<PrintSheet load={load} />}
+      footer={<PrintButton label="Print the load sheet" page={sheet} />}
     >
       <PartialHerdNotice />
       {held.length > 0 && (
@@ -115,26 +115,5 @@ export function LoadScreen({ navigation, route }: ScreenProps<'Load'>): ReactNod
         )}
       </ShortList>
     </Page>
-  );
-}
-
-function PrintSheet({ load }: { readonly load: Load }): ReactNode {
-  const herd = useLiveHerd();
-  const farm = useFarm().name;
-  const { busy, failure, start } = useTask();
-  const print = (): Promise<void> =>
-    printPage({ html: loadSheetPage(herd, farm, load), title: 'Load sheet' });
-  return (
-    <>
-      {!!failure && <Notice danger message={failure} />}
-      <PillButton
-        icon="printer-outline"
-        label="Print the load sheet"
-        // A sheet that lacks treatments would clear an animal that is still in withdrawal.
-        disabled={!herd.records.complete}
-        busy={busy}
-        onPress={() => void start(print)}
-      />
-    </>
   );
 }

@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { counted } from '@tallybook/core';
 import type { ListedChange, ListedState } from '@tallybook/device';
 import { useState, type ReactNode } from 'react';
 
@@ -12,8 +13,8 @@ import {
   PillButton,
   StatusBadge,
 } from '@/components';
-import { formatMoment } from '@/shared/format-moment';
 import { cycleChoices, penChoices } from '@/shared/choices';
+import { formatMoment } from '@/shared/format-moment';
 import { messageOf, useDevice, useLiveHerd, useSingleFlight } from '@/state';
 import { space } from '@/theme';
 
@@ -97,7 +98,7 @@ export function ChangeItem({ change }: { readonly change: ListedChange }): React
   const { state, label, createdAt, attempts, reason, missing, needsUser } = change;
   const facts = [
     createdAt !== null && formatMoment(createdAt),
-    attempts > 0 && (attempts === 1 ? '1 attempt' : `${attempts} attempts`),
+    attempts > 0 && counted(attempts, 'attempt'),
   ];
   return (
     <ListItem title={label} testID="listed-change">

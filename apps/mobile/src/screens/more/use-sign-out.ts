@@ -1,3 +1,4 @@
+import { counted } from '@tallybook/core';
 import type { Device } from '@tallybook/device';
 import { useState } from 'react';
 
@@ -14,7 +15,7 @@ function questionFor(device: Device, isAllSent: boolean, othersWork: readonly st
     return {
       title: 'Unsynced records will be lost',
       message: withOthers(
-        `${count === 1 ? '1 change has' : `${count} changes have`} not reached the server. Signing out erases them from this phone for good, with the rest of the farm. Sync or export first to keep them.`,
+        `${counted(count, 'change has', 'changes have')} not reached the server. Signing out erases them from this phone for good, with the rest of the farm. Sync or export first to keep them.`,
       ),
       confirmLabel: 'Sign out and lose them',
       danger: true,

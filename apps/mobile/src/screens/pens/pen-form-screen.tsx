@@ -1,26 +1,30 @@
-import { addPen, archivePen, editPen, penLabel, reopenPen, type Pen } from '@tallybook/core';
+import {
+  addPen,
+  archivePen,
+  asTyped,
+  editPen,
+  penLabel,
+  reopenPen,
+  type Pen,
+} from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { PillButton, TextField } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
+import { CommandButton } from '@/shared/command-button';
 import { FormPage } from '@/shared/form-page';
-import { useCommand, useForm, useLiveHerd } from '@/state';
+import { useForm, useLiveHerd } from '@/state';
 
 export function PenFormScreen({ navigation, route }: ScreenProps<'PenForm'>): ReactNode {
   const { records } = useLiveHerd();
   const penId = route.params?.penId;
   const pen = penId === undefined ? undefined : records.get('pen', penId);
-  const form = useForm(() => ({
-    name: pen?.name ?? '',
-    capacity: `${pen?.capacity ?? ''}`,
-  }));
+  const form = useForm({ name: pen?.name ?? '', capacity: asTyped(pen?.capacity) });
   const { values } = form;
   const save = (): unknown =>
     form.save(
       (context) => (penId ? editPen(context, { ...values, penId }) : addPen(context, values)),
-      {
-        done: `${values.name.trim()} saved`,
-      },
+      { done: `${values.name.trim()} saved` },
     );
   return (
     <FormPage
@@ -61,21 +65,16 @@ export function PenFormScreen({ navigation, route }: ScreenProps<'PenForm'>): Re
 }
 
 function ArchiveButton({ pen }: { readonly pen: Pen }): ReactNode {
-  const { run } = useCommand();
   const [command, verb, done] = pen.archived
     ? ([reopenPen, 'Reopen', 'reopened'] as const)
     : ([archivePen, 'Archive', 'archived'] as const);
   return (
-    <PillButton
-      kind="outlined"
+    <CommandButton
       icon="archive-outline"
       label={`${verb} pen`}
-      onPress={() =>
-        run((context) => command(context, { penId: pen.id }), {
-          done: `${penLabel(pen.name)} ${done}`,
-          failureTitle: `Can't ${verb.toLowerCase()} this pen`,
-        })
-      }
+      command={(context) => command(context, { penId: pen.id })}
+      done={`${penLabel(pen.name)} ${done}`}
+      failureTitle={`Can't ${verb.toLowerCase()} this pen`}
     />
   );
 }

@@ -6,7 +6,7 @@ import { AppText, ChoiceSheet, Column, Icon, Tappable } from '@/components';
 import { ShortList } from '@/shared/short-list';
 import { radius, roomForText, space, themedStyles } from '@/theme';
 
-import type { OnAnswer } from './import-questions';
+import type { OnAnswer, QuestionProps } from './import-questions';
 
 interface Props {
   readonly preview: ImportPreview;
@@ -32,14 +32,12 @@ export function ImportColumns({ preview, onAnswer }: Props): ReactNode {
   );
 }
 
-/** The columns that count come first, as a phone shows only three or four. */
-function ColumnTable({
-  columns,
-  onAnswer,
-}: {
+interface TableProps extends Pick<Props, 'onAnswer'> {
   readonly columns: readonly AskedQuestion[];
-  readonly onAnswer: OnAnswer;
-}): ReactNode {
+}
+
+/** The columns that count come first, as a phone shows only three or four. */
+function ColumnTable({ columns, onAnswer }: TableProps): ReactNode {
   const styles = useStyles();
   const leftOut = columns.filter(isLeftOut);
   const names = leftOut.slice(0, LEFT_OUT_NAMED).map(({ subject }) => subject);
@@ -49,7 +47,7 @@ function ColumnTable({
       {!!columns[0]?.sheet && <AppText variant="strong">{columns[0].sheet}</AppText>}
       <ScrollView horizontal contentContainerStyle={styles.columns}>
         {[...columns.filter((column) => !isLeftOut(column)), ...leftOut].map((column) => (
-          <ColumnCells key={column.id} column={column} onAnswer={onAnswer} />
+          <ColumnCells key={column.id} question={column} onAnswer={onAnswer} />
         ))}
       </ScrollView>
       {names.length > 0 && (
@@ -59,22 +57,16 @@ function ColumnTable({
   );
 }
 
-function ColumnCells({
-  column,
-  onAnswer,
-}: {
-  readonly column: AskedQuestion;
-  readonly onAnswer: OnAnswer;
-}): ReactNode {
-  const { id, sheet, subject, cells = [], options = [], answer } = column;
+function ColumnCells({ question, onAnswer }: QuestionProps): ReactNode {
+  const { id, sheet, subject, cells = [], options = [], answer } = question;
   const styles = useStyles();
   const [open, setOpen] = useState(false);
   const role = options.find(({ value }) => value === answer)?.label ?? 'Not known';
-  const tone = isLeftOut(column) ? 'muted' : 'text';
+  const tone = isLeftOut(question) ? 'muted' : 'text';
   const [roleTone, roleStyle] =
     answer === null
       ? (['danger', styles.open] as const)
-      : isLeftOut(column)
+      : isLeftOut(question)
         ? (['muted', null] as const)
         : (['background', styles.used] as const);
   return (

@@ -19,7 +19,7 @@ interface Props {
   readonly onAnswer: OnAnswer;
 }
 
-interface FieldProps {
+export interface QuestionProps {
   readonly question: AskedQuestion;
   readonly onAnswer: OnAnswer;
 }
@@ -57,7 +57,7 @@ function labelOf({ sheet, prompt }: AskedQuestion): string {
   return sheet ? `${sheet}: ${prompt}` : prompt;
 }
 
-function ChosenAnswer({ question, onAnswer }: FieldProps): ReactNode {
+function ChosenAnswer({ question, onAnswer }: QuestionProps): ReactNode {
   const { id, kind, likely, answer, example } = question;
   const all = question.options ?? [];
   const offered = likely && [...new Set([...likely, answer])];
@@ -74,7 +74,7 @@ function ChosenAnswer({ question, onAnswer }: FieldProps): ReactNode {
   );
 }
 
-function TypedAnswer({ question, onAnswer }: FieldProps): ReactNode {
+function TypedAnswer({ question, onAnswer }: QuestionProps): ReactNode {
   const { id, options, answer } = question;
   const isChosen = options?.some(({ value }) => value === answer);
   const [typed, setTyped] = useState(isChosen ? '' : (answer ?? ''));

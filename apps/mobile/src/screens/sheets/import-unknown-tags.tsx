@@ -1,11 +1,11 @@
 import { describeWeight, UNKNOWN_TAG } from '@tallybook/core';
-import type { AskedQuestion, Herd, HerdAnimal, ImportPreview } from '@tallybook/core';
+import type { Herd, HerdAnimal, ImportPreview } from '@tallybook/core';
 import { useState, type ReactNode } from 'react';
 
 import { AppText, ChoiceSheet, ListItem, PillButton, type Choice } from '@/components';
 import { ShortList } from '@/shared/short-list';
 
-import { answerAll, type OnAnswer } from './import-questions';
+import { answerAll, type OnAnswer, type QuestionProps } from './import-questions';
 
 interface Props {
   readonly preview: ImportPreview;
@@ -36,12 +36,7 @@ export function ImportUnknownTags(props: Props): ReactNode {
   );
 }
 
-function UnknownTag({
-  question,
-  preview,
-  herd,
-  onAnswer,
-}: Props & { readonly question: AskedQuestion }): ReactNode {
+function UnknownTag({ question, preview, herd, onAnswer }: Props & QuestionProps): ReactNode {
   const { id, subject = '', prompt, example, problem, options = [], answer } = question;
   const [open, setOpen] = useState(false);
   const matched = herd.animal(answer ?? '');

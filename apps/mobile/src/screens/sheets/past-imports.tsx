@@ -1,24 +1,17 @@
 import { describeImport, pastImports, undoImport } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
-import { ListItem, PillButton } from '@/components';
+import { ListItem } from '@/components';
+import { CommandButton } from '@/shared/command-button';
 import { formatMoment } from '@/shared/format-moment';
 import { ShortList } from '@/shared/short-list';
-import { useCommand, useLiveHerd, useMemberName } from '@/state';
+import { useLiveHerd, useMemberName } from '@/state';
 
 export function PastImports(): ReactNode {
   const herd = useLiveHerd();
   const memberName = useMemberName();
-  const { run, busy } = useCommand();
-  const imports = pastImports(herd);
-  const undo = (importId: string): void =>
-    void run((context) => undoImport(context, importId), {
-      done: 'Import undone',
-      failureTitle: "Can't undo",
-    });
-
   return (
-    <ShortList title="Past imports" items={imports} shown={10}>
+    <ShortList title="Past imports" items={pastImports(herd)} shown={10}>
       {(made) => (
         <ListItem
           title={made.name ?? 'An earlier import'}
@@ -26,12 +19,12 @@ export function PastImports(): ReactNode {
             ' · ',
           )}
           action={
-            <PillButton
-              kind="outlined"
+            <CommandButton
               label="Undo"
               accessibilityLabel={`Undo the import of ${describeImport(made)}`}
-              busy={busy}
-              onPress={() => undo(made.id)}
+              command={(context) => undoImport(context, made.id)}
+              done="Import undone"
+              failureTitle="Can't undo"
             />
           }
         />

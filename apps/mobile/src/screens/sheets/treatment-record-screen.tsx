@@ -9,28 +9,24 @@ import {
 } from '@tallybook/core';
 import type { Day, Herd, HerdAnimal, TreatedAnimal } from '@tallybook/core';
 import { useMemo, useState, type JSX, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
 
 import {
-  Cluster,
   EmptyState,
   FigureTiles,
   ListItem,
-  Notice,
   Page,
-  PillButton,
   SelectField,
   StatusBadge,
   TextField,
 } from '@/components';
 import type { ScreenProps } from '@/navigation/routes';
-import { printPage } from '@/platform/print';
+import type { PrintJob } from '@/platform/print';
+import { FieldPair } from '@/shared/field-pair';
 import { PartialHerdNotice } from '@/shared/partial-herd-notice';
+import { PrintButton } from '@/shared/print-button';
 import { ShortList } from '@/shared/short-list';
 import { useExportSource } from '@/shared/use-export-source';
-import { useTask } from '@/shared/use-task';
 import { useFarm, useForm } from '@/state';
-import { roomForText } from '@/theme';
 
 const WHOLE_FARM = 'farm';
 
@@ -69,23 +65,13 @@ function unreadable(typed: string, today: Day): string | undefined {
   return isFine ? undefined : `Write the date year first, like ${today}`;
 }
 
-const styles = StyleSheet.create({
-  dates: { alignItems: 'flex-start' },
-  date: { flexGrow: 1, flexBasis: roomForText(130) },
-});
-
-const ANY_DATE = {
-  placeholder: 'Any date',
-  keyboardType: 'numbers-and-punctuation',
-  style: styles.date,
-} as const;
+const ANY_DATE = { placeholder: 'Any date', keyboardType: 'numbers-and-punctuation' } as const;
 
 export function TreatmentRecordScreen({
   route: { params },
 }: ScreenProps<'TreatmentRecord'>): ReactNode {
   const source = useExportSource();
   const farm = useFarm().name;
-  const { busy, failure, start } = useTask();
   // The compiler keeps no result that is read both before and after a hook.
   const scopes = useMemo(
     () => scopesOf(source.herd, params?.animalIds),
@@ -112,32 +98,18 @@ export function TreatmentRecordScreen({
   const held = treated.filter(({ withdrawal }) => withdrawal);
   const heldFirst = [...held, ...treated.filter(({ withdrawal }) => !withdrawal)];
 
-  const print = (): Promise<void> => {
-    const html = treatmentRecordPage(source, { farm, scope: scope?.label ?? '' }, treated, {
-      from,
-      to,
-    });
-    return printPage({ html, title: 'Treatment record', landscape: true });
+  const page = (): PrintJob => {
+    const heading = { farm, scope: scope?.label ?? '' };
+    const html = treatmentRecordPage(source, heading, treated, { from, to });
+    return { html, title: 'Treatment record', landscape: true };
   };
-  // A record that lacks treatments would clear an animal that is still in withdrawal.
-  const canPrint = scope && source.herd.records.complete && !fromError && !toError;
+  const canPrint = scope && !fromError && !toError;
 
   return (
     <Page
       title="Treatment record"
       back
-      footer={
-        <>
-          {!!failure && <Notice danger message={failure} />}
-          <PillButton
-            icon="printer-outline"
-            label="Print or save as PDF"
-            disabled={!canPrint}
-            busy={busy}
-            onPress={() => void start(print)}
-          />
-        </>
-      }
+      footer={<PrintButton label="Print or save as PDF" page={page} disabled={!canPrint} />}
     >
       <PartialHerdNotice />
       {scopes.length === 0 ? (
@@ -159,10 +131,10 @@ export function TreatmentRecordScreen({
         />
       )}
       {scope && (
-        <Cluster style={styles.dates}>
+        <FieldPair>
           <TextField label="From" {...ANY_DATE} {...form.text('from')} error={fromError} />
           <TextField label="To" {...ANY_DATE} {...form.text('to')} error={toError} />
-        </Cluster>
+        </FieldPair>
       )}
       {scope && (
         <FigureTiles

@@ -1,10 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import { acknowledgeSale, deleteAnimal, explainFlag, FLAG_TITLES } from '@tallybook/core';
-import { keepFlaggedAnimal, leaveDeleted, restorePen, type Flag } from '@tallybook/core';
+import { keepFlaggedAnimal, leaveDeleted, type Flag } from '@tallybook/core';
 import type { ReactNode } from 'react';
 
 import { Notice, PillButton } from '@/components';
-import { useCommand, useLiveHerd, useManagerOnly } from '@/state';
+import { CommandButton } from '@/shared/command-button';
+import { RestorePenButton } from '@/shared/restore-pen-button';
+import { useLiveHerd, useManagerOnly } from '@/state';
 
 const ADVICE: Readonly<Record<Flag['kind'], string>> = {
   duplicateTag: 'Merge them if they are one animal, or rename this one.',
@@ -22,8 +24,7 @@ const ADVICE: Readonly<Record<Flag['kind'], string>> = {
 export function FlagNotice({ flag }: { readonly flag: Flag }): ReactNode {
   const { navigate } = useNavigation();
   const managerOnly = useManagerOnly();
-  const { run } = useCommand();
-  const animalId = flag.animal.id;
+  const { id: animalId, tag, penId } = flag.animal;
   const message = `${explainFlag(useLiveHerd(), flag)} ${ADVICE[flag.kind]}`;
   return (
     <Notice danger icon="flag-outline" title={FLAG_TITLES[flag.kind]} message={message}>
@@ -43,63 +44,39 @@ export function FlagNotice({ flag }: { readonly flag: Flag }): ReactNode {
       )}
       {flag.kind === 'createdByMistake' && (
         <>
-          <PillButton
+          <CommandButton
+            kind="filled"
             label="Delete it"
-            onPress={managerOnly(() =>
-              run((context) => deleteAnimal(context, { animalId }), {
-                done: `${flag.animal.tag} deleted`,
-                undoable: true,
-                failureTitle: "Can't delete it",
-              }),
-            )}
+            command={(context) => deleteAnimal(context, { animalId })}
+            done={`${tag} deleted`}
+            undoable
+            failureTitle="Can't delete it"
           />
-          <PillButton
-            kind="outlined"
+          <CommandButton
             label="Keep it"
-            onPress={() =>
-              run((context) => keepFlaggedAnimal(context, animalId), {
-                done: `${flag.animal.tag} kept`,
-                failureTitle: "Can't keep it",
-              })
-            }
+            command={(context) => keepFlaggedAnimal(context, animalId)}
+            done={`${tag} kept`}
+            failureTitle="Can't keep it"
           />
         </>
       )}
       {flag.kind === 'afterDeletion' && (
-        <PillButton
-          kind="outlined"
+        <CommandButton
           label="Leave it deleted"
-          onPress={() =>
-            run((context) => leaveDeleted(context, animalId), {
-              done: `${flag.animal.tag} stays deleted`,
-              undoable: true,
-              failureTitle: "Can't leave it deleted",
-            })
-          }
+          command={(context) => leaveDeleted(context, animalId)}
+          done={`${tag} stays deleted`}
+          undoable
+          failureTitle="Can't leave it deleted"
         />
       )}
-      {flag.kind === 'deletedPen' && (
-        <PillButton
-          label="Bring the pen back"
-          onPress={() =>
-            run((context) => restorePen(context, { penId: flag.animal.penId }), {
-              done: 'The pen is back',
-              failureTitle: "Can't bring it back",
-            })
-          }
-        />
-      )}
+      {flag.kind === 'deletedPen' && <RestorePenButton penId={penId} />}
       {flag.kind === 'saleInWithdrawal' && (
-        <PillButton
-          kind="outlined"
+        <CommandButton
           label="Mark as seen"
-          onPress={() =>
-            run((context) => acknowledgeSale(context, { animalId }), {
-              done: 'Marked as seen',
-              undoable: true,
-              failureTitle: "Can't mark it as seen",
-            })
-          }
+          command={(context) => acknowledgeSale(context, { animalId })}
+          done="Marked as seen"
+          undoable
+          failureTitle="Can't mark it as seen"
         />
       )}
     </Notice>
