@@ -4,8 +4,12 @@ import { dirname, join } from 'node:path';
 
 import Sqlite from 'better-sqlite3';
 
-import { makePrivateFolder, openDatabase } from '../database/open';
-import { requireSqliteFile, type Location } from '../database/open';
+import {
+  makePrivateFolder,
+  openDatabase,
+  requireSqliteFile,
+  type Location,
+} from '../database/open';
 import { openSqlite } from '../database/sqlite';
 import type { Database } from '../database/tables';
 import { CommandError } from '../errors';

@@ -8,14 +8,12 @@ import { beginEpoch, prepare } from '../database/identity';
 import { makePrivateFolder, sqliteFile, type Location } from '../database/open';
 import { LOCKS, overPostgres } from '../database/postgres';
 import { openSqlite } from '../database/sqlite';
-import type { Database, Tables } from '../database/tables';
+import type { Database } from '../database/tables';
 import { CommandError } from '../errors';
 import { backUpPostgres, backupFolder, checkSoundness, copySqlite } from './backup';
 import { timedBackupFile, withDraft } from './backup';
+import { keepAuthority, keepRemovals, liveSessions } from './carry-over';
 import { copyTables, sqliteReader } from './copy-tables';
-import { keepRemovals } from './keep-removals';
-import { liveSessions } from './live-sessions';
-import { readReplaced } from './replaced-database';
 
 const IN_USE = 'A Tallybook server is using this database. Stop it first. Nothing was changed.';
 
@@ -35,17 +33,6 @@ export function restore(location: Location, backup: string): Promise<string | un
     }
     return replaceSqlite(sqliteFile(location), draft, kept);
   });
-}
-
-/** A backup from before the first `serve --lan` must not cost the phones their trust. */
-async function keepAuthority(location: Location, restored: Database): Promise<void> {
-  const [authority] = await readReplaced<Tables['authority']>(location, 'select * from authority');
-  if (!authority) return;
-  await restored
-    .insertInto('authority')
-    .values(authority)
-    .onConflict((conflict) => conflict.doNothing())
-    .execute();
 }
 
 /** A checked copy in this release's format. The backup itself is only read. */

@@ -11,7 +11,7 @@ const ADVICE: Record<string, string> = {
   SQLITE_NOTADB: DAMAGED,
 };
 
-/** Words for a failure that the user can fix. Any other is a bug, and keeps its stack. */
+/** The message for a failure that the user can fix. Any other is a bug, and keeps its stack. */
 export function explainFailure(error: unknown): string {
   if (error instanceof CommandError) return error.message;
   const { code, message } = error as NodeJS.ErrnoException;

@@ -7,8 +7,6 @@ import {
   describeLikeNotes,
   fixed,
   gatherLikeNotes,
-} from '@tallybook/core';
-import {
   Herd,
   localDay,
   mayBePounds,
@@ -70,23 +68,24 @@ export function sheetCommand(): Command {
       ).choices(['above', 'empty']),
     )
     .option('--sheet <name>', 'read only this sheet of a workbook (repeatable)', repeatable)
-    .action(async (file: string, options: SheetOptions) => {
-      const preview = await previewFile(file, options);
-      checkSettled(preview, options);
-      for (const { kind, sheet, answer } of preview.questions)
-        if (kind === 'sheet' && answer === 'skip')
-          console.error(`${sheet}: this sheet is left out.`);
-      printNotes(preview.problems, '');
-      printNotes(
-        preview.changes.flatMap((change) => change.unusual),
-        ' Unusual, but taken.',
-      );
-      if (!options.unit && mayBePounds(preview))
-        console.error(
-          'The weights name no unit and are taken as kg. If they are pounds, use --unit lb.',
-        );
-      process.stdout.write(toCsv(figuresOf(preview), '\n'));
-    });
+    .action(showSheet);
+}
+
+async function showSheet(file: string, options: SheetOptions): Promise<void> {
+  const preview = await previewFile(file, options);
+  checkSettled(preview, options);
+  for (const { kind, sheet, answer } of preview.questions) {
+    if (kind === 'sheet' && answer === 'skip') console.error(`${sheet}: this sheet is left out.`);
+  }
+  const unusual = preview.changes.flatMap((change) => change.unusual);
+  printNotes(preview.problems, '');
+  printNotes(unusual, ' Unusual, but taken.');
+  if (!options.unit && mayBePounds(preview)) {
+    console.error(
+      'The weights name no unit and are taken as kg. If they are pounds, use --unit lb.',
+    );
+  }
+  process.stdout.write(toCsv(figuresOf(preview), '\n'));
 }
 
 function printNotes(notes: readonly RowProblem[], ending: string): void {

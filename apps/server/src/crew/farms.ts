@@ -14,10 +14,8 @@ import { requireMayFound } from './founding';
 import { addMember, alreadyInAFarm, findMembership, requireMembership } from './memberships';
 
 export async function farmExists(db: Database, id: string): Promise<boolean> {
-  return (
-    (await db.selectFrom('farms').select('id').where('id', '=', id).executeTakeFirst()) !==
-    undefined
-  );
+  const farm = await db.selectFrom('farms').select('id').where('id', '=', id).executeTakeFirst();
+  return farm !== undefined;
 }
 
 export function createFarm(

@@ -2,7 +2,7 @@ import { seededIds, seededRandom } from '@tallybook/core/testing';
 import Sqlite from 'better-sqlite3';
 
 import { digest } from '../accounts/digest';
-import { liveSqliteSessions } from '../backup/live-sessions';
+import { LIVE_SESSIONS } from '../backup/carry-over';
 import { beginEpoch } from '../database/identity';
 import { openSqlite } from '../database/sqlite';
 import type { Database } from '../database/tables';
@@ -47,9 +47,9 @@ export class MemoryServer implements Services {
   async restore(backup: Buffer): Promise<void> {
     const live = await this.db
       .connection()
-      .execute(async () => liveSqliteSessions(this.connection));
+      .execute(async () => this.connection.prepare<[], string>(LIVE_SESSIONS).pluck().all());
     await this.putBack(backup);
-    await beginEpoch(this.db, this.newId(), live);
+    await beginEpoch(this.db, this.newId(), new Set(live));
   }
 
   /** As a disk snapshot is put back: the server is not told. */
