@@ -1,7 +1,7 @@
 import type { InviteReply } from '@tallybook/core';
 import { reachOf } from '@tallybook/device';
 
-// An invite rides in a link's fragment, which a browser sends to no server or proxy.
+// An invite is carried in a link's fragment, which a browser sends to no server or proxy.
 
 export interface Invitation {
   readonly address: string;

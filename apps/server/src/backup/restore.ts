@@ -43,7 +43,7 @@ async function openCopy(backup: string, draft: string): Promise<Database> {
     await copySqlite(backup, draft);
     connection = new Sqlite(draft);
     checkSoundness(connection);
-    // With no epoch, opening it would end every session, before any could be vouched for.
+    // With no epoch, opening it would end every session, the live ones too.
     connection.exec("update server set epoch = ''");
     return await openSqlite(connection, randomUUID);
   } catch (error) {

@@ -32,7 +32,7 @@ const ANY = '*';
 /** Answers a file's questions from the command's options. */
 export function answererFor(options: SheetOptions): Answerer {
   const asked = { date: [] as SheetQuestion[], year: [] as SheetQuestion[] };
-  // They answer in turn: one day for two columns or sessions would be a wrong figure.
+  // Each --date or --year answers one question: one day for two columns would give a wrong ADG.
   const inTurn = (kind: 'date' | 'year', question: SheetQuestion): string | undefined => {
     const given = options[kind] ?? [];
     const earlier = asked[kind].filter(

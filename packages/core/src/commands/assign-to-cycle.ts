@@ -13,7 +13,7 @@ export interface CycleAssignment {
   readonly animalIds: readonly string[];
   /** Null takes the animals out of their cycle. */
   readonly cycleId: string | null;
-  /** Whether their present cycle was a slip, and so keeps nothing. By default, `seemsMisassigned`. */
+  /** Whether their cycle was a mistake, and keeps no days. By default, `seemsMisassigned`. */
   readonly wasMistake?: boolean;
 }
 
@@ -80,8 +80,8 @@ export function previousCycleId(animal: HerdAnimal): string | null {
 }
 
 /**
- * Whether those that leave a cycle were all put in it only today. A cycle that starts today has no
- * past to take over, so a change to one is a real move.
+ * Whether the animals that leave a cycle were all put in it today, and so likely by mistake. A
+ * change to a cycle that starts today is always a real move: it has no earlier days to take over.
  */
 export function seemsMisassigned(
   { herd, actor, today }: Viewpoint,
@@ -99,7 +99,7 @@ export function seemsMisassigned(
   });
 }
 
-/** Those that would leave one cycle by going to this one. */
+/** The animals that are in some cycle other than this one. */
 export function leaving(animals: readonly HerdAnimal[], cycleId: string | null): HerdAnimal[] {
   return animals.filter((animal) => animal.cycleId !== null && animal.cycleId !== cycleId);
 }
@@ -120,7 +120,7 @@ export function describeUnweighed(animals: readonly HerdAnimal[]): string {
   );
 }
 
-/** One that is in no cycle joins from its start, so a cycle set up late has its animals' days. */
+/** An animal in no cycle joins on the start date, so a cycle opened late has all its days. */
 function joiningDay({ herd, today }: Viewpoint, cycleId: string | null): Day {
   const start = cycleId === null ? undefined : herd.records.get('cycle', cycleId)?.startDate;
   return start && start < today ? start : today;

@@ -55,7 +55,7 @@ export function redateBulkAction(
   return problem?.code === 'invalid' ? reject('date', problem.message) : planned;
 }
 
-/** An animal that came later joins the cycle on the day that it came. */
+/** An animal that entered after this date joins the cycle on its entry date. */
 function fromEntry(animal: HerdAnimal | undefined, date: Day): Day {
   return animal?.entry && animal.entry.date > date ? animal.entry.date : date;
 }

@@ -47,13 +47,13 @@ export function draftWeighingCorrection(
   typed: { readonly date?: string; readonly kg?: string },
 ): Draft[] {
   const isEntry = weighing.id === animal.weights[0]?.id;
-  // One that a wrong clock dated ahead may in truth have been the entry.
+  // A weighing that a wrong clock dated in the future may really be the entry.
   const mayBeEntry = isEntry || animal.isDatedAhead(weighing.date);
   const date = (mayBeEntry ? readEntryDay : readDay)(reader, animal, weighing, typed.date);
   const kg = typed.kg === undefined ? weighing.kg : reader.number('kg', 'Weight', typed.kg);
   const others = animal.weights.filter(({ id }) => id !== weighing.id);
   const [next] = others;
-  // The entry has no weight before it, so it is held against the one after.
+  // The entry has no weight before it, so it is compared with the one after.
   const unusual = isEntry
     ? next && unusualWeight([{ date, kg }], next.date, next.kg)
     : unusualWeight(others, date, kg);
@@ -163,7 +163,7 @@ export function removeEvent(
   });
 }
 
-/** Finds an event that still stands, of an animal active or exited, and plans a change to it. */
+/** Finds a current event of an animal, active or exited, and plans a change to it. */
 function amend<E extends AnimalEventEntity>(
   context: CommandContext,
   entity: E,
@@ -193,7 +193,7 @@ function readDay(
   return date;
 }
 
-/** The entry can move back any way, and forward as far as the animal's next record. */
+/** The entry can move to any earlier day, and later only up to the animal's next record. */
 function readEntryDay(
   reader: FormReader,
   animal: HerdAnimal,

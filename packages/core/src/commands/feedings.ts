@@ -78,7 +78,7 @@ function currentFeeding(herd: Herd, id: string): PenFeeding | undefined {
   return herd.events('penFeeding').find((feeding) => feeding.id === id);
 }
 
-/** The version that stands, even if the batch was corrected while the form was open. */
+/** The batch's current version, even if it was corrected while the form was open. */
 function readBatchId(reader: FormReader, id: string | null, before?: PenFeeding): string {
   const versions = currentBatches(reader.herd);
   const batch = id === null ? undefined : versions.get(id);

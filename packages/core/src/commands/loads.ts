@@ -51,7 +51,7 @@ export interface LoadAssignment extends LoadForm {
   readonly loadId: string | null;
 }
 
-/** Puts animals that are on the books already into a load. Their own dates stay as they are. */
+/** Puts animals that are already in the herd into a load. Their own dates stay as they are. */
 export function putInLoad(context: CommandContext, form: LoadAssignment): Plan {
   const { kind } = form;
   const reader = new FormReader(context);

@@ -10,7 +10,7 @@ import { refuse, WHOLE_FORM, type Plan } from './plan';
 import { formerTagsBeside } from './tags';
 
 export interface MergeForm {
-  /** The record whose details stand. */
+  /** The record whose details are kept. */
   readonly keepId: string;
   readonly otherId: string;
   /** The record whose tag the animal wears, if not `likelyWearer`. */
@@ -21,7 +21,7 @@ export interface MergeForm {
 const TAKEN = ['tag', 'eid', 'sex', 'breed', 'entryPenId', 'entryCycleId', 'loadId'] as const;
 
 export interface Merge {
-  /** Both histories, from the earlier entry. It does not have the move yet. */
+  /** With both histories, from the earlier entry, but without `move`. */
   readonly animal: HerdAnimal;
   /** The later record's entry, which becomes an ordinary weighing. */
   readonly reentry: Weighing | undefined;
@@ -166,7 +166,7 @@ function detailsWithout(spare: Animal, kept: Animal): Partial<Animal> {
   return { ...restored, formerTags };
 }
 
-/** Removes these events, or the corrections that stand for them. */
+/** Removes these events, or the corrections that replaced them. */
 function removeAdded(animal: HerdAnimal, eventIds: readonly string[]): Draft[] {
   return (['movement', 'cycleChange'] as const).flatMap((entity) => {
     const history = animal.history(entity);

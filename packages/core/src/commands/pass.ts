@@ -72,7 +72,7 @@ export function receiveAnimal(context: CommandContext, form: NewAnimalForm & Sha
   }
   const unusual = unusualEntryWeight(loadMedianKg(context.herd, form.penId, date), kg);
   if (unusual) reader.confirm('unusualWeight', unusual);
-  // The chute is stopped for the first of a truck, and not for each that follows.
+  // Asked for the first animal off a truck only, so as not to stop the chute for each.
   if (!hasGrownSinceEdit(context.herd, loadId)) confirmSharedTotal(reader, loadId, 1);
   const passing = { animalId, date, kg, penId: form.penId };
   return reader.plan([[...drafts, ...draftJobs(context, passing, jobs)]]);
@@ -113,7 +113,7 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
   return reader.plan(asBulkAction(context, passes));
 }
 
-/** An animal that has left still takes what was done before the day that it did. */
+/** An animal that has left can still be given records dated before its exit. */
 function readAnimalOn(reader: FormReader, id: string, date: Day): HerdAnimal | undefined {
   const animal = readAnimal(reader, id);
   if (animal?.exit && animal.exit.date <= date) {

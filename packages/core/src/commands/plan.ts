@@ -64,7 +64,7 @@ export function problemsOf(error: z.ZodError): Problem[] {
 }
 
 /**
- * The last step of every command. It holds drafts to the server's rules of shape, size and
+ * The last step of every command. It checks drafts against the server's rules of shape, size and
  * permission, so that nothing is queued that the server would refuse for those.
  */
 export function plan(

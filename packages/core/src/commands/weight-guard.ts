@@ -47,7 +47,7 @@ function explain(own: Weight, other: Weight, { from, gainKg, days }: Growth): st
   );
 }
 
-/** The middle entry weight of the animals that entered a pen on a day. */
+/** The median entry weight of the animals that entered a pen on a day. */
 export function loadMedianKg(herd: Herd, penId: string | null, date: Day): number | null {
   const weights = herd.activeAnimals
     .filter(({ entry }) => entry?.date === date)
@@ -56,7 +56,7 @@ export function loadMedianKg(herd: Herd, penId: string | null, date: Day): numbe
   return weights[Math.floor((weights.length - 1) / 2)] ?? null;
 }
 
-/** A new animal has no weight of its own to be held against, so it is held against its load's. */
+/** A new animal has no earlier weight, so it is compared with its load's median. */
 export function unusualEntryWeight(medianKg: number | null, kg: number): string | null {
   if (medianKg === null || !(Math.abs(kg - medianKg) > medianKg * UNUSUAL_IN_A_LOAD)) return null;
   return `${formatKg(kg)} is far from the others of this load, at about ${formatKg(medianKg)}.`;

@@ -41,7 +41,7 @@ export function PrepareDietScreen({ navigation, route }: ScreenProps<'PrepareDie
   const form = useForm(() => typedBatch(herd, before));
   const { today, dateOn, field: dateField } = useFormDay(form, !!id);
   const values = { ...form.values, date: dateOn(today) };
-  // Today's batch takes today's prices. For any other, they are in doubt.
+  // Today's batch takes today's prices. Any other shows its prices, to be checked.
   const showsPrices =
     !!before || values.date !== today || !!(form.changed.costPerKg ?? form.changed.dmPercent);
   const diets = herd.list('diet').filter((diet) => diet.active || diet.id === before?.dietId);

@@ -44,7 +44,7 @@ export function MembersScreen(): ReactNode {
           />
         ))}
       </View>
-      {/* The key has the list read again once an invite has been made. */}
+      {/* A new key makes the list load again once an invite has been made. */}
       {ownRole === 'manager' && <PendingInvites key={String(inviting)} />}
       {inviting && <InviteSheet onClose={() => setInviting(false)} />}
       {open && <MemberSheet member={open} onClose={() => setOpenId(undefined)} />}

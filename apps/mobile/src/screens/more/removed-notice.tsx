@@ -7,7 +7,7 @@ import { useActor, useFarm, useRequest, useSession, useSignedIn } from '@/state'
 import { RejoinSheet } from './rejoin-sheet';
 import { useSignOut } from './use-sign-out';
 
-/** The server tells no one whether it has a farm that is not theirs, so the manager must say. */
+/** The server answers alike for a removed member and a lost farm, so the manager must say which. */
 function LostFarmNotice(): ReactNode {
   const session = useSession();
   const farm = useFarm();

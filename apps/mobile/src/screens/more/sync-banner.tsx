@@ -52,7 +52,7 @@ export function SyncBanner(): ReactNode {
   );
 }
 
-/** Apart from its button, so that a save redraws only the words. */
+/** A component of its own, so that a save redraws the text and not the button around it. */
 function SyncState(): ReactNode {
   const styles = useStyles();
   const { phase, text, progress } = useSyncStatus();

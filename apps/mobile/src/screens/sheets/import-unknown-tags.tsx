@@ -13,7 +13,7 @@ interface Props {
   readonly onAnswer: OnAnswer;
 }
 
-/** The file's tags that the herd lacks. Each is a new animal, a slip for another, or skipped. */
+/** The file's tags that the herd lacks. Each is a new animal, a mistyped tag, or skipped. */
 export function ImportUnknownTags(props: Props): ReactNode {
   const tags = props.preview.questions.filter(({ kind }) => kind === 'unknownTag');
   const added = tags.filter(({ answer }) => answer === UNKNOWN_TAG.create);
@@ -42,7 +42,7 @@ function UnknownTag({ question, preview, herd, onAnswer }: Props & QuestionProps
   const matched = herd.animal(answer ?? '');
   const chosen = options.find(({ value }) => value === answer) ?? options.at(-1);
   const outcome = problem ? 'Choose' : matched ? `Is ${matched.tag}` : chosen?.label;
-  // The animal that a slip stands for has no row of its own.
+  // A mistyped tag can only be that of an animal with no row of its own.
   const absent = (): readonly HerdAnimal[] => {
     const inFile = new Set(preview.changes.map(({ animal }) => animal.existing?.id));
     return herd.activeAnimals.filter((animal) => animal.id === answer || !inFile.has(animal.id));

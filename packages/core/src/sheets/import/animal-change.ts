@@ -19,7 +19,7 @@ import type { Refuse, SheetMove } from './pen-history';
 import { whyTwoAnimals } from './shared-tags';
 import type { SheetAnimal } from './sheet-animal';
 
-/** What an import does to one animal, and how the animal will then stand. */
+/** What an import does to one animal, and its figures afterwards. */
 export interface AnimalChange {
   readonly animal: SheetAnimal;
   readonly entryPen: SheetPen;
@@ -45,7 +45,7 @@ export interface ChangeSetting {
 const isImplied = (fact: Fact): fact is MovementFact => fact.kind === 'movement' && fact.isImplied;
 const byDate = (a: NewFact, b: NewFact): number => compareDates(a.fact, b.fact);
 
-/** Holds an animal's facts to the rules of typed records. Null if the animal can't be taken. */
+/** Checks an animal's facts by the rules of typed records. Null if it can't be imported. */
 export function changeFor(
   animal: SheetAnimal,
   { pens, defaultPen, problems }: ChangeSetting,

@@ -11,7 +11,7 @@ type Dose = Pick<
   'date' | 'vaccine' | 'doseMl' | 'withdrawalDays' | 'batchNo' | 'route'
 >;
 
-/** A recorded dose: the version that stands, and all that it has said. */
+/** A recorded dose: its current version, and the versions that a row may match. */
 interface Recorded {
   readonly current: Vaccination;
   readonly versions: readonly Vaccination[];
@@ -29,7 +29,7 @@ function agrees(fact: Dose, version: Dose): boolean {
 }
 
 /**
- * Every row is a dose, even one that repeats another, and each recorded dose answers for one row.
+ * Every row is a dose, even one that repeats another, and each recorded dose matches one row.
  * A row that differs from its recorded dose only in batch or route corrects it.
  */
 export function findNewDoses(
@@ -80,7 +80,7 @@ function withoutCopies(facts: readonly VaccinationFact[]): NewFact<VaccinationFa
   return [...rows.values()];
 }
 
-/** By each dose that it has been said to be. One that was removed is left out. */
+/** The doses that are not removed, each under the `doseOf` of every one of its versions. */
 function recordedDoses(history: readonly Vaccination[]): Map<string, Recorded[]> {
   const firstOf = originals(history);
   const lines = new Map<Vaccination | undefined, Vaccination[]>();
@@ -96,7 +96,7 @@ function recordedDoses(history: readonly Vaccination[]): Map<string, Recorded[]>
   return doses;
 }
 
-/** Once it is undone or replaced, its sheet can offer it again. */
+/** Such a version matches no row once it is undone or replaced, so it can be imported again. */
 function isImportedCorrection({ importId, replacesId }: Vaccination): boolean {
   return importId !== null && replacesId !== null;
 }

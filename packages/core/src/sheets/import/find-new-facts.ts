@@ -22,7 +22,7 @@ function meaningOf(fact: Exclude<Fact, VaccinationFact>): string {
   }
 }
 
-/** How often the animal's records say each thing. One that was since corrected still counts. */
+/** How many of the animal's events have each meaning. One that was since corrected still counts. */
 function recordedMeanings(animal: HerdAnimal, pens: PenIndex): Map<string, number> {
   const counts = new Map<string, number>();
   const count = (event: EventRecord, meaning: string): void => {

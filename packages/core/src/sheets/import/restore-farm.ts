@@ -64,7 +64,7 @@ export function planRestoration(
   if (!canRestoreInto(context.herd))
     return reject(WHOLE_FORM, 'This farm has gained records since. Choose the file again');
   const receipt = plan(context, [[draftReceipt(context, importId, fileName)]]);
-  // Each record has been held to its schema, and a second copy of a large farm would not fit.
+  // Each record has been checked already, and a second copy of a large farm would not fit.
   return receipt.ok ? { ...receipt, groups: [...receipt.groups, ...groups] } : receipt;
 }
 
@@ -168,7 +168,7 @@ class Restorer {
     return null;
   }
 
-  /** Records of one instant were in order of their ids, which change, so their rows now decide. */
+  /** Ids broke ties between records of one instant. A restore changes ids, so row order is used. */
   private orderOf({ recordedAt, date, animalId }: Record<string, unknown>): object {
     const { previous } = this;
     if (typeof recordedAt !== 'number') return {};

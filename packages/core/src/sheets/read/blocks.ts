@@ -105,7 +105,7 @@ class BlockSplitter {
   private isHeader(cells: readonly string[]): boolean {
     if (this.names.every((name, column) => name === (cells[column] ?? ''))) return true;
     const roles = cells.map(this.roleOf);
-    // A steer in the yard is named as a tag and a pen are.
+    // Cells such as "Steer" and "Yard" read like a tag and a pen heading, but are a record's.
     const namesRecords = roles.some((role) => role && role !== 'tag' && role !== 'pen');
     const isNumbered = /\d/.test(cells[0] ?? '') && !roles[0];
     return namesRecords && (roles.includes('tag') || roles.includes('eid')) && !isNumbered;

@@ -48,7 +48,7 @@ export function isOwnExport({ headings }: Block): boolean {
   return headings.some((heading) => roleOf(heading) === 'key');
 }
 
-/** Holds each heading against its cells. No list of words is whole, so an unknown one is asked about. */
+/** Checks each heading against its cells, and asks where they disagree or it is unknown. */
 function doubtsAmong(columns: readonly Column[], block: Block): (column: Column) => Doubt | null {
   const middles = columns
     .filter(({ role }) => isWeightRole(role))

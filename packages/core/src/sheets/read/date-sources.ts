@@ -16,7 +16,7 @@ interface Columns {
   readonly listsEvents: boolean;
 }
 
-/** Each is null while it is asked about. */
+/** Each is null while its question is open. */
 interface DateSources {
   readonly weighDates: readonly (DateSource | null)[];
   readonly eventDate: DateSource | null;

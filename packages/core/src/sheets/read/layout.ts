@@ -43,7 +43,7 @@ export interface UndatedLayout extends Omit<Layout, 'days'> {
   readonly written: BlockDates;
 }
 
-/** It is whole only once the interview waits for nothing. */
+/** The layout is complete only once every question has an answer. */
 export function settleLayout(
   block: Block,
   columns: readonly Column[],

@@ -16,7 +16,7 @@ import {
 import { readSheet, type Reading } from './read-sheet';
 import type { SheetRow } from './sheet-row';
 
-/** What the rows of a file mean. The reading is whole only once the interview waits for nothing. */
+/** What the rows of a file mean. The reading is complete only once every question has an answer. */
 export function readTables(tables: readonly Table[], interview: Interview, today: Day): Reading {
   const sheets = tables
     .map(({ name, rows }) => ({ name, blocks: splitIntoBlocks(rows) }))

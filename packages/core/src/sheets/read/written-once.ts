@@ -10,7 +10,7 @@ export function fillWrittenOnce(
   interview: Interview,
 ): readonly TableRow[] {
   const recordColumn = index.vaccine ?? index.toPen ?? weights[0]?.column.index;
-  // Each column that could be written once, with the one that shows that a row needs it.
+  // Each column that may be written once, and the column whose cell shows that a row is a record.
   const neededBy = new Map([
     [index.eid === undefined ? index.tag : undefined, recordColumn],
     [index.pen, recordColumn],

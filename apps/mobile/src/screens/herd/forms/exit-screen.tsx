@@ -36,7 +36,7 @@ export function ExitScreen({ route }: ScreenProps<'Exit'>): ReactNode {
   const animals = [...useChosenAnimals(animalIds)].sort(compareTags);
   const [weighsEach, setWeighsEach] = useState(false);
   const form = useForm<Values>({ status: 'sold', date: today, kg: '', party: '', cause: '' });
-  // The first render's handlers stay good, and with them a key redraws one weight and not all.
+  // The first render's handlers stay valid. Keeping them lets a key redraw one weight, not all.
   const [controls] = useState(form);
   const { status, date } = form.values;
   const day = readTypedDay(date) ?? today;
