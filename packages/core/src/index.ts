@@ -24,7 +24,7 @@ export {
 export { formatMoney, withoutThousands } from './values/money';
 export { counted, fixed, formatAdg, formatGain, formatKg, NO_FIGURE, round } from './values/number';
 export { penLabel } from './values/pen-label';
-export { compareText, naturalKey, tagKey, withoutScan } from './values/tag';
+export { compareText, nameTags, naturalKey, tagKey, withoutScan } from './values/tag';
 export { sum } from './values/totals';
 
 // Records
@@ -276,26 +276,14 @@ export {
   type DietItemForm,
 } from './commands/diets';
 export { correct, create, edit, remove, type Draft, type NewFields } from './commands/drafts';
-export {
-  acknowledgeSale,
-  exitAnimals,
-  nameTags,
-  undoExit,
-  withdrawalsAtSale,
-} from './commands/exits';
+export { acknowledgeSale, exitAnimals, undoExit, withdrawalsAtSale } from './commands/exits';
 export {
   keepRepeatedFeedings,
   removeFeeding,
   saveFeeding,
   type FeedingForm,
 } from './commands/feedings';
-export {
-  asTyped,
-  FormReader,
-  readTypedDay,
-  readTypedNumber,
-  typedNumberOrNull,
-} from './commands/form-reader';
+export { FormReader } from './commands/form-reader';
 export { deleteIngredient, saveIngredient, type IngredientForm } from './commands/ingredients';
 export { describeAmount, setLoadAmount, type LoadAmountForm } from './commands/load-amount';
 export { editLoad, putInLoad } from './commands/loads';
@@ -315,6 +303,7 @@ export {
   type ReadyPlan,
 } from './commands/plan';
 export { renameAnimal, retagAnimal } from './commands/tags';
+export { asTyped, readTypedDay, readTypedNumber, typedNumberOrNull } from './commands/typed-values';
 export { undo } from './commands/undo';
 export { usedVaccines } from './commands/used-vaccines';
 export {

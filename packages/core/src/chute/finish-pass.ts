@@ -1,5 +1,5 @@
 import type { CommandContext } from '../commands/context';
-import { typedNumberOrNull } from '../commands/form-reader';
+import { typedNumberOrNull } from '../commands/typed-values';
 import { receiveAnimal, recordPass } from '../commands/pass';
 import { weighingOn } from '../commands/pass-guards';
 import type { Plan } from '../commands/plan';

@@ -1,5 +1,5 @@
 import type { CommandContext } from '../commands/context';
-import { typedNumberOrNull } from '../commands/form-reader';
+import { typedNumberOrNull } from '../commands/typed-values';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { liveWeight } from '../records/fields';

@@ -1,4 +1,4 @@
-import { typedNumberOrNull } from '../commands/form-reader';
+import { typedNumberOrNull } from '../commands/typed-values';
 import { readEid, scansEnding, type ScanEnding } from '../values/tag';
 import type { ChuteState, KeyEvent, Keys } from './state';
 

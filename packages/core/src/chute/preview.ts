@@ -1,4 +1,4 @@
-import { typedNumberOrNull } from '../commands/form-reader';
+import { typedNumberOrNull } from '../commands/typed-values';
 import { doseByWeight } from '../commands/vaccine-form';
 import { recentGainOf, type Growth, type Weight } from '../herd/growth';
 import type { Herd } from '../herd/herd';

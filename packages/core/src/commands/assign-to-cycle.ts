@@ -2,10 +2,10 @@ import type { HerdAnimal } from '../herd/herd-animal';
 import { mayAmend } from '../protocol/permissions';
 import type { Animal } from '../records/schemas';
 import { lastDayOf, localDay, type Day } from '../values/day';
+import { nameTags } from '../values/tag';
 import { exitedMessage, readAnimals, readOpenCycle } from './animal-guards';
 import type { CommandContext } from './context';
 import { asBulkAction, correct, create, edit, remove, type Draft } from './drafts';
-import { nameTags } from './exits';
 import { FormReader } from './form-reader';
 import { WHOLE_FORM, type Plan } from './plan';
 

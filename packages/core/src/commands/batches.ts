@@ -5,9 +5,10 @@ import { localDay, type Day } from '../values/day';
 import { counted, round } from '../values/number';
 import type { CommandContext } from './context';
 import { correct, create, remove } from './drafts';
-import { FormReader, readTypedDay } from './form-reader';
+import { FormReader } from './form-reader';
 import { readDryMatter } from './ingredients';
 import { refuse, reject, rejected, WHOLE_FORM, type Plan } from './plan';
+import { readTypedDay } from './typed-values';
 
 export interface BatchForm {
   readonly dietId: string | null;

@@ -3,8 +3,9 @@ import { round } from '../values/number';
 import { sum } from '../values/totals';
 import type { CommandContext } from './context';
 import { create, edit, remove } from './drafts';
-import { FormReader, typedNumberOrNull } from './form-reader';
+import { FormReader } from './form-reader';
 import { plan, reject, rejected, WHOLE_FORM, type Plan } from './plan';
+import { typedNumberOrNull } from './typed-values';
 import { checkNameIsFree } from './unique-name';
 
 export interface DietItemForm {

@@ -8,6 +8,7 @@ import { liveWeight } from '../records/fields';
 import type { Exit } from '../records/schemas';
 import { pushTo } from '../values/collections';
 import { formatDay, lastDayOf, type Day } from '../values/day';
+import { nameTags } from '../values/tag';
 import { confirmReturn, planForAnimal, readActiveAnimal, readAnimals } from './animal-guards';
 import type { CommandContext } from './context';
 import { asBulkAction, correct, create, edit, remove, type Draft } from './drafts';
@@ -15,8 +16,6 @@ import { FormReader } from './form-reader';
 import { confirmSharedTotal, joinLoad, NO_LOAD } from './join-load';
 import { refuse, type Plan } from './plan';
 import { unusualWeight } from './weight-guard';
-
-const TAGS_NAMED = 5;
 
 export interface ExitForm {
   readonly animalIds: readonly string[];
@@ -191,11 +190,4 @@ export function confirmLaterRecords(
     `${nameTags(seenLater)} ${seenLater.length === 1 ? 'has' : 'have'} records after ` +
       `${formatDay(date)}. They will count in no figure, and be flagged for a manager.`,
   );
-}
-
-/** "A-1", "A-1, A-2", "A-1, A-2, A-3, A-4, A-5 and 12 more". */
-export function nameTags(animals: readonly Pick<HerdAnimal, 'tag'>[]): string {
-  const named = animals.slice(0, TAGS_NAMED).map((animal) => animal.tag);
-  const rest = animals.length - named.length;
-  return named.join(', ') + (rest > 0 ? ` and ${rest} more` : '');
 }

@@ -6,9 +6,9 @@ import { questionsIn, TestFarm } from '../testing';
 import { plannedLines, removeBatch, saveBatch } from './batches';
 import { deleteDiet, dietTotal, saveDiet, setDietActive } from './diets';
 import { removeFeeding, saveFeeding } from './feedings';
-import { asTyped, readTypedNumber } from './form-reader';
 import { deleteIngredient, saveIngredient } from './ingredients';
 import type { Plan } from './plan';
+import { asTyped, readTypedNumber } from './typed-values';
 
 const ASK = { problems: [{ message: 'Ask a manager' }] };
 const fieldsOf = (plan: Plan) => (plan.ok ? [] : plan.problems.map(({ field }) => field));

@@ -1,7 +1,8 @@
 import { describe, expect, it } from 'vitest';
 
 import { TestFarm } from '../testing';
-import { FormReader, readTypedDay, readTypedNumber } from './form-reader';
+import { FormReader } from './form-reader';
+import { readTypedDay, readTypedNumber } from './typed-values';
 
 describe('a typed number', () => {
   it.each([

@@ -1,9 +1,10 @@
 import { animalsInLoad, loadOf, type LoadKind } from '../herd/loads';
+import { nameTags } from '../values/tag';
 import { readAnimals } from './animal-guards';
 import type { CommandContext } from './context';
 import { draftWeighingCorrection } from './corrections';
 import { correct, edit, type Draft } from './drafts';
-import { draftExitDates, nameTags } from './exits';
+import { draftExitDates } from './exits';
 import { FormReader } from './form-reader';
 import { confirmSharedTotal, joinLoad } from './join-load';
 import { refuse, WHOLE_FORM, type Plan } from './plan';

@@ -3,7 +3,7 @@ import type { Pen, Weighing } from '../records/schemas';
 import { formatDay, type Day } from '../values/day';
 import { formatKg } from '../values/number';
 import { penLabel } from '../values/pen-label';
-import { nameTags } from './exits';
+import { nameTags } from '../values/tag';
 import type { FormReader } from './form-reader';
 import { vaccineKey, type VaccineDose } from './vaccine-form';
 import { confirmWeight } from './weight-guard';

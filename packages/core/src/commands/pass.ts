@@ -6,11 +6,12 @@ import { exitedMessage, readAnimal, readOpenPen } from './animal-guards';
 import { draftNewAnimal, type NewAnimalForm } from './animals';
 import type { CommandContext } from './context';
 import { asBulkAction, correct, create, type Draft } from './drafts';
-import { FormReader, typedNumberOrNull } from './form-reader';
+import { FormReader } from './form-reader';
 import { confirmSharedTotal, hasGrownSinceEdit } from './join-load';
 import { checkMove, checkRepeat, checkWeight, hasHad, weighingOn } from './pass-guards';
 import { reject, WHOLE_FORM, type Plan } from './plan';
 import { draftEid } from './tags';
+import { typedNumberOrNull } from './typed-values';
 import { doseByWeight, readVaccines, type Product, type VaccineForm } from './vaccine-form';
 import { confirmWeight, loadMedianKg, unusualEntryWeight } from './weight-guard';
 

@@ -1,7 +1,8 @@
 import { SCHEMAS, type Vaccination } from '../records/schemas';
 import { round } from '../values/number';
-import { asTyped, type FormReader } from './form-reader';
+import type { FormReader } from './form-reader';
 import { problemsOf } from './plan';
+import { asTyped } from './typed-values';
 
 const treatment = SCHEMAS.vaccination.pick({
   vaccine: true,

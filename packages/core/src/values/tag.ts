@@ -67,3 +67,12 @@ export function naturalKey(text: string): string {
 export function compareText(a: string, b: string): number {
   return a < b ? -1 : a > b ? 1 : 0;
 }
+
+const TAGS_NAMED = 5;
+
+/** "A-1", "A-1, A-2", "A-1, A-2, A-3, A-4, A-5 and 12 more". */
+export function nameTags(animals: readonly { readonly tag: string }[]): string {
+  const named = animals.slice(0, TAGS_NAMED).map((animal) => animal.tag);
+  const rest = animals.length - named.length;
+  return named.join(', ') + (rest > 0 ? ` and ${rest} more` : '');
+}

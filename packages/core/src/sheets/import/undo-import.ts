@@ -1,6 +1,5 @@
 import type { CommandContext } from '../../commands/context';
 import { create, edit, remove, replacement, type Draft } from '../../commands/drafts';
-import { nameTags } from '../../commands/exits';
 import { plan, refuse, reject, WHOLE_FORM, type Plan } from '../../commands/plan';
 import { question } from '../../commands/questions';
 import type { Herd } from '../../herd/herd';
@@ -10,6 +9,7 @@ import type { Entity } from '../../records/entities';
 import type { Animal, EditableRecord, EventRecord, SyncedRecord } from '../../records/schemas';
 import { chunks, pushTo } from '../../values/collections';
 import { counted } from '../../values/number';
+import { nameTags } from '../../values/tag';
 import { takeBackDetails } from './filled-in';
 import { whyNoImport } from './every-import';
 import { describeCounts, type EntityCounts } from './summary';

@@ -1,4 +1,4 @@
-import { readTypedDay } from '../../commands/form-reader';
+import { readTypedDay } from '../../commands/typed-values';
 import { Unreadable, type Interview } from '../questions';
 import type { Block } from './blocks';
 import { isDate } from './cells';
