@@ -1,4 +1,4 @@
-import { formatDay } from '@tallybook/core';
+import { formatDay, plan, remove } from '@tallybook/core';
 
 import {
   banner,
@@ -177,6 +177,22 @@ test('a feeding that two offline phones record is flagged', async ({ farm, openP
   await button(page, /^Pen 1.*Joe/).click();
   await button(page, 'Remove feeding').click();
   await question(page, 'Remove this feeding?').getByRole('button').last().click();
+  await expect(text(page, 'Nothing to settle')).toBeVisible();
+});
+
+test('a feeding for a deleted pen is flagged until it is back', async ({ farm, openPhone }) => {
+  const batchId = await addFinisherBatch(farm);
+  const penId = await farm.add('pen', { name: 'North' });
+  const pen = (await farm.herd()).records.get('pen', penId)!;
+  await farm.run((context) => plan(context, [[remove('pen', pen)]]));
+  const feeding = { penId, batchId, date: daysAgo(0), deliveredKg: 300, leftoverKg: 0 };
+  await farm.add('penFeeding', feeding);
+
+  const page = await openPhone(farm.manager);
+  await openTab(page, 'Feed');
+  await button(page, 'Review feed flags').click();
+  await expect(text(page, 'Its pen was deleted')).toBeVisible();
+  await button(page, 'Bring the pen back').click();
   await expect(text(page, 'Nothing to settle')).toBeVisible();
 });
 
