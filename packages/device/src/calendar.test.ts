@@ -12,6 +12,7 @@ function synced(phoneTime = NOON, serverTime = NOON) {
   const clock = new Clock(() => phone.time, null, 0);
   const open = () => new Calendar(clock, phone.stored, (state) => (phone.stored = state));
   const calendar = open();
+  clock.onReading = (reading) => calendar.noteReading(reading);
   clock.observe(serverTime);
   calendar.status();
   return { phone, clock, calendar, open };

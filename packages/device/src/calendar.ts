@@ -44,18 +44,13 @@ function agrees({ serverTime, phoneTime }: ClockReading): boolean {
  * backwards or leaps ahead, the date is in doubt until the user gives it or the two agree.
  */
 export class Calendar {
-  private lastReading: ClockReading | null;
-
   constructor(
     private readonly clock: Clock,
     private state: CalendarState,
     private readonly onChange: (state: CalendarState) => void,
-  ) {
-    this.lastReading = clock.reading;
-  }
+  ) {}
 
   status(): DateStatus {
-    this.noteReading();
     const phoneTime = this.clock.phoneTime();
     const phoneDay = localDay(phoneTime);
     const serverDay = this.serverDay(phoneTime, phoneDay);
@@ -82,7 +77,6 @@ export class Calendar {
 
   /** Holds until the phone's own date changes. */
   answer(day: Day): void {
-    this.noteReading();
     this.update({ knownDay: day, answer: { day, phoneDay: localDay(this.clock.phoneTime()) } });
   }
 
@@ -90,13 +84,9 @@ export class Calendar {
     this.update({ ...this.state, answer: null });
   }
 
-  private noteReading(): void {
-    const { reading } = this.clock;
-    if (reading === this.lastReading) return;
-    this.lastReading = reading;
-    if (reading && agrees(reading)) {
-      this.update({ knownDay: localDay(reading.phoneTime), answer: null });
-    }
+  /** A server that agrees with the phone settles any doubt. */
+  noteReading(reading: ClockReading): void {
+    if (agrees(reading)) this.update({ knownDay: localDay(reading.phoneTime), answer: null });
   }
 
   private serverDay(phoneTime: number, phoneDay: Day): Day | null {

@@ -12,7 +12,7 @@ export interface ClockReading {
  * phones share. It never stalls or runs backwards. Dates come from the `Calendar`.
  */
 export class Clock {
-  onReading?: () => void;
+  onReading?: (reading: ClockReading) => void;
 
   constructor(
     readonly phoneTime: () => number,
@@ -29,7 +29,7 @@ export class Clock {
     this.reading = { serverTime, phoneTime: this.phoneTime() };
     // Instants given out by a clock that ran ahead must not hold every later one up there.
     if (this.last > serverTime + HOUR) this.last = serverTime;
-    this.onReading?.();
+    this.onReading?.(this.reading);
   }
 
   private estimate(phoneTime: number): number {

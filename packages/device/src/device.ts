@@ -86,8 +86,8 @@ export class Device {
     const lastSaved = stored.outbox.changes().at(-1)?.ops[0].createdAt ?? 0;
     this.clock = new Clock(() => platform.now(), stored.store.checkpoint.clock, lastSaved);
     this.calendar = openCalendar(this.clock, storage, stored.contents);
-    const today = (): Day => this.today;
-    const replica = (this.replica = new Replica(stored, identity.user.id, platform, today));
+    const date = this.calendar.status();
+    const replica = (this.replica = new Replica(stored, identity.user.id, platform, date.today));
     const { cursor, version } = stored.store.checkpoint;
     if (cursor > 0 && version < PROTOCOL_VERSION) this.earlierVersion = version;
     const link = new Link(
@@ -105,11 +105,14 @@ export class Device {
     if (replica.store.repair) link.seen.note(replica.store.repair);
     this.sync = new SyncEngine(replica, link, platform);
     // A store keeps its initial state for good, and a herd holds the whole farm as it then was.
-    const [date, herd] = [this.calendar.status(), new Herd(NO_RECORDS, this.today)];
+    const herd = new Herd(NO_RECORDS, date.today);
     this.state = createStore(() => ({ ...this.currentState(), date, herd }));
     this.state.setState({ herd: this.herd });
     replica.onChange = () => this.publish();
-    this.clock.onReading = () => this.checkDate();
+    this.clock.onReading = (reading) => {
+      this.calendar.noteReading(reading);
+      this.checkDate();
+    };
   }
 
   /**
@@ -151,14 +154,18 @@ export class Device {
     return this.replica.herd;
   }
 
+  /** As of the last `checkDate`. */
   get today(): Day {
-    return this.calendar.status().today;
+    return this.herd.today;
   }
 
-  /** Brings `state` up to date with the clock. Call it each minute, and when the app wakes. */
+  /** Where a new day is noticed. Call it each minute and on waking; commands and syncs do too. */
   checkDate(): DateStatus {
     const date = this.calendar.status();
-    if (!isEqual(date, this.state.getState().date)) this.state.setState({ date, herd: this.herd });
+    if (!isEqual(date, this.state.getState().date)) {
+      this.replica.setToday(date.today);
+      this.state.setState({ date, herd: this.herd });
+    }
     return date;
   }
 

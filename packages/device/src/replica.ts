@@ -47,7 +47,7 @@ export class Replica {
     { store, outbox, cache, contents }: Stored,
     readonly userId: string,
     private readonly platform: Pick<Platform, 'setTimer'>,
-    private readonly today: () => Day,
+    today: Day,
   ) {
     [this.store, this.outbox, this.cache] = [store, outbox, cache];
     this.typing = new Typing(platform);
@@ -59,7 +59,7 @@ export class Replica {
     const cached = store.complete ? cache.load(contents, store.revision, pending) : undefined;
     const summarised = pending.slice(0, cached?.changeCount);
     const records = (this.start = new DeferredLayers(store.records, summarised, userId));
-    this.latest = new Herd(records, today(), cached);
+    this.latest = new Herd(records, today, cached);
     const later = pending.slice(summarised.length);
     if (later.length > 0) this.show(this.layers.add(later));
     this.savesSinceCompaction = later.length;
@@ -67,10 +67,11 @@ export class Replica {
   }
 
   get herd(): Herd {
-    const herd = this.latest.on(this.today());
-    // A new day is noticed in the middle of a read, when no screen may be told to draw again.
-    if (herd !== this.latest) void Promise.resolve().then(() => this.onChange());
-    return (this.latest = herd);
+    return this.latest;
+  }
+
+  setToday(today: Day): void {
+    this.latest = this.latest.on(today);
   }
 
   /** Shows changes once they are durable, and not before. */
@@ -201,7 +202,7 @@ export class Replica {
   private showAfresh(changes: readonly Change[]): void {
     this.overlay.confirmed = this.store.records;
     this.layers.replaceAll(changes);
-    this.latest = new Herd(this.overlay.records, this.today());
+    this.latest = new Herd(this.overlay.records, this.latest.today);
     this.compactSoon();
     this.onChange();
   }

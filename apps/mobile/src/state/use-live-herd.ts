@@ -1,6 +1,5 @@
 import type { Day, Herd } from '@tallybook/core';
 import type { DateStatus } from '@tallybook/device';
-import { useSyncExternalStore } from 'react';
 import { useStore } from 'zustand';
 
 import { useDevice } from './session-context';
@@ -13,8 +12,7 @@ export function useLiveHerd(): Herd {
 
 /** Today at the farm. It turns over at midnight, also when the phone slept through it. */
 export function useToday(): Day {
-  const device = useDevice();
-  return useSyncExternalStore(device.state.subscribe, () => device.today);
+  return useStore(useDevice().state, (state) => state.date.today);
 }
 
 export function useDateStatus(): DateStatus {

@@ -1,12 +1,5 @@
-import { ENTITY_NAMES, SERVER_OUTDATED, withAllFields } from '@tallybook/core';
-import type {
-  Member,
-  NewsReply,
-  Operation,
-  SyncedRecord,
-  PullReply,
-  PushReply,
-} from '@tallybook/core';
+import { SERVER_OUTDATED } from '@tallybook/core';
+import type { Member, NewsReply, Operation, PullReply, PushReply } from '@tallybook/core';
 
 import { garbled, type Api, type SyncSender } from '../api/api';
 import type { Clock } from '../clock';
@@ -57,20 +50,14 @@ export class Link {
     return reply;
   }
 
-  async pull(since: number, isInUse: boolean = false): Promise<PullReply> {
+  pull(since: number, isInUse: boolean = false): Promise<PullReply> {
     const limit = this.sizes.pull.of(isInUse ? SHORT_PULL : FULL_PULL);
     const request = (): Promise<PullReply> => this.api.pull(this.sender, since, limit);
-    const reply = await this.exchange(
+    return this.exchange(
       'pull',
       request,
       ({ farm, more, cursor }) => farm.id === this.farmId && (!more || cursor > since),
     );
-    for (const entity of ENTITY_NAMES) {
-      reply.records[entity]?.forEach((record, index, records: SyncedRecord[]) => {
-        records[index] = withAllFields(entity, record);
-      });
-    }
-    return reply;
   }
 
   news(): Promise<NewsReply> {

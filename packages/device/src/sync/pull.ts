@@ -1,4 +1,5 @@
 import type { PullReply, SyncedRecord } from '@tallybook/core';
+import isEqual from 'lodash.isequal';
 
 import type { Platform } from '../ports';
 import type { Replica } from '../replica';
@@ -72,7 +73,7 @@ export class Puller {
     await this.replica.storePage(reply.records, this.checkpointAfter(reply), confirmed, reply.more);
 
     // A new role can free a held change, as news can.
-    if (JSON.stringify(checkpoint.members) !== JSON.stringify(reply.members)) heldAt.clear();
+    if (!isEqual(checkpoint.members, reply.members)) heldAt.clear();
     this.start ??= checkpoint.cursor;
     if (reply.more) return (reply.cursor - this.start) / (reply.latest - this.start);
     // A receipt that a whole pull did not bear out is from before a restore: send that again.
