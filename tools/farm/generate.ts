@@ -4,7 +4,7 @@ import type { Day, EntityRecord, Farm } from '@tallybook/core';
 import { feedPens } from './feed';
 import { RecordBook } from './record-book';
 
-export const FARM_SIZES = { usual: 500, large: 5000 } as const;
+export const FARM_SIZES = { usual: 500, large: 5000, huge: 50_000 } as const;
 
 export interface FarmOptions {
   /** Each has 10 weighings, 3 vaccinations and 2 moves. One weighing in 100 was corrected. */
