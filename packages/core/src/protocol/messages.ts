@@ -172,7 +172,7 @@ export type PulledRecords = { [E in Entity]?: Records[E][] };
 
 // The server checked each record when it was written; a second check would slow a first sync badly.
 const pulledRecords = z.object(
-  Object.fromEntries(ENTITY_NAMES.map((entity) => [entity, z.array(z.unknown()).optional()])),
+  Object.fromEntries(ENTITY_NAMES.map((entity) => [entity, z.custom(Array.isArray).optional()])),
 );
 
 export const pullReply = syncReply.extend({

@@ -1,4 +1,5 @@
 import { remembered, SCHEMAS, type Entity, type SyncedRecord } from '@tallybook/core';
+import { z } from 'zod';
 
 import type { Symbols } from './symbols';
 
@@ -79,8 +80,13 @@ export function isPageOf(size: number, value: unknown): value is StoredPage {
 }
 
 const defaultsOf = remembered((entity: Entity): Row => {
-  const fields = Object.entries(SCHEMAS[entity].shape);
-  return Object.fromEntries(fields.map(([name, field]) => [name, field.safeParse(undefined).data]));
+  const fields = Object.entries<z.ZodType>(SCHEMAS[entity].shape);
+  return Object.fromEntries(
+    fields.map(([name, field]) => [
+      name,
+      field instanceof z.ZodDefault ? field.def.defaultValue : undefined,
+    ]),
+  );
 });
 
 /** A page that was stored before a field existed reads with that field's default. */

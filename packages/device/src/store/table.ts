@@ -1,4 +1,4 @@
-import { animalIdOf, pushTo, sum } from '@tallybook/core';
+import { animalIdOf, sum } from '@tallybook/core';
 import type { Day, SyncedRecord } from '@tallybook/core';
 
 import type { Page } from './page';
@@ -10,7 +10,9 @@ const WORTH_AN_INDEX = 1 / 8;
 /** Built as far as a reader needs. A row keeps its position, id and animal for good. */
 class Indexes {
   readonly byId = new Map<string, number>();
-  readonly byAnimal = new Map<unknown, number[]>();
+  /** Each animal's rows, as a chain from its last to its first: a list for each takes far more room. */
+  readonly lastOfAnimal = new Map<unknown, number>();
+  readonly earlierOfAnimal: (number | undefined)[] = [];
   rowsById = 0;
   rowsByAnimal = 0;
 }
@@ -82,12 +84,18 @@ export class Table {
 
   private positionsOf(animalId: string): readonly number[] {
     const { indexes, size } = this;
+    const { lastOfAnimal: last, earlierOfAnimal: earlier } = indexes;
     if (indexes.rowsByAnimal < size) {
-      this.scan('animalId', indexes.rowsByAnimal, (id, at) => pushTo(indexes.byAnimal, id, at));
+      this.scan('animalId', indexes.rowsByAnimal, (id, at) => {
+        earlier[at] = last.get(id);
+        last.set(id, at);
+      });
       indexes.rowsByAnimal = size;
     }
-    const positions = indexes.byAnimal.get(animalId) ?? [];
-    return indexes.rowsByAnimal === size ? positions : positions.filter((at) => at < size);
+    const positions: number[] = [];
+    for (let at = last.get(animalId); at !== undefined; at = earlier[at])
+      if (at < size) positions.push(at);
+    return positions.reverse();
   }
 
   private scan(field: string, from: number, visit: (value: unknown, at: number) => void): void {
