@@ -39,9 +39,10 @@ export class Exchange {
         listener.onGain();
       }
       isPulled = false;
-      for (let pages = 0; pages < REQUESTS_PER_TURN && !isPulled; pages++) {
+      const pages = puller.beginTurn(REQUESTS_PER_TURN);
+      while (pages.hasMore) {
         if (!listener.isActive()) return;
-        const progress = await puller.pullNext();
+        const progress = await puller.pullNext(pages);
         isPulled = progress === null;
         if (progress === null) break;
         listener.onGain();

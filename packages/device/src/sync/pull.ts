@@ -7,6 +7,7 @@ import type { Checkpoint } from '../store/manifest';
 import { reconcileCrew } from './crew-offers';
 import type { Link } from './link';
 import { offersFor } from './offers';
+import { PageReader } from './page-reader';
 import type { Pusher } from './push';
 
 /** A page of this many records is stored too quickly to hold up a key. */
@@ -53,17 +54,21 @@ export class Puller {
     return true;
   }
 
-  /** Stores the next page. Returns how far the download has come, from 0 to 1, or null once it is complete. */
-  pullNext(): Promise<number | null> {
-    const { store } = this.replica;
-    this.digest = undefined;
-    return store.repair || store.damaged ? this.pullRepair() : this.pullChanges();
+  beginTurn(mostPages: number): PageReader {
+    return new PageReader(this.link, mostPages);
   }
 
-  private async pullChanges(): Promise<number | null> {
+  /** Stores the next page. Returns how far the download has come, from 0 to 1, or null once it is complete. */
+  pullNext(pages: PageReader): Promise<number | null> {
+    const { store } = this.replica;
+    this.digest = undefined;
+    return store.repair || store.damaged ? this.pullRepair(pages) : this.pullChanges(pages);
+  }
+
+  private async pullChanges(pages: PageReader): Promise<number | null> {
     const { checkpoint } = this.replica.store;
     const { receipts, heldAt } = this.pusher;
-    const reply = await this.pullPage(checkpoint.cursor);
+    const reply = await this.pullPage(pages, checkpoint.cursor);
     if (!continues(checkpoint, reply)) return this.beginRepair(reply);
 
     // Only the last page confirms: a record that was written again has moved to a later one.
@@ -94,10 +99,10 @@ export class Puller {
    * After a restore, damage or an update, a whole fresh copy is stored beside the phone's own,
    * which stays in use until that is all here.
    */
-  private async pullRepair(): Promise<number> {
+  private async pullRepair(pages: PageReader): Promise<number> {
     const { store, userId } = this.replica;
     const begun = store.repair;
-    const reply = await this.pullPage(begun?.cursor ?? 0);
+    const reply = await this.pullPage(pages, begun?.cursor ?? 0);
     if (begun && !continues(begun, reply)) return this.beginRepair(reply);
     const { cursor, epoch, mark, version } = reply;
     await store.putRepair(reply.records, { cursor, epoch, mark, version });
@@ -111,9 +116,9 @@ export class Puller {
     return 1;
   }
 
-  private async pullPage(since: number): Promise<PullReply> {
+  private async pullPage(pages: PageReader, since: number): Promise<PullReply> {
     const { store, userId, typing } = this.replica;
-    const reply = await this.link.pull(since, store.complete);
+    const reply = await pages.read(since, store.complete);
     if (reply.cursor - since > LIGHT_PAGE) await typing.untilPause();
     if (!this.link.mayPush) return reply;
     const members = await reconcileCrew(this.link, userId, store.checkpoint.members, reply.members);

@@ -110,6 +110,28 @@ it('resumes a repair after a restart, with the herd on show meanwhile', async ()
   expect([weighings(phone), weighings(crew.manager)]).toEqual([1502, 1502]);
 });
 
+it('asks for the next page of a first sync before the last is stored, and resumes after a cut', async () => {
+  await backlog(crew.manager, 1500);
+  await crew.manager.sync();
+  const asked: [since: unknown, stored: number][] = [];
+  const fresh: TestPhone = crew.phone(crew.manager.email, (endpoint) => async (request) => {
+    if (request.path === '/sync/pull') {
+      const keys = [...fresh.platform.storage.values.keys()];
+      const stored = keys.filter((key) => key.includes('/weighing/')).length;
+      if (asked.push([request.query?.since, stored]) === 2) cut();
+    }
+    return connectInMemory(crew.backend)(endpoint)(request);
+  });
+  await fresh.signIn();
+  await fresh.sync();
+  expect(asked.slice(0, 3)).toEqual([
+    [0, 0],
+    [625, 0],
+    [625, 2],
+  ]);
+  expect(weighings(fresh)).toBe(1501);
+});
+
 it('asks an idle farm only for its digest, and pulls when records or the crew change', async () => {
   for (let poll = 0; poll < 10; poll++) await elapse(25_000);
   expect(requests.map(({ path }) => path)).toEqual(Array(10).fill('/sync/news'));
