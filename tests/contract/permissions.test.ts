@@ -124,7 +124,24 @@ describeBackends('permissions', (stranger) => {
       const correction = { replacesId: own.recordId };
       await owner.push(grouped(deletion('weighing', own.recordId), weigh(correction)));
       expect(await attempt(hand, weigh({ ...correction, deleted: true }))).toBe(403);
-      expect(await attempt(hand, offered(weigh({ ...correction, deleted: true })))).toBe(424);
+      expect(await attempt(hand, offered(weigh({ ...correction, deleted: true })))).toBe(409);
+    });
+
+    it("can bring back two corrections of their own, though a manager's came first", async () => {
+      const own = weigh();
+      await hand.push([own]);
+      const correction = { replacesId: own.recordId };
+      await owner.push(grouped(deletion('weighing', own.recordId), weigh(correction)));
+      const replacedById = randomUUID();
+      const first = weigh({ ...correction, deleted: true, replacedById });
+      const again = { ...records.weighing.payload, replacesId: first.recordId };
+      const since = await latest();
+      expect(await attempt(hand, offered(first))).toBe(200);
+      // Until its own correction arrives, it takes nothing out.
+      expect((await owner.pull(since)).records.weighing).toContainEqual(
+        expect.objectContaining({ id: first.recordId, deleted: false }),
+      );
+      expect(await attempt(hand, offered(upsert('weighing', again, replacedById)))).toBe(200);
     });
 
     it("can't name another as the remover of an event", async () => {

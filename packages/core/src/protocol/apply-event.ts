@@ -11,6 +11,7 @@ import { keepStoredTwin } from './twin-imports';
 type Find = (id: string | null) => EventRecord | undefined;
 
 const REMOVED = superseded('It was removed on another phone');
+export const CORRECTED = superseded('It was corrected on another phone');
 
 /** Taken out, with no correction in its place. */
 export function isRemoved(event: EventRecord): boolean {
@@ -45,9 +46,7 @@ export function applyToEvent(operation: Operation, context: EffectContext): Effe
     return isRemoved(latest) ? REMOVED : [];
   }
   const wasCorrected = latest.id !== stored.id || stored.replacedById !== null;
-  if (wasCorrected && !isRemoved(latest) && !incoming?.replacedById) {
-    return superseded('It was corrected on another phone');
-  }
+  if (wasCorrected && !isRemoved(latest) && !incoming?.replacedById) return CORRECTED;
   if (stored.deleted) return [];
 
   const record: EventRecord = {

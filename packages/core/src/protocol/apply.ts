@@ -1,6 +1,7 @@
 import { animalIdOf, ENTITIES, referencesOf, type EntityRecord } from '../records/entities';
+import type { EventRecord } from '../records/schemas';
 import { applyToEditable, mergedInto } from './apply-editable';
-import { applyToEvent } from './apply-event';
+import { applyToEvent, CORRECTED, isRemoved } from './apply-event';
 import type { Effect, EffectContext, Lookup } from './effect';
 import { isRefusal, STATUS, type Actor, type Operation, type Refusal } from './operation';
 import { ASK_A_MANAGER, mayChange, mayRemoveLine, mayWrite } from './permissions';
@@ -28,12 +29,21 @@ export function decide(operation: Operation, actor: Actor, context: EffectContex
   // Any further writes are the consequences of the first.
   const [write] = effect;
   if (!write) return effect;
-  if (
-    !mayChange(actor, entity, write.record, context.lookup) ||
-    !mayRemoveLine(actor, write, context.lookup)
-  )
+  if (!mayChange(actor, entity, write.record, context.lookup))
     return offer ? NOT_THEIRS : FORBIDDEN;
+  if (!mayRemoveLine(actor, write, context.lookup))
+    return offer ? decideUnreplaced(operation, actor, context) : FORBIDDEN;
   return checkReferences(write, context.lookup) ?? checkMerge(write, context.lookup) ?? effect;
+}
+
+/**
+ * A field hand's offered correction that is no longer current, against a manager's that is. If it
+ * was corrected again, it goes in as it first stood, and the next offer replaces it.
+ */
+function decideUnreplaced(offer: Operation, actor: Actor, context: EffectContext): Effect {
+  if (offer.op !== 'upsert' || isRemoved(offer.payload as EventRecord)) return CORRECTED;
+  const payload = { ...offer.payload, deleted: false, removedByUserId: null, replacedById: null };
+  return decide({ ...offer, payload }, actor, context);
 }
 
 function checkReferences(write: EntityRecord, lookup: Lookup): Refusal | undefined {
