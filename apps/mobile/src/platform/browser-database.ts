@@ -23,12 +23,37 @@ function open(): Promise<IDBDatabase> {
   return opened;
 }
 
+// WebKit freezes a page that is left, with its transactions, which then block the next page for
+// ever. So leaving ends those that have not committed, and later ones wait for the page's return.
+const uncommitted = new Set<IDBTransaction>();
+let pageReturns: Promise<unknown> | undefined;
+addEventListener('pagehide', () => {
+  pageReturns = new Promise((resolve) => addEventListener('pageshow', resolve, { once: true }));
+  for (const transaction of uncommitted) {
+    try {
+      transaction.abort();
+    } catch {
+      // It had begun to commit, and ends without this page.
+    }
+  }
+});
+
+async function begin(names: string[], mode: IDBTransactionMode): Promise<IDBTransaction> {
+  await pageReturns;
+  const transaction = (await open()).transaction(names, mode, { durability: 'strict' });
+  uncommitted.add(transaction);
+  for (const end of ['complete', 'abort']) {
+    transaction.addEventListener(end, () => uncommitted.delete(transaction));
+  }
+  return transaction;
+}
+
 export async function readStore(name: StoreName): Promise<IDBObjectStore> {
-  return (await open()).transaction(name).objectStore(name);
+  return (await begin([name], 'readonly')).objectStore(name);
 }
 
 async function changeWriter(change: (store: IDBObjectStore) => void): Promise<void> {
-  const transaction = (await open()).transaction(WRITER, 'readwrite');
+  const transaction = await begin([WRITER], 'readwrite');
   change(transaction.objectStore(WRITER));
   await promisifyRequest(transaction);
 }
@@ -56,8 +81,7 @@ export async function writeStore(
   name: StoreName,
   changes: readonly (readonly [key: string, value: string | null])[],
 ): Promise<void> {
-  const database = await open();
-  const transaction = database.transaction([name, WRITER], 'readwrite', { durability: 'strict' });
+  const transaction = await begin([name, WRITER], 'readwrite');
   const writers = transaction.objectStore(WRITER);
   const writer = writers.get(WRITER);
   const needsRoom = changes.some(([, value]) => value !== null);
