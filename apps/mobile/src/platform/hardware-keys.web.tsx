@@ -1,4 +1,4 @@
-import { useEffect, type ReactNode } from 'react';
+import { useLayoutEffect, type ReactNode } from 'react';
 
 import type { HardwareKeysProps } from './hardware-keys';
 
@@ -8,7 +8,8 @@ const NAMED_KEYS = ['Enter', 'Tab', 'Backspace', 'Escape'];
 
 /** Hears a keyboard or a reader wherever the focus is, unless a sheet or a dialog is open. */
 export function HardwareKeys({ onKey, takesTab }: HardwareKeysProps): ReactNode {
-  useEffect(() => {
+  // A later effect would miss a key that comes just as the chute is drawn.
+  useLayoutEffect(() => {
     // A control that was reached by Tab takes Enter and Space. One that was clicked does not.
     let isTabbing = false;
     const isCovered = (): boolean => document.querySelector('[aria-modal="true"]') !== null;
