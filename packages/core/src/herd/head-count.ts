@@ -35,6 +35,8 @@ export function headCount(herd: Herd, { from, to }: Period, penId?: string): Hea
     ...{ sold: [], dead: [], closing: [], undated: [] },
   };
   const isHere = (id: string): boolean => penId === undefined || id === penId;
+  const isHereOn = (animal: HerdAnimal, day: Day): boolean =>
+    penId === undefined || animal.penOn(day) === penId;
   const isWithin = (day: Day): boolean => from <= day && day <= to;
   const eve = addDays(from, -1);
 
@@ -44,11 +46,11 @@ export function headCount(herd: Herd, { from, to }: Period, penId?: string): Hea
       if (isHere(animal.penId)) count.undated.push(animal);
       continue;
     }
-    if (animal.isOnFarmAfter(eve) && isHere(animal.penOn(eve))) count.opening.push(animal);
-    if (animal.isOnFarmAfter(to) && isHere(animal.penOn(to))) count.closing.push(animal);
+    if (animal.isOnFarmAfter(eve) && isHereOn(animal, eve)) count.opening.push(animal);
+    if (animal.isOnFarmAfter(to) && isHereOn(animal, to)) count.closing.push(animal);
 
     // A move dated before the entry only says which pen the animal arrived in.
-    let wasHere = isHere(animal.penOn(addDays(entry.date, -1)));
+    let wasHere = isHereOn(animal, addDays(entry.date, -1));
     if (wasHere && isWithin(entry.date)) count.arrived.push(animal);
     for (const { date, toPenId } of animal.moves) {
       if (date < entry.date || isHere(toPenId) === wasHere) continue;

@@ -119,6 +119,12 @@ export class HerdAnimal {
     return this.knownLastDate;
   }
 
+  /** True only if its summary says so. Its figures on that day then need no history. */
+  private hasNoRecordAfter(day: Day): boolean {
+    const validFrom = this.summary?.validFrom;
+    return !!validFrom && daysBetween(validFrom, day) >= CLOCK_TOLERANCE_DAYS;
+  }
+
   /** Where two phones each recorded an exit, the earlier. */
   get exit(): Exit | null {
     if (this.summary?.status === 'active') return null;
@@ -228,6 +234,7 @@ export class HerdAnimal {
 
   /** The pen at the end of a day. */
   penOn(day: Day): string {
+    if (this.hasNoRecordAfter(day)) return this.penId;
     let penId = this.record.entryPenId;
     for (const move of this.moves) if (move.date <= day) penId = move.toPenId;
     return penId;
@@ -248,6 +255,7 @@ export class HerdAnimal {
 
   /** The cycle at the end of a day. */
   cycleOn(day: Day): string | null {
+    if (this.hasNoRecordAfter(day)) return this.cycleId;
     const change = this.events('cycleChange')
       .filter(({ date }) => date <= day)
       .at(-1);
@@ -284,9 +292,10 @@ export class HerdAnimal {
     return withdrawalOn(given, day, today);
   }
 
-  /** The last day of the withdrawal in force on a day. For today's lists, it reads no history. */
+  /** The last day of the withdrawal in force on a day. From its last record on, it reads no history. */
   withdrawalUntil(day: Day): Day | null {
-    if (this.exit || day < this.today) return this.withdrawalOn(day)?.until ?? null;
+    const isCurrent = !this.exit && (day >= this.today || this.hasNoRecordAfter(day));
+    if (!isCurrent) return this.withdrawalOn(day)?.until ?? null;
     const until = this.lastWithdrawalEnd;
     return until && until >= day ? until : null;
   }

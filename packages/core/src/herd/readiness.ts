@@ -57,5 +57,5 @@ export function isReady(herd: Herd, animal: HerdAnimal, today: Day): boolean {
 /** Whether a weight, on its own day, met the target of that day's cycle, clear of withdrawal. */
 export function wasReady(herd: Herd, animal: HerdAnimal, { date, kg }: Weight): boolean {
   const targetKg = cycleTargetKg(herd, animal.cycleOn(date));
-  return targetKg !== null && kg >= targetKg && animal.withdrawalOn(date) === null;
+  return targetKg !== null && kg >= targetKg && animal.withdrawalUntil(date) === null;
 }

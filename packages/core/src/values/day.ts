@@ -1,5 +1,7 @@
 import { format, parseISO } from 'date-fns';
 
+import { remembered } from './collections';
+
 /** A calendar day as it was at the farm, `YYYY-MM-DD`. Days compare as text. */
 export type Day = string;
 
@@ -14,9 +16,9 @@ export function dayNumber(day: Day): number {
   return number;
 }
 
-export function dayFromNumber(number: number): Day {
-  return new Date(number * DAY_MS).toISOString().slice(0, 10);
-}
+export const dayFromNumber = remembered((number: number): Day =>
+  new Date(number * DAY_MS).toISOString().slice(0, 10),
+);
 
 export function daysBetween(from: Day, to: Day): number {
   return dayNumber(to) - dayNumber(from);
@@ -37,11 +39,5 @@ export function localDay(instant: number): Day {
   );
 }
 
-const dayLabels = new Map<Day, string>();
-
 /** "14 Mar 2026", which reads one way in every country. */
-export function formatDay(day: Day): string {
-  let label = dayLabels.get(day);
-  if (label === undefined) dayLabels.set(day, (label = format(parseISO(day), 'd MMM yyyy')));
-  return label;
-}
+export const formatDay = remembered((day: Day): string => format(parseISO(day), 'd MMM yyyy'));

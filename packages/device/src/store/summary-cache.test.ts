@@ -63,9 +63,9 @@ function figuresOf(herd: Herd) {
     ...summariseAnimal(animal),
     growth: [animal.growth, animal.recentGain],
     exit: animal.exit,
-    withdrawal: [-10, 0, 10].flatMap((days) => {
+    byDay: [-10, -1, 0, 10].flatMap((days) => {
       const day = addDays(herd.today, days);
-      return [animal.withdrawalUntil(day), animal.withdrawalOn(day)];
+      return [animal.withdrawalUntil(day), animal.withdrawalOn(day), animal.penOn(day)];
     }),
     flags: flagsOf(herd, animal).map(({ kind }) => kind),
   }));
