@@ -58,17 +58,22 @@ export function RankingList({ herd, report, children }: Props): ReactNode {
   const [bottomOnly, setBottomOnly] = useState(false);
   const choices = RANKINGS.filter(({ value }) => value !== 'profit' || hasPrices(herd));
   const by = choices.some(({ value }) => value === chosen) ? chosen : 'adg';
-  const ranking = useMemo(() => (report ? rank(herd, report, by) : []), [herd, report, by]);
-  const shown = bottomOnly ? bottomOf(ranking) : ranking;
-  const rows: Row[] = [FIGURES, ...shown];
+  // The ranking starts below the figures, so it waits until their end is near.
+  const [isNear, setIsNear] = useState(false);
+  const ranking = useMemo(
+    () => (report && isNear ? rank(herd, report, by) : null),
+    [herd, report, by, isNear],
+  );
+  const shown = ranking && bottomOnly ? bottomOf(ranking) : ranking;
+  const rows: Row[] = [FIGURES, ...(shown ?? [])];
   const animals = report?.animals ?? [];
-  const unranked = animals.length - ranking.length;
+  const unranked = ranking ? animals.length - ranking.length : 0;
   const notes = [
     by === 'profit' && 'Proceeds less purchase, feed and other costs.',
     by === 'efficiency' && `In ${EFFICIENCY_UNIT}, an equal-share estimate.`,
     unranked > 0 && `${counted(unranked, 'animal is', 'animals are')} not ranked. ${UNRANKED[by]}`,
     by === 'profit' && !!report?.outcomes.moved && MOVED_ON_NOTE,
-    bottomOnly && shown.length === 0 && 'No animal stands out at the bottom.',
+    bottomOnly && shown?.length === 0 && 'No animal stands out at the bottom.',
   ].filter(Boolean);
   const figures = (
     <Column style={styles.header}>
@@ -104,6 +109,7 @@ export function RankingList({ herd, report, children }: Props): ReactNode {
       keyExtractor={keyOf}
       getItemType={(row) => typeof row}
       maintainVisibleContentPosition={{ disabled: true }}
+      onEndReached={() => setIsNear(true)}
       renderItem={({ item }) =>
         item === FIGURES ? figures : <RankedItem herd={herd} ranked={item} by={by} />
       }

@@ -76,6 +76,8 @@ function WeighDayPage({ date }: { readonly date: Day }): ReactNode {
       <LongList
         data={parts.flatMap((part) => cardsOf(herd, part))}
         keyExtractor={({ key }) => key}
+        // The cards are tall, so a list that guessed their height would draw too many.
+        overrideProps={{ initialDrawBatchSize: 2 }}
         renderItem={({ item: { kind, name, group, isFirst } }) => (
           <>
             {isFirst && <Section title={WEIGH_DAY_PARTS[kind]} />}
