@@ -19,19 +19,16 @@ export function OpenFarm(): ReactNode {
   useEffect(() => watchConnection(address, (online) => sync.setOnline(online)), [address, sync]);
   useEffect(() => {
     const watching = AppState.addEventListener('change', (state) => {
+      device.checkDate();
       sync.setForeground(state === 'active');
       // One more try, in the few seconds that an app has after it is left.
       if (state === 'background' && sync.status.getState().waiting > 0) void sync.syncNow();
     });
     return () => watching.remove();
-  }, [sync]);
+  }, [device, sync]);
   useEffect(() => {
     const timer = setInterval(() => device.checkDate(), MINUTE_MS);
-    const waking = AppState.addEventListener('change', () => device.checkDate());
-    return () => {
-      clearInterval(timer);
-      waking.remove();
-    };
+    return () => clearInterval(timer);
   }, [device]);
   // An Undo on offer must not outlive the farm that it belongs to.
   useEffect(() => hideSnackbar, []);
