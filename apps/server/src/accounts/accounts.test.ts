@@ -115,6 +115,10 @@ describe('a reset code', () => {
 
     for (const demoted of [byHand, byOffer]) {
       expect(await demoted.ok('GET', '/me')).toMatchObject({ role: 'worker' });
+      // So that the app offers none.
+      expect((await owner.pull()).members).toContainEqual(
+        expect.objectContaining({ id: demoted.user.id, wasManager: true }),
+      );
       for (const caller of [peer, owner]) {
         expect((await caller.call('POST', `${demoted.memberPath}/reset-code`)).status).toBe(403);
       }

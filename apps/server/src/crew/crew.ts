@@ -11,7 +11,7 @@ import type { z } from 'zod';
 import { issueCode } from '../accounts/codes';
 import { RequestError } from '../errors';
 import { inTransaction, type Services } from '../services';
-import { holdFarm, listMembers, updateMember, wasManager } from './memberships';
+import { holdFarm, listMembers, updateMember } from './memberships';
 
 export interface MemberAddress {
   readonly farmId: string;
@@ -124,11 +124,6 @@ export function issueResetCode(
     const member = pick(crew, userId);
     const refusal = whyNoResetCode(crew.farm, member);
     if (refusal) throw new RequestError('forbidden', refusal);
-    // Otherwise one manager could demote another, and then take their account.
-    if (await wasManager(services.db, farmId, userId)) {
-      const message = "A former manager's password is reset by whoever runs the server.";
-      throw new RequestError('forbidden', message);
-    }
     const grant = { email: member.email, role: member.role, farm_id: farmId, issued_by: caller.id };
     return issueCode(services, { purpose: 'reset', ...grant });
   });

@@ -73,6 +73,7 @@ export async function listMembers(db: Database, farmId: string): Promise<Member[
     .selectFrom('memberships')
     .innerJoin('users', 'users.id', 'user_id')
     .select(['id', 'email', 'display_name as displayName', 'role', 'removed', 'revision'])
+    .select('was_manager')
     .where('farm_id', '=', farmId)
     .orderBy('email')
     .execute();
@@ -82,7 +83,12 @@ export async function listMembers(db: Database, farmId: string): Promise<Member[
     .where('farm_id', '=', farmId)
     .orderBy('email')
     .execute();
-  return [...rows.map((row) => ({ ...row, removed: row.removed === 1 })), ...absent.map(asAbsent)];
+  const listed = rows.map(({ removed, was_manager, ...row }): Member => ({
+    ...row,
+    removed: removed === 1,
+    ...(was_manager === 1 && { wasManager: true }),
+  }));
+  return [...listed, ...absent.map(asAbsent)];
 }
 
 export async function addMember(
@@ -109,15 +115,6 @@ export async function addMember(
     .returning('user_id')
     .executeTakeFirst();
   if (!added) throw alreadyInAFarm();
-}
-
-export async function wasManager(db: Database, farmId: string, userId: string): Promise<boolean> {
-  const row = await db
-    .selectFrom('memberships')
-    .select('was_manager')
-    .where((where) => where.and({ farm_id: farmId, user_id: userId }))
-    .executeTakeFirst();
-  return row?.was_manager === 1;
 }
 
 /** Stores a member's new role, or their removal. */

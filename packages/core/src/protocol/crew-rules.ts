@@ -14,11 +14,15 @@ export function whyMemberIsProtected(
     : undefined;
 }
 
-/** Whoever holds a reset code can take the account, so none is made for a manager or the owner. */
+/**
+ * Whoever holds a reset code can take the account, so none is made for a manager or the owner. Nor
+ * for a former manager, or one manager could demote another and then take theirs.
+ */
 export function whyNoResetCode(farm: Farm, member: Member): string | undefined {
-  if (member.role !== 'manager' && member.id !== farm.ownerId) return undefined;
-  const whose = member.role === 'manager' ? "A manager's" : "The owner's";
-  return `${whose} password is reset by whoever runs the server.`;
+  const why = (whose: string): string => `${whose} password is reset by whoever runs the server.`;
+  if (member.role === 'manager') return why("A manager's");
+  if (member.id === farm.ownerId) return why("The owner's");
+  return member.wasManager && why("A former manager's");
 }
 
 /** A farm always keeps a manager. */

@@ -36,6 +36,8 @@ export const farm = z.object({ id, name: z.string(), createdAt: z.number(), owne
 export const member = user.extend({
   role,
   removed: z.boolean(),
+  /** Present if they have stepped down or been demoted since they last joined. */
+  wasManager: z.literal(true).optional(),
   /** Rises each time that they join, change role or are removed. 0 where it is not known. */
   revision: z.number().int().min(0).max(1e9).default(0),
 });
