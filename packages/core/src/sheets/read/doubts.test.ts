@@ -182,3 +182,12 @@ it('gathers many like notes into one, with their count', () => {
     'Line 403',
   ]);
 });
+
+it('does not take a row with dotted times for a header that it hardly knows', () => {
+  const sheet =
+    'Beast,Mass,Date,Gate,Crush\n71,300,20/1/2026,10.04.09.250,10.05.11.300\n72,260,20/1/2026,10.06.12.100,10.07.08.900';
+  expect(figuresIn(read(sheet, { tag: '1', 'column Mass': 'weight' }))).toEqual([
+    expect.stringContaining('71 2026-01-20 300'),
+    expect.stringContaining('72 2026-01-20 260'),
+  ]);
+});

@@ -15,7 +15,8 @@ export function isDateDetail(cells: readonly string[]): boolean {
 /** How much a row reads like a header. Dates count only beside a known name: data has them too. */
 export function headerScore(cells: readonly string[]): number {
   const known = cells.filter(roleOf);
-  const dates = known.filter(isDate).length;
+  // A time such as 10.04.09.250 starts like a date, and is no name either.
+  const dates = known.filter((cell) => isDate(cell) || !/[a-z]/i.test(cell)).length;
   const names = known.length - dates;
   return names > 0 && !cells.some(isFigure) ? names * 2 + Math.min(dates, 2) : names;
 }
