@@ -163,6 +163,12 @@ describe('a stated entry', () => {
     ]);
   });
 
+  it('is listed as left out if it has a date and no weight', () => {
+    const preview = read('Tag,Entry date,Date,Weight\n71,20/1/2026,19/2/2026,336');
+    expect(refusalsIn(preview)).toEqual([expect.stringContaining('1: Entry date is left out')]);
+    expect(refusalsIn(read('Tag,Entry date,Weight\n71,20/1/2026,300'))).toEqual([]);
+  });
+
   it('of a later period carries on after a gap, at a weight that the animal could have reached', () => {
     const periods = (kg: number) =>
       read(

@@ -97,6 +97,13 @@ export function describeWeighDays({ weights, days }: Layout): string[] {
   });
 }
 
+/** Whether a column gives the day of a weight, a vaccination or a move. */
+export function datesRecords({ index }: Column, { weights, eventDate }: Layout): boolean {
+  return [eventDate, ...weights.map(({ date }) => date)].some(
+    (source) => source && 'column' in source && source.column === index,
+  );
+}
+
 function parseEach(
   texts: readonly string[],
   parse: (text: string) => WrittenDate | null | undefined,

@@ -7,7 +7,7 @@ import { columnsProblem, settleColumns, sideBySide, type Column } from './column
 import { secondOfDay } from './dates';
 import { doubtColumns } from './doubt-columns';
 import { doubtRows } from './doubt-rows';
-import { describeWeighDays, settleLayout, type Layout } from './layout';
+import { datesRecords, describeWeighDays, settleLayout, type Layout } from './layout';
 import { RowReader } from './row-reader';
 import { RowSorter } from './row-sorter';
 import { describePlace, type RowProblem, type SheetRow } from './sheet-row';
@@ -92,6 +92,12 @@ function readBlock(
   if (interview.isWaiting) return;
 
   reading.weighDays.push(...describeWeighDays(layout));
+  for (const column of columns) {
+    if (column.role !== 'entryDate' || layout.weights.length === 0 || datesRecords(column, layout))
+      continue;
+    const message = `${column.name} is left out, as no entry weight goes with it. A new animal enters on the day of its first weight`;
+    reading.problems.push({ sheet, line: block.line, message });
+  }
   const reader = new RowReader(layout, vaccines, today, reading.problems);
   const sorter = new RowSorter(block, layout);
   const timeColumn = layout.index.time ?? layout.index.date ?? -1;
