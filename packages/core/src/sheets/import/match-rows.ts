@@ -4,7 +4,7 @@ import { remembered } from '../../values/collections';
 import { addDays, formatDay } from '../../values/day';
 import { compareText, tagKey } from '../../values/tag';
 import { Unreadable, type Interview } from '../questions';
-import type { RowProblem, SheetRow } from '../read/sheet-row';
+import type { Place, RowProblem, SheetRow } from '../read/sheet-row';
 import { idForKey } from './ids';
 import { askAboutZeros } from './leading-zeros';
 import { nextExits, whyEnteredTwice, type NextExit } from './shared-tags';
@@ -34,8 +34,11 @@ export function matchRows(
   const nextExit = nextExits(rows);
   const resolveUnknown = unknownTagResolver(herd, interview);
   const matched = new Set<SheetAnimal>();
+  const retags = new Map<SheetAnimal, { tag: string; place: Place }>();
+  const inOrder = [...rows].sort((a, b) => compareText(a.firstDay, b.firstDay));
+  const firstDays = new Map(inOrder.map(({ tag, firstDay }) => [tag, firstDay] as const).reverse());
 
-  for (const row of [...rows].sort((a, b) => compareText(a.firstDay, b.firstDay))) {
+  for (const row of inOrder) {
     const tagged = herdSpellings.get(row.tag)?.flatMap((tag) => tags.withTag(tag)) ?? [];
     const wearings =
       tagged.length > 0 ? [...tagged, ...tags.withTag(row.tag)] : tags.withTag(row.tag);
@@ -54,6 +57,16 @@ export function matchRows(
     else if (!animal.existing) followRetag(animal, row, tags);
     animal.take(row);
     matched.add(animal);
+    if (row.newTag && row.newTag !== retags.get(animal)?.tag) {
+      // A tag that the file has by then is another animal's. Later rows may still have the old one.
+      if ((firstDays.get(row.newTag) ?? '') > row.firstDay)
+        tags.addTag(row.newTag, new Wearing(animal, row.firstDay));
+      retags.set(animal, { tag: row.newTag, place: row.place });
+    }
+  }
+  for (const [animal, { tag, place }] of retags) {
+    const message = `${animal.tag}: Its tag is not changed to ${tag}. Use Retag on its page`;
+    if (tagKey(tag) !== tagKey(animal.tag)) problems.push({ ...place, message });
   }
   return [...matched];
 }

@@ -160,7 +160,7 @@ function settleTag(columns: Column[], block: Block, interview: Interview): Colum
   const tags = columns.filter(({ role }) => role === 'tag');
   const [only] = tags.length > 0 ? tags : columns.filter(({ role }) => role === 'eid');
   const likelihood = ({ role, heading }: Column): number =>
-    role === 'tag' ? 3 : role !== 'ignore' ? 0 : mayBeTag(heading) ? 2 : 1;
+    role === 'tag' || role === 'newTag' ? 3 : role !== 'ignore' ? 0 : mayBeTag(heading) ? 2 : 1;
   const isRivalled =
     only && countsRows(only, block) && columns.some((column) => likelihood(column) === 2);
   const chosen = interview.choose({

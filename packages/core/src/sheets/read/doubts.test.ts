@@ -197,3 +197,18 @@ it('does not take a row with dotted times for a header that it hardly knows', ()
     expect.stringContaining('72 2026-01-20 260'),
   ]);
 });
+
+it('does not join two animals when the new tag of one is the old tag of the other', () => {
+  const sheet = 'Tag,New tag,20/1/2026,19/2/2026\n71,72,300,336\n72,73,260,290';
+  expect(figuresIn(read(sheet))).toEqual(PAIR);
+});
+
+it('keeps the rows under a new tag with their animal, and says that it is not retagged', () => {
+  const preview = read(
+    'Tag,New tag,Date,Weight\n71,905,20/1/2026,300\n72,no,20/1/2026,260\n905,,19/2/2026,336\n72,,19/2/2026,290',
+  );
+  expect(figuresIn(preview)).toEqual(PAIR);
+  expect(refusalsIn(preview)).toEqual([
+    '2: 71: Its tag is not changed to 905. Use Retag on its page',
+  ]);
+});

@@ -7,6 +7,7 @@ export const COLUMN_ROLES = {
   ignore: 'Not imported',
   tag: 'Tag',
   tagPrefix: 'Start of the tag',
+  newTag: 'New tag',
   eid: 'EID',
   date: 'Date',
   time: 'Time of day',
@@ -52,6 +53,9 @@ const VOCABULARY = Object.entries({
       '(?:(?:ear|visual|animal|management|official) ?)?tags?|vid|idv|visual|animal|cattle|calf|steer|heifer|cow|' +
         '(?:brinco|caravana|arete|crotal|chapeta)(?: visual)?|identificacion|identificacao',
     ) + '|id',
+  newTag: numbered(
+    '(?:new|replacement|nuev[oa]|novo) (?:(?:ear ?)?tag|vid|id|brinco|caravana|arete)|(?:brinco|caravana|arete) (?:nuev[oa]|novo)',
+  ),
   entryPen: `(?:entry|first) ${PEN}|${PEN} (?:entrada|ingreso|inicial)`,
   fromPen: `(?:moved )?from(?: ${PEN})?|(?:old|previous) ${PEN}|(?:${PEN} )?(?:origin|origen|origem|anterior|desde)`,
   toPen: `(?:moved? )?to(?: ${PEN})?|(?:new|destination|nuevo|novo) ${PEN}|(?:${PEN} )?(?:destination|destino|para)`,

@@ -56,7 +56,11 @@ export class RowReader {
     const [breed, entryPen] = [this.text('breed', 'breed'), this.text('entryPen', 'pen name')];
     const { tag, eid, key } = identity;
     const [firstDay, sex] = [first.date, this.sex()];
-    return { tag, eid, key, place, facts, firstDay, entry, sex, breed, entryPen };
+    // Such a column may only say yes or no.
+    const newTag = /\d/.test(this.cell('newTag'))
+      ? this.text('newTag', 'new tag', LIMITS.tagLength)
+      : null;
+    return { tag, newTag, eid, key, place, facts, firstDay, entry, sex, breed, entryPen };
   }
 
   private weighings(): { entry: WeighingFact | null; weighings: WeighingFact[] } {

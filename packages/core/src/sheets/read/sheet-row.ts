@@ -61,6 +61,8 @@ export interface Identity {
 /** What one row means, whatever the layout that it came in. */
 export interface SheetRow extends Identity, Pick<Animal, 'sex' | 'breed'> {
   readonly place: Place;
+  /** The tag that it was given in place of its own. */
+  readonly newTag: string | null;
   readonly entryPen: string | null;
   /** At least one, by date. */
   readonly facts: readonly Fact[];
