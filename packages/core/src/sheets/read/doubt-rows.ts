@@ -21,12 +21,16 @@ const CARCASS_SHARE = 0.7;
 /** How far an average, rounded in its own unit, may be from ours. */
 const ROUNDING_KG = 1;
 const MOST_NAMED_PER_SUMMARY = 5;
+/** Where more tags than this read like weights, that is how the farm numbers its animals. */
+const MOST_SWAPPED = 2;
+/** Most weights are within this share of their median. */
+const USUAL_SPREAD = 1 / 3;
 const OPTIONS = [
   { value: 'keep', label: 'Import' },
   { value: 'skip', label: 'Leave out' },
 ];
 
-/** Asks about rows that may be averages or carcasses, and returns those to leave out. */
+/** Asks about rows that may be averages, carcasses or slips, and returns those to leave out. */
 export function doubtRows(
   rows: readonly ReadRow[],
   steps: readonly WeightStep[],
@@ -36,6 +40,7 @@ export function doubtRows(
   const unused = columns.filter(({ role }) => role === 'ignore');
   const doubted = [
     ...statistics(rows),
+    ...swapped(rows),
     ...unused.flatMap((column) => labelled(rows, steps, column)),
   ];
   const leftOut = new Map<ReadRow, RowProblem>();
@@ -73,6 +78,25 @@ function statistics(rows: readonly ReadRow[]): DoubtedRows[] {
     prompt: `${quoted(label)}, on line ${own[0]?.row.place.line}, reads like a summary of other rows. Import it as an animal?`,
     rows: own,
   }));
+}
+
+/** A tag on one row only that reads like the others' weights, beside a weight that does not. */
+function swapped(rows: readonly ReadRow[]): DoubtedRows[] {
+  const figure = (cell = ''): number => Number(cell.replace(',', '.'));
+  // As written, since a tag has no unit.
+  const weightOf = ({ row, cells }: ReadRow): number =>
+    figure(cells[weighingsOf(row)[0]?.column ?? -1]);
+  const middle = median(rows.map(weightOf).filter(Boolean)) ?? 0;
+  const isUsual = (weight: number): boolean => Math.abs(weight - middle) < middle * USUAL_SPREAD;
+  const alike = rows.filter(({ row }) => isUsual(figure(row.tag)));
+  if (alike.length > MOST_SWAPPED || alike.length * 2 >= rows.length) return [];
+  return alike.flatMap((read) => {
+    const [{ tag, place }, weight] = [read.row, weightOf(read)];
+    const isRepeated = alike.some((other) => other !== read && other.row.tag === tag);
+    if (!weight || isUsual(weight) || isRepeated) return [];
+    const prompt = `Line ${place.line} has tag ${tag} and weight ${weight}, which may have changed places. Import it as it is?`;
+    return { label: tag, prompt, rows: [read] };
+  });
 }
 
 /** By day: the least, greatest, mean and median of its weights. */

@@ -74,6 +74,11 @@ describe('asks, and its answers give the figures', () => {
       { 'rows Hook': 'skip' },
     ],
     [
+      'a tag and a weight that have changed places',
+      'Tag,Date,Weight\n71,20/1/2026,300\n72,20/1/2026,260\n318,4/2/2026,71\n71,19/2/2026,336\n72,19/2/2026,290',
+      { 'rows 318': 'skip' },
+    ],
+    [
       'a date that is written once',
       'Date,Tag,Weight\n20/1/2026,71,300\n,72,260\n19/2/2026,71,336\n,72,290',
       { 'blanks Date': 'above' },
@@ -140,6 +145,12 @@ describe('asks nothing', () => {
     const sheet =
       'Tag,Visit,Note,Date,Weight\n71,VIS1001,Hard calving,20/1/2026,300\n71,VIS1002,Hard calving,19/2/2026,36';
     expect(asked(sheet)).toEqual([]);
+  });
+
+  it('about a light calf, where tags run in the range of the weights', () => {
+    expect(
+      asked('Tag,20/1/2026\n71,300\n72,290\n73,310\n74,305\n301,295\n302,315\n303,120'),
+    ).toEqual([]);
   });
 
   it('about a previous weighing that has its date', () => {
