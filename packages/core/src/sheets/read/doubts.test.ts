@@ -223,3 +223,13 @@ it('keeps the rows under a new tag with their animal, and says that it is not re
     '2: 71: Its tag is not changed to 905. Use Retag on its page',
   ]);
 });
+
+it.each(['idem', 'Ídem', 'ditto', '"', '""""', "''", '〃'])(
+  'reads %s as the cell above',
+  (mark) => {
+    const { changes } = read(
+      `Tag\tDate\tWeight\tPen\n71\t20/1/2026\t300\tEast\n72\t20/1/2026\t260\t${mark}\n73\t${mark}\t280\t${mark}`,
+    );
+    expect(changes.map(({ entryPen }) => entryPen.name)).toEqual(['East', 'East', 'East']);
+  },
+);

@@ -15,11 +15,12 @@ import {
 } from './headings';
 import { readSheet, type Reading } from './read-sheet';
 import type { SheetRow } from './sheet-row';
+import { withoutDittos } from './written-once';
 
 /** What the rows of a file mean. The reading is complete only once every question has an answer. */
 export function readTables(tables: readonly Table[], interview: Interview, today: Day): Reading {
   const sheets = tables
-    .map(({ name, rows }) => ({ name, blocks: splitIntoBlocks(rows) }))
+    .map(({ name, rows }) => ({ name, blocks: splitIntoBlocks(rows).map(withoutDittos) }))
     .filter(({ blocks }) => blocks.length > 0);
   if (sheets.length === 0) {
     const isEmpty = tables.every(({ rows }) => rows.length === 0);

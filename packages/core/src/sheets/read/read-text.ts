@@ -18,6 +18,8 @@ const MOST_LINES = 1_100_000;
 const CODE_FENCE = /^```\w*$/gm;
 /** How CSV files keep a cell as text: `'=1+1` and `="0042"`. */
 const KEPT_AS_TEXT = /^'(?='*[=+\-@])|^="(.*)"$/;
+/** A ditto mark is pasted bare, and two of them would quote the row between. */
+const BARE_DITTO = /\t"(?=\t|$)/gm;
 
 /** The rows of CSV, TSV or pasted cells. */
 export function readText(input: string): Table {
@@ -27,7 +29,7 @@ export function readText(input: string): Table {
   const rows: TableRow[] = [];
   let [line, width] = [1, 0];
 
-  Papa.parse<string[]>(text, {
+  Papa.parse<string[]>(delimiter === '\t' ? text.replace(BARE_DITTO, '\t〃') : text, {
     delimiter,
     // Left to find the line end for itself, papaparse is quadratic under Hermes.
     newline: '\n',

@@ -1,7 +1,28 @@
 import type { Interview } from '../questions';
 import type { TableRow } from '../table';
 import type { Block } from './blocks';
+import { isOwnExport } from './columns';
 import type { Layout } from './layout';
+
+const DITTO = /^(?:[ií]dem\.?|ditto|same(?: as above)?|-?(?:["“”„〃]|''|’’)-?)$/i;
+
+/** The block, with each "idem" or ditto mark replaced by the cell above it. */
+export function withoutDittos(block: Block): Block {
+  if (isOwnExport(block)) return block;
+  const isDitto = (cell: string): boolean => DITTO.test(cell);
+  let above: readonly string[] = [];
+  const body = block.body.map((row) => {
+    const filled = row.cells.some(isDitto)
+      ? {
+          ...row,
+          cells: row.cells.map((cell, column) => (isDitto(cell) ? (above[column] ?? '') : cell)),
+        }
+      : row;
+    above = filled.cells;
+    return filled;
+  });
+  return { ...block, body };
+}
 
 /** The block's rows, with a date, tag or pen that is written once, or merged, copied down. */
 export function fillWrittenOnce(
