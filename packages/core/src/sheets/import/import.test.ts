@@ -373,7 +373,7 @@ describe('vaccinations, moves and exits', () => {
     const sheet = 'Tag,Date,To pen\n007,2026-02-01,west\n8,2026-02-01,West\n8,2026-02-02,Shut';
     expect(refusalsIn(look(sheet))).toEqual([
       '3: 8: It was already in West on 1 Feb 2026',
-      '4: 8: Pen Shut is archived. Restore it, or name another',
+      '4: 8: Shut is archived. Restore it, or name another',
     ]);
     load(sheet);
     expect(penOf('007')).toBe('West');

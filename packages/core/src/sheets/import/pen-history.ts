@@ -1,5 +1,6 @@
 import type { HerdAnimal } from '../../herd/herd-animal';
 import { formatDay, type Day } from '../../values/day';
+import { penLabel } from '../../values/pen-label';
 import type { MovementFact, Place } from '../read/sheet-row';
 import type { NewFact } from './new-fact';
 import { penKey, type PenIndex, type SheetPen } from './pen-index';
@@ -14,7 +15,7 @@ export interface SheetMove {
 export type Refuse = (place: Place, message: string) => void;
 
 export function archivedPen({ name }: SheetPen): string {
-  return `Pen ${name} is archived. Restore it, or name another`;
+  return `${penLabel(name)} is archived. Restore it, or name another`;
 }
 
 /** The pen that a new animal entered in, if the file says. */
