@@ -19,6 +19,9 @@ function asRefusal(error: FastifyError, request: FastifyRequest): RequestError |
   if (error.statusCode === 415) {
     return new RequestError('invalid', 'Send the body as application/json', 'body');
   }
+  if (error.code === 'ERR_STREAM_PREMATURE_CLOSE') {
+    return new RequestError('unavailable', 'The request was cut off. Send it again');
+  }
   return (error.statusCode ?? 500) < 500 ? new RequestError('invalid', error.message) : undefined;
 }
 
