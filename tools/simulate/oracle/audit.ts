@@ -87,9 +87,14 @@ function lacksGround(evidence: Evidence, { records }: ListedChange): boolean {
     typeof id === 'string' && evidence.touchesOf(id).length > 0 && !evidence.stored.has(id);
   return records.some(({ record, removed }) => {
     if (!record) return true;
-    const others = contentOf(record).flatMap(([, value]) => (own.has(value) ? [] : [value]));
+    const others = valuesIn(contentOf(record)).filter((value) => !own.has(value));
     return ((removed || isEdited(record)) && isMissing(record.id)) || others.some(isMissing);
   });
+}
+
+/** At any depth, as a diet names its ingredients in a list. */
+function valuesIn(value: unknown): unknown[] {
+  return value instanceof Object ? Object.values(value).flatMap(valuesIn) : [value];
 }
 
 /**
