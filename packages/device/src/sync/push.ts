@@ -68,7 +68,10 @@ export class Pusher {
         .slice(taken, (taken += change.ops.length))
         .find(({ status }) => status !== STATUS.accepted);
       if (!refusal) this.receipts.set(id, { change, epoch, latest });
-      else {
+      else if (refusal.status === STATUS.superseded && cursor < latest && this.isOnlyCopy(change)) {
+        // It stays in view until a pull has brought the version that won, and is then refused again.
+        this.heldAt.set(id, cursor);
+      } else {
         if (refusal.status === STATUS.waiting) this.heldAt.set(id, cursor);
         const revised = this.refused(change, refusal);
         if (revised !== change) revisions.set(id, revised);
@@ -109,6 +112,10 @@ export class Pusher {
         ]),
       ),
     );
+  }
+
+  private isOnlyCopy({ ops: [{ offer, entity, recordId }] }: Change): boolean {
+    return !!offer && !this.replica.store.records.get(entity, recordId);
   }
 
   private refused(change: Change, { status, message, field }: OperationResult): Change | null {

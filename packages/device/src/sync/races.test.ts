@@ -45,9 +45,10 @@ const removeLatest = (phone: TestPhone) =>
 
 /** Bob on a phone whose pulls, once `limit.pages` is set, bring that many records and then fail. */
 async function bobOnWeakSignal() {
-  const limit = { pages: Infinity };
+  const limit = { pages: Infinity, mayPush: true };
   const phone = crew.phone(bob.email, (endpoint) => async (request) => {
     const send = connectInMemory(crew.backend)(endpoint);
+    if (request.path === '/sync/push' && !limit.mayPush) throw noAnswer('unreachable');
     if (!request.query || limit.pages === Infinity) return send(request);
     if (limit.pages-- <= 0) throw noAnswer('unreachable');
     return send({ ...request, query: { ...request.query, limit: 1 } });
@@ -232,6 +233,30 @@ describe('a pull that is cut short', () => {
 });
 
 describe('after a restore', () => {
+  it('keeps showing a record whose offer lost, until the version that won has arrived', async () => {
+    const { phone, limit } = await bobOnWeakSignal();
+    const restore = crew.backend.backUp();
+    await ann.addAnimal('B-002');
+    await syncInTurn(ann, phone);
+    const setBreed = (one: TestPhone, breed: string) =>
+      save(one, (context) => [edit(context, 'animal', one.animal('B-002').record, { breed })]);
+    await setBreed(phone, 'Hereford');
+    await phone.sync();
+    await setBreed(ann, 'Angus');
+    restore();
+    limit.mayPush = false;
+    await phone.sync();
+    await ann.sync();
+
+    Object.assign(limit, { mayPush: true, pages: 0 });
+    await phone.sync();
+    expect(phone.animal('B-002').record.breed).toBe('Hereford');
+    limit.pages = Infinity;
+    await phone.sync();
+    expect(phone.animal('B-002').record.breed).toBe('Angus');
+    expect(listed(phone)).toEqual([expect.stringMatching(/^superseded: .*Hereford/)]);
+  });
+
   it('brings back the undoing of a removal, and a correction that followed it', async () => {
     const removal = await removeLatest(ann);
     await ann.sync();
