@@ -178,6 +178,24 @@ test('200 head go through by keyboard, offline, with a restart halfway', async (
   }
 });
 
+test('a message moves no key of the keypad', async ({ farm, openPhone }) => {
+  await farm.add('pen', { name: 'Empty' });
+  await stock(farm, 2);
+  const page = await openChute(await openPhone(farm.manager));
+  await expect(page.getByTestId('still-to-do')).toContainText('2 still to do in Pen 1');
+  await enter(page, '100', '350');
+  const before = await button(page, '4').boundingBox();
+  await button(page, /^100.*350 kg/).click();
+  await button(page, /^Weighed 350 kg/).click();
+  await button(page, 'Yesterday').click();
+  await button(page, 'Save').click();
+  await expect(button(page, 'Save')).toBeHidden();
+  await button(page, 'Back').click();
+  await expect(button(page, '4')).toBeVisible();
+  await expect(page.getByTestId('snackbar')).toBeVisible();
+  expect(await button(page, '4').boundingBox()).toEqual(before);
+});
+
 for (const by of ['keypad', 'reader'] as const) {
   test(`200 head are received and later sorted three ways, offline, by ${by}`, async ({
     farm,

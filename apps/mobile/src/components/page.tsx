@@ -20,8 +20,8 @@ interface Props {
   readonly actions?: ReactNode;
   /** False for a page whose list scrolls itself. Its body then has side padding only. */
   readonly scroll?: boolean;
-  /** For a page beside another, which is the one that shows the snackbar. */
-  readonly aside?: boolean;
+  /** For a page that places its own `SnackbarOutlet`, or is beside another page. */
+  readonly noSnackbar?: boolean;
   /** Stays in view, above the keyboard. */
   readonly footer?: ReactNode;
   readonly children?: ReactNode;
@@ -55,7 +55,7 @@ export function Page(props: Props): ReactNode {
       ) : (
         <View style={styles.fixed}>{children}</View>
       )}
-      {!props.aside && <SnackbarOutlet />}
+      {!props.noSnackbar && <SnackbarOutlet />}
       {!!footer && <View style={styles.footer}>{footer}</View>}
     </View>
   );

@@ -3,7 +3,7 @@ import { describeJobs, isSetUp } from '@tallybook/core';
 import { useEffect, useRef, useState, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
-import { IconButton, Page } from '@/components';
+import { IconButton, Page, SnackbarOutlet } from '@/components';
 import { HardwareKeys } from '@/platform/hardware-keys';
 import { useLiveHerd, useStayAwake } from '@/state';
 import { space } from '@/theme';
@@ -85,6 +85,7 @@ function ChutePage(): ReactNode {
           </>
         }
         scroll={false}
+        noSnackbar
       >
         <ChangedDateBand />
         <ScrollView
@@ -101,6 +102,8 @@ function ChutePage(): ReactNode {
           <LastSave />
           <DaysWork />
         </ScrollView>
+        {/* Above the keypad, whose keys must never move. */}
+        <SnackbarOutlet />
         <KeypadOrButton />
         {choosesDate && <DateSheet onClose={() => setChoosesDate(false)} />}
       </Page>

@@ -17,17 +17,22 @@ const TAGS_SHOWN = 12;
 /** Split over two lines, B-010 would read as another tag. */
 const unbroken = (tag: string): string => tag.replace(/-/g, '-\u2060').replace(/ /g, '\u00a0');
 
+function firstPenInUse({ openPens, activeAnimals }: Herd): string | undefined {
+  const inUse = new Set(activeAnimals.map(({ penId }) => penId));
+  return openPens.find(({ id }) => inUse.has(id))?.id;
+}
+
 /** Who in the pen has not been through yet. It follows the pen of this phone's last animal. */
 export function StillToDo({ herd, day, followedPenId }: Props): ReactNode {
   const chute = useChute();
   const setup = useChuteState((state) => state.setup);
   const [sheet, setSheet] = useState<'pens' | 'animals' | null>(null);
-  const penId = followedPenId ?? herd.openPens[0]?.id;
+  const penId = followedPenId ?? firstPenInUse(herd);
   const waiting = useMemo(
     () => (penId === undefined ? [] : stillToDo(herd, penId, day, passForm(setup, day, ''))),
     [herd, penId, day, setup],
   );
-  if (penId === undefined || herd.animals.length === 0) return null;
+  if (penId === undefined) return null;
 
   const pen = herd.nameOf('pen', penId);
   const tags = waiting.slice(0, TAGS_SHOWN).map(({ tag }) => tag);

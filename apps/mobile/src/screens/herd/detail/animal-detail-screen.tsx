@@ -39,7 +39,7 @@ export function AnimalPage({ animalId, onClose }: Props): ReactNode {
   return (
     <Page
       back={!onClose}
-      aside={!!onClose}
+      noSnackbar={!!onClose}
       title={animal.tag}
       subtitle={subtitle}
       actions={
