@@ -57,7 +57,11 @@ async function runCommand(
     void askAManager();
     return null;
   }
-  for (const question of [...(options.ask ? [options.ask] : []), ...plan.confirmations]) {
+  const checks = plan.confirmations.map((one) => ({
+    ...one,
+    danger: one.code === 'saleInWithdrawal' || one.code === 'withdrawalsUnknown',
+  }));
+  for (const question of [...(options.ask ? [options.ask] : []), ...checks]) {
     buzz('warning');
     if (!(await confirm(question))) return null;
   }
