@@ -23,7 +23,7 @@ function result(label: string, amount: Figure, more: Pick<Reading, 'note' | 'cau
   }));
 }
 
-function flatteredBy(herd: Herd, { gaps }: Profit): string | undefined {
+export function flatteredBy(herd: Herd, { gaps }: Profit): string | undefined {
   return unfedCaution(allocationOf(herd).countUnfedDays(gaps));
 }
 

@@ -2,6 +2,7 @@ import { describe, expect, it } from 'vitest';
 
 import { saveCycle } from '../commands/cycles';
 import { setLoadAmount, type LoadAmountForm } from '../commands/load-amount';
+import { herdListTable } from '../sheets/export/herd-tables';
 import { problemsIn, TestFarm, TestFeed } from '../testing';
 import { formatMoney } from '../values/money';
 import { closeoutPage } from './load-closeout';
@@ -49,6 +50,18 @@ function lot(feedPrice: number | null = 0.5) {
 }
 
 describe("an animal's profit", () => {
+  it('is exported with a caution if days went unfed', () => {
+    const { farm, ids, priceAll } = lot();
+    priceAll();
+    farm.add('weighing', { animalId: ids.fed, date: jan(25), kg: 290 });
+    const source = { herd: farm.herd, today: farm.today, memberName: () => '' };
+    const { headings, row } = herdListTable(source);
+    expect([0, 3].map((place) => row(place)[headings.indexOf('About the profit')])).toEqual([
+      null,
+      'Estimate. 3 days with animals but no feeding, so it looks better than it is',
+    ]);
+  });
+
   it('is its share of the sale, less purchase, all its feed and other costs', () => {
     const { priceAll, of } = lot();
     priceAll();

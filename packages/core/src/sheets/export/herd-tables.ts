@@ -5,6 +5,7 @@ import { loadOf } from '../../herd/loads';
 import { finishDateOf, weightToday } from '../../herd/readiness';
 import { isKnown } from '../../reports/figure';
 import { hasPrices, profitOf } from '../../reports/profit';
+import { flatteredBy } from '../../reports/profit-readings';
 import type { Day } from '../../values/day';
 import { round } from '../../values/number';
 import { dayCell, tabulate, type ExportColumns, type ExportTable } from './export-table';
@@ -80,9 +81,10 @@ function moneyColumns(herd: Herd): ExportColumns<HerdAnimal> {
     Profit: money('profit'),
     'Break-even per kg': money('breakEven'),
     'About the profit': (animal) => {
-      const { profit, isEstimate } = profitOf(herd, animal);
-      if (!isKnown(profit)) return profit.reason;
-      return isEstimate ? 'Estimate' : null;
+      const lines = profitOf(herd, animal);
+      if (!isKnown(lines.profit)) return lines.profit.reason;
+      const notes = [lines.isEstimate && 'Estimate', flatteredBy(herd, lines)];
+      return notes.filter(Boolean).join('. ') || null;
     },
   };
 }
