@@ -1,5 +1,6 @@
 import { describe, expect, it } from 'vitest';
 
+import { explainFlag, flagsOf } from '../herd/flags';
 import { TestFarm } from '../testing';
 import { assignToCycle } from './assign-to-cycle';
 import { closeCycle, remainingInCycle, reopenCycle, saveCycle } from './cycles';
@@ -39,6 +40,18 @@ describe('opening a cycle', () => {
 });
 
 describe('assigning animals', () => {
+  it('flags one that another phone put in a closed cycle, until it is taken out', () => {
+    const farm = new TestFarm();
+    const entryCycleId = open(farm, 'Winter');
+    farm.save(closeCycle(farm.context, entryCycleId));
+    const late = farm.addAnimal('301', { [farm.today]: 300 }, { entryCycleId });
+    const flags = () =>
+      flagsOf(farm.herd, farm.herd.animal(late)!).map((flag) => explainFlag(farm.herd, flag));
+    expect(flags()).toEqual(['301 is still in Winter, which was closed.']);
+    farm.save(assign(farm, null, late));
+    expect(flags()).toEqual([]);
+  });
+
   it('dates a first cycle from its start or the entry, and a change of cycle today', () => {
     const farm = new TestFarm();
     const [winter, spring] = [open(farm, 'Winter'), open(farm, 'Spring')];

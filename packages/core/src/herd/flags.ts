@@ -1,4 +1,5 @@
 import { ANIMAL_EVENTS } from '../records/entities';
+import type { Cycle } from '../records/schemas';
 import { rememberedWeakly } from '../values/collections';
 import { formatDay } from '../values/day';
 import { counted } from '../values/number';
@@ -15,6 +16,7 @@ export type Flag = { readonly animal: HerdAnimal } & (
   | { readonly kind: 'duplicateTag' | 'duplicateEid'; readonly twin: HerdAnimal }
   | { readonly kind: 'saleInWithdrawal'; readonly withdrawal: Withdrawal }
   | { readonly kind: 'createdByMistake' | 'afterDeletion' | 'deletedPen' | 'noWeight' }
+  | { readonly kind: 'endedCycle'; readonly cycle: Cycle }
   | { readonly kind: 'afterExit' | 'datedAhead'; readonly events: readonly AnimalEvent[] }
 );
 
@@ -25,6 +27,7 @@ export const FLAG_TITLES: Readonly<Record<Flag['kind'], string>> = {
   createdByMistake: 'Created by mistake',
   afterDeletion: 'Deleted, with new records',
   deletedPen: 'Its pen was deleted',
+  endedCycle: 'Its cycle is over',
   noWeight: 'No weight',
   afterExit: 'Record after exit',
   datedAhead: 'Date in the future',
@@ -45,7 +48,7 @@ export function pageFlagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
   if (animal.record.deleted)
     return hasUnseenRecords(animal) ? [{ kind: 'afterDeletion', animal }] : NO_FLAGS;
   const recorded = animal.summary?.flagged === false ? NO_FLAGS : recordFlags(animal);
-  const left = leftByUndo(herd, animal);
+  const left = leftBehind(herd, animal);
   const own = left.length > 0 ? [...left, ...recorded] : recorded;
   const tagTwin = herd.duplicateOf(animal) ?? tagTwinsOf(herd, animal)[0];
   const eidTwin = eidTwinsOf(herd, animal).find(({ id }) => id !== tagTwin?.id);
@@ -57,10 +60,16 @@ export function pageFlagsOf(herd: Herd, animal: HerdAnimal): readonly Flag[] {
   ];
 }
 
-/** Undoing an import can take a kept animal's weights, or a pen that it has since been moved to. */
-function leftByUndo({ records }: Herd, animal: HerdAnimal): Flag[] {
+/**
+ * Undoing an import can take a kept animal's weights, or a pen that it has since been moved to. A
+ * cycle can be closed while a phone with no signal adds to it.
+ */
+function leftBehind({ records }: Herd, animal: HerdAnimal): Flag[] {
   const flags: Flag[] = [];
   if (records.get('pen', animal.penId)?.deleted) flags.push({ kind: 'deletedPen', animal });
+  const cycle = animal.status === 'active' && records.get('cycle', animal.cycleId ?? '');
+  if (cycle && records.complete && (cycle.deleted || cycle.status === 'closed'))
+    flags.push({ kind: 'endedCycle', animal, cycle });
   const isUnweighed = !animal.entry && animal.record.importId !== null;
   if (isUnweighed && records.complete && currentEvents(animal.history('weighing')).length === 0)
     flags.push({ kind: 'noWeight', animal });
@@ -129,6 +138,8 @@ export function explainFlag(herd: Herd, flag: Flag): string {
       return `${tag} was deleted by someone who had not seen all its records, which no figure counts.`;
     case 'deletedPen':
       return `${tag} is in ${herd.nameOf('pen', flag.animal.penId)}, which went when its import was undone.`;
+    case 'endedCycle':
+      return `${tag} is still in ${flag.cycle.name}, which was ${flag.cycle.deleted ? 'deleted' : 'closed'}.`;
     case 'noWeight':
       return `${tag} has had no weight since its import was undone.`;
     case 'afterExit':

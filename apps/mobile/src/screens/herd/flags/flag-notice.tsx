@@ -15,6 +15,7 @@ const ADVICE: Readonly<Record<Flag['kind'], string>> = {
   createdByMistake: 'A manager can delete it, or keep it if it is a real animal.',
   afterDeletion: 'Restore it, and merge it if it has been added again. Or leave it deleted.',
   deletedPen: 'Bring the pen back, or move the animal.',
+  endedCycle: 'Put it in another cycle, or in none.',
   noWeight: 'Weigh it, or import its weights again.',
   afterExit: 'Correct or remove it in the timeline, or correct the exit.',
   datedAhead: 'Correct the date in the timeline, and check the clock of the phone that saved it.',
@@ -70,6 +71,12 @@ export function FlagNotice({ flag }: { readonly flag: Flag }): ReactNode {
         />
       )}
       {flag.kind === 'deletedPen' && <RestorePenButton penId={penId} />}
+      {flag.kind === 'endedCycle' && (
+        <PillButton
+          label="Choose its cycle"
+          onPress={() => navigate('ChangeCycle', { animalIds: [animalId] })}
+        />
+      )}
       {flag.kind === 'saleInWithdrawal' && (
         <CommandButton
           label="Mark as seen"
