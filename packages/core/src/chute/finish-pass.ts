@@ -92,7 +92,8 @@ function planPass(
     return receiveAnimal(context, { ...arrival, ...form, tag, kg, eid: eid ?? '' });
   }
   const { replacesWeight, skipsRepeats } = answers;
-  const pass = { ...form, eid: eid ?? undefined, replacesWeight, skipsRepeats };
+  const replacedMove = replacesWeight ? sorted?.earlierMove : undefined;
+  const pass = { ...form, eid: eid ?? undefined, replacesWeight, replacedMove, skipsRepeats };
   return recordPass(context, animalId, pass);
 }
 

@@ -343,6 +343,32 @@ describe('sorting', () => {
     expect([penOf('409'), chute.state.last?.destination]).toEqual(['Pen 1', 'Pen 1']);
   });
 
+  it('keeps no move of a weight that is replaced, until that is undone', () => {
+    const { farm, chute, animal } = setUpSort();
+    const movesOf = (tag: string) =>
+      animal(tag).moves.map(({ toPenId }) => farm.herd.nameOf('pen', toPenId));
+    chute.enter('409', '430', '409', '360', 'y', '403', '425', '403', '345', 'y');
+    expect(['409', '403'].map(movesOf)).toEqual([[], ['Sick']]);
+    chute.send({ type: 'undo' });
+    expect(movesOf('403')).toEqual(['Heavy']);
+  });
+
+  it('tallies an animal where it was sent, though another weight follows', () => {
+    const { farm, chute, sort, animal } = setUpSort();
+    chute.enter('409', '410', '403', '380');
+    for (const [tag, kg] of [
+      ['409', 390],
+      ['403', 405],
+    ] as const)
+      farm.add('weighing', { animalId: animal(tag).id, date: farm.today, kg, byUserId: 'other' });
+    const tallies = tallyBands(farm.herd, sort, daysWork(farm.herd, farm.today).visits, 'manager');
+    expect(tallies.map(({ destination, totalKg }) => [destination, totalKg])).toEqual([
+      ['Stay', 405],
+      ['Heavy', 390],
+      ['Sick', 0],
+    ]);
+  });
+
   it('names no destination for the first digits of a weight', () => {
     const { farm, chute, animal } = setUpSort();
     const destination = (kg: string) =>

@@ -6,6 +6,7 @@ import { isLoss, recentGainOf } from '../herd/growth';
 import type { Herd } from '../herd/herd';
 import type { HerdAnimal } from '../herd/herd-animal';
 import { liveWeight } from '../records/fields';
+import type { Movement, Weighing } from '../records/schemas';
 import type { Day } from '../values/day';
 import { formatKg } from '../values/number';
 import type { Visit } from './days-work';
@@ -59,6 +60,8 @@ export interface Sorted {
   readonly label: string;
   /** Null if the animal is where it belongs. */
   readonly toPenId: string | null;
+  /** The move that an earlier weight made, if the animal has not been moved since. */
+  readonly earlierMove: Movement | undefined;
 }
 
 /** Where an animal goes at this weight. A new animal is undefined. */
@@ -69,16 +72,21 @@ export function sortAnimal(
   day: Day,
   kg: number,
 ): Sorted {
-  const band = [...rule.bands, rule.losing][bandOf(rule, animal, day, kg)];
+  const band = targetsOf(rule)[bandOf(rule, animal, day, kg)];
   // One that is weighed again stays where it came from, not where its first weight sent it.
-  const sent = animal
-    ?.events('movement')
-    .find((move) => move.date === day && move.updatedAt >= rule.madeAt);
+  const [sent, later] = animal ? movesUnder(rule, animal, day) : [];
   const penId = band?.penId ?? sent?.fromPenId ?? null;
   return {
     label: penId === null ? 'Stay' : herd.nameOf('pen', penId),
     toPenId: penId === animal?.penOn(day) ? null : penId,
+    earlierMove: later ? undefined : sent,
   };
+}
+
+function movesUnder({ madeAt }: SortRule, animal: HerdAnimal, day: Day): Movement[] {
+  return animal
+    .events('movement')
+    .filter(({ date, updatedAt }) => date === day && updatedAt >= madeAt);
 }
 
 /** The place of its band. Animals that are losing weight come after the last. */
@@ -99,29 +107,42 @@ export interface BandTally {
   readonly totalKg: number;
 }
 
-/** What one user has weighed into each band since the rule was made. */
+/** What one user has sorted into each band since the rule was made. */
 export function tallyBands(
   herd: Herd,
   rule: SortRule,
   visits: readonly Visit[],
   userId: string,
 ): BandTally[] {
-  const tallies = [...rule.bands, ...(rule.losing ? [rule.losing] : [])].map(
-    ({ penId }, place) => ({
-      range: describeBand(rule, place),
-      destination: penId === null ? 'Stay' : herd.nameOf('pen', penId),
-      head: 0,
-      totalKg: 0,
-    }),
-  );
+  const tallies = targetsOf(rule).map(({ penId }, place) => ({
+    range: describeBand(rule, place),
+    destination: penId === null ? 'Stay' : herd.nameOf('pen', penId),
+    head: 0,
+    totalKg: 0,
+  }));
   for (const { animal, weighing } of visits) {
-    if (weighing?.byUserId !== userId || weighing.updatedAt < rule.madeAt) continue;
-    const tally = tallies[bandOf(rule, animal, weighing.date, weighing.kg)];
+    const isOfSort = ({ date, byUserId, updatedAt }: Weighing): boolean =>
+      date === weighing?.date && byUserId === userId && updatedAt >= rule.madeAt;
+    if (!weighing || !animal.events('weighing').some(isOfSort)) continue;
+    const tally = tallies[bandHolding(rule, animal, weighing)];
     if (!tally) continue;
     tally.head += 1;
     tally.totalKg += weighing.kg;
   }
   return tallies;
+}
+
+/** A weight that is corrected later moves no animal, so its pen counts before its weight. */
+function bandHolding(rule: SortRule, animal: HerdAnimal, { date, kg }: Weighing): number {
+  const pen = animal.penOn(date);
+  const cameFrom = movesUnder(rule, animal, date)[0]?.fromPenId ?? pen;
+  const pens = targetsOf(rule).map(({ penId }) => penId ?? cameFrom);
+  const byWeight = bandOf(rule, animal, date, kg);
+  return pens[byWeight] === pen || !pens.includes(pen) ? byWeight : pens.indexOf(pen);
+}
+
+function targetsOf({ bands, losing }: SortRule): z.output<typeof target>[] {
+  return losing ? [...bands, losing] : bands;
 }
 
 function describeBand({ bands }: SortRule, place: number): string {

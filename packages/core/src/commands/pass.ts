@@ -1,11 +1,12 @@
 import type { HerdAnimal } from '../herd/herd-animal';
-import type { Pen } from '../records/schemas';
+import { mayAmend } from '../protocol/permissions';
+import type { Movement, Pen } from '../records/schemas';
 import { formatDay, type Day } from '../values/day';
 import { scansEnding } from '../values/tag';
 import { exitedMessage, readAnimal, readOpenPen } from './animal-guards';
 import { draftNewAnimal, type NewAnimalForm } from './animals';
 import type { CommandContext } from './context';
-import { asBulkAction, correct, create, type Draft } from './drafts';
+import { asBulkAction, correct, create, remove, type Draft } from './drafts';
 import { FormReader } from './form-reader';
 import { confirmSharedTotal, hasGrownSinceEdit } from './join-load';
 import { checkMove, checkRepeat, checkWeight, hasHad, weighingOn } from './pass-guards';
@@ -30,6 +31,8 @@ export interface PassForm extends SharedJobs {
   readonly eid?: string;
   /** The weight corrects that day's, and is not added beside it. */
   readonly replacesWeight?: boolean;
+  /** A move that the wrong weight made. A new one corrects it, and is not added after it. */
+  readonly replacedMove?: Movement;
   /** Leaves out, unasked, a vaccine that it had that day and a move to the pen that it is in. */
   readonly skipsRepeats?: boolean;
 }
@@ -108,7 +111,9 @@ function planPasses(context: CommandContext, animalIds: readonly string[], form:
       ...(form.eid === undefined ? [] : draftEid(context, reader, animal, form.eid)),
       ...(weighings[place] ?? []),
       // A vaccine's problems are already filed under its own fields.
-      ...(reader.problems.length > 0 ? [] : draftJobs(context, passing, { products: due, pen })),
+      ...(reader.problems.length > 0
+        ? []
+        : draftJobs(context, passing, { products: due, pen }, form.replacedMove)),
     ];
   });
   return reader.plan(asBulkAction(context, passes));
@@ -174,6 +179,7 @@ function draftJobs(
   context: CommandContext,
   { animalId, date, kg, penId }: Passing,
   { products, pen }: ReadJobs,
+  replacedMove?: Movement,
 ): Draft[] {
   const drafts = products.map(({ perKg, ...dose }) => {
     const byWeight = perKg !== null && {
@@ -183,8 +189,10 @@ function draftJobs(
     };
     return create(context, 'vaccination', { animalId, date, ...dose, ...byWeight });
   });
-  if (pen && pen.id !== penId) {
+  if (!pen || pen.id === penId) return drafts;
+  if (!replacedMove || !mayAmend(context.actor, replacedMove)) {
     drafts.push(create(context, 'movement', { animalId, date, fromPenId: penId, toPenId: pen.id }));
-  }
+  } else if (pen.id === replacedMove.fromPenId) drafts.push(remove('movement', replacedMove));
+  else drafts.push(...correct(context, 'movement', replacedMove, { toPenId: pen.id }));
   return drafts;
 }
