@@ -435,6 +435,8 @@ test('at a desk the keypad gives way, and Tab still reaches the controls', async
   await expect(page.getByRole('group', { name: 'Keypad' })).toBeHidden();
   await enter(page, '100', '362');
   await expect(result(page)).toContainText('362 kg');
+  // The day's list follows the save, and changes what Tab reaches.
+  await expect(button(page, 'Weigh day summary')).toBeVisible();
   await button(page, 'Undo').focus();
   await page.keyboard.press('Tab');
   await page.keyboard.press('Shift+Tab');
