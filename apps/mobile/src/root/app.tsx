@@ -33,20 +33,24 @@ function Window({ children }: PropsWithChildren): ReactNode {
   );
 }
 
+/** It draws nothing until it has a screen to show, so the splash or the page's "Opening…" stays. */
 export function App({ session }: { readonly session: Session }): ReactNode {
   const startUp = useStartUp(session);
+  const hasStarted = useStore(session.state, ({ phase }) => phase !== 'starting');
   return (
     <SessionContext value={session}>
-      <SafeAreaProvider initialMetrics={initialWindowMetrics}>
-        <ThemeProvider>
-          <Window>
-            <ErrorBoundary>
-              <SessionGate {...startUp} />
-            </ErrorBoundary>
-            <ConfirmOutlet />
-          </Window>
-        </ThemeProvider>
-      </SafeAreaProvider>
+      <ThemeProvider>
+        {(hasStarted || startUp.elsewhere) && (
+          <SafeAreaProvider initialMetrics={initialWindowMetrics}>
+            <Window>
+              <ErrorBoundary>
+                <SessionGate {...startUp} />
+              </ErrorBoundary>
+              <ConfirmOutlet />
+            </Window>
+          </SafeAreaProvider>
+        )}
+      </ThemeProvider>
     </SessionContext>
   );
 }

@@ -1,6 +1,5 @@
 import { hide as hideSplash } from 'expo-splash-screen';
 import { useEffect, type ReactNode } from 'react';
-import { ActivityIndicator } from 'react-native-paper';
 import { useStore } from 'zustand';
 
 import { Navigation } from '@/navigation/navigation';
@@ -19,11 +18,8 @@ import type { StartUp } from './use-start-up';
 export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
   const session = useSession();
   const state = useStore(session.state);
-  const starting = state.phase === 'starting';
-  const { invitation, close } = useInvitation(session, !starting);
-  useEffect(() => {
-    if (!starting) hideSplash();
-  }, [starting]);
+  const { invitation, close } = useInvitation(session, state.phase !== 'starting');
+  useEffect(() => void hideSplash(), []);
 
   if (elsewhere) {
     return (
@@ -38,7 +34,7 @@ export function SessionGate({ elsewhere, openHere }: StartUp): ReactNode {
   }
   switch (state.phase) {
     case 'starting':
-      return <ActivityIndicator aria-label="Opening" size="large" style={{ flex: 1 }} />;
+      return null;
     case 'unreadable':
       return (
         <ErrorScreen
