@@ -67,7 +67,14 @@ export function audit(
 function checkWhole(evidence: Evidence, change: SavedChange): void {
   const added = change.drafts.filter(isNewRecord);
   const isThere = ({ record }: Draft): boolean => evidence.stored.has(record.id);
-  const isItsAlone = (draft: Draft): boolean => evidence.twinsOf({ change, draft }).length === 0;
+  // Sent again by a phone that lacks the record, an edit adds what an earlier change added.
+  const cameEarlier = ({ record }: Draft): boolean =>
+    evidence.touchesOf(record.id).some(({ change: other }) => {
+      const itsOwn = other.drafts.filter(isNewRecord);
+      return itsOwn.some((draft) => draft.record.id === record.id) && itsOwn.every(isThere);
+    });
+  const isItsAlone = (draft: Draft): boolean =>
+    evidence.twinsOf({ change, draft }).length === 0 && !cameEarlier(draft);
   if (!added.every(isThere) && added.filter(isThere).some(isItsAlone)) {
     throw new Breach(`Only part of a group is on the server\n${describeChange(change)}`);
   }
