@@ -36,7 +36,9 @@ export function applyToEvent(operation: Operation, context: EffectContext): Effe
   const restored = incoming && operation.offer && restoredFields(entity, incoming, stored);
   if (restored) return [{ entity, record: { ...stored, ...restored } }];
   if (incoming && !incoming.deleted) {
-    if (isRemoved(stored) && !operation.offer) return REMOVED;
+    // After a restore, one event's removal can be offered before its pass is sent again.
+    const isOfResentPass = context.group.length > 1 && incoming.importId === null;
+    if (isRemoved(stored) && !operation.offer && !isOfResentPass) return REMOVED;
     return keepStoredTwin(operation, incoming, stored, context);
   }
 

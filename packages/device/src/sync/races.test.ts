@@ -1,4 +1,4 @@
-import { correct, edit, LIMITS, remove, undo, type Animal } from '@tallybook/core';
+import { correct, create, edit, LIMITS, remove, undo, type Animal } from '@tallybook/core';
 import { beforeEach, describe, expect, it } from 'vitest';
 
 import { noAnswer } from '../api/http-transport';
@@ -233,6 +233,28 @@ describe('a pull that is cut short', () => {
 });
 
 describe('after a restore', () => {
+  it('keeps the rest of a pass whose removed weighing was brought back first', async () => {
+    const { phone, limit } = await bobOnWeakSignal();
+    const restore = crew.backend.backUp();
+    const event = { animalId: recordOn(phone).id, date: phone.device.today };
+    await save(phone, (context) => [
+      [
+        create(context, 'weighing', { ...event, kg: 380 }),
+        create(context, 'note', { ...event, text: 'lame' }),
+      ],
+    ]);
+    await removeLatest(phone);
+    const [note] = phone.animal('A-001').events('note');
+    await save(phone, (context) => [correct(context, 'note', note!, { text: 'lame left hind' })]);
+    limit.pages = 1;
+    await phone.sync();
+    restore();
+    limit.pages = Infinity;
+    await syncInTurn(phone, ann);
+    expect(ann.animal('A-001').events('note')).toMatchObject([{ text: 'lame left hind' }]);
+    expect([weightsOn(ann), listed(phone)]).toEqual([[320, 350], []]);
+  });
+
   it('keeps showing a record whose offer lost, until the version that won has arrived', async () => {
     const { phone, limit } = await bobOnWeakSignal();
     const restore = crew.backend.backUp();
