@@ -89,7 +89,13 @@ function isEventAccountedFor(evidence: Evidence, touch: Touch): boolean {
   }
   // The removal that is half of a correction stands or falls with the other half.
   if (change.drafts.some(({ record }) => valueOf(record, 'replacesId') === event.id)) return true;
-  if (shown.some((record) => evidence.lineOf(record as EventRecord) === line)) return true;
+  // An event remembers only its first remover, who is told for all.
+  const earlier = evidence
+    .removalsIn(event)
+    .filter(({ change: { acceptedAt = Infinity } }) => acceptedAt < (change.acceptedAt ?? 0))
+    .filter((other) => other.draft.record.id === event.id);
+  const told = [touch, ...earlier].flatMap((one) => shownToAuthor(evidence, one));
+  if (told.some((record) => evidence.lineOf(record as EventRecord) === line)) return true;
   return counting ? wasPutBack(evidence, line, change.save.turn) : evidence.stored.has(event.id);
 }
 

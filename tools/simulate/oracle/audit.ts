@@ -73,8 +73,11 @@ function checkWhole(evidence: Evidence, change: SavedChange): void {
       const itsOwn = other.drafts.filter(isNewRecord);
       return itsOwn.some((draft) => draft.record.id === record.id) && itsOwn.every(isThere);
     });
+  // A phone offers back what it has, which is part of a group if a page of a pull ended there.
   const isItsAlone = (draft: Draft): boolean =>
-    evidence.twinsOf({ change, draft }).length === 0 && !cameEarlier(draft);
+    evidence.twinsOf({ change, draft }).length === 0 &&
+    !cameEarlier(draft) &&
+    !evidence.journal.offered.has(draft.record.id);
   if (!added.every(isThere) && added.filter(isThere).some(isItsAlone)) {
     throw new Breach(`Only part of a group is on the server\n${describeChange(change)}`);
   }

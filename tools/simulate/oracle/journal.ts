@@ -35,6 +35,8 @@ export class Journal {
   /** By e-mail, the records that sync details have shown them as refused or superseded. */
   readonly shown = new Map<string, SyncedRecord[]>();
   readonly tornSaves: string[] = [];
+  /** The records that a phone has offered back, each by itself. */
+  readonly offered = new Set<string>();
   private readonly saveOf = new Map<string, Save>();
   private readonly changeOf = new Map<string, SavedChange>();
   private turn = 0;
@@ -80,7 +82,10 @@ export class Journal {
   }
 
   sent(operations: readonly Operation[]): void {
-    for (const { id, recordId, createdAt } of operations) this.identify(id, recordId, createdAt);
+    for (const { id, recordId, createdAt, offer } of operations) {
+      this.identify(id, recordId, createdAt);
+      if (offer) this.offered.add(recordId);
+    }
   }
 
   answered(results: readonly OperationResult[]): void {
