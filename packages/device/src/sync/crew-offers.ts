@@ -1,4 +1,4 @@
-import { LIMITS, membersToOffer, type Member } from '@tallybook/core';
+import { asAbsent, LIMITS, membersToOffer, type Member } from '@tallybook/core';
 
 import type { Link } from './link';
 
@@ -9,7 +9,11 @@ export async function reconcileCrew(
   stored: readonly Member[],
   pulled: Member[],
 ): Promise<Member[]> {
-  if (!pulled.some(({ id, role }) => id === userId && role === 'manager')) return pulled;
+  if (!pulled.some(({ id, role }) => id === userId && role === 'manager')) {
+    // A field hand's phone may hold the only records of someone whom the server has lost.
+    const unlisted = stored.filter(({ id }) => !pulled.some((member) => member.id === id));
+    return [...pulled, ...unlisted.map(asAbsent)];
+  }
   // The user's own change goes last, as it may end their right to offer.
   const offers = membersToOffer(stored, pulled).sort(
     (a, b) => Number(a.id === userId) - Number(b.id === userId),

@@ -233,6 +233,18 @@ describe('a pull that is cut short', () => {
 });
 
 describe('after a restore', () => {
+  it("leaves a field hand's phone the name of someone whom the server has lost", async () => {
+    const hand = await crew.hire('joe', 'worker');
+    const restore = crew.backend.backUp();
+    const { email } = await crew.hire('cy', 'worker');
+    await hand.sync();
+    restore();
+    await syncInTurn(hand);
+    expect(hand.device.state.getState().members).toContainEqual(
+      expect.objectContaining({ email, removed: true }),
+    );
+  });
+
   it('keeps the rest of a pass whose removed weighing was brought back first', async () => {
     const { phone, limit } = await bobOnWeakSignal();
     const restore = crew.backend.backUp();
