@@ -6,6 +6,7 @@ import {
   isKnown,
   profitPerHeadReading,
   reportProfit,
+  type GroupProfit,
   type Herd,
   type Reading,
   type Report,
@@ -30,23 +31,21 @@ export function FeedFigures({ herd, report }: Props): ReactNode {
     useMemo(() => ({ herd, report }), [herd, report]),
     null,
   );
+  const profit = shown && hasPrices(shown.herd) ? reportProfit(shown.herd, shown.report) : null;
   return (
     <Section title={hasPrices(herd) ? 'Feed and profit' : 'Feed'}>
-      {shown ? <Figures {...shown} /> : <ReadingTiles readings={PENDING} />}
+      <Column gap="sm">
+        <ReadingTiles readings={shown ? readingsOf(shown, profit) : PENDING} />
+        {shown && profit && !isKnown(profit.perHead) && (
+          <MissingPriceButtons herd={shown.herd} animals={profit.animals} />
+        )}
+        {shown && <FeedFlagsNotice herd={shown.herd} />}
+      </Column>
     </Section>
   );
 }
 
-function Figures({ herd, report }: Props): ReactNode {
+function readingsOf({ herd, report }: Props, profit: GroupProfit | null): Reading[] {
   const feed = feedReadings(report, feedReport(herd, report));
-  const profit = hasPrices(herd) ? reportProfit(herd, report) : null;
-  return (
-    <Column gap="sm">
-      <ReadingTiles readings={profit ? [...feed, profitPerHeadReading(herd, profit)] : feed} />
-      {profit && !isKnown(profit.perHead) && (
-        <MissingPriceButtons herd={herd} animals={profit.animals} />
-      )}
-      <FeedFlagsNotice herd={herd} />
-    </Column>
-  );
+  return profit ? [...feed, profitPerHeadReading(herd, profit)] : feed;
 }
