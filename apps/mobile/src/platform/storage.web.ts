@@ -24,18 +24,11 @@ export const storage: KeyValueStorage = {
   async getAllKeys() {
     return (await promisifyRequest((await readStore('values')).getAllKeys())) as string[];
   },
-  // As one range: a farm's keys lie together, and a request for each of hundreds is slow.
   async multiGet(keys) {
-    if (keys.length === 0) return [];
-    const sorted = [...keys].sort();
-    const range = IDBKeyRange.bound(sorted[0], sorted.at(-1));
     const stored = await readStore('values');
-    const [found, values] = await Promise.all([
-      promisifyRequest(stored.getAllKeys(range)),
-      promisifyRequest<string[]>(stored.getAll(range)),
-    ]);
-    const byKey = new Map(found.map((key, place) => [key, values[place]]));
-    return keys.map((key) => [key, byKey.get(key) ?? null]);
+    return Promise.all(
+      keys.map(async (key) => [key, (await promisifyRequest<string>(stored.get(key))) ?? null]),
+    );
   },
   setItem,
   multiRemove: (keys) =>
