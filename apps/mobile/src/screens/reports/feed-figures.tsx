@@ -11,7 +11,7 @@ import {
   type Reading,
   type Report,
 } from '@tallybook/core';
-import { useDeferredValue, useMemo, type ReactNode } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 
 import { Column, Section } from '@/components';
 import { FeedFlagsNotice } from '@/shared/feed-flags-notice';
@@ -27,10 +27,12 @@ interface Props {
 
 /** They read every feeding, so they follow a frame after the figures above them. */
 export function FeedFigures({ herd, report }: Props): ReactNode {
-  const shown = useDeferredValue(
-    useMemo(() => ({ herd, report }), [herd, report]),
-    null,
-  );
+  const [shown, setShown] = useState<Props | null>(null);
+  // A deferred value would wait in line with whatever Herd has put off.
+  useEffect(() => {
+    const timer = setTimeout(() => setShown({ herd, report }));
+    return () => clearTimeout(timer);
+  }, [herd, report]);
   const profit = shown && hasPrices(shown.herd) ? reportProfit(shown.herd, shown.report) : null;
   return (
     <Section title={hasPrices(herd) ? 'Feed and profit' : 'Feed'}>
