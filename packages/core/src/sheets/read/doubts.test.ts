@@ -233,3 +233,10 @@ it.each(['idem', 'Ídem', 'ditto', '"', '""""', "''", '〃'])(
     expect(changes.map(({ entryPen }) => entryPen.name)).toEqual(['East', 'East', 'East']);
   },
 );
+
+it.each([
+  'Tag,Date,Weight,Pen\n71,20/1/2026,300,East\n72,20/1/2026,260,"\n73,20/1/2026,280,"\n',
+  'Tag;Date;Weight\n71;20/1/2026;300\n72;";260\n73;";280\n',
+])('refuses ditto marks that would hide a row of a CSV: %#', (text) => {
+  expect(() => read(text)).toThrow('Line 3 has a quotation mark (") alone in a cell');
+});

@@ -41,6 +41,11 @@ export function readText(input: string): Table {
           `Line ${line} has a quotation mark (") that is not closed. Remove it, or put the whole cell in quotes.`,
         );
       }
+      if (data.some((cell) => isBetweenDittos(cell, delimiter))) {
+        throw new SheetError(
+          `Line ${line} has a quotation mark (") alone in a cell, which hides the next line. Write "ditto" or the value in its place.`,
+        );
+      }
       const cells = data
         .slice(0, SHEET_LIMITS.columns + 1)
         .map((cell) => tidyCell(cell).replace(KEPT_AS_TEXT, '$1'));
@@ -53,6 +58,12 @@ export function readText(input: string): Table {
     },
   });
   return { name: '', rows };
+}
+
+/** In a typed CSV, two ditto marks read as the quotes of one cell that runs over lines. */
+function isBetweenDittos(cell: string, delimiter: string): boolean {
+  const opensAlone = cell.startsWith('\n') || cell.startsWith(delimiter);
+  return opensAlone && cell.includes('\n') && cell.includes(delimiter);
 }
 
 /** The separator under which a header shows, as titles and decimal commas mislead a count. */
