@@ -6,15 +6,12 @@ import { remembered } from './collections';
 export type Day = string;
 
 const DAY_MS = 86_400_000;
-const dayNumbers = new Map<Day, number>();
 
 /** Days since 1970, the same in every time zone. Remembered, as figures ask for every event. */
-export function dayNumber(day: Day): number {
-  let number = dayNumbers.get(day);
+export const dayNumber = remembered((day: Day): number =>
   // It is whole already, but rounding makes it an integer to the engine, which indexes faster.
-  if (number === undefined) dayNumbers.set(day, (number = Math.round(Date.parse(day) / DAY_MS)));
-  return number;
-}
+  Math.round(Date.parse(day) / DAY_MS),
+);
 
 export const dayFromNumber = remembered((number: number): Day =>
   new Date(number * DAY_MS).toISOString().slice(0, 10),
