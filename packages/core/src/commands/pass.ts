@@ -190,9 +190,16 @@ function draftJobs(
     return create(context, 'vaccination', { animalId, date, ...dose, ...byWeight });
   });
   if (!pen || pen.id === penId) return drafts;
-  if (!replacedMove || !mayAmend(context.actor, replacedMove)) {
-    drafts.push(create(context, 'movement', { animalId, date, fromPenId: penId, toPenId: pen.id }));
-  } else if (pen.id === replacedMove.fromPenId) drafts.push(remove('movement', replacedMove));
-  else drafts.push(...correct(context, 'movement', replacedMove, { toPenId: pen.id }));
-  return drafts;
+  const move = { animalId, date, fromPenId: penId, toPenId: pen.id };
+  return [...drafts, ...draftMove(context, move, replacedMove)];
+}
+
+function draftMove(
+  context: CommandContext,
+  move: Pick<Movement, 'animalId' | 'date' | 'fromPenId' | 'toPenId'>,
+  replaced: Movement | undefined,
+): Draft[] {
+  if (!replaced || !mayAmend(context.actor, replaced)) return [create(context, 'movement', move)];
+  if (move.toPenId === replaced.fromPenId) return [remove('movement', replaced)];
+  return correct(context, 'movement', replaced, { toPenId: move.toPenId });
 }
