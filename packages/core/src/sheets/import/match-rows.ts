@@ -1,7 +1,7 @@
 import type { CommandContext } from '../../commands/context';
 import { formerTagsBeside } from '../../commands/tags';
 import { remembered } from '../../values/collections';
-import { addDays, formatDay } from '../../values/day';
+import { addDays, formatDay, type Day } from '../../values/day';
 import { compareText, tagKey } from '../../values/tag';
 import { Unreadable, type Interview } from '../questions';
 import type { Place, RowProblem, SheetRow } from '../read/sheet-row';
@@ -36,7 +36,7 @@ export function matchRows(
   const matched = new Set<SheetAnimal>();
   const retags = new Map<SheetAnimal, { tag: string; place: Place }>();
   const inOrder = [...rows].sort((a, b) => compareText(a.firstDay, b.firstDay));
-  const firstDays = new Map(inOrder.map(({ tag, firstDay }) => [tag, firstDay] as const).reverse());
+  let firstDays: ReadonlyMap<string, Day> | undefined;
 
   for (const row of inOrder) {
     const tagged = herdSpellings.get(row.tag)?.flatMap((tag) => tags.withTag(tag)) ?? [];
@@ -58,6 +58,7 @@ export function matchRows(
     animal.take(row);
     matched.add(animal);
     if (row.newTag && row.newTag !== retags.get(animal)?.tag) {
+      firstDays ??= new Map(inOrder.map(({ tag, firstDay }) => [tag, firstDay] as const).reverse());
       // A tag that the file has by then is another animal's. Later rows may still have the old one.
       if ((firstDays.get(row.newTag) ?? '') > row.firstDay)
         tags.addTag(row.newTag, new Wearing(animal, row.firstDay));
